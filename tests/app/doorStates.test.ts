@@ -2,7 +2,7 @@ import { expect } from "vitest";
 import { startDoor } from "../testing";
 import { INES, test } from "./testing";
 
-async function duringInesStay(scene) {
+async function duringInesReservation(scene) {
   const room = await scene.addKeypad();
   await scene.book(room, INES);
   await scene.setTime("2027-06-11T10:00:00Z");
@@ -33,7 +33,7 @@ test("a stay is on the keypad only once its door says so", async ({ scene }) => 
 });
 
 test("a cancel and a delete are warned of until the door hears of them", async ({ scene }) => {
-  const { door, phone } = await duringInesStay(scene);
+  const { door, phone } = await duringInesReservation(scene);
   await door.stop();
   await phone.tap("Cancel reservation");
   await phone.answer("Cancel reservation");
@@ -42,7 +42,7 @@ test("a cancel and a delete are warned of until the door hears of them", async (
   await phone.sees(/^May still open/);
   await phone.tap("Delete");
   await phone.answer("Delete");
-  await expect.poll(scene.stays).toEqual([]);
+  await expect.poll(scene.reservations).toEqual([]);
   await phone.sees("Old code may still open Room 1");
   await phone.tab("Keypads");
   await phone.sees(/Old code may still open Room 1/);
@@ -54,7 +54,7 @@ test("a cancel and a delete are warned of until the door hears of them", async (
 });
 
 test("an offline cancel says that the code still works", async ({ scene }) => {
-  const { door, phone } = await duringInesStay(scene);
+  const { door, phone } = await duringInesReservation(scene);
   await phone.context.setOffline(true);
   await phone.tap("Cancel reservation");
   await phone.answer("Cancel reservation");
@@ -68,7 +68,7 @@ test("an offline cancel says that the code still works", async ({ scene }) => {
 });
 
 test("a late check-out keeps the same code working", async ({ scene }) => {
-  const { door, phone } = await duringInesStay(scene);
+  const { door, phone } = await duringInesReservation(scene);
   await phone.tap("Late check-out");
   await phone.answer("Until 12:00");
   await phone.answer("No");
@@ -80,7 +80,7 @@ test("a late check-out keeps the same code working", async ({ scene }) => {
 });
 
 test("a lockout shows on the guest's stay, and one tap lifts it", async ({ scene }) => {
-  const { door, phone } = await duringInesStay(scene);
+  const { door, phone } = await duringInesReservation(scene);
   for (const guess of ["100001", "100002", "100003", "100004", "100005"]) await door.type(guess);
   await phone.sees(/^Doesn't open – Room 1 is locked until/);
   await phone.tap("Lift lockout");

@@ -47,7 +47,7 @@ test("the form names each broken rule, and loses nothing", async ({ scene }) => 
 
 test("a live stay holds a keypad's serial, length and existence", async ({ scene }) => {
   const room = await scene.addKeypad();
-  const stay = await scene.book(room, INES);
+  const reservation = await scene.book(room, INES);
   const door = await scene.door(room);
   const phone = await onKeypad(scene);
   await phone.tap("Edit");
@@ -63,7 +63,7 @@ test("a live stay holds a keypad's serial, length and existence", async ({ scene
   await phone.answer("OK");
 
   await door.stop();
-  await scene.cancel(stay);
+  await scene.cancel(reservation);
   await phone.sees("Old code may still open Room 1");
   await phone.tap("Delete keypad");
   expect(await phone.page.getByRole("dialog").innerText()).toContain("Old code may still open");

@@ -18,7 +18,7 @@ test("of two offline phones with one code, the second must fix it", async ({ sce
   await expect.poll(() => scene.server.sent).toHaveLength(2);
   await second.context.setOffline(false);
   await second.sees(CLASH);
-  expect(await scene.stays()).toHaveLength(1);
+  expect(await scene.reservations()).toHaveLength(1);
   expect(scene.server.sent).toHaveLength(2);
 
   await second.back();
@@ -26,7 +26,7 @@ test("of two offline phones with one code, the second must fix it", async ({ sce
   await second.tap("Edit");
   await second.field("Note").fill("Still hers");
   await second.tap("Save");
-  await expect.poll(scene.stays).toMatchObject([{ note: "Still hers" }]);
+  await expect.poll(scene.reservations).toMatchObject([{ note: "Still hers" }]);
   await second.back();
   await second.row("Tomas Brevik").click();
 
@@ -42,14 +42,17 @@ test("of two offline phones with one code, the second must fix it", async ({ sce
 test("a cancel that loses to another phone stays as a notice, with one tap to redo", async ({
   scene,
 }) => {
-  const stay = await scene.book(await scene.addKeypad(), INES);
+  const reservation = await scene.book(await scene.addKeypad(), INES);
   const phone = await scene.phone();
   await phone.row("Ines Valcarce").click();
   await phone.context.setOffline(true);
   await phone.tap("Cancel reservation");
   await phone.answer("Cancel reservation");
   await phone.sees("Cancelled");
-  await scene.call("PUT", `/reservations/${stay.id}`, { ...stay, note: "From the other phone" });
+  await scene.call("PUT", `/reservations/${reservation.id}`, {
+    ...reservation,
+    note: "From the other phone",
+  });
   await phone.context.setOffline(false);
   await phone.sees("Updated on another device – reloaded");
   await phone.sees("From the other phone");
@@ -64,12 +67,15 @@ test("a cancel that loses to another phone stays as a notice, with one tap to re
 test("an edit does not undo what another phone saved while the form was open", async ({
   scene,
 }) => {
-  const stay = await scene.book(await scene.addKeypad(), INES);
+  const reservation = await scene.book(await scene.addKeypad(), INES);
   const phone = await scene.phone();
   await phone.row("Ines Valcarce").click();
   await phone.tap("Edit");
   await phone.field("Note").fill("Gluten free");
-  await scene.call("PUT", `/reservations/${stay.id}`, { ...stay, accessCode: "750316" });
+  await scene.call("PUT", `/reservations/${reservation.id}`, {
+    ...reservation,
+    accessCode: "750316",
+  });
   for (let syncs = 0; syncs < 2; syncs++) await phone.page.waitForResponse(/\/sync/);
   expect(await phone.field("Note").inputValue()).toBe("Gluten free");
   await phone.tap("Save");
@@ -77,7 +83,9 @@ test("an edit does not undo what another phone saved while the form was open", a
   expect(await scene.entries()).toMatchObject([{ code: "750316" }]);
 
   await phone.tap("Do it again");
-  await expect.poll(scene.stays).toMatchObject([{ note: "Gluten free", accessCode: "750316" }]);
+  await expect
+    .poll(scene.reservations)
+    .toMatchObject([{ note: "Gluten free", accessCode: "750316" }]);
 });
 
 test("a stay saved offline survives a restart, and syncs two hours later", async ({ scene }) => {
@@ -96,5 +104,5 @@ test("a stay saved offline survives a restart, and syncs two hours later", async
   await phone.page.unrouteAll();
   await phone.seesNo("Waiting to sync");
   await expect.poll(() => scene.server.sent).toHaveLength(2);
-  expect(await scene.stays()).toMatchObject([{ checkInAt: "2027-06-10T13:00:00.000Z" }]);
+  expect(await scene.reservations()).toMatchObject([{ checkInAt: "2027-06-10T13:00:00.000Z" }]);
 });

@@ -73,8 +73,8 @@ it("sends to its own inbox, whatever the environment names", async () => {
 
 it.each(["SIGTERM", "SIGKILL"] as const)("keeps everything over a %s", async (signal) => {
   const { demo, host, keypad } = await signedInDemo();
-  const stay = await host.book(keypad);
-  await host.send(stay);
+  const reservation = await host.book(keypad);
+  await host.send(reservation);
   const messages = await demo.messages();
   expect(await demo.stop(signal)).toMatchObject({
     exitCode: signal === "SIGTERM" ? 0 : null,
@@ -83,7 +83,7 @@ it.each(["SIGTERM", "SIGKILL"] as const)("keeps everything over a %s", async (si
 
   const again = await signedInDemo({ dataDir: demo.dataDir });
   expect(again.demo.password).toBe(demo.password);
-  expect(again.reservations).toMatchObject([{ id: stay.id }]);
+  expect(again.reservations).toMatchObject([{ id: reservation.id }]);
   expect(again.keypads).toMatchObject([{ id: keypad.id }]);
   expect(await again.demo.messages()).toEqual(messages);
   expect(await again.demo.typeOnPanel("482913")).toBe("Opened");

@@ -19,12 +19,12 @@ const pair = (dataDir: string, code: string) =>
 /** A paired folder, whose keypad has a guest in the room. */
 async function occupiedRoom() {
   const keypad = await host.addKeypad({ serial: `KP-${++serials}` });
-  const stay = await host.book(keypad);
+  const reservation = await host.book(keypad);
   const dataDir = join(scratchFolder(), "door");
   const { code } = await host.pairing(keypad);
   const paired = await pair(dataDir, code);
   expect(paired).toMatchObject({ exitCode: 0, stdout: expect.stringContaining(keypad.serial) });
-  return { keypad, stay, dataDir, code };
+  return { keypad, reservation, dataDir, code };
 }
 
 const doorArgs = (dataDir: string, input = "stdin", strike = "none") => [
@@ -38,7 +38,7 @@ const doorArgs = (dataDir: string, input = "stdin", strike = "none") => [
 ];
 
 it("prints one JSON object a line, and never the digits", async () => {
-  const { stay, dataDir } = await occupiedRoom();
+  const { reservation, dataDir } = await occupiedRoom();
   const door = await startDoor({ dataDir });
   await door.nextEvent("schedule");
   await door.type("482913");
@@ -50,7 +50,7 @@ it("prints one JSON object a line, and never the digits", async () => {
   expect(door.events()).toMatchObject([
     { event: "ready" },
     { event: "schedule", revision: expect.any(String) },
-    { event: "opened", reservationId: stay.id },
+    { event: "opened", reservationId: reservation.id },
     ...Array(5).fill({ event: "refused", reason: "unknown" }),
     { event: "lockout", seconds: 60 },
   ]);

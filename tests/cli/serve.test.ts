@@ -42,7 +42,7 @@ it.each(["SIGTERM", "SIGINT"] as const)(
     const server = await startServe();
     const host = await signIn(server.url, HOST);
     const keypad = await host.addKeypad();
-    const stay = await host.book(keypad);
+    const reservation = await host.book(keypad);
     const door = await startDoor({ pairing: await host.pairing(keypad) });
     await host.confirmed(keypad);
 
@@ -53,7 +53,7 @@ it.each(["SIGTERM", "SIGINT"] as const)(
     expect(await door.type("482913")).toMatchObject({ event: "opened" });
 
     await startServe({ dataDir: server.dataDir, port: server.port });
-    await host.cancel(stay);
+    await host.cancel(reservation);
     await host.confirmed(keypad);
     expect(await door.type("482913")).toMatchObject({ reason: "revoked" });
   },

@@ -7,10 +7,12 @@ const STEPS = 10_000;
 const CODES = ["482913", "750316", "004827", "918273", "560142"];
 
 // The model: a grant is a plain row, and a door holds a copy of the rows as of its last good poll.
-const grantsOn = (stays, door) =>
-  [...stays.values()]
-    .filter((stay) => stay.status !== "cancelled")
-    .filter((stay) => [stay.keypadId, ...stay.extraKeypadIds].includes(door.keypad.id))
+const grantsOn = (reservations, door) =>
+  [...reservations.values()]
+    .filter((reservation) => reservation.status !== "cancelled")
+    .filter((reservation) =>
+      [reservation.keypadId, ...reservation.extraKeypadIds].includes(door.keypad.id),
+    )
     .map(({ id, accessCode, checkInAt, checkOutAt }) => ({
       id,
       code: accessCode,
@@ -30,10 +32,10 @@ test(
 
     const doors = [await addDoor(), await addDoor()];
     const models = new Map(doors.map((door) => [door, { grants: [], knowsTime: false }]));
-    const stays = new Map();
+    const reservations = new Map();
     const seen = { opened: 0, refused: 0, clock: 0, confirmed: 0, warned: 0, writes: 0 };
 
-    const someStay = () => pick([...stays.values()].slice(-6));
+    const someReservation = () => pick([...reservations.values()].slice(-6));
     function someDoors() {
       const [keypadId, other] = pick([doors, doors.toReversed()]).map(({ keypad }) => keypad.id);
       return { keypadId, extraKeypadIds: below(3) ? [] : [other] };
@@ -42,24 +44,25 @@ test(
       const start = time.now - 30 * MINUTE + below(6 * HOUR);
       return { checkInAt: toIso(start), checkOutAt: toIso(start + HOUR + below(12 * HOUR)) };
     }
-    async function write(answering, stay) {
+    async function write(answering, reservation) {
       const { status, body } = await answering;
       expect([200, 201, 204, 422]).toContain(status);
       if (status === 422) return;
       seen.writes++;
-      if (status === 204) stays.delete(stay.id);
-      else stays.set(body.id, body);
+      if (status === 204) reservations.delete(reservation.id);
+      else reservations.set(body.id, body);
     }
-    const onAStay = (act) => () => {
-      const stay = someStay();
-      return stay && write(act(stay), stay);
+    const onAReservation = (act) => () => {
+      const reservation = someReservation();
+      return reservation && write(act(reservation), reservation);
     };
-    const edit = (fields) => onAStay((stay) => host.tryEdit(stay, fields(stay)));
+    const edit = (fields) =>
+      onAReservation((reservation) => host.tryEdit(reservation, fields(reservation)));
 
     async function poll(door, fate) {
       await door.poll(fate);
       if (fate === "delivered")
-        models.set(door, { grants: grantsOn(stays, door), knowsTime: true });
+        models.set(door, { grants: grantsOn(reservations, door), knowsTime: true });
     }
 
     async function typeCode(door) {
@@ -83,16 +86,17 @@ test(
         cursor = page.cursor;
         for (const keypad of page.keypads) keypads.set(keypad.id, keypad);
       }
-      const stateOf = (stay) =>
-        doorStates(stay, null, [...keypads.values()], time.now).find(
+      const stateOf = (reservation) =>
+        doorStates(reservation, null, [...keypads.values()], time.now).find(
           ({ keypadId }) => keypadId === door.keypad.id,
         );
-      const [stored, meant] = [models.get(door).grants, grantsOn(stays, door)];
+      const [stored, meant] = [models.get(door).grants, grantsOn(reservations, door)];
 
-      for (const stay of stays.values()) {
-        if (Date.parse(stay.checkOutAt) <= time.now || !stateOf(stay)?.confirmed) continue;
+      for (const reservation of reservations.values()) {
+        if (Date.parse(reservation.checkOutAt) <= time.now || !stateOf(reservation)?.confirmed)
+          continue;
         const own = (grants) =>
-          grants.filter(({ id, until }) => id === stay.id && until > time.now);
+          grants.filter(({ id, until }) => id === reservation.id && until > time.now);
         expect(own(stored), "shown as on the keypad").toEqual(own(meant));
         seen.confirmed++;
       }
@@ -101,8 +105,8 @@ test(
         const report = keypads
           .get(door.keypad.id)
           .unconfirmed.find((it) => it.reservationId === id);
-        const until = stays.has(id)
-          ? stateOf(stays.get(id))?.oldCodeUntil
+        const until = reservations.has(id)
+          ? stateOf(reservations.get(id))?.oldCodeUntil
           : Date.parse(report?.oldCodeUntil);
         expect(until ?? 0, "an old code opens with no warning").toBeGreaterThan(time.now);
         seen.warned++;
@@ -128,14 +132,14 @@ test(
       [3, edit(someWindow)],
       [
         3,
-        edit((stay) => ({
-          checkOutAt: toIso(Date.parse(stay.checkOutAt) + below(4 * HOUR) - 2 * HOUR),
+        edit((reservation) => ({
+          checkOutAt: toIso(Date.parse(reservation.checkOutAt) + below(4 * HOUR) - 2 * HOUR),
         })),
       ],
       [4, edit(someDoors)],
       [1, edit(() => ({ note: `${below(99)}` }))],
       [3, edit(() => ({ status: "cancelled" }))],
-      [5, onAStay(host.remove)],
+      [5, onAReservation(host.remove)],
       [20, (door) => poll(door, "delivered")],
       [9, (door) => poll(door, pick(["request lost", "reply lost", "reply damaged"]))],
       [24, typeCode],

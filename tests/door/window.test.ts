@@ -13,11 +13,11 @@ const june = (day, time) => `2027-06-${String(day).padStart(2, "0")}T${time}+02:
 async function booked() {
   const { host, time, addDoor } = await openHouse(june(7, "12:00"));
   const door = await addDoor();
-  const stay = await host.book(door.keypad);
+  const reservation = await host.book(door.keypad);
   await door.catchUp();
   const goTo = (day, clock) => (time.now = Date.parse(june(day, clock)));
   const typeAt = (day, clock, code = INES) => goTo(day, clock) && door.type(code);
-  return { host, time, addDoor, door, stay, goTo, typeAt };
+  return { host, time, addDoor, door, reservation, goTo, typeAt };
 }
 const window = (from, to) => ({ checkInAt: june(...from), checkOutAt: june(...to) });
 
@@ -31,11 +31,11 @@ test("the window's edges are exact to the millisecond, with no server after 7 Ju
 });
 
 test("a stay cancelled and deleted behind a cut link is warned of until the door confirms", async () => {
-  const { host, door, stay, goTo } = await booked();
+  const { host, door, reservation, goTo } = await booked();
   goTo(11, "09:00");
-  await host.remove(await host.cancel(stay));
+  await host.remove(await host.cancel(reservation));
   const warnings = async () => (await host.keypadNow(door.keypad)).unconfirmed;
-  const warning = [{ reservationId: stay.id, oldCodeUntil: stay.checkOutAt }];
+  const warning = [{ reservationId: reservation.id, oldCodeUntil: reservation.checkOutAt }];
   expect([await door.type(INES), await warnings()]).toEqual(["opened", warning]);
   await door.poll();
   expect([await door.type(INES), await warnings()]).toEqual(["unknown", warning]);
@@ -45,25 +45,25 @@ test("a stay cancelled and deleted behind a cut link is warned of until the door
 
 test("a code whose reply was lost is not shown as on the keypad", async () => {
   const { host, door } = await booked();
-  const stay = await host.book(door.keypad, { accessCode: TOMAS });
+  const reservation = await host.book(door.keypad, { accessCode: TOMAS });
   await door.poll("reply lost");
   await door.poll("reply damaged");
-  expect(await door.stateOf(stay)).toMatchObject({ confirmed: false });
+  expect(await door.stateOf(reservation)).toMatchObject({ confirmed: false });
   await door.catchUp();
-  expect(await door.stateOf(stay)).toMatchObject({ confirmed: true });
+  expect(await door.stateOf(reservation)).toMatchObject({ confirmed: true });
 });
 
 test("a code changed mid-stay replaces the old one", async () => {
-  const { host, door, stay, goTo } = await booked();
+  const { host, door, reservation, goTo } = await booked();
   goTo(11, "09:00");
-  await host.edit(stay, { accessCode: TOMAS });
+  await host.edit(reservation, { accessCode: TOMAS });
   await door.poll();
   expect([await door.type(TOMAS), await door.type(INES)]).toEqual(["opened", "unknown"]);
 });
 
 test("neither a new note nor an incomplete edit touches the window", async () => {
-  const { host, door, stay, typeAt } = await booked();
-  const noted = await host.edit(stay, { note: "Gluten-free" });
+  const { host, door, reservation, typeAt } = await booked();
+  const noted = await host.edit(reservation, { note: "Gluten-free" });
   expect((await host.tryEdit(noted, { checkOutAt: undefined })).status).toBe(400);
   await door.catchUp();
   expect(door.controller.named("schedule")).toHaveLength(1);
@@ -71,12 +71,12 @@ test("neither a new note nor an incomplete edit touches the window", async () =>
 });
 
 test("an extended stay keeps its code, unless that runs into a twin", async () => {
-  const { host, door, stay, goTo, typeAt } = await booked();
+  const { host, door, reservation, goTo, typeAt } = await booked();
   await host.book(door.keypad, window([15, "15:00"], [16, "11:00"]));
   goTo(11, "09:00");
-  const clash = await host.tryEdit(stay, { checkOutAt: june(16, "11:00") });
+  const clash = await host.tryEdit(reservation, { checkOutAt: june(16, "11:00") });
   expect(clash.body.error.code).toBe("code_clash");
-  await host.edit(stay, { checkOutAt: june(14, "11:00") });
+  await host.edit(reservation, { checkOutAt: june(14, "11:00") });
   await door.poll();
   expect(await typeAt(12, "11:30")).toBe("opened");
 });
@@ -129,8 +129,8 @@ test.each([
 );
 
 test("leading zeros count", async () => {
-  const { host, door, stay, goTo } = await booked();
-  await host.edit(stay, { accessCode: "004827" });
+  const { host, door, reservation, goTo } = await booked();
+  await host.edit(reservation, { accessCode: "004827" });
   await door.poll();
   goTo(11, "09:00");
   expect([await door.type("4827#482700"), await door.type("004827")]).toEqual([
@@ -157,11 +157,11 @@ test("the host sees a lockout and lifts it, and then sees the arrival", async ()
 });
 
 test("a replacement retires the old controller, and must confirm for itself", async () => {
-  const { addDoor, door, stay } = await booked();
+  const { addDoor, door, reservation } = await booked();
   const replacement = await addDoor(door.keypad);
   await door.poll();
   expect(await door.controller.stopped).toBe("unpaired");
-  expect(await replacement.stateOf(stay)).toMatchObject({ confirmed: false });
+  expect(await replacement.stateOf(reservation)).toMatchObject({ confirmed: false });
   await replacement.catchUp();
-  expect(await replacement.stateOf(stay)).toMatchObject({ confirmed: true });
+  expect(await replacement.stateOf(reservation)).toMatchObject({ confirmed: true });
 });

@@ -74,14 +74,14 @@ describe.each([
 
     const host = await signIn(demo.appUrl, demo);
     const keypad = (await host.sync()).keypads[0]!;
-    const stay = await host.book(keypad);
-    await host.send(stay);
+    const reservation = await host.book(keypad);
+    await host.send(reservation);
     const codes = (await demo.messages()).map(({ text }) => /\b\d{6}\b/.exec(text)?.[0]);
     expect(codes).toEqual(["482913", "482913"]);
 
     await host.confirmed(keypad);
     expect(await demo.typeOnPanel("482913")).toBe("Opened");
-    await host.cancel(stay);
+    await host.cancel(reservation);
     await host.confirmed(keypad);
     expect(await demo.typeOnPanel("482913")).toMatch(/^Refused/);
     expect((await demo.stop()).exitCode).toBe(0);
@@ -93,10 +93,13 @@ describe.each([
     const keypad = await host.addKeypad();
     const door = await startDoor({ ...installed, pairing: await host.pairing(keypad) });
 
-    const stay = await host.book(keypad);
+    const reservation = await host.book(keypad);
     await host.confirmed(keypad);
-    expect(await door.type("482913")).toMatchObject({ event: "opened", reservationId: stay.id });
-    await host.cancel(stay);
+    expect(await door.type("482913")).toMatchObject({
+      event: "opened",
+      reservationId: reservation.id,
+    });
+    await host.cancel(reservation);
     await host.confirmed(keypad);
     expect(await door.type("482913")).toMatchObject({ event: "refused", reason: "revoked" });
     expect([(await door.stop()).exitCode, (await server.stop()).exitCode]).toEqual([0, 0]);

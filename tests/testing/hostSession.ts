@@ -41,7 +41,7 @@ export async function signIn(
       return { server: url, code: (reply as { pairingCode: string }).pairingCode };
     },
 
-    /** By default a stay that has just begun, with the code 482913. */
+    /** By default a reservation that has just begun, with the code 482913. */
     book: async (keypad: Keypad, fields: object = {}) =>
       (await call("PUT", `/reservations/${randomUUID()}`, {
         version: 0,

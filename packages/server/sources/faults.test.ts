@@ -41,13 +41,13 @@ onBothDatabases((newStorage) => {
     const doors = [house.room, await house.addKeypad()];
     const acknowledged = new Map();
     let code = 700000;
-    const keep = (stay) => (acknowledged.set(stay.id, stay), stay);
+    const keep = (reservation) => (acknowledged.set(reservation.id, reservation), reservation);
     async function writeUntilKilled({ book, edit, cancel }) {
       for (;;) {
-        const stay = keep(
+        const reservation = keep(
           await book(doors[0], { accessCode: String(code++), extraKeypadIds: [doors[1].id] }),
         );
-        const edited = keep(await edit(stay, { accessCode: String(code++) }));
+        const edited = keep(await edit(reservation, { accessCode: String(code++) }));
         if (code % 3 === 0) keep(await cancel(edited));
       }
     }
@@ -65,10 +65,10 @@ onBothDatabases((newStorage) => {
     }
 
     const stored = (await running.pages()).flatMap((page) => page.reservations);
-    for (const stay of acknowledged.values()) {
-      const found = stored.find(({ id }) => id === stay.id);
-      if (found.version === stay.version) expect(found).toEqual(stay);
-      else expect(found.version).toBe(stay.version + 1);
+    for (const reservation of acknowledged.values()) {
+      const found = stored.find(({ id }) => id === reservation.id);
+      if (found.version === reservation.version) expect(found).toEqual(reservation);
+      else expect(found.version).toBe(reservation.version + 1);
     }
     const expected = stored.map((it) => [
       it.id,
@@ -86,15 +86,15 @@ onBothDatabases((newStorage) => {
   test("a send cut short by a crash ends as failed, and is not sent again", async () => {
     const gateway = await hangingGateway();
     const { room, book, send, server, relaunch } = await startHouseProcess(newStorage, gateway.env);
-    const stay = await book(room);
-    const cutShort = expect(send(stay, ["sms"], "key")).rejects.toThrow();
+    const reservation = await book(room);
+    const cutShort = expect(send(reservation, ["sms"], "key")).rejects.toThrow();
     await expect.poll(() => gateway.requests).toHaveLength(1);
     await server.close();
     await cutShort;
 
     const restarted = await relaunch();
     expect((await restarted.sync()).deliveries).toMatchObject([MAY_HAVE_ARRIVED]);
-    expect((await ok(restarted.send(stay, ["sms"], "key"))).deliveries).toMatchObject([
+    expect((await ok(restarted.send(reservation, ["sms"], "key"))).deliveries).toMatchObject([
       MAY_HAVE_ARRIVED,
     ]);
     expect(gateway.requests).toHaveLength(1);
@@ -103,10 +103,10 @@ onBothDatabases((newStorage) => {
   test("SIGTERM answers held polls and hanging sends, and the process ends", async () => {
     const gateway = await hangingGateway();
     const { room, book, pair, send, server } = await startHouseProcess(newStorage, gateway.env);
-    const stay = await book(room);
+    const reservation = await book(room);
     const door = await pair(room);
     const held = door.poll((await door.catchUp()).revision, 60);
-    const sending = send(stay, ["sms"]);
+    const sending = send(reservation, ["sms"]);
     await expect.poll(() => gateway.requests).toHaveLength(1);
 
     const start = performance.now();
@@ -184,8 +184,8 @@ onPostgres((newStorage, postgres) => {
       expect(await outcome(answer)).toBe("500 server_error");
 
     await postgres().start();
-    const stay = await book(room);
-    expect((await sync()).reservations).toEqual([stay]);
+    const reservation = await book(room);
+    expect((await sync()).reservations).toEqual([reservation]);
     expect((await ok(held)).entries).toHaveLength(1);
   });
 });

@@ -9,8 +9,8 @@ import { openHouse, signInAt } from "./testing/house";
 
 const OPEN = ["GET /health", "POST /auth/session", "POST /pairing"];
 
-/** A well-formed call of every route, aimed at this keypad and stay. */
-function everyCall(room, stay) {
+/** A well-formed call of every route, aimed at this keypad and reservation. */
+function everyCall(room, reservation) {
   const keypad = `/keypads/${room.id}`;
   const schedule = `/schedule/${room.serial}`;
   const event = {
@@ -18,7 +18,7 @@ function everyCall(room, stay) {
     at: INES.checkInAt,
     event: "refused",
     reason: "early",
-    reservationId: stay.id,
+    reservationId: reservation.id,
   };
   const credential = { email: "host@example.com", password: "correct horse battery" };
   return Object.entries({
@@ -26,7 +26,10 @@ function everyCall(room, stay) {
     "POST /auth/session": ["/auth/session", { credential, device: { timeZone: "UTC" } }],
     "POST /pairing": ["/pairing", { pairingCode: "AAAA-AAAA" }],
     "GET /sync": ["/sync?since=1"],
-    "POST /outbox": ["/outbox", { items: [outboxItem("reservation.put", stay.id, stay)] }],
+    "POST /outbox": [
+      "/outbox",
+      { items: [outboxItem("reservation.put", reservation.id, reservation)] },
+    ],
     "PUT /property": [
       "/property",
       { version: 1, name: "Casa", locale: "es", smsTemplate: "{code}" },
@@ -36,9 +39,12 @@ function everyCall(room, stay) {
     "POST /keypads/{id}/pairing": [`${keypad}/pairing`],
     "GET /keypads/{id}/events": [`${keypad}/events?before=1-1`],
     "DELETE /keypads/{id}/lockout": [`${keypad}/lockout`],
-    "PUT /reservations/{id}": [`/reservations/${stay.id}`, { ...stay, savedAt: INES.checkInAt }],
-    "DELETE /reservations/{id}": [`/reservations/${stay.id}?version=1`],
-    "POST /reservations/{id}/send": [`/reservations/${stay.id}/send`, { channels: ["sms"] }],
+    "PUT /reservations/{id}": [
+      `/reservations/${reservation.id}`,
+      { ...reservation, savedAt: INES.checkInAt },
+    ],
+    "DELETE /reservations/{id}": [`/reservations/${reservation.id}?version=1`],
+    "POST /reservations/{id}/send": [`/reservations/${reservation.id}/send`, { channels: ["sms"] }],
     "GET /schedule/{serial}": [schedule],
     "PUT /schedule/{serial}": [schedule],
     "DELETE /schedule/{serial}": [schedule],
@@ -108,11 +114,11 @@ function damaged(body) {
 onBothDatabases((newStorage) => {
   async function busyHouse() {
     const house = await openHouse(newStorage);
-    const stay = await house.book(house.room);
+    const reservation = await house.book(house.room);
     const door = await house.pair(house.room);
     await door.catchUp();
     const state = async () => [await house.sync(), await house.schedule(house.room)];
-    return { ...house, stay, door, state, calls: everyCall(house.room, stay) };
+    return { ...house, reservation, door, state, calls: everyCall(house.room, reservation) };
   }
 
   test("no route answers without its own kind of credential", async () => {
@@ -143,21 +149,24 @@ onBothDatabases((newStorage) => {
   });
 
   test("another host can use the same ids, serial, code and keys without touching ours", async () => {
-    const { room, stay, push, send, state, server, storage, call } = await busyHouse();
-    const item = outboxItem("reservation.put", stay.id, stay);
+    const { room, reservation, push, send, state, server, storage, call } = await busyHouse();
+    const item = outboxItem("reservation.put", reservation.id, reservation);
     await push(item);
-    await ok(send(stay, ["sms"], "key"));
+    await ok(send(reservation, ["sms"], "key"));
     const before = await state();
 
     const other = await signInAt(server.url, storage, "other@example.com");
     expect(await outcome(other.tryBooking(room))).toBe("422 keypad_unknown keypadId");
     const theirDoor = await other.pair(await other.addKeypad({}, room.id));
     expect((await theirDoor.catchUp()).entries).toEqual([]);
-    const opened = { id: "1", at: INES.checkInAt, event: "opened", reservationId: stay.id };
+    const opened = { id: "1", at: INES.checkInAt, event: "opened", reservationId: reservation.id };
     await ok(theirDoor.upload(opened));
 
     const guest = { displayName: "Tomas", phone: "+34600000004", email: "tomas@example.com" };
-    const [{ body: theirs }] = await other.push({ ...item, body: { ...stay, version: 0, guest } });
+    const [{ body: theirs }] = await other.push({
+      ...item,
+      body: { ...reservation, version: 0, guest },
+    });
     expect((await ok(other.send(theirs, ["sms"], "key"))).deliveries).toMatchObject([
       { destination: guest.phone },
     ]);

@@ -88,7 +88,7 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
       }
     },
 
-    stays: async () => (await host.sync()).reservations,
+    reservations: async () => (await host.sync()).reservations,
     entries: async (serial = "KP-0001") =>
       ((await host.call("GET", `/schedule/${serial}`)) as { entries }).entries,
 

@@ -72,9 +72,9 @@ export async function openHouse(start: string) {
         if (reboot) machine.reboot();
         door.controller = await launch(rtc);
       },
-      /** What the app shows for this stay on this door. */
-      stateOf: async (stay: Reservation) =>
-        doorStates(stay, null, (await host.sync()).keypads, time.now).find(
+      /** What the app shows for this reservation on this door. */
+      stateOf: async (reservation: Reservation) =>
+        doorStates(reservation, null, (await host.sync()).keypads, time.now).find(
           ({ keypadId }) => keypadId === keypad.id,
         ),
     };

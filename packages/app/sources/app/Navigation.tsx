@@ -13,8 +13,8 @@ import { KeypadFormScreen } from "./keypads/KeypadFormScreen";
 import { KeypadScreen } from "./keypads/KeypadScreen";
 import { KeypadsScreen } from "./keypads/KeypadsScreen";
 import { linking } from "./linking";
-import { StayScreen } from "./reservations/detail/StayScreen";
-import { StayFormScreen } from "./reservations/form/StayFormScreen";
+import { ReservationScreen } from "./reservations/detail/ReservationScreen";
+import { ReservationFormScreen } from "./reservations/form/ReservationFormScreen";
 import { ReservationsScreen } from "./reservations/list/ReservationsScreen";
 import type { StackRoutes, TabRoutes } from "./routes";
 import { SettingsScreen } from "./settings/SettingsScreen";
@@ -96,11 +96,17 @@ export function Navigation() {
         }}
       >
         <Stack.Screen name="Tabs" component={Tabs} options={{ headerShown: false }} />
-        <Stack.Screen name="Stay" component={StayScreen} options={{ title: titles.stay }} />
         <Stack.Screen
-          name="StayForm"
-          component={StayFormScreen}
-          options={({ route }) => ({ title: route.params?.id ? titles.editStay : titles.newStay })}
+          name="Reservation"
+          component={ReservationScreen}
+          options={{ title: titles.reservation }}
+        />
+        <Stack.Screen
+          name="ReservationForm"
+          component={ReservationFormScreen}
+          options={({ route }) => ({
+            title: route.params?.id ? titles.editReservation : titles.newReservation,
+          })}
         />
         <Stack.Screen
           name="ContactPicker"

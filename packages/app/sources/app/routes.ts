@@ -10,12 +10,12 @@ export type TabRoutes = {
 
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
-  Stay: { id: string };
-  StayForm:
+  Reservation: { id: string };
+  ReservationForm:
     | {
-        /** The stay to edit. */
+        /** The reservation to edit. */
         id?: string;
-        /** A past stay whose guest and doors a new one starts from. */
+        /** A past reservation whose guest and doors a new one starts from. */
         bookAgain?: string;
         /** Set by the contact picker as it returns. */
         guest?: GuestFields;

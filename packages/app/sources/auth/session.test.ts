@@ -2,7 +2,7 @@ import { idSchema } from "@bbac/core";
 import { beforeEach, describe, expect, it, vi } from "vitest";
 import { openDeviceEngine } from "../sync/deviceEngine";
 import { newId } from "../sync/random";
-import { openHouse, stayIn } from "../sync/testing/house";
+import { openHouse, reservationIn } from "../sync/testing/house";
 import { sync as text } from "../text/en/sync";
 import { expireSession, restoreSession, signIn, signOut, useSession } from "./session";
 
@@ -44,8 +44,8 @@ async function signedIn({ server }, serverUrl = server.url) {
 
 async function book(house, engine, displayName, accessCode) {
   const guest = { displayName, phone: "+34612345678", email: "a@example.com", contactId: null };
-  const fields = stayIn(house.room, { guest, accessCode });
-  await engine.saveStay(newId(), fields, { basedOn: 0, send: false });
+  const fields = reservationIn(house.room, { guest, accessCode });
+  await engine.saveReservation(newId(), fields, { basedOn: 0, send: false });
 }
 
 const stored = () => [...values.values()].join();
@@ -124,7 +124,7 @@ describe("signing out", () => {
     expect(stored()).not.toContain("Ines");
 
     const other = await signedIn(otherHouse);
-    expect(other.engine.state.getState()).toMatchObject({ stays: [], unsynced: 0 });
+    expect(other.engine.state.getState()).toMatchObject({ reservations: [], unsynced: 0 });
     await signOut();
 
     house.server.switches.offline = false;

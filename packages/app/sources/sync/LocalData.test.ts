@@ -1,6 +1,6 @@
 import { readFileSync } from "node:fs";
 import { describe, expect, it, vi } from "vitest";
-import { fillWithStays } from "./testing/history";
+import { fillWithReservations } from "./testing/history";
 import { openHouse } from "./testing/house";
 import { memoryStorage } from "./testing/memoryStorage";
 import { HOST_ID, offline, openPhone } from "./testing/phone";
@@ -24,10 +24,10 @@ describe("the local copy", () => {
 
   it("rejects a change that cannot be stored, and shows nothing of it", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     const before = first.state;
     first.storage.writesLeft = 0;
-    await expect(first.engine.cancelStay(id)).rejects.toThrow(/Couldn't store/);
+    await expect(first.engine.cancelReservation(id)).rejects.toThrow(/Couldn't store/);
     expect(first.state).toBe(before);
 
     first.storage.writesLeft = Infinity;
@@ -46,9 +46,9 @@ describe("the local copy", () => {
       await phone.sync();
       if (phone.storage.writesLeft < 0) crashes++;
       await phone.restart();
-      expect(phone.stay(id).note).toBe("Cot");
+      expect(phone.reservation(id).note).toBe("Cot");
       await phone.sync();
-      expect(phone.stay(id)).toMatchObject({ note: "Cot", version: 2, syncState: "synced" });
+      expect(phone.reservation(id)).toMatchObject({ note: "Cot", version: 2, syncState: "synced" });
       expect(house.server.sent).toHaveLength(2 * (writes + 1));
     }
     expect(crashes).toBeGreaterThan(10);
@@ -57,7 +57,7 @@ describe("the local copy", () => {
 
   it("writes nothing and re-renders nothing when a sync brings no news", async () => {
     const house = await openHouse();
-    const { first } = await house.sharedStay();
+    const { first } = await house.sharedReservation();
     await house.book(first);
     await first.sync();
     const listener = vi.fn();
@@ -72,7 +72,7 @@ describe("the local copy", () => {
     "fetches everything again if %s is damaged, and keeps the outbox",
     async (part) => {
       const house = await openHouse();
-      await fillWithStays(house.server, 150, house.now());
+      await fillWithReservations(house.server, 150, house.now());
       const phone = await house.phone();
       const id = await house.book(phone);
       phone.storage.values.set(keysOf(phone, part)[0], '[["cut short');
@@ -82,15 +82,15 @@ describe("the local copy", () => {
       await phone.restart();
       await phone.engine.loadHistory();
       expect(phone.reports).toEqual(["copy_damaged"]);
-      expect(phone.state.stays.length + phone.state.history.length).toBe(151);
-      expect(phone.stay(id).syncState).toBe("synced");
+      expect(phone.state.reservations.length + phone.state.history.length).toBe(151);
+      expect(phone.reservation(id).syncState).toBe("synced");
       expect(phone.state.notices).toEqual([]);
     },
   );
 
   it("refuses a newer format, and leaves it whole", async () => {
     const house = await openHouse();
-    const { first } = await house.sharedStay();
+    const { first } = await house.sharedReservation();
     first.storage.values.set(keyOf("format"), "2");
     first.storage.writes.length = 0;
     await expect(first.restart()).rejects.toThrow(/newer version/);
@@ -105,30 +105,30 @@ describe("the local copy", () => {
     await phone.engine.loadHistory();
     expect(phone.reports).toEqual([]);
     expect(phone.state).toMatchObject(fixture.shown);
-    expect(phone.state.stays).toHaveLength(4);
+    expect(phone.state.reservations).toHaveLength(4);
   });
 });
 
 describe("a long history", () => {
   it("is fetched over a poor link, and stays out of start-up and saves", async () => {
     const house = await openHouse();
-    const { id } = await fillWithStays(house.server, 1600, house.now());
+    const { id } = await fillWithReservations(house.server, 1600, house.now());
     const phone = await openPhone(house.server, { deviceTime: house.now });
     const everyOther = (request, forward) =>
       phone.requests.length % 2 ? forward() : offline(request, forward);
     for (let page = 1; page < 4; page++) {
       await phone.sync(everyOther);
-      expect(phone.state).toMatchObject({ property: null, stays: [] });
+      expect(phone.state).toMatchObject({ property: null, reservations: [] });
     }
     await phone.sync(everyOther);
 
     phone.storage.reads.length = 0;
     await phone.restart();
-    expect(phone.state).toMatchObject({ history: null, stays: { length: 100 } });
+    expect(phone.state).toMatchObject({ history: null, reservations: { length: 100 } });
     expect(phone.storage.reads.filter((key) => key.includes("history"))).toEqual([]);
 
     await phone.engine.loadHistory();
-    const { stays, history } = phone.state;
+    const { reservations, history } = phone.state;
     expect(history).toHaveLength(1500);
     phone.storage.writes.length = 0;
     await phone.edit(id, { note: "Cot" });
@@ -138,24 +138,26 @@ describe("a long history", () => {
     await phone.sync();
     expect(phone.storage.writes.filter(({ key }) => key.includes("history"))).toEqual([]);
     expect(phone.state.history).toBe(history);
-    expect(phone.state.stays.filter((stay) => !stays.includes(stay))).toMatchObject([{ id }]);
+    expect(
+      phone.state.reservations.filter((reservation) => !reservations.includes(reservation)),
+    ).toMatchObject([{ id }]);
   });
 
   it("takes in a stay that has aged, and lets it be deleted", async () => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     house.setTime("2028-01-01T00:00:00Z");
     const fresh = await house.phone();
-    expect(fresh.state.stays).toEqual([]);
+    expect(fresh.state.reservations).toEqual([]);
     await fresh.engine.loadHistory();
     expect(fresh.state.history).toMatchObject([{ id }]);
 
-    await first.engine.deleteStay(id);
+    await first.engine.deleteReservation(id);
     for (const phone of [first, second, fresh]) {
       await phone.sync();
       await phone.restart();
       await phone.engine.loadHistory();
-      expect(phone.state).toMatchObject({ stays: [], history: [] });
+      expect(phone.state).toMatchObject({ reservations: [], history: [] });
       expect([...phone.storage.values.values()].join()).not.toContain("Ines");
     }
   });

@@ -52,7 +52,7 @@ export class LocalData {
       ServerClock.open(shelf, options.deviceTime),
     ]);
     const elsewhere = outbox.all().filter(({ target }) => copy.get(target) === undefined);
-    await copy.stays.load(
+    await copy.reservations.load(
       "history",
       elsewhere.map(({ target }) => target),
     );
@@ -70,7 +70,7 @@ export class LocalData {
 
   loadHistory(): Promise<void> {
     return this.step(async () => {
-      await this.copy.stays.load("history");
+      await this.copy.reservations.load("history");
       this.historyLoaded = true;
     });
   }

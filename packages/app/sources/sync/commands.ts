@@ -8,9 +8,9 @@ import { isDeleted, overlaid, shownIntents, type Layers } from "./views/overlay"
 
 type Commands = Pick<
   SyncEngine,
-  | "saveStay"
-  | "cancelStay"
-  | "deleteStay"
+  | "saveReservation"
+  | "cancelReservation"
+  | "deleteReservation"
   | "requestSend"
   | "saveKeypad"
   | "deleteKeypad"
@@ -56,11 +56,11 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     change(id, (layers) => (isDeleted(layers) ? layers.pending : queue(layers, intent)));
 
   return {
-    saveStay: (id, fields, { basedOn, send, was }) =>
+    saveReservation: (id, fields, { basedOn, send, was }) =>
       save(id, { type: "stay", fields, was }, basedOn, send),
-    cancelStay: (id) =>
+    cancelReservation: (id) =>
       change(id, (layers) => (isOver(layers) ? layers.pending : queue(layers, { type: "cancel" }))),
-    deleteStay: (id) => remove(id, { type: "stay.delete" }),
+    deleteReservation: (id) => remove(id, { type: "stay.delete" }),
     requestSend: (id) =>
       change(id, (layers) =>
         isOver(layers) ? layers.pending : wishToSend(layers.pending, local.newId()),

@@ -1,16 +1,16 @@
-import { stayFieldsSchema } from "@bbac/core";
+import { reservationFieldsSchema } from "@bbac/core";
 import { expect, it } from "vitest";
 import { simulate } from "./testing/simulation";
 
 const SEEDS = Array.from({ length: Number(process.env.SYNC_SEEDS ?? 4) }, (_, index) => index + 1);
 
-const summary = (stays, deliveriesOf) =>
-  stays
-    .map((stay) => ({
-      id: stay.id,
-      cancelled: stay.status === "cancelled",
-      ...stayFieldsSchema.parse(stay),
-      deliveries: deliveriesOf(stay)
+const summary = (reservations, deliveriesOf) =>
+  reservations
+    .map((reservation) => ({
+      id: reservation.id,
+      cancelled: reservation.status === "cancelled",
+      ...reservationFieldsSchema.parse(reservation),
+      deliveries: deliveriesOf(reservation)
         .map(({ id }) => id)
         .sort(),
     }))
@@ -25,7 +25,7 @@ it.each(SEEDS)("keeps two phones right through losses and crashes, seed %i", asy
   );
   for (const { state, reports } of phones) {
     expect(state.unsynced).toBe(0);
-    expect(summary(state.stays, (stay) => stay.deliveries)).toEqual(onServer);
+    expect(summary(state.reservations, (reservation) => reservation.deliveries)).toEqual(onServer);
     expect(state.notices.filter(({ cause }) => cause === "restore")).toEqual([]);
     expect(reports).not.toContain("unexpected");
   }

@@ -2,7 +2,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useCallback, useContext, useEffect, useSyncExternalStore } from "react";
 import { useStore } from "zustand";
 import { SyncContext } from "./context";
-import type { PropertyView, StayView, SyncEngine, SyncState } from "./types";
+import type { PropertyView, ReservationView, SyncEngine, SyncState } from "./types";
 
 function useSync() {
   const sync = useContext(SyncContext);
@@ -22,15 +22,17 @@ export function useProperty(): PropertyView {
   return property;
 }
 
-export function useStay(id: string | undefined): StayView | undefined {
+export function useReservation(id: string | undefined): ReservationView | undefined {
   const engine = useEngine();
-  const isIt = (stay: StayView) => stay.id === id;
-  const stay = useSyncState(({ stays, history }) => stays.find(isIt) ?? history?.find(isIt));
-  const missing = id !== undefined && !stay;
+  const isIt = (reservation: ReservationView) => reservation.id === id;
+  const reservation = useSyncState(
+    ({ reservations, history }) => reservations.find(isIt) ?? history?.find(isIt),
+  );
+  const missing = id !== undefined && !reservation;
   useEffect(() => {
     if (missing) void engine.loadHistory();
   }, [engine, missing]);
-  return stay;
+  return reservation;
 }
 
 /** The server's time. It re-renders whenever a status could change, and at each minute. */

@@ -9,12 +9,12 @@ beforeEach(() => vi.useFakeTimers({ now: new Date(at("12:59:10.000")) }));
 afterEach(() => vi.useRealTimers());
 
 it("moves at each edge of a stay, lockout and old code, and at each minute", () => {
-  const state = createStore(() => ({ stays: [], keypads: [] }));
+  const state = createStore(() => ({ reservations: [], keypads: [] }));
   const store = createNowStore({ state, now: Date.now });
   const stop = store.run();
   const times = [];
   state.setState({
-    stays: [{ checkInAt: at("12:59:20.500"), checkOutAt: at("13:00:30.000") }],
+    reservations: [{ checkInAt: at("12:59:20.500"), checkOutAt: at("13:00:30.000") }],
     keypads: [
       { lockedUntil: at("12:59:40.000"), unconfirmed: [{ oldCodeUntil: at("13:00:45.001") }, {}] },
     ],

@@ -10,13 +10,13 @@ export function pollInterval({ keypads, unsynced }: SyncState, sinceChange: numb
 }
 
 /** The first instant after `now` at which the passing of time changes what a screen says. */
-export function nextTurningPoint({ stays, keypads }: SyncState, now: number): number {
+export function nextTurningPoint({ reservations, keypads }: SyncState, now: number): number {
   let next = (Math.floor(now / MINUTE) + 1) * MINUTE;
   const consider = (instant: number) => {
     if (instant > now && instant < next) next = instant;
   };
-  for (const stay of stays) {
-    for (const terms of [stay, ...(stay.unreported ?? [])]) {
+  for (const reservation of reservations) {
+    for (const terms of [reservation, ...(reservation.unreported ?? [])]) {
       consider(startOf(terms));
       consider(endOf(terms));
     }

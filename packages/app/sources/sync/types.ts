@@ -1,6 +1,6 @@
 import type {
   Access,
-  Booking,
+  ReservationBasics,
   Delivery,
   DoorLogPage,
   Keypad,
@@ -10,7 +10,7 @@ import type {
   PropertyFields,
   Refusal,
   Reservation,
-  StayFields,
+  ReservationFields,
 } from "@bbac/core";
 import type { StoreApi } from "zustand/vanilla";
 
@@ -23,13 +23,13 @@ export interface Overlaid {
   version: number;
 }
 
-export interface StayView
+export interface ReservationView
   extends
-    StayFields,
-    Booking,
+    ReservationFields,
+    ReservationBasics,
     Overlaid,
     Pick<Reservation, "lastSent" | "arrivedAt" | "lastRefused" | "createdAt"> {
-  /** False while the server is not known to have this stay at all. */
+  /** False while the server is not known to have this reservation at all. */
   onServer: boolean;
   /** Newest first. */
   deliveries: readonly Delivery[];
@@ -56,7 +56,7 @@ export type Notice = {
   cause: "conflict" | "restore";
 } & (
   | { lost: "cancel" | "stay.delete" | "keypad.delete" }
-  | { lost: "stay"; fields: StayFields; was?: StayFields }
+  | { lost: "stay"; fields: ReservationFields; was?: ReservationFields }
   | { lost: "keypad"; fields: KeypadFields }
   | { lost: "property"; fields: PropertyFields }
 );
@@ -68,10 +68,10 @@ export interface SyncState {
   keypads: readonly KeypadView[];
   /** Names of deleted keypads, by id. */
   formerKeypads: Readonly<Record<string, string>>;
-  /** Every stay that is live, ended within `CODE_MEMORY` or has something queued. In no order. */
-  stays: readonly StayView[];
-  /** All other stays; null until `loadHistory` has read them. */
-  history: readonly StayView[] | null;
+  /** Every reservation that is live, ended within `CODE_MEMORY` or has something queued. In no order. */
+  reservations: readonly ReservationView[];
+  /** All other reservations; null until `loadHistory` has read them. */
+  history: readonly ReservationView[] | null;
   notices: readonly Notice[];
   /** How many changes and sends the server does not have, refused ones included. */
   unsynced: number;
@@ -93,14 +93,14 @@ export interface SyncEngine {
   sync(): Promise<void>;
   loadHistory(): Promise<void>;
 
-  /** On a refused stay, this replaces what was refused. `was` is the stay before an edit. */
-  saveStay(
+  /** On a refused reservation, this replaces what was refused. `was` is the reservation before an edit. */
+  saveReservation(
     id: string,
-    fields: StayFields,
-    options: { basedOn: number; send: boolean; was?: StayFields },
+    fields: ReservationFields,
+    options: { basedOn: number; send: boolean; was?: ReservationFields },
   ): Promise<void>;
-  cancelStay(id: string): Promise<void>;
-  deleteStay(id: string): Promise<void>;
+  cancelReservation(id: string): Promise<void>;
+  deleteReservation(id: string): Promise<void>;
   requestSend(id: string): Promise<void>;
   saveKeypad(id: string, fields: KeypadFields, options: { basedOn: number }): Promise<void>;
   deleteKeypad(id: string): Promise<void>;

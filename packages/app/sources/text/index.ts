@@ -4,9 +4,9 @@ import { doors } from "./en/doors";
 import { keypads } from "./en/keypads";
 import { settings } from "./en/settings";
 import { signIn } from "./en/signIn";
-import { stay } from "./en/stay";
-import { stayForm } from "./en/stayForm";
-import { stays } from "./en/stays";
+import { reservation } from "./en/reservation";
+import { reservationForm } from "./en/reservationForm";
+import { reservations } from "./en/reservations";
 import { sync } from "./en/sync";
 
 /** Every visible string, apart from the rules' own, which the server shares. */
@@ -17,8 +17,8 @@ export const text = {
   keypads,
   settings,
   signIn,
-  stay,
-  stayForm,
-  stays,
+  reservation,
+  reservationForm,
+  reservations,
   sync,
 };

@@ -79,18 +79,18 @@ export const accessSchema = z.object({
 });
 export type Access = z.infer<typeof accessSchema>;
 
-export const stayFieldsSchema = accessSchema.extend({
+export const reservationFieldsSchema = accessSchema.extend({
   guest: guestFieldsSchema,
   sendSms: z.boolean(),
   sendEmail: z.boolean(),
   note: textSchema,
 });
-export type StayFields = z.infer<typeof stayFieldsSchema>;
+export type ReservationFields = z.infer<typeof reservationFieldsSchema>;
 
 export const statusSchema = z.enum(["scheduled", "active", "completed", "cancelled"]);
 export type Status = z.infer<typeof statusSchema>;
 
-export const reservationSchema = stayFieldsSchema.extend({
+export const reservationSchema = reservationFieldsSchema.extend({
   id: idSchema,
   propertyId: idSchema,
   guestId: idSchema,

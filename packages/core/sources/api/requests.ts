@@ -5,7 +5,7 @@ import {
   guestFieldsSchema,
   keypadFieldsSchema,
   propertyFieldsSchema,
-  stayFieldsSchema,
+  reservationFieldsSchema,
 } from "./records";
 import { idSchema, instantSchema, textSchema, versionSchema } from "./scalars";
 
@@ -34,7 +34,7 @@ export type PropertyPut = z.infer<typeof propertyPutSchema>;
 export const keypadPutSchema = keypadFieldsSchema.extend(versionedSchema.shape);
 export type KeypadPut = z.infer<typeof keypadPutSchema>;
 
-export const reservationWriteSchema = stayFieldsSchema
+export const reservationWriteSchema = reservationFieldsSchema
   .partial({ extraKeypadIds: true, note: true })
   .extend({
     version: versionSchema,

@@ -1,6 +1,6 @@
 import { isSupportedCountry, parsePhoneNumberFromString } from "libphonenumber-js";
 import { z } from "zod";
-import type { Channel, GuestFields, StayFields } from "../api/records";
+import type { Channel, GuestFields, ReservationFields } from "../api/records";
 import { tidyLine } from "../textRules";
 
 const MAX_EMAIL_LENGTH = 254;
@@ -35,9 +35,11 @@ export function tidyGuest(guest: GuestFields, country: string | null): GuestFiel
   };
 }
 
-export const channelsOf = (stay: Pick<StayFields, "sendSms" | "sendEmail">): Channel[] => [
-  ...(stay.sendSms ? (["sms"] as const) : []),
-  ...(stay.sendEmail ? (["email"] as const) : []),
+export const channelsOf = (
+  reservation: Pick<ReservationFields, "sendSms" | "sendEmail">,
+): Channel[] => [
+  ...(reservation.sendSms ? (["sms"] as const) : []),
+  ...(reservation.sendEmail ? (["email"] as const) : []),
 ];
 
 export const destinationOf = (guest: GuestFields, channel: Channel): string | null =>

@@ -20,5 +20,5 @@ const fieldRules = z.object({
   }),
 });
 
-/** Takes a tidied guest. Its fields are named as they are in a stay, such as `guest.phone`. */
+/** Takes a tidied guest. Its fields are named as they are in a reservation, such as `guest.phone`. */
 export const checkGuest = (guest: GuestFields): Refusal[] => fieldRefusals(fieldRules, { guest });

@@ -8,7 +8,7 @@ const broken = (changes: object, context: Partial<KeypadContext> = {}) =>
   checkKeypad(tidyKeypad({ ...room, ...changes }), {
     previous: null,
     otherSerials: [],
-    hasLiveStays: false,
+    hasLiveReservations: false,
     ...context,
   }).map(({ field, code }) => `${field}: ${code}`);
 
@@ -37,7 +37,7 @@ describe("the serial and code length", () => {
   const change = { serial: "KP-0002", codeLength: 4 };
 
   it("are fixed under live stays, while the names are not", () => {
-    const live = { previous: room, hasLiveStays: true };
+    const live = { previous: room, hasLiveReservations: true };
     expect(broken(change, live)).toEqual(["serial: keypad_frozen", "codeLength: keypad_frozen"]);
     expect(broken({ name: "Garden room", roomLabel: "Garden" }, live)).toEqual([]);
   });

@@ -34,7 +34,7 @@ export const serialKey = (serial: string): string => tidyLine(serial).toUpperCas
 export interface KeypadContext {
   previous: KeypadFields | null;
   otherSerials: readonly string[];
-  hasLiveStays: boolean;
+  hasLiveReservations: boolean;
 }
 
 export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refusal[] {
@@ -43,7 +43,11 @@ export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refus
     refusals.push(refusal("serial_taken", "serial"));
   }
   for (const field of ["serial", "codeLength"] as const) {
-    if (context.hasLiveStays && context.previous && context.previous[field] !== keypad[field]) {
+    if (
+      context.hasLiveReservations &&
+      context.previous &&
+      context.previous[field] !== keypad[field]
+    ) {
       refusals.push(refusal("keypad_frozen", field));
     }
   }

@@ -2,7 +2,7 @@ import fc from "fast-check";
 import moment from "moment-timezone";
 import { describe, expect, it } from "vitest";
 import { newProperty } from "../property/defaults";
-import { SEEDED, stay } from "../testing/examples";
+import { SEEDED, reservation } from "../testing/examples";
 import { formatWallClock } from "../time/format";
 import { composeMessage } from "./compose";
 import { PLACEHOLDERS } from "./template";
@@ -11,7 +11,7 @@ const casa = { ...newProperty({ timeZone: "Europe/Madrid", locale: "en-GB" }), n
 const keypad = { name: "Keypad 1", roomLabel: "Room 1" };
 
 const compose = (property = {}, changes = {}) =>
-  composeMessage({ ...casa, ...property }, keypad, stay(changes));
+  composeMessage({ ...casa, ...property }, keypad, reservation(changes));
 
 const dates = (property = {}, changes = {}) =>
   compose({ smsTemplate: "{checkin} / {checkout}", ...property }, changes).sms;
@@ -29,12 +29,14 @@ describe("the default messages", () => {
   });
 
   it("fit one GSM-7 SMS", () => {
-    const { sms } = composeMessage(newProperty(), keypad, stay());
+    const { sms } = composeMessage(newProperty(), keypad, reservation());
     expect(sms).toMatch(/^[A-Za-z0-9 .,:&]{1,160}$/);
   });
 
   it("name the keypad when it has no room label", () => {
-    expect(composeMessage(casa, { ...keypad, roomLabel: "" }, stay()).sms).toContain("Keypad 1");
+    expect(composeMessage(casa, { ...keypad, roomLabel: "" }, reservation()).sms).toContain(
+      "Keypad 1",
+    );
   });
 });
 
@@ -95,7 +97,7 @@ describe("a template", () => {
       fc.property(name, name, (displayName, property) => {
         const { sms } = compose(
           { name: property, smsTemplate: "{guest}|{property}|{code}" },
-          { guest: { ...stay().guest, displayName } },
+          { guest: { ...reservation().guest, displayName } },
         );
         expect(sms).toBe(`${displayName}|${property}|482913`);
       }),

@@ -1,7 +1,7 @@
 // Its own entry point, so that only the server loads every language's month names.
 import moment from "moment-timezone";
 import "moment/min/locales.js";
-import type { KeypadFields, PropertyFields, StayFields } from "../api/records";
+import type { KeypadFields, PropertyFields, ReservationFields } from "../api/records";
 import { formatWallClock } from "../time/format";
 import { wallClockAt } from "../time/wallClock";
 import { fillTemplate, type PLACEHOLDERS } from "./template";
@@ -34,7 +34,7 @@ function nearestLocale(tag: string): string {
 export function composeMessage(
   property: PropertyFields,
   mainKeypad: Pick<KeypadFields, "name" | "roomLabel">,
-  stay: StayFields,
+  reservation: ReservationFields,
 ): GuestMessage {
   const locale = nearestLocale(property.locale);
   const when = (iso: string) => {
@@ -42,12 +42,12 @@ export function composeMessage(
     return `${formatWallClock(wall, "LL", locale)} ${wall.time}`;
   };
   const values: Record<(typeof PLACEHOLDERS)[number], string> = {
-    guest: stay.guest.displayName,
+    guest: reservation.guest.displayName,
     property: property.name,
     room: mainKeypad.roomLabel || mainKeypad.name,
-    code: stay.accessCode,
-    checkin: when(stay.checkInAt),
-    checkout: when(stay.checkOutAt),
+    code: reservation.accessCode,
+    checkin: when(reservation.checkInAt),
+    checkout: when(reservation.checkOutAt),
   };
   return {
     sms: fillTemplate(property.smsTemplate, values),

@@ -1,30 +1,30 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
 import type { Access } from "../api/records";
-import { at, SEEDED, stay } from "../testing/examples";
+import { at, SEEDED, reservation } from "../testing/examples";
 import { HOUR, toIso } from "../time/durations";
 import {
   isLive,
   oldCodeUntil,
-  overlappingStays,
+  overlappingReservations,
   sameAccess,
   statusAt,
   windowsOverlap,
 } from "./access";
 
-const ines = stay();
+const ines = reservation();
 const [start, end] = [at(ines.checkInAt), at(ines.checkOutAt)];
 
-/** Stays on a grid of twelve hours, small enough to compare with trying every hour. */
+/** Reservations on a grid of twelve hours, small enough to compare with trying every hour. */
 const HOURS = Array.from({ length: 12 }, (_, hour) => hour * HOUR);
-const smallStay = fc
+const smallReservation = fc
   .record({
     hours: fc.uniqueArray(fc.constantFrom(...HOURS), { minLength: 2, maxLength: 2 }),
     doors: fc.shuffledSubarray(["room1", "room2", "front"], { minLength: 1 }),
     accessCode: fc.constantFrom("482913", "482913", "482913", "750316"),
   })
   .map(({ hours, doors: [keypadId, ...extraKeypadIds], accessCode }) =>
-    stay({
+    reservation({
       checkInAt: toIso(Math.min(...hours)),
       checkOutAt: toIso(Math.max(...hours)),
       keypadId,
@@ -43,7 +43,7 @@ describe("status", () => {
   const edges = [start - 1, start, end - 1, end];
 
   it("changes at the exact check-in and check-out, whatever was stored", () => {
-    expect(edges.map((now) => statusAt(stay({ status: "completed" }), now))).toEqual([
+    expect(edges.map((now) => statusAt(reservation({ status: "completed" }), now))).toEqual([
       "scheduled",
       "active",
       "active",
@@ -53,7 +53,7 @@ describe("status", () => {
   });
 
   it("stays cancelled", () => {
-    const cancelled = stay({ status: "cancelled" });
+    const cancelled = reservation({ status: "cancelled" });
     expect(edges.map((now) => statusAt(cancelled, now))).toEqual(Array(4).fill("cancelled"));
     expect(edges.some((now) => isLive(cancelled, now))).toBe(false);
   });
@@ -61,30 +61,37 @@ describe("status", () => {
 
 describe("overlap", () => {
   const tomas = (checkInAt: string) =>
-    stay({ id: "tomas", checkInAt, checkOutAt: "2027-06-14T09:00:00Z", accessCode: "750316" });
+    reservation({
+      id: "tomas",
+      checkInAt,
+      checkOutAt: "2027-06-14T09:00:00Z",
+      accessCode: "750316",
+    });
 
   it("is not a same-day turnover, even at the very minute", () => {
-    expect(overlappingStays(tomas("2027-06-12T13:00:00Z"), [ines], start)).toEqual([]);
-    expect(overlappingStays(tomas("2027-06-12T11:00:00+02:00"), [ines], start)).toEqual([]);
-    expect(overlappingStays(tomas("2027-06-12T08:59:59.999Z"), [ines], start)).toEqual([ines]);
+    expect(overlappingReservations(tomas("2027-06-12T13:00:00Z"), [ines], start)).toEqual([]);
+    expect(overlappingReservations(tomas("2027-06-12T11:00:00+02:00"), [ines], start)).toEqual([]);
+    expect(overlappingReservations(tomas("2027-06-12T08:59:59.999Z"), [ines], start)).toEqual([
+      ines,
+    ]);
   });
 
   it("needs another live stay on a shared door", () => {
-    const mine = stay({ extraKeypadIds: ["front"] });
-    const sharing = stay({ id: "sharing", keypadId: "room2", extraKeypadIds: ["front"] });
+    const mine = reservation({ extraKeypadIds: ["front"] });
+    const sharing = reservation({ id: "sharing", keypadId: "room2", extraKeypadIds: ["front"] });
     const others = [
       mine,
       sharing,
-      stay({ id: "elsewhere", keypadId: "room2" }),
-      stay({ id: "cancelled", status: "cancelled" }),
-      stay({ id: "over", checkOutAt: toIso(start + HOUR) }),
+      reservation({ id: "elsewhere", keypadId: "room2" }),
+      reservation({ id: "cancelled", status: "cancelled" }),
+      reservation({ id: "over", checkOutAt: toIso(start + HOUR) }),
     ];
-    expect(overlappingStays(mine, others, start + HOUR)).toEqual([sharing]);
+    expect(overlappingReservations(mine, others, start + HOUR)).toEqual([sharing]);
   });
 
   it("means that some instant lies in both windows", () => {
     fc.assert(
-      fc.property(smallStay, smallStay, (a, b) => {
+      fc.property(smallReservation, smallReservation, (a, b) => {
         expect(windowsOverlap(a, b)).toBe(HOURS.some((t) => within(a, t) && within(b, t)));
       }),
       SEEDED,
@@ -93,10 +100,10 @@ describe("overlap", () => {
 });
 
 describe("the same access", () => {
-  const twoExtras = stay({ extraKeypadIds: ["front", "gate"] });
+  const twoExtras = reservation({ extraKeypadIds: ["front", "gate"] });
 
   it("ignores the note, the order of extra doors and how an instant is spelt", () => {
-    const respelt = stay({
+    const respelt = reservation({
       note: "Late",
       extraKeypadIds: ["gate", "front"],
       checkInAt: "2027-06-10T15:00+02:00",
@@ -123,19 +130,21 @@ describe("an old code on a door that missed a change", () => {
 
   it("works to the old check-out after a cancel, new code, shorter stay or move", () => {
     expect(until(null)).toBe(end);
-    expect(until(stay({ accessCode: "750316" }))).toBe(end);
-    expect(until(stay({ checkOutAt: toIso(end - HOUR) }))).toBe(end);
-    expect(until(stay({ keypadId: "room2" }))).toBe(end);
+    expect(until(reservation({ accessCode: "750316" }))).toBe(end);
+    expect(until(reservation({ checkOutAt: toIso(end - HOUR) }))).toBe(end);
+    expect(until(reservation({ keypadId: "room2" }))).toBe(end);
   });
 
   it("works too early until a later check-in", () => {
-    const later = stay({ checkInAt: toIso(start + HOUR) });
+    const later = reservation({ checkInAt: toIso(start + HOUR) });
     expect(until(later)).toBe(start + HOUR);
     expect(until(later, start + HOUR)).toBeNull();
   });
 
   it("is no worry when nothing was taken away", () => {
-    expect(until(stay({ checkOutAt: toIso(end + HOUR), extraKeypadIds: ["front"] }))).toBeNull();
+    expect(
+      until(reservation({ checkOutAt: toIso(end + HOUR), extraKeypadIds: ["front"] })),
+    ).toBeNull();
     expect(until(null, end)).toBeNull();
     expect(oldCodeUntil(ines, null, "room2", start)).toBeNull();
   });
@@ -143,7 +152,7 @@ describe("an old code on a door that missed a change", () => {
   it("is reported to the end of the last hour in which it would wrongly open", () => {
     const now = fc.constantFrom(...HOURS);
     fc.assert(
-      fc.property(smallStay, fc.option(smallStay), now, (before, after, now) => {
+      fc.property(smallReservation, fc.option(smallReservation), now, (before, after, now) => {
         const code = before.accessCode;
         const wrongly = HOURS.filter(
           (t) => t >= now && opens(before, "room1", code, t) && !opens(after, "room1", code, t),

@@ -1,7 +1,7 @@
 import type { Access, Status } from "../api/records";
 
 /** A stay as the rules see it. Of `status`, only `cancelled` is believed. */
-export interface Booking extends Access {
+export interface ReservationBasics extends Access {
   id: string;
   status: Status;
 }
@@ -9,40 +9,43 @@ export interface Booking extends Access {
 type Window = Pick<Access, "checkInAt" | "checkOutAt">;
 type Doors = Pick<Access, "keypadId" | "extraKeypadIds">;
 
-export const startOf = (stay: Window): number => Date.parse(stay.checkInAt);
-export const endOf = (stay: Window): number => Date.parse(stay.checkOutAt);
+export const startOf = (reservation: Window): number => Date.parse(reservation.checkInAt);
+export const endOf = (reservation: Window): number => Date.parse(reservation.checkOutAt);
 
-export const doorsOf = (stay: Doors): string[] => [stay.keypadId, ...stay.extraKeypadIds];
+export const doorsOf = (reservation: Doors): string[] => [
+  reservation.keypadId,
+  ...reservation.extraKeypadIds,
+];
 
 export const sharedDoors = (a: Doors, b: Doors): string[] =>
   doorsOf(a).filter((door) => doorsOf(b).includes(door));
 
-export function statusAt(stay: Window & { status: Status }, now: number): Status {
-  if (stay.status === "cancelled") return "cancelled";
-  if (now < startOf(stay)) return "scheduled";
-  return now < endOf(stay) ? "active" : "completed";
+export function statusAt(reservation: Window & { status: Status }, now: number): Status {
+  if (reservation.status === "cancelled") return "cancelled";
+  if (now < startOf(reservation)) return "scheduled";
+  return now < endOf(reservation) ? "active" : "completed";
 }
 
 /** Upcoming or active. */
-export const isLive = (stay: Window & { status: Status }, now: number): boolean =>
-  stay.status !== "cancelled" && now < endOf(stay);
+export const isLive = (reservation: Window & { status: Status }, now: number): boolean =>
+  reservation.status !== "cancelled" && now < endOf(reservation);
 
 /** Windows are half-open, so a departure and an arrival at one instant do not overlap. */
 export const windowsOverlap = (a: Window, b: Window): boolean =>
   startOf(a) < endOf(b) && startOf(b) < endOf(a);
 
-/** The other live stays that share a door with this one while it lasts. */
-export const overlappingStays = <Other extends Booking>(
-  stay: Window & Doors & { id: string },
+/** The other live reservations that share a door with this one while it lasts. */
+export const overlappingReservations = <Other extends ReservationBasics>(
+  reservation: Window & Doors & { id: string },
   others: readonly Other[],
   now: number,
 ): Other[] =>
   others.filter(
     (other) =>
-      other.id !== stay.id &&
+      other.id !== reservation.id &&
       isLive(other, now) &&
-      windowsOverlap(stay, other) &&
-      sharedDoors(stay, other).length > 0,
+      windowsOverlap(reservation, other) &&
+      sharedDoors(reservation, other).length > 0,
   );
 
 export const sameAccess = (a: Access, b: Access): boolean =>
@@ -55,7 +58,7 @@ export const sameAccess = (a: Access, b: Access): boolean =>
 
 /**
  * Until when a door that missed a change could let in someone whom the change shuts out, or null
- * if it takes nothing away there. `after` is null for a cancelled or deleted stay.
+ * if it takes nothing away there. `after` is null for a cancelled or deleted reservation.
  */
 export function oldCodeUntil(
   before: Access,

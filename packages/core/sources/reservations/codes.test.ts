@@ -1,9 +1,9 @@
 import fc from "fast-check";
 import { createCipheriv } from "node:crypto";
 import { describe, expect, it } from "vitest";
-import { at, SEEDED, stay } from "../testing/examples";
+import { at, SEEDED, reservation } from "../testing/examples";
 import { DAY } from "../time/durations";
-import { generateCode, isWeakCode, staysWithKnownCodes, tidyCode } from "./codes";
+import { generateCode, isWeakCode, reservationsWithKnownCodes, tidyCode } from "./codes";
 
 /** Hands out these bytes in order, and fails if asked for more. */
 function scripted(bytes: number[]) {
@@ -114,9 +114,9 @@ it("reads a code as people group and paste it", () => {
 });
 
 it("takes guests to know their code until 90 days after check-out, cancelled or not", () => {
-  const stays = [stay(), stay({ status: "cancelled" })];
-  const forgotten = at(stay().checkOutAt) + 90 * DAY;
-  expect(staysWithKnownCodes(stays, at("2027-01-01"))).toEqual(stays);
-  expect(staysWithKnownCodes(stays, forgotten - 1)).toEqual(stays);
-  expect(staysWithKnownCodes(stays, forgotten)).toEqual([]);
+  const reservations = [reservation(), reservation({ status: "cancelled" })];
+  const forgotten = at(reservation().checkOutAt) + 90 * DAY;
+  expect(reservationsWithKnownCodes(reservations, at("2027-01-01"))).toEqual(reservations);
+  expect(reservationsWithKnownCodes(reservations, forgotten - 1)).toEqual(reservations);
+  expect(reservationsWithKnownCodes(reservations, forgotten)).toEqual([]);
 });

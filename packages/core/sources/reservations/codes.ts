@@ -1,6 +1,6 @@
 import { tidyLine } from "../textRules";
 import { DAY } from "../time/durations";
-import { endOf, type Booking } from "./access";
+import { endOf, type ReservationBasics } from "./access";
 
 const GENERATOR_TRIES = 20;
 
@@ -43,8 +43,8 @@ export function generateCode(
   return null;
 }
 
-/** The stays whose guests may still know their code, cancelled ones included. */
-export const staysWithKnownCodes = <Stay extends Booking>(
-  stays: readonly Stay[],
+/** The reservations whose guests may still know their code, cancelled ones included. */
+export const reservationsWithKnownCodes = <Reservation extends ReservationBasics>(
+  reservations: readonly Reservation[],
   now: number,
-): Stay[] => stays.filter((stay) => endOf(stay) > now - CODE_MEMORY);
+): Reservation[] => reservations.filter((reservation) => endOf(reservation) > now - CODE_MEMORY);

@@ -1,9 +1,9 @@
 import { expect, it } from "vitest";
 import type { Keypad } from "../api/records";
-import { at, stay } from "../testing/examples";
+import { at, reservation } from "../testing/examples";
 import { doorStates } from "./doorState";
 
-const ines = stay({ extraKeypadIds: ["front"] });
+const ines = reservation({ extraKeypadIds: ["front"] });
 const now = at("2027-06-11T10:00Z");
 const end = at(ines.checkOutAt);
 
@@ -31,7 +31,7 @@ it("confirms nothing while a change is newer than the keypads' reports", () => {
 });
 
 it("confirms nothing of a keypad that it does not know", () => {
-  expect(doorStates(stay(), null, [], now)).toEqual([door("room1")]);
+  expect(doorStates(reservation(), null, [], now)).toEqual([door("room1")]);
 });
 
 it("warns on every door of a cancel that they have not heard of", () => {
@@ -42,7 +42,7 @@ it("warns on every door of a cancel that they have not heard of", () => {
 });
 
 it("lists a former door until it acknowledges the move, or the old window ends", () => {
-  const moved = stay({ keypadId: "room2" });
+  const moved = reservation({ keypadId: "room2" });
   const behind = keypads({ room1: [{ reservationId: "ines", oldCodeUntil: ines.checkOutAt }] });
   const arrived = door("room2", { confirmed: true });
   expect(doorStates(moved, null, behind, end - 1)).toEqual([
@@ -54,9 +54,9 @@ it("lists a former door until it acknowledges the move, or the old window ends",
 });
 
 it("warns until the latest end of all the terms that a door may hold", () => {
-  const longer = stay({ accessCode: "750316", checkOutAt: "2027-06-14T09:00:00Z" });
+  const longer = reservation({ accessCode: "750316", checkOutAt: "2027-06-14T09:00:00Z" });
   const reported = keypads({ room1: [{ reservationId: "ines", oldCodeUntil: ines.checkOutAt }] });
-  expect(doorStates(stay({ accessCode: "004827" }), [longer, stay()], reported, now)).toEqual([
-    door("room1", { oldCodeUntil: at(longer.checkOutAt) }),
-  ]);
+  expect(
+    doorStates(reservation({ accessCode: "004827" }), [longer, reservation()], reported, now),
+  ).toEqual([door("room1", { oldCodeUntil: at(longer.checkOutAt) })]);
 });

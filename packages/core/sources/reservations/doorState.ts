@@ -1,10 +1,10 @@
 import type { Access, Keypad } from "../api/records";
-import { doorsOf, oldCodeUntil, type Booking } from "./access";
+import { doorsOf, oldCodeUntil, type ReservationBasics } from "./access";
 
-/** What one door is known to hold for a stay. */
+/** What one door is known to hold for a reservation. */
 export interface DoorState {
   keypadId: string;
-  /** False for a door that the stay was moved away from. */
+  /** False for a door that the reservation was moved away from. */
   assigned: boolean;
   /** The door has acknowledged the stay as it is now, a cancel included. */
   confirmed: boolean;
@@ -13,23 +13,25 @@ export interface DoorState {
 }
 
 /**
- * The stay's doors, then any former door that an old code may still open.
+ * The reservation's doors, then any former door that an old code may still open.
  *
- * `unreported` is null when the keypads were fetched after the stay's last change. Otherwise their
+ * `unreported` is null when the keypads were fetched after the reservation's last change. Otherwise their
  * reports say nothing of that change, and it lists the earlier terms that a door may still hold.
  */
 export function doorStates(
-  stay: Booking,
+  reservation: ReservationBasics,
   unreported: readonly Access[] | null,
   keypads: readonly Pick<Keypad, "id" | "unconfirmed">[],
   now: number,
 ): DoorState[] {
-  const assigned = doorsOf(stay);
-  const current = stay.status === "cancelled" ? null : stay;
+  const assigned = doorsOf(reservation);
+  const current = reservation.status === "cancelled" ? null : reservation;
 
   const stateOf = (keypadId: string): DoorState => {
     const keypad = keypads.find(({ id }) => id === keypadId);
-    const report = keypad?.unconfirmed.find(({ reservationId }) => reservationId === stay.id);
+    const report = keypad?.unconfirmed.find(
+      ({ reservationId }) => reservationId === reservation.id,
+    );
     const until = Math.max(
       report?.oldCodeUntil ? Date.parse(report.oldCodeUntil) : 0,
       ...(unreported ?? []).map((earlier) => oldCodeUntil(earlier, current, keypadId, now) ?? 0),

@@ -1,16 +1,25 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
-import { at, SEEDED, stay } from "../testing/examples";
+import { at, SEEDED, reservation } from "../testing/examples";
 import { DAY, HOUR, toIso } from "../time/durations";
-import { checkCancel, checkDelete, checkSend, checkStay, type StayContext } from "./rules";
+import {
+  checkCancel,
+  checkDelete,
+  checkSend,
+  checkReservation,
+  type ReservationContext,
+} from "./rules";
 
-const ines = stay();
+const ines = reservation();
 const [start, end] = [at(ines.checkInAt), at(ines.checkOutAt)];
 const spareDoors = Array.from({ length: 10 }, (_, n) => `spare${n}`);
 
-function refusals(changes: Parameters<typeof stay>[0], context: Partial<StayContext> = {}) {
+function refusals(
+  changes: Parameters<typeof reservation>[0],
+  context: Partial<ReservationContext> = {},
+) {
   const now = context.now ?? at("2027-01-01");
-  return checkStay(stay(changes), {
+  return checkReservation(reservation(changes), {
     id: "ines",
     previous: null,
     savedAt: now,
@@ -20,7 +29,7 @@ function refusals(changes: Parameters<typeof stay>[0], context: Partial<StayCont
       ...["room1", "room2", "front", ...spareDoors].map((id) => ({ id, codeLength: 6 })),
       { id: "shed", codeLength: 4 },
     ],
-    otherStays: [],
+    otherReservations: [],
     ...context,
   });
 }
@@ -84,7 +93,7 @@ describe("editing", () => {
   });
 
   it("never revives a cancelled stay", () => {
-    const previous = stay({ status: "cancelled" });
+    const previous = reservation({ status: "cancelled" });
     expect(broken({ accessCode: "1" }, { previous })).toEqual(["stay_cancelled"]);
   });
 });
@@ -111,7 +120,9 @@ describe("the code", () => {
 });
 
 describe("a clash", () => {
-  const tomas = (changes = {}) => ({ otherStays: [stay({ id: "tomas", ...changes })] });
+  const tomas = (changes = {}) => ({
+    otherReservations: [reservation({ id: "tomas", ...changes })],
+  });
   const next = { checkInAt: ines.checkOutAt, checkOutAt: toIso(end + DAY) };
 
   it("is the same code on a door at the same time", () => {
@@ -150,10 +161,10 @@ describe("a clash", () => {
     });
     fc.assert(
       fc.property(fc.array(request, { maxLength: 15 }), (requests) => {
-        const otherStays: (typeof ines)[] = [];
+        const otherReservations: (typeof ines)[] = [];
         const held = new Set<string>();
         for (const [index, { day, nights, doors, accessCode }] of requests.entries()) {
-          const candidate = stay({
+          const candidate = reservation({
             id: `${index}`,
             keypadId: doors[0],
             extraKeypadIds: doors.slice(1),
@@ -164,10 +175,10 @@ describe("a clash", () => {
           const needs = doors.flatMap((door) =>
             Array.from({ length: nights }, (_, night) => `${door} ${accessCode} ${day + night}`),
           );
-          const accepted = broken(candidate, { id: candidate.id, otherStays }).length === 0;
+          const accepted = broken(candidate, { id: candidate.id, otherReservations }).length === 0;
           expect(accepted).toBe(!needs.some((slot) => held.has(slot)));
           if (!accepted) continue;
-          otherStays.push(candidate);
+          otherReservations.push(candidate);
           for (const slot of needs) held.add(slot);
         }
       }),
@@ -217,7 +228,12 @@ it.each([
   ["active", ines, end - 1, [undefined, "stay_live", undefined]],
   ["just over", ines, end, [undefined, undefined, "stay_over"]],
   ["long over", ines, end + DAY + 1, ["stay_completed", undefined, "stay_over"]],
-  ["cancelled", stay({ status: "cancelled" }), start, ["stay_cancelled", undefined, "stay_over"]],
+  [
+    "cancelled",
+    reservation({ status: "cancelled" }),
+    start,
+    ["stay_cancelled", undefined, "stay_over"],
+  ],
 ])("decides on cancel, delete and send for a stay that is %s", (_, it, now, expected) => {
   const checks = [checkCancel, checkDelete, checkSend];
   expect(checks.map((check) => check(it, now)?.code)).toEqual(expected);

@@ -1,12 +1,14 @@
-import type { StayFields } from "../api/records";
-import type { Booking } from "../reservations/access";
+import type { ReservationFields } from "../api/records";
+import type { ReservationBasics } from "../reservations/access";
 
 export const SEEDED = { seed: 20270610, numRuns: 500 };
 
 export const at = Date.parse;
 
 /** In Madrid, from 10 June at 15:00 to 12 June at 11:00. */
-export const stay = (changes: Partial<StayFields & Booking> = {}): StayFields & Booking => ({
+export const reservation = (
+  changes: Partial<ReservationFields & ReservationBasics> = {},
+): ReservationFields & ReservationBasics => ({
   id: "ines",
   status: "scheduled",
   keypadId: "room1",

@@ -10,7 +10,7 @@ import { startStandIn } from "../testing/standIn";
 
 test("a backup taken while serving restores, and phone and door both notice", async () => {
   const { room, book, edit, pair, sync, storage, server } = await openHouse(newSqlite);
-  const stay = await book(room);
+  const reservation = await book(room);
   const door = await pair(room);
   await door.catchUp();
   const early = await sync();
@@ -19,7 +19,7 @@ test("a backup taken while serving restores, and phone and door both notice", as
   expect(readdirSync(dataDir)).toEqual(["bbac.db"]);
   expect(statSync(join(dataDir, "bbac.db")).mode & 0o777).toBe(0o600);
 
-  await edit(stay, { accessCode: "750316" });
+  await edit(reservation, { accessCode: "750316" });
   const lostRevision = (await door.catchUp()).revision;
   const lostCursor = (await sync()).cursor;
   await server.close();
@@ -29,11 +29,11 @@ test("a backup taken while serving restores, and phone and door both notice", as
   expect((await call("GET", "/sync", undefined, server.token)).status).toBe(200);
   expect(await restored.sync(lostCursor)).toMatchObject({
     reset: true,
-    reservations: [stay],
-    keypads: [{ upToDate: false, unconfirmed: [{ reservationId: stay.id }] }],
+    reservations: [reservation],
+    keypads: [{ upToDate: false, unconfirmed: [{ reservationId: reservation.id }] }],
   });
 
-  let current = stay;
+  let current = reservation;
   for (let n = 0; n < 10; n++) current = await restored.edit(current, { note: String(n) });
   expect((await restored.sync(lostCursor)).reset).toBe(true);
   expect((await restored.sync(early.cursor)).reset).toBeUndefined();

@@ -38,9 +38,11 @@ onPostgres((newStorage, postgres) => {
 
   test("the send limit and idempotency keys hold across instances", async () => {
     const { one, race, room, gateway } = await twoInstances();
-    const stay = await one.book(room);
-    expect(await race(4, (host) => host.send(stay, ["sms"], "key"))).toEqual(Array(4).fill(200));
-    expect(await race(8, (host) => host.send(stay, ["sms"]))).toEqual([
+    const reservation = await one.book(room);
+    expect(await race(4, (host) => host.send(reservation, ["sms"], "key"))).toEqual(
+      Array(4).fill(200),
+    );
+    expect(await race(8, (host) => host.send(reservation, ["sms"]))).toEqual([
       200, 200, 200, 200, 429, 429, 429, 429,
     ]);
     expect(gateway.messages).toHaveLength(5);
@@ -48,15 +50,15 @@ onPostgres((newStorage, postgres) => {
 
   test("a change on one reaches a door held by the other, also while no one listens", async () => {
     const { one, two, room } = await twoInstances();
-    let stay = await one.book(room);
+    let reservation = await one.book(room);
     const door = await two.pair(room);
     async function heldThrough(change) {
       const held = door.poll((await door.catchUp()).revision, 20);
       await sleep(200);
-      stay = await change();
+      reservation = await change();
       return (await ok(held)).entries;
     }
-    const newCode = (accessCode) => heldThrough(() => one.edit(stay, { accessCode }));
+    const newCode = (accessCode) => heldThrough(() => one.edit(reservation, { accessCode }));
     expect(await newCode("750316")).toMatchObject([{ code: "750316" }]);
 
     const unheard = await heldThrough(async () => {
@@ -64,9 +66,9 @@ onPostgres((newStorage, postgres) => {
         "select pg_terminate_backend(pid) from pg_stat_activity where query like 'listen %'",
       );
       expect(dropped).toHaveLength(2);
-      return one.edit(stay, { accessCode: "750317" });
+      return one.edit(reservation, { accessCode: "750317" });
     });
     expect(unheard).toMatchObject([{ code: "750317" }]);
-    expect(await heldThrough(() => one.cancel(stay))).toMatchObject([{ revoked: true }]);
+    expect(await heldThrough(() => one.cancel(reservation))).toMatchObject([{ revoked: true }]);
   });
 });

@@ -127,12 +127,12 @@ export interface TombstoneRow {
   propertyId: string;
   kind: "keypad" | "reservation";
   id: string;
-  /** A keypad's name, which past stays still show. */
+  /** A keypad's name, which past reservations still show. */
   name: string | null;
   changed: number;
 }
 
-/** How an outbox item ended. It keeps no copy of the record, so no guest outlives their stay. */
+/** How an outbox item ended. It keeps no copy of the record, so no guest outlives their reservation. */
 export interface ReceiptRow {
   propertyId: string;
   id: string;

@@ -18,8 +18,8 @@ async function deliver(env, displayName = INES.guest.displayName, property = {})
   const host = await signInAt(url, storage);
   await ok(host.call("PUT", "/property", { version: 1, timeZone: "Europe/Madrid", ...property }));
   const guest = { ...INES.guest, displayName };
-  const stay = await host.book(await host.addKeypad(), { guest, accessCode: "004827" });
-  const [sms, email] = (await ok(host.send(stay))).deliveries;
+  const reservation = await host.book(await host.addKeypad(), { guest, accessCode: "004827" });
+  const [sms, email] = (await ok(host.send(reservation))).deliveries;
   return { sms, email };
 }
 

@@ -42,8 +42,8 @@ export async function queueSend(change: Change, { reservationId, channels, sendK
   const earlier = await deliveriesOf(change, reservationId).execute();
   if (earlier.some((delivery) => delivery.sendKey === sendKey)) return null;
 
-  const stay = toReservation(row, now);
-  enforce(checkSend(stay, now));
+  const reservation = toReservation(row, now);
+  enforce(checkSend(reservation, now));
   enforceSendLimit(earlier, now);
 
   const deliveries = [...new Set(channels)].map((channel): DeliveryRow => ({
@@ -52,7 +52,7 @@ export async function queueSend(change: Change, { reservationId, channels, sendK
     reservationId,
     sendKey,
     channel,
-    destination: destinationOf(stay.guest, channel) ?? "",
+    destination: destinationOf(reservation.guest, channel) ?? "",
     state: "queued",
     providerMessageId: null,
     error: null,
@@ -60,12 +60,12 @@ export async function queueSend(change: Change, { reservationId, channels, sendK
   }));
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(change, row, {});
-  const keypad = await requireKeypad(findKeypad(change, stay.keypadId));
+  const keypad = await requireKeypad(findKeypad(change, reservation.keypadId));
   return {
     deliveries,
-    guest: stay.guest,
+    guest: reservation.guest,
     access: accessOf(row),
-    message: composeMessage(toProperty(change.property), keypad, stay),
+    message: composeMessage(toProperty(change.property), keypad, reservation),
   };
 }
 
@@ -83,8 +83,8 @@ export async function settle(
     // A guess never replaces a result, but a result that comes late replaces the guess.
     .$if(outcome === INTERRUPTED, (query) => query.where("state", "=", "queued"))
     .execute();
-  const stay = await findReservation(change, delivery.reservationId);
-  if (stay) await updateReservation(change, stay, lastSent ? { lastSent } : {});
+  const reservation = await findReservation(change, delivery.reservationId);
+  if (reservation) await updateReservation(change, reservation, lastSent ? { lastSent } : {});
 }
 
 /** Ends the deliveries that a crash left queued. Nothing is sent again. */

@@ -25,9 +25,9 @@ onBothDatabases((newStorage) => {
 
   test("events are stored once, and mark the stay without changing its version", async () => {
     const { room, door, log, book, sync, cancel, remove } = await pairedHouse();
-    const stay = await book(room);
+    const reservation = await book(room);
     const { cursor } = await sync();
-    const reservationId = stay.id;
+    const reservationId = reservation.id;
     const events = [
       logged(-30, "refused", { reason: "early", reservationId }),
       logged(-20, "opened", { reservationId }),
@@ -37,10 +37,10 @@ onBothDatabases((newStorage) => {
     await ok(door.upload(...events, events[2]));
     expect(await log()).toEqual({ events: events.toReversed(), next: null });
     expect((await sync(cursor)).reservations).toEqual([
-      { ...stay, arrivedAt: at(-20), lastRefused: { at: at(-30), reason: "early" } },
+      { ...reservation, arrivedAt: at(-20), lastRefused: { at: at(-30), reason: "early" } },
     ]);
 
-    await ok(remove(await cancel(stay)));
+    await ok(remove(await cancel(reservation)));
     await ok(door.upload(logged(0, "opened", { reservationId })));
     expect((await log()).events.map((event) => event.reservationId)).toEqual(
       Array(4).fill(undefined),

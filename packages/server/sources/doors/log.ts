@@ -31,13 +31,13 @@ function healthAfter(event: DoorEvent, keypad: KeypadRow, now: number): Partial<
   }
 }
 
-async function noteOnStay(change: Change, stay: ReservationRow, event: DoorEvent) {
+async function noteOnReservation(change: Change, reservation: ReservationRow, event: DoorEvent) {
   const at = Date.parse(event.at);
-  if (event.event === "opened" && at < (stay.arrivedAt ?? Infinity)) {
-    await updateReservation(change, stay, { arrivedAt: at });
+  if (event.event === "opened" && at < (reservation.arrivedAt ?? Infinity)) {
+    await updateReservation(change, reservation, { arrivedAt: at });
   }
-  if (event.event === "refused" && at >= (stay.refusedAt ?? 0)) {
-    await updateReservation(change, stay, { refusedAt: at, refusedReason: event.reason });
+  if (event.event === "refused" && at >= (reservation.refusedAt ?? 0)) {
+    await updateReservation(change, reservation, { refusedAt: at, refusedReason: event.reason });
   }
 }
 
@@ -50,7 +50,7 @@ export async function recordEvents(change: Change, keypad: KeypadRow, events: Do
 
   for (const event of events) {
     const { id, at, reservationId, ...detail } = { reservationId: undefined, ...event };
-    const stay = reservationId ? await findReservation(change, reservationId) : undefined;
+    const reservation = reservationId ? await findReservation(change, reservationId) : undefined;
     const { numInsertedOrUpdatedRows } = await db
       .insertInto("doorEvents")
       .values({
@@ -58,7 +58,7 @@ export async function recordEvents(change: Change, keypad: KeypadRow, events: Do
         id,
         position: eventCount + 1,
         at: Date.parse(at),
-        reservationId: stay?.id ?? null,
+        reservationId: reservation?.id ?? null,
         detail: JSON.stringify(detail),
       })
       .onConflict((clash) => clash.doNothing())
@@ -66,7 +66,7 @@ export async function recordEvents(change: Change, keypad: KeypadRow, events: Do
     if (numInsertedOrUpdatedRows === 0n) continue;
     eventCount++;
     health = { ...health, ...healthAfter(event, { ...keypad, ...health }, change.now) };
-    if (stay) await noteOnStay(change, stay, event);
+    if (reservation) await noteOnReservation(change, reservation, event);
   }
 
   await updateKeypad(change, keypad, { ...health, eventCount });

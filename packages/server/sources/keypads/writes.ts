@@ -10,7 +10,7 @@ import {
 import type { KeypadRow } from "../database/tables";
 import { NO_CONTROLLER } from "../doors/controllers";
 import { conflict, enforce } from "../http/errors";
-import { hasLiveStays } from "../schedule/entries";
+import { hasLiveReservations } from "../schedule/entries";
 import { reviseSchedule } from "../schedule/revisions";
 import { newStamp } from "../secrets";
 import type { Change } from "../store";
@@ -31,7 +31,7 @@ async function enforceRules(change: Change, fields: KeypadFields, previous: Keyp
     ...checkKeypad(fields, {
       previous,
       otherSerials: namesake && namesake.id !== previous?.id ? [namesake.serial] : [],
-      hasLiveStays: previous !== null && (await hasLiveStays(change, previous.id)),
+      hasLiveReservations: previous !== null && (await hasLiveReservations(change, previous.id)),
     }),
   );
 }
@@ -84,7 +84,7 @@ export async function putKeypad(change: Change, id: string, input: KeypadPut): P
 export async function deleteKeypad(change: Change, id: string, version: number): Promise<void> {
   const { db, propertyId } = change;
   const keypad = await keypadAtVersion(change, id, version);
-  if (await hasLiveStays(change, id)) enforce(refusal("keypad_in_use"));
+  if (await hasLiveReservations(change, id)) enforce(refusal("keypad_in_use"));
   await db
     .deleteFrom("keypads")
     .where((row) => row.and({ propertyId, id }))

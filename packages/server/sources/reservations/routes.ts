@@ -22,8 +22,10 @@ export function reservationRoutes(app: Api, store: Store): void {
     async handler({ propertyId, params, body }, reply) {
       const { id } = parse(idParams, params);
       const input = parseReservationPut(body);
-      const stay = await store.write(propertyId, (change) => putReservation(change, id, input));
-      return reply.code(stay.version === 1 ? 201 : 200).send(stay);
+      const reservation = await store.write(propertyId, (change) =>
+        putReservation(change, id, input),
+      );
+      return reply.code(reservation.version === 1 ? 201 : 200).send(reservation);
     },
   });
 

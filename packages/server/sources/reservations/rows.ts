@@ -11,16 +11,16 @@ export const findReservation = (view: View, id: string) =>
 /** Phones pull the reservation again, with its deliveries. Its version is the caller's business. */
 export async function updateReservation(
   change: Change,
-  stay: ReservationRow,
+  reservation: ReservationRow,
   fields: Partial<ReservationRow>,
 ): Promise<ReservationRow> {
   const update = { ...fields, changed: change.counter };
   await change.db
     .updateTable("reservations")
     .set(update)
-    .where((row) => row.and({ propertyId: change.propertyId, id: stay.id }))
+    .where((row) => row.and({ propertyId: change.propertyId, id: reservation.id }))
     .execute();
-  return { ...stay, ...update };
+  return { ...reservation, ...update };
 }
 
 export const accessOf = (row: ReservationRow): Access => ({

@@ -11,7 +11,7 @@ onBothDatabases((newStorage) => {
   test("a booking is stored tidied, in UTC, with an entry on each door", async () => {
     const { room, addKeypad, tryBooking, schedule, send, server } = await openHouse(newStorage);
     const front = await addKeypad();
-    const { status, body: stay } = await tryBooking(room, {
+    const { status, body: reservation } = await tryBooking(room, {
       extraKeypadIds: [front.id.toUpperCase()],
       guest: {
         displayName: " Ines  Valcarce ",
@@ -22,7 +22,7 @@ onBothDatabases((newStorage) => {
       accessCode: "004827",
     });
     expect(status).toBe(201);
-    expect(reservationSchema.parse(stay)).toMatchObject({
+    expect(reservationSchema.parse(reservation)).toMatchObject({
       version: 1,
       status: "scheduled",
       checkInAt: INES.checkInAt,
@@ -37,12 +37,12 @@ onBothDatabases((newStorage) => {
           validFrom: INES.checkInAt,
           validUntil: INES.checkOutAt,
           revoked: false,
-          reservationId: stay.id,
+          reservationId: reservation.id,
           version: 1,
         },
       ]);
     }
-    await send(stay);
+    await send(reservation);
     expect(server.sent.filter(({ text }) => text.includes(" 004827."))).toHaveLength(2);
   });
 
@@ -81,9 +81,9 @@ onBothDatabases((newStorage) => {
   test("editing only the note leaves the schedule, and what is left out stays", async () => {
     const { room, addKeypad, book, edit, schedule } = await openHouse(newStorage);
     const guest = { ...INES.guest, contactId: "c1" };
-    const stay = await book(room, { guest, extraKeypadIds: [(await addKeypad()).id] });
+    const reservation = await book(room, { guest, extraKeypadIds: [(await addKeypad()).id] });
     const before = await schedule(room);
-    const noted = await edit(stay, {
+    const noted = await edit(reservation, {
       note: "Late",
       status: "completed",
       arrivedAt: INES.checkInAt,
@@ -93,7 +93,7 @@ onBothDatabases((newStorage) => {
       extraKeypadIds: undefined,
       guest: { displayName: guest.displayName },
     };
-    expect(await edit(noted, bare)).toEqual({ ...stay, note: "Late", version: 3 });
+    expect(await edit(noted, bare)).toEqual({ ...reservation, note: "Late", version: 3 });
     expect(await schedule(room)).toEqual(before);
   });
 
@@ -130,13 +130,13 @@ onBothDatabases((newStorage) => {
     const late = "422 check_in_past checkInAt";
     expect(await outcome(tryBooking(room))).toBe(late);
     expect(await outcome(tryBooking(room, { savedAt: "2027-06-10T14:01:00Z" }))).toBe(late);
-    const { body: stay } = await tryBooking(room, { savedAt: "2027-06-10T13:20:00Z" });
-    expect(stay.status).toBe("active");
+    const { body: reservation } = await tryBooking(room, { savedAt: "2027-06-10T13:20:00Z" });
+    expect(reservation.status).toBe("active");
 
     const savedAt = "2027-06-12T08:00:00Z";
     setTime("2027-06-12T10:00:00Z");
-    expect(await outcome(tryEdit(stay, {}))).toBe("422 stay_completed");
-    const { body: edited } = await tryEdit(stay, { savedAt });
+    expect(await outcome(tryEdit(reservation, {}))).toBe("422 stay_completed");
+    const { body: edited } = await tryEdit(reservation, { savedAt });
     setTime("2027-06-13T09:00:00.001Z");
     expect(await outcome(tryEdit(edited, { savedAt }))).toBe("422 stay_completed");
   });
@@ -145,13 +145,13 @@ onBothDatabases((newStorage) => {
     const { room, addKeypad, book, edit, tryEdit, tryBooking, cancel, schedule } =
       await openHouse(newStorage);
     const other = await addKeypad();
-    const stay = await book(room);
+    const reservation = await book(room);
     const later = await book(room, LATE_JUNE);
     const clash = "422 code_clash accessCode";
     expect(await outcome(tryBooking(other, { extraKeypadIds: [room.id] }))).toBe(clash);
     await book(other);
 
-    const extended = await edit(stay, { checkOutAt: LATE_JUNE.checkInAt });
+    const extended = await edit(reservation, { checkOutAt: LATE_JUNE.checkInAt });
     expect((await schedule(room)).entries[0]).toMatchObject({
       validUntil: "2027-06-20T13:00:00.000Z",
       version: 2,
@@ -171,19 +171,21 @@ onBothDatabases((newStorage) => {
   test("a move takes the entry off the old door, and needs a code of the new length", async () => {
     const { room, addKeypad, book, edit, tryEdit, schedule } = await openHouse(newStorage);
     const short = await addKeypad({ codeLength: 4 });
-    const stay = await book(room);
-    expect(await outcome(tryEdit(stay, { keypadId: short.id }))).toBe("422 code_length accessCode");
-    await edit(stay, { keypadId: short.id, accessCode: "7503" });
+    const reservation = await book(room);
+    expect(await outcome(tryEdit(reservation, { keypadId: short.id }))).toBe(
+      "422 code_length accessCode",
+    );
+    await edit(reservation, { keypadId: short.id, accessCode: "7503" });
     expect((await schedule(room)).entries).toEqual([]);
     expect((await schedule(short)).entries).toMatchObject([{ code: "7503", version: 2 }]);
   });
 
   test("a stay that has just ended can be cancelled after its keypad was deleted", async () => {
     const { room, book, setTime, call, cancel } = await openHouse(newStorage);
-    const stay = await book(room);
+    const reservation = await book(room);
     setTime(INES.checkOutAt);
     await ok(call("DELETE", `/keypads/${room.id}?version=1`));
-    expect((await cancel(stay)).status).toBe("cancelled");
+    expect((await cancel(reservation)).status).toBe("cancelled");
   });
 
   test("deleting a stay leaves nothing of its guest in any table", async () => {
@@ -192,11 +194,11 @@ onBothDatabases((newStorage) => {
     await door.catchUp();
     const booking = { version: 0, keypadId: room.id, ...INES, note: "Valcarce" };
     const id = randomUUID();
-    const [{ body: stay }] = await push(
+    const [{ body: reservation }] = await push(
       outboxItem("reservation.put", id, booking),
       outboxItem("reservation.put", id, booking),
     );
-    await ok(send(stay, undefined, "Valcarce"));
+    await ok(send(reservation, undefined, "Valcarce"));
     await ok(door.upload({ id: "1", at: INES.checkInAt, event: "opened", reservationId: id }));
 
     const everything = async () => {
@@ -206,7 +208,7 @@ onBothDatabases((newStorage) => {
     };
     const traces = /Valcarce|612345678|ines@|\b482913\b/;
     expect(await everything()).toMatch(traces);
-    await ok(remove(await cancel(stay)));
+    await ok(remove(await cancel(reservation)));
     expect(await everything()).not.toMatch(traces);
   });
 });

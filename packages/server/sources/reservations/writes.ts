@@ -1,7 +1,7 @@
 import {
   checkCancel,
   checkDelete,
-  checkStay,
+  checkReservation,
   doorsOf,
   endOf,
   LIMITS,
@@ -12,7 +12,7 @@ import {
   type Reservation,
   type ReservationCancel,
   type ReservationWrite,
-  type StayFields,
+  type ReservationFields,
 } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import type { ReservationRow } from "../database/tables";
@@ -31,15 +31,19 @@ export const parseReservationPut = (body: unknown): ReservationWrite | Reservati
     ? parse(reservationCancelSchema, body)
     : parse(reservationWriteSchema, body);
 
-async function stayAtVersion(change: Change, id: string, version: number): Promise<ReservationRow> {
-  const stay = await findReservation(change, id);
-  if (!stay) throw await whyMissing(change, "reservation", id);
-  if (stay.version !== version) throw conflict(toReservation(stay, change.now));
-  return stay;
+async function reservationAtVersion(
+  change: Change,
+  id: string,
+  version: number,
+): Promise<ReservationRow> {
+  const reservation = await findReservation(change, id);
+  if (!reservation) throw await whyMissing(change, "reservation", id);
+  if (reservation.version !== version) throw conflict(toReservation(reservation, change.now));
+  return reservation;
 }
 
 /** The stay as the write would leave it: what is left out stays as it was. */
-const merged = (input: ReservationWrite, previous: Reservation | null): StayFields => ({
+const merged = (input: ReservationWrite, previous: Reservation | null): ReservationFields => ({
   ...input,
   extraKeypadIds: input.extraKeypadIds ?? previous?.extraKeypadIds ?? [],
   note: input.note ?? previous?.note ?? "",
@@ -57,48 +61,48 @@ async function checkedColumns(
   previous: Reservation | null,
 ) {
   const { db, propertyId, now } = change;
-  const stay = merged(input, previous);
+  const reservation = merged(input, previous);
   const keypads = await db
     .selectFrom("keypads")
     .select(["id", "codeLength"])
     .where("propertyId", "=", propertyId)
-    .where("id", "in", doorsOf(stay).slice(0, LIMITS.doorsPerStay))
+    .where("id", "in", doorsOf(reservation).slice(0, LIMITS.doorsPerReservation))
     .execute();
   const sameCode = await reservationsOf(change)
-    .where("accessCode", "=", stay.accessCode)
-    .where("checkOutAt", ">", startOf(stay))
-    .where("checkInAt", "<", endOf(stay))
+    .where("accessCode", "=", reservation.accessCode)
+    .where("checkOutAt", ">", startOf(reservation))
+    .where("checkInAt", "<", endOf(reservation))
     .execute();
   enforce(
-    ...checkStay(stay, {
+    ...checkReservation(reservation, {
       id,
       previous,
       now,
       savedAt: input.savedAt ? Date.parse(input.savedAt) : now,
       timeZone: toProperty(change.property).timeZone,
       keypads,
-      otherStays: sameCode.map((other) => toReservation(other, now)),
+      otherReservations: sameCode.map((other) => toReservation(other, now)),
     }),
   );
   return {
-    keypadId: stay.keypadId,
-    extraKeypadIds: JSON.stringify(stay.extraKeypadIds),
-    checkInAt: startOf(stay),
-    checkOutAt: endOf(stay),
-    accessCode: stay.accessCode,
-    guestName: stay.guest.displayName,
-    guestPhone: stay.guest.phone,
-    guestEmail: stay.guest.email,
-    guestContactId: stay.guest.contactId,
-    sendSms: Number(stay.sendSms),
-    sendEmail: Number(stay.sendEmail),
-    note: stay.note,
+    keypadId: reservation.keypadId,
+    extraKeypadIds: JSON.stringify(reservation.extraKeypadIds),
+    checkInAt: startOf(reservation),
+    checkOutAt: endOf(reservation),
+    accessCode: reservation.accessCode,
+    guestName: reservation.guest.displayName,
+    guestPhone: reservation.guest.phone,
+    guestEmail: reservation.guest.email,
+    guestContactId: reservation.guest.contactId,
+    sendSms: Number(reservation.sendSms),
+    sendEmail: Number(reservation.sendEmail),
+    note: reservation.note,
   };
 }
 
-async function createStay(change: Change, id: string, input: ReservationWrite) {
+async function createReservation(change: Change, id: string, input: ReservationWrite) {
   await refuseRevival(change, "reservation", id);
-  const stay: ReservationRow = {
+  const reservation: ReservationRow = {
     ...(await checkedColumns(change, id, input, null)),
     propertyId: change.propertyId,
     id,
@@ -113,17 +117,21 @@ async function createStay(change: Change, id: string, input: ReservationWrite) {
     refusedAt: null,
     refusedReason: null,
   };
-  await change.db.insertInto("reservations").values(stay).execute();
-  return stay;
+  await change.db.insertInto("reservations").values(reservation).execute();
+  return reservation;
 }
 
-async function changeStay(change: Change, id: string, input: ReservationWrite | ReservationCancel) {
-  const stay = await stayAtVersion(change, id, input.version);
-  const previous = toReservation(stay, change.now);
+async function changeReservation(
+  change: Change,
+  id: string,
+  input: ReservationWrite | ReservationCancel,
+) {
+  const reservation = await reservationAtVersion(change, id, input.version);
+  const previous = toReservation(reservation, change.now);
   if ("status" in input) enforce(checkCancel(previous, change.now));
-  return updateReservation(change, stay, {
+  return updateReservation(change, reservation, {
     ...("status" in input ? { cancelled: 1 } : await checkedColumns(change, id, input, previous)),
-    version: stay.version + 1,
+    version: reservation.version + 1,
     updatedAt: change.now,
   });
 }
@@ -135,28 +143,28 @@ export async function putReservation(
 ): Promise<Reservation> {
   const stored =
     input.version === 0 && !("status" in input) && !(await findReservation(change, id))
-      ? await createStay(change, id, input)
-      : await changeStay(change, id, input);
+      ? await createReservation(change, id, input)
+      : await changeReservation(change, id, input);
   await deriveEntries(change, id, stored);
   return toReservation(stored, change.now);
 }
 
 export async function deleteReservation(change: Change, id: string, version: number) {
   const { db, propertyId, now } = change;
-  enforce(checkDelete(toReservation(await stayAtVersion(change, id, version), now), now));
+  enforce(checkDelete(toReservation(await reservationAtVersion(change, id, version), now), now));
   await deriveEntries(change, id, null);
 
   // The log keeps that a door opened, and a warning keeps its window, but neither says for whom.
-  const ofStay = { propertyId, reservationId: id };
+  const ofReservation = { propertyId, reservationId: id };
   await db
     .updateTable("doorEvents")
     .set({ reservationId: null })
-    .where((row) => row.and(ofStay))
+    .where((row) => row.and(ofReservation))
     .execute();
   await db
     .updateTable("formerEntries")
     .set({ code: "" })
-    .where((row) => row.and(ofStay))
+    .where((row) => row.and(ofReservation))
     .execute();
   await db
     .deleteFrom("reservations")

@@ -18,7 +18,7 @@ export const entriesOn = ({ db, propertyId }: View, keypadId: string) =>
 const scheduledEntries = (view: View, keypadId: string) =>
   entriesOn(view, keypadId).where("validUntil", ">", view.now - ENDED_ENTRY_LIFE);
 
-export async function hasLiveStays(view: View, keypadId: string): Promise<boolean> {
+export async function hasLiveReservations(view: View, keypadId: string): Promise<boolean> {
   const live = entriesOn(view, keypadId)
     .where("validUntil", ">", view.now)
     .where("revoked", "=", 0);
@@ -47,24 +47,28 @@ export async function readSchedule(view: View, keypad: KeypadRow): Promise<Sched
   };
 }
 
-const matches = (entry: EntryRow | undefined, stay: ReservationRow) =>
-  entry?.code === stay.accessCode &&
-  entry.validFrom === stay.checkInAt &&
-  entry.validUntil === stay.checkOutAt &&
-  entry.revoked === stay.cancelled;
+const matches = (entry: EntryRow | undefined, reservation: ReservationRow) =>
+  entry?.code === reservation.accessCode &&
+  entry.validFrom === reservation.checkInAt &&
+  entry.validUntil === reservation.checkOutAt &&
+  entry.revoked === reservation.cancelled;
 
 // `addEntry` and `removeEntry` take the keypad as `reviseSchedule` returned it.
 
-async function addEntry({ db, propertyId }: Change, keypad: KeypadRow, stay: ReservationRow) {
+async function addEntry(
+  { db, propertyId }: Change,
+  keypad: KeypadRow,
+  reservation: ReservationRow,
+) {
   const entry: EntryRow = {
     propertyId,
     keypadId: keypad.id,
-    reservationId: stay.id,
-    code: stay.accessCode,
-    validFrom: stay.checkInAt,
-    validUntil: stay.checkOutAt,
-    revoked: stay.cancelled,
-    version: stay.version,
+    reservationId: reservation.id,
+    code: reservation.accessCode,
+    validFrom: reservation.checkInAt,
+    validUntil: reservation.checkOutAt,
+    revoked: reservation.cancelled,
+    version: reservation.version,
     sequence: keypad.sequence,
   };
   await db.insertInto("entries").values(entry).execute();
@@ -87,20 +91,24 @@ async function removeEntry({ db, propertyId, now }: Change, keypad: KeypadRow, e
   }
 }
 
-/** Makes every door's entry agree with the reservation; `stay` is null when it is being deleted. */
-export async function deriveEntries(change: Change, id: string, stay: ReservationRow | null) {
+/** Makes every door's entry agree with the reservation; `reservation` is null when it is being deleted. */
+export async function deriveEntries(
+  change: Change,
+  id: string,
+  reservation: ReservationRow | null,
+) {
   const existing = await change.db
     .selectFrom("entries")
     .selectAll()
     .where((row) => row.and({ propertyId: change.propertyId, reservationId: id }))
     .execute();
-  const doors = stay ? doorsOf(accessOf(stay)) : [];
+  const doors = reservation ? doorsOf(accessOf(reservation)) : [];
 
   for (const keypadId of new Set([...doors, ...existing.map((entry) => entry.keypadId)])) {
     const entry = existing.find((candidate) => candidate.keypadId === keypadId);
-    const wanted = doors.includes(keypadId) ? stay : null;
+    const wanted = doors.includes(keypadId) ? reservation : null;
     if (wanted && matches(entry, wanted)) continue;
-    // A stay that has just ended can still be cancelled, though its keypad may be gone.
+    // A reservation that has just ended can still be cancelled, though its keypad may be gone.
     const keypad = await findKeypad(change, keypadId);
     if (!keypad) continue;
     const revised = await reviseSchedule(change, keypad);
@@ -115,19 +123,21 @@ export async function rebuildSchedule(change: Change, keypad: KeypadRow): Promis
     .where("checkOutAt", ">", change.now - ENDED_ENTRY_LIFE)
     .execute();
   const missing = new Map(
-    recent.filter((stay) => doorsOf(accessOf(stay)).includes(keypad.id)).map((it) => [it.id, it]),
+    recent
+      .filter((reservation) => doorsOf(accessOf(reservation)).includes(keypad.id))
+      .map((it) => [it.id, it]),
   );
   for (const entry of await scheduledEntries(change, keypad.id).execute()) {
-    const stay = missing.get(entry.reservationId);
-    if (stay && matches(entry, stay)) missing.delete(stay.id);
+    const reservation = missing.get(entry.reservationId);
+    if (reservation && matches(entry, reservation)) missing.delete(reservation.id);
     else await removeEntry(change, revised, entry);
   }
-  for (const stay of missing.values()) await addEntry(change, revised, stay);
+  for (const reservation of missing.values()) await addEntry(change, revised, reservation);
   return readSchedule(change, revised);
 }
 
 export async function emptySchedule(change: Change, keypad: KeypadRow): Promise<void> {
-  if (await hasLiveStays(change, keypad.id)) enforce(refusal("keypad_in_use"));
+  if (await hasLiveReservations(change, keypad.id)) enforce(refusal("keypad_in_use"));
   const revised = await reviseSchedule(change, keypad);
   for (const entry of await scheduledEntries(change, keypad.id).execute()) {
     await removeEntry(change, revised, entry);

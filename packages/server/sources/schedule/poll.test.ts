@@ -27,14 +27,14 @@ onBothDatabases((newStorage) => {
 
   test("a held poll waits out other changes, and answers its own at once", async () => {
     const { room, addKeypad, book, edit, cancel, pair, setTime } = await openHouse(newStorage);
-    const stay = await book(room);
+    const reservation = await book(room);
     const door = await pair(room);
     const { revision } = await door.catchUp();
 
     const start = performance.now();
     const idle = door.poll(revision, 1);
     await book(await addKeypad());
-    const noted = await edit(stay, { note: "Vegetarian" });
+    const noted = await edit(reservation, { note: "Vegetarian" });
     expect((await idle).status).toBe(304);
     expect(performance.now() - start).toBeGreaterThan(950);
 
@@ -49,14 +49,14 @@ onBothDatabases((newStorage) => {
 
   test("no change is missed, however it falls against the poll", async () => {
     const { room, book, edit, pair } = await openHouse(newStorage);
-    let stay = await book(room);
+    let reservation = await book(room);
     const door = await pair(room);
     let schedule = await door.catchUp();
     for (let round = 0; round < 30; round++) {
       const accessCode = String(500100 + round);
-      [schedule, stay] = await Promise.all([
+      [schedule, reservation] = await Promise.all([
         sleep(round % 8).then(() => ok(door.poll(schedule.revision, 10))),
-        edit(stay, { accessCode }),
+        edit(reservation, { accessCode }),
       ]);
       expect(schedule.entries[0].code).toBe(accessCode);
     }

@@ -7,27 +7,27 @@ import { NINTH_OF_JUNE, openHouse } from "../testing/house";
 const FOURTEENTH = "2027-06-14T09:00:00.000Z";
 
 onBothDatabases((newStorage) => {
-  async function confirmedStay() {
+  async function confirmedReservation() {
     const house = await openHouse(newStorage);
-    const stay = await house.book(house.room);
+    const reservation = await house.book(house.room);
     const door = await house.pair(house.room);
     const { revision } = await door.catchUp();
     const unconfirmed = async () => (await house.keypadNow(house.room)).unconfirmed;
     expect(await unconfirmed()).toEqual([]);
-    const warning = (oldCodeUntil?) => [{ reservationId: stay.id, oldCodeUntil }];
-    return { ...house, stay, door, revision, unconfirmed, warning };
+    const warning = (oldCodeUntil?) => [{ reservationId: reservation.id, oldCodeUntil }];
+    return { ...house, reservation, door, revision, unconfirmed, warning };
   }
 
   test("a door that never polled holds no old code", async () => {
     const { room, book, edit, keypadNow } = await openHouse(newStorage);
-    const stay = await edit(await book(room), { accessCode: "750316" });
-    expect((await keypadNow(room)).unconfirmed).toEqual([{ reservationId: stay.id }]);
+    const reservation = await edit(await book(room), { accessCode: "750316" });
+    expect((await keypadNow(room)).unconfirmed).toEqual([{ reservationId: reservation.id }]);
   });
 
   test("the warning outlasts a cancel, a delete and an emptied schedule, until the door confirms", async () => {
-    const { stay, door, revision, cancel, remove, call, unconfirmed, warning } =
-      await confirmedStay();
-    await ok(remove(await cancel(stay)));
+    const { reservation, door, revision, cancel, remove, call, unconfirmed, warning } =
+      await confirmedReservation();
+    await ok(remove(await cancel(reservation)));
     await ok(call("DELETE", "/schedule/KP-0001"));
     const fetched = await ok(door.poll(revision));
     expect(await unconfirmed()).toEqual(warning(INES.checkOutAt));
@@ -36,8 +36,8 @@ onBothDatabases((newStorage) => {
   });
 
   test("the warning covers a revision that the door may have stored without saying so", async () => {
-    const { stay, edit, unconfirmed, warning, setTime } = await confirmedStay();
-    const extended = await edit(stay, { checkOutAt: FOURTEENTH });
+    const { reservation, edit, unconfirmed, warning, setTime } = await confirmedReservation();
+    const extended = await edit(reservation, { checkOutAt: FOURTEENTH });
     expect(await unconfirmed()).toEqual(warning());
     await edit(extended, { checkOutAt: INES.checkOutAt });
     expect(await unconfirmed()).toEqual(warning(FOURTEENTH));
@@ -48,9 +48,10 @@ onBothDatabases((newStorage) => {
   });
 
   test("a move warns on the old door, and a later check-in warns until then", async () => {
-    const { stay, edit, addKeypad, keypadNow, unconfirmed, warning } = await confirmedStay();
+    const { reservation, edit, addKeypad, keypadNow, unconfirmed, warning } =
+      await confirmedReservation();
     const checkInAt = "2027-06-11T13:00:00.000Z";
-    const later = await edit(stay, { checkInAt });
+    const later = await edit(reservation, { checkInAt });
     expect(await unconfirmed()).toEqual(warning(checkInAt));
     const other = await addKeypad();
     await edit(later, { keypadId: other.id });
@@ -59,8 +60,9 @@ onBothDatabases((newStorage) => {
   });
 
   test("acknowledging an earlier revision confirms only what it held", async () => {
-    const { room, stay, door, revision, edit, book, keypadNow } = await confirmedStay();
-    await edit(stay, { accessCode: "750316" });
+    const { room, reservation, door, revision, edit, book, keypadNow } =
+      await confirmedReservation();
+    await edit(reservation, { accessCode: "750316" });
     const fetched = await ok(door.poll(revision));
     const next = await book(room);
     await door.poll(fetched.revision);
@@ -71,7 +73,7 @@ onBothDatabases((newStorage) => {
   });
 
   test("a lost file, an unknown revision or a new controller confirms nothing", async () => {
-    const { room, door, pair, unconfirmed, warning } = await confirmedStay();
+    const { room, door, pair, unconfirmed, warning } = await confirmedReservation();
     for (const forget of [() => door.poll(), () => door.poll("unknown"), () => pair(room)]) {
       await door.catchUp();
       await forget();
@@ -93,14 +95,14 @@ onBothDatabases((newStorage) => {
       until: fc.integer({ min: 4, max: 6 }),
       keypadId: fc.constantFrom(house.room.id, house.room.id, other.id),
     });
-    const stays = [];
+    const reservations = [];
     let held;
     let warnings = 0;
 
     for (const step of fc.sample(steps, { seed: 7, numRuns: 300, unbiased: true })) {
       const { kind, slot, keypadId } = step;
-      const stay = stays[slot];
-      const live = stay && stay.status !== "cancelled";
+      const reservation = reservations[slot];
+      const live = reservation && reservation.status !== "cancelled";
       const terms = {
         keypadId,
         accessCode: `5071${slot}${step.code}`,
@@ -108,9 +110,14 @@ onBothDatabases((newStorage) => {
         checkOutAt: day(step.until),
       };
       if (kind === "write") {
-        stays[slot] = await (live ? house.edit(stay, terms) : house.book(house.room, terms));
+        reservations[slot] = await (live
+          ? house.edit(reservation, terms)
+          : house.book(house.room, terms));
       } else if (kind === "end") {
-        if (stay) stays[slot] = await (live ? house.cancel(stay) : ok(house.remove(stay)));
+        if (reservation)
+          reservations[slot] = await (live
+            ? house.cancel(reservation)
+            : ok(house.remove(reservation)));
       } else {
         if (kind === "lost file") held = undefined;
         const { status, body } = await door.poll(held?.revision);
@@ -119,7 +126,7 @@ onBothDatabases((newStorage) => {
 
       const { unconfirmed } = await house.keypadNow(house.room);
       const report = (id) => unconfirmed.find(({ reservationId }) => reservationId === id);
-      const wanted = stays.filter(
+      const wanted = reservations.filter(
         (it) => it?.status === "scheduled" && it.keypadId === house.room.id,
       );
       const opening = held?.entries.filter(({ revoked }) => !revoked) ?? [];

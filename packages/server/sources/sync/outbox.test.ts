@@ -10,12 +10,16 @@ const booking = (keypadId, fields = {}) => ({ version: 0, keypadId, ...INES, ...
 onBothDatabases((newStorage) => {
   test("items are applied in order, and a replay changes nothing", async () => {
     const { room, push, sync } = await openHouse(newStorage);
-    const [keypad, stay] = [randomUUID(), randomUUID()];
+    const [keypad, reservation] = [randomUUID(), randomUUID()];
     const items = [
       outboxItem("property.put", room.propertyId, { version: 1, name: "Casa Azul" }),
       outboxItem("keypad.put", keypad, { ...room, version: 0, serial: "KP-2" }),
-      outboxItem("reservation.put", stay, booking(keypad)),
-      outboxItem("reservation.put", stay, booking(keypad, { version: 1, accessCode: "750316" })),
+      outboxItem("reservation.put", reservation, booking(keypad)),
+      outboxItem(
+        "reservation.put",
+        reservation,
+        booking(keypad, { version: 1, accessCode: "750316" }),
+      ),
       outboxItem("keypad.delete", room.id, { version: 1 }),
     ];
     const statuses = ["200", "201", "201", "200", "204"];
@@ -32,9 +36,10 @@ onBothDatabases((newStorage) => {
 
   test("after a conflict the rest of that chain is never applied, also on a replay", async () => {
     const { room, book, edit, push } = await openHouse(newStorage);
-    const stay = await book(room);
-    const theirs = await edit(stay, { accessCode: "750316" });
-    const ours = (version) => outboxItem("reservation.put", stay.id, { ...stay, version });
+    const reservation = await book(room);
+    const theirs = await edit(reservation, { accessCode: "750316" });
+    const ours = (version) =>
+      outboxItem("reservation.put", reservation.id, { ...reservation, version });
     const [first, second] = [ours(1), ours(2)];
     const unrelated = outboxItem("reservation.put", randomUUID(), booking(room.id));
     expect(await outcomes(await push(first, second, unrelated))).toEqual([
@@ -76,10 +81,10 @@ onBothDatabases((newStorage) => {
 
   test("the stand-in can force a conflict, refuse sign-in and go offline", async () => {
     const { room, book, push, server, call } = await openHouse(newStorage);
-    const stay = await book(room);
+    const reservation = await book(room);
     Object.assign(server.switches, { forceConflict: true, refuseSignIn: true, offline: true });
-    expect(await push(outboxItem("reservation.put", stay.id, stay))).toMatchObject([
-      { status: 409, body: { current: stay } },
+    expect(await push(outboxItem("reservation.put", reservation.id, reservation))).toMatchObject([
+      { status: 409, body: { current: reservation } },
     ]);
     const credential = { email: server.email, password: server.password };
     expect(await outcome(call("POST", "/auth/session", { credential }))).toBe("401 sign_in_failed");

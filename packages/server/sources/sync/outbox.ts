@@ -44,8 +44,8 @@ async function recordNow(change: Change, { op, target }: ReceiptRow) {
     const keypad = await findKeypad(change, target);
     return keypad ? toKeypad(change, keypad) : null;
   }
-  const stay = await findReservation(change, target);
-  return stay ? toReservation(stay, change.now) : null;
+  const reservation = await findReservation(change, target);
+  return reservation ? toReservation(reservation, change.now) : null;
 }
 
 async function replay(change: Change, receipt: ReceiptRow): Promise<Result> {

@@ -13,23 +13,25 @@ onBothDatabases((newStorage) => {
     const start = syncPageSchema.parse(await sync());
     expect(await sync(start.cursor)).toEqual({ ...start, property: null, keypads: [] });
 
-    const stay = await book(room);
-    const { deliveries } = await ok(send(stay));
+    const reservation = await book(room);
+    const { deliveries } = await ok(send(reservation));
     const booked = syncPageSchema.parse(await sync(start.cursor));
     expect(booked).toMatchObject({
       property: null,
-      keypads: [{ id: room.id, unconfirmed: [{ reservationId: stay.id }] }],
-      reservations: [{ id: stay.id, version: 1, lastSent: { accessCode: "482913" } }],
-      guests: [stay.guest],
+      keypads: [{ id: room.id, unconfirmed: [{ reservationId: reservation.id }] }],
+      reservations: [{ id: reservation.id, version: 1, lastSent: { accessCode: "482913" } }],
+      guests: [reservation.guest],
       deliveries,
     });
 
-    await ok(remove(await cancel(stay)));
+    await ok(remove(await cancel(reservation)));
     expect(await sync(booked.cursor)).toMatchObject({
-      keypads: [{ unconfirmed: [{ reservationId: stay.id, oldCodeUntil: INES.checkOutAt }] }],
+      keypads: [
+        { unconfirmed: [{ reservationId: reservation.id, oldCodeUntil: INES.checkOutAt }] },
+      ],
       reservations: [],
       deliveries: [],
-      deleted: [{ kind: "reservation", id: stay.id }],
+      deleted: [{ kind: "reservation", id: reservation.id }],
     });
   });
 

@@ -25,14 +25,14 @@ async function pageEnd(view: View, table: "reservations" | "tombstones", since: 
 
 async function changesBetween(view: View, since: number, until: number) {
   const { db, propertyId, now } = view;
-  const stays = reservationsOf(view).where("changed", ">", since).where("changed", "<=", until);
-  const rows = await stays.orderBy("changed").execute();
+  const onPage = reservationsOf(view).where("changed", ">", since).where("changed", "<=", until);
+  const rows = await onPage.orderBy("changed").execute();
   const reservations = rows.map((row) => toReservation(row, now));
   const deliveries = await db
     .selectFrom("deliveries")
     .selectAll()
     .where("propertyId", "=", propertyId)
-    .where("reservationId", "in", stays.clearSelect().select("id"))
+    .where("reservationId", "in", onPage.clearSelect().select("id"))
     .orderBy("attemptedAt")
     .orderBy("channel", "desc")
     .execute();
@@ -43,7 +43,7 @@ async function changesBetween(view: View, since: number, until: number) {
     .where("changed", ">", since)
     .where("changed", "<=", until)
     .execute();
-  // Keypads do not wait for the page of their last change: a phone that had a stay before its
+  // Keypads do not wait for the page of their last change: a phone that had a reservation before its
   // keypads' `unconfirmed` would show it as on the door.
   const keypads = await keypadsChangedAfter(view, since);
 

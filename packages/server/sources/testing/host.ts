@@ -53,7 +53,8 @@ export function hostOf(call: Call) {
   const put = (id: string, body: object) => call("PUT", `/reservations/${id}`, body);
   const tryBooking = (keypad: { id: string }, fields: object = {}, id: string = randomUUID()) =>
     put(id, { version: 0, keypadId: keypad.id, ...INES, ...fields });
-  const tryEdit = (stay: Reservation, fields: object) => put(stay.id, { ...stay, ...fields });
+  const tryEdit = (reservation: Reservation, fields: object) =>
+    put(reservation.id, { ...reservation, ...fields });
   const sync = (since = ""): Promise<SyncPage> => ok(call("GET", `/sync?since=${since}`));
 
   async function pages(since?: string): Promise<SyncPage[]> {
@@ -69,7 +70,8 @@ export function hostOf(call: Call) {
     tryEdit,
     book: (keypad: { id: string }, fields?: object): Promise<Reservation> =>
       ok(tryBooking(keypad, fields)),
-    edit: (stay: Reservation, fields: object): Promise<Reservation> => ok(tryEdit(stay, fields)),
+    edit: (reservation: Reservation, fields: object): Promise<Reservation> =>
+      ok(tryEdit(reservation, fields)),
     cancel: ({ id, version }: Reservation): Promise<Reservation> =>
       ok(put(id, { version, status: "cancelled" })),
     remove: ({ id, version }: Reservation) =>

@@ -40,7 +40,7 @@ export const ContactPickerScreen = memo(function ContactPickerScreen({
   const [manual, setManual] = useState<string | null>(null);
 
   const pick = (guest: GuestFields) =>
-    navigation.popTo("StayForm", { guest: tidyGuest(guest, country) }, { merge: true });
+    navigation.popTo("ReservationForm", { guest: tidyGuest(guest, country) }, { merge: true });
   const openSettings = useTask(async () => {
     if (await openSystemSettings()) return;
     await inform(words.settingsElsewhere.title, words.settingsElsewhere.message);

@@ -39,15 +39,16 @@ function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"
   }
 }
 
-/** Guests' names by reservation. A deleted stay has none. */
+/** Guests' names by reservation. A deleted reservation has none. */
 function useGuestNames(): ReadonlyMap<string, string> {
   const engine = useEngine();
-  const stays = useSyncState((state) => state.stays);
+  const reservations = useSyncState((state) => state.reservations);
   const history = useSyncState((state) => state.history);
   useEffect(() => void engine.loadHistory(), [engine]);
   return useMemo(
-    () => new Map(stays.concat(history ?? []).map(({ id, guest }) => [id, guest.displayName])),
-    [stays, history],
+    () =>
+      new Map(reservations.concat(history ?? []).map(({ id, guest }) => [id, guest.displayName])),
+    [reservations, history],
   );
 }
 

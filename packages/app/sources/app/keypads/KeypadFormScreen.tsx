@@ -25,7 +25,7 @@ import { newId } from "@/sync/random";
 import { text } from "@/text";
 import type { ScreenProps } from "../routes";
 import { KeypadGone } from "./KeypadGone";
-import { liveStaysAt } from "./keypadStatus";
+import { liveReservationsAt } from "./keypadStatus";
 import { useKeypadActions } from "./useKeypadActions";
 
 const words = text.keypads;
@@ -48,7 +48,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
 }: ScreenProps<"KeypadForm">) {
   const [id] = useState(() => params?.id ?? newId());
   const keypads = useSyncState((state) => state.keypads);
-  const stays = useSyncState((state) => state.stays);
+  const reservations = useSyncState((state) => state.reservations);
   const now = useNow();
   const actions = useKeypadActions();
 
@@ -60,7 +60,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
     // A refused change is not what the server holds, so putting it right must not count as one.
     previous: stored && stored.syncState !== "failed" ? stored : null,
     otherSerials: keypads.filter((other) => other.id !== id).map(({ serial }) => serial),
-    hasLiveStays: liveStaysAt(id, stays, now).length > 0,
+    hasLiveReservations: liveReservationsAt(id, reservations, now).length > 0,
   });
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals, Boolean(stored?.refusal));
   const allowLeaving = useLeaveGuard(unsaved && !gone);
@@ -72,7 +72,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
     const needed = unsaved || stored?.syncState === "failed";
     if (needed && !(await actions.save(id, fields, stored))) return;
     allowLeaving();
-    if (params?.thenBook) navigation.replace("StayForm");
+    if (params?.thenBook) navigation.replace("ReservationForm");
     else navigation.goBack();
   });
   useHeaderAction(gone ? null : text.common.save, save.run);

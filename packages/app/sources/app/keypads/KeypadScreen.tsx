@@ -89,18 +89,20 @@ export const KeypadScreen = memo(function KeypadScreen({
 
 function KeypadCallouts({ keypad }: { keypad: KeypadView }) {
   const engine = useEngine();
-  const stays = useSyncState((state) => state.stays);
+  const reservations = useSyncState((state) => state.reservations);
   const { timeZone } = useProperty();
   const now = useNow();
   const lift = useTask(() => engine.liftLockout(keypad.id));
 
-  return keypadRemarks(keypad, stays, timeZone, now).map(({ about, tone, message, help }) => (
-    <Callout
-      key={about}
-      tone={tone}
-      title={message}
-      message={help}
-      actions={about === "lockout" ? [{ label: text.doors.liftLockout, onPress: lift.run }] : []}
-    />
-  ));
+  return keypadRemarks(keypad, reservations, timeZone, now).map(
+    ({ about, tone, message, help }) => (
+      <Callout
+        key={about}
+        tone={tone}
+        title={message}
+        message={help}
+        actions={about === "lockout" ? [{ label: text.doors.liftLockout, onPress: lift.run }] : []}
+      />
+    ),
+  );
 }

@@ -52,7 +52,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
 
 function KeypadRow({ keypad }: { keypad: KeypadView }) {
   const navigation = useNavigation();
-  const stays = useSyncState((state) => state.stays);
+  const reservations = useSyncState((state) => state.reservations);
   const { timeZone } = useProperty();
   const now = useNow();
   const { id, name, roomLabel, serial, codeLength, lastPolledAt, syncState, refusal } = keypad;
@@ -75,9 +75,9 @@ function KeypadRow({ keypad }: { keypad: KeypadView }) {
           {words.fetchedAt(formatRecent(Date.parse(lastPolledAt), timeZone, now))}
         </Label>
       )}
-      {refusal && <StatusLine tone="error" message={text.stays.refused(refusal.message)} />}
+      {refusal && <StatusLine tone="error" message={text.reservations.refused(refusal.message)} />}
       {syncState === "pending" && <StatusLine tone="waiting" message={text.common.waitingToSync} />}
-      {keypadRemarks(keypad, stays, timeZone, now).map(({ about, tone, message }) => (
+      {keypadRemarks(keypad, reservations, timeZone, now).map(({ about, tone, message }) => (
         <StatusLine key={about} tone={tone} message={message} />
       ))}
     </Row>

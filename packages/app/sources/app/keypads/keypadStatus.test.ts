@@ -16,8 +16,10 @@ const healthy = {
   fault: null,
 };
 
-const said = (report, stays = []) =>
-  keypadRemarks({ ...healthy, ...report }, stays, "Europe/Madrid", now).map((it) => it.message);
+const said = (report, reservations = []) =>
+  keypadRemarks({ ...healthy, ...report }, reservations, "Europe/Madrid", now).map(
+    (it) => it.message,
+  );
 
 const WAITING = "Changes waiting for the keypad";
 const OLD_CODE = "Old code may still open Room 1";
@@ -50,7 +52,7 @@ it("warns of a cancel that is still on the phone, at that stay's doors only", ()
     checkOutAt: toIso(now + HOUR),
     accessCode: "482913",
   };
-  const stays = [{ ...access, id: "stay", status: "cancelled", unreported: [access] }];
-  expect(said({ upToDate: false }, stays)).toEqual([OLD_CODE, WAITING]);
-  expect(said({ id: "other" }, stays)).toEqual(["Up to date"]);
+  const reservations = [{ ...access, id: "stay", status: "cancelled", unreported: [access] }];
+  expect(said({ upToDate: false }, reservations)).toEqual([OLD_CODE, WAITING]);
+  expect(said({ id: "other" }, reservations)).toEqual(["Up to date"]);
 });

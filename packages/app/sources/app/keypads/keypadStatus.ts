@@ -1,6 +1,6 @@
 import { connectionOf, doorsOf, doorStates, isLive } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
-import type { KeypadView, StayView } from "@/sync/types";
+import type { KeypadView, ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
 
@@ -12,8 +12,14 @@ export interface KeypadRemark extends Remark {
   help?: string;
 }
 
-export const liveStaysAt = (keypadId: string, stays: readonly StayView[], now: number) =>
-  stays.filter((stay) => isLive(stay, now) && doorsOf(stay).includes(keypadId));
+export const liveReservationsAt = (
+  keypadId: string,
+  reservations: readonly ReservationView[],
+  now: number,
+) =>
+  reservations.filter(
+    (reservation) => isLive(reservation, now) && doorsOf(reservation).includes(keypadId),
+  );
 
 /** When a door's lockout ends, if it is in one. */
 export function lockoutEnd(keypad: KeypadView, now: number): number | null {
@@ -22,10 +28,14 @@ export function lockoutEnd(keypad: KeypadView, now: number): number | null {
 }
 
 /** Until when a code that the host took back may open this door. Deleted stays count too. */
-export function oldCodeAt(keypad: KeypadView, stays: readonly StayView[], now: number) {
-  const queued = stays
-    .filter((stay) => stay.unreported)
-    .flatMap((stay) => doorStates(stay, stay.unreported, [keypad], now))
+export function oldCodeAt(
+  keypad: KeypadView,
+  reservations: readonly ReservationView[],
+  now: number,
+) {
+  const queued = reservations
+    .filter((reservation) => reservation.unreported)
+    .flatMap((reservation) => doorStates(reservation, reservation.unreported, [keypad], now))
     .filter((door) => door.keypadId === keypad.id);
   const until = Math.max(
     ...keypad.unconfirmed.map(({ oldCodeUntil }) => (oldCodeUntil ? Date.parse(oldCodeUntil) : 0)),
@@ -47,7 +57,7 @@ function linkRemark(keypad: KeypadView, now: number): KeypadRemark | null {
 /** What the host should know of a door, the most urgent first. There is always something. */
 export function keypadRemarks(
   keypad: KeypadView,
-  stays: readonly StayView[],
+  reservations: readonly ReservationView[],
   timeZone: string,
   now: number,
 ): KeypadRemark[] {
@@ -64,7 +74,7 @@ export function keypadRemarks(
     const help = words.faultAt(when(Date.parse(keypad.fault.at)));
     remarks.push({ about: "fault", tone: "error", message, help });
   }
-  const oldCodeUntil = oldCodeAt(keypad, stays, now);
+  const oldCodeUntil = oldCodeAt(keypad, reservations, now);
   if (oldCodeUntil) {
     const help = words.oldCodeHelp(when(oldCodeUntil));
     const message = text.doors.oldCode(keypad.name);

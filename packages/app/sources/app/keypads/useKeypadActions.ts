@@ -3,7 +3,7 @@ import { confirm, inform } from "@/dialogs";
 import { useEngine } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { liveStaysAt, oldCodeAt } from "./keypadStatus";
+import { liveReservationsAt, oldCodeAt } from "./keypadStatus";
 
 const words = text.keypads;
 
@@ -19,15 +19,17 @@ export function useKeypadActions() {
   }
 
   async function remove(keypad: KeypadView) {
-    const { stays } = engine.state.getState();
-    const guests = liveStaysAt(keypad.id, stays, engine.now()).map((it) => it.guest.displayName);
+    const { reservations } = engine.state.getState();
+    const guests = liveReservationsAt(keypad.id, reservations, engine.now()).map(
+      (it) => it.guest.displayName,
+    );
     if (guests.length > 0) {
       await inform(REFUSAL_TEXT.keypad_in_use, words.deleteBlocked(guests));
       return false;
     }
     const { title, paired, history, yes } = words.confirmDelete;
     const message = [
-      oldCodeAt(keypad, stays, engine.now()) && `${text.doors.oldCode(keypad.name)}.`,
+      oldCodeAt(keypad, reservations, engine.now()) && `${text.doors.oldCode(keypad.name)}.`,
       keypad.paired && paired,
       history,
     ]

@@ -28,7 +28,7 @@ export function DoorAlert({ keypad, around }: { keypad: KeypadView; around: Surr
       {keypad.fault && (
         <Callout
           tone="error"
-          title={text.stays.atDoor(keypad.name, text.doors.fault[keypad.fault.reason])}
+          title={text.reservations.atDoor(keypad.name, text.doors.fault[keypad.fault.reason])}
         />
       )}
     </>

@@ -11,5 +11,5 @@ export const STATUS_TONES: Record<Status, Tone> = {
 };
 
 export const StatusChip = ({ status }: { status: Status }) => (
-  <Chip label={text.stays.status[status]} tone={STATUS_TONES[status]} />
+  <Chip label={text.reservations.status[status]} tone={STATUS_TONES[status]} />
 );

@@ -1,41 +1,48 @@
 import { channelsOf, isLive, sameAccess } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
-import type { StayView } from "@/sync/types";
+import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
 import type { Surroundings } from "./surroundings";
 
 export type DeliveryState = "sent" | "sending" | "failed" | "unsent";
 
-/** The last attempt on each channel that the stay uses now. */
-const lastAttempts = (stay: StayView) =>
-  channelsOf(stay).flatMap((channel) => stay.deliveries.find((it) => it.channel === channel) ?? []);
+/** The last attempt on each channel that the reservation uses now. */
+const lastAttempts = (reservation: ReservationView) =>
+  channelsOf(reservation).flatMap(
+    (channel) => reservation.deliveries.find((it) => it.channel === channel) ?? [],
+  );
 
 /** The channels on which a guest who still needs the code did not get it. */
-export const sendFailures = (stay: StayView, now: number): Remark[] =>
-  (isLive(stay, now) && !stay.sendQueued ? lastAttempts(stay) : [])
+export const sendFailures = (reservation: ReservationView, now: number): Remark[] =>
+  (isLive(reservation, now) && !reservation.sendQueued ? lastAttempts(reservation) : [])
     .filter(({ state }) => state === "failed")
     .map(({ channel }) => ({
       tone: "error",
-      message: text.stays.channelFailed(text.stays.channel[channel]),
+      message: text.reservations.channelFailed(text.reservations.channel[channel]),
     }));
 
-export function deliveryStateOf(stay: StayView): DeliveryState {
-  const states = lastAttempts(stay).map(({ state }) => state);
-  if (stay.sendQueued || states.includes("queued")) return "sending";
+export function deliveryStateOf(reservation: ReservationView): DeliveryState {
+  const states = lastAttempts(reservation).map(({ state }) => state);
+  if (reservation.sendQueued || states.includes("queued")) return "sending";
   if (states.includes("failed")) return "failed";
   return states.includes("sent") ? "sent" : "unsent";
 }
 
-export const guestHasOlderDetails = (stay: StayView, now: number): boolean =>
-  isLive(stay, now) && stay.lastSent !== null && !sameAccess(stay.lastSent, stay);
+export const guestHasOlderDetails = (reservation: ReservationView, now: number): boolean =>
+  isLive(reservation, now) &&
+  reservation.lastSent !== null &&
+  !sameAccess(reservation.lastSent, reservation);
 
-export function sendingSummary(stay: StayView, { timeZone, now }: Surroundings): Remark {
-  if (deliveryStateOf(stay) === "sending") {
-    return { tone: "waiting", message: text.stays.delivery.sending };
+export function sendingSummary(
+  reservation: ReservationView,
+  { timeZone, now }: Surroundings,
+): Remark {
+  if (deliveryStateOf(reservation) === "sending") {
+    return { tone: "waiting", message: text.reservations.delivery.sending };
   }
-  const sent = stay.deliveries.find(({ state }) => state === "sent");
-  if (!sent) return { tone: "warning", message: text.stays.delivery.unsent };
+  const sent = reservation.deliveries.find(({ state }) => state === "sent");
+  if (!sent) return { tone: "warning", message: text.reservations.delivery.unsent };
   const when = formatRecent(Date.parse(sent.attemptedAt), timeZone, now);
-  return { tone: "good", message: text.stay.lastSent(when) };
+  return { tone: "good", message: text.reservation.lastSent(when) };
 }

@@ -1,27 +1,29 @@
-import { overlappingStays, sharedDoors, type Access } from "@bbac/core";
-import type { StayView } from "@/sync/types";
+import { overlappingReservations, sharedDoors, type Access } from "@bbac/core";
+import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { describeWindow, doorName, type Surroundings } from "./surroundings";
 
-const words = text.stayForm.overlap;
+const words = text.reservationForm.overlap;
 
 /** The confirmation for overlaps that a save would add, or null if it adds none. */
 export function overlapQuestion(
-  stay: Access & { id: string },
-  previous: StayView | null,
+  reservation: Access & { id: string },
+  previous: ReservationView | null,
   around: Surroundings,
 ) {
-  const accepted = previous ? overlappingStays(previous, around.stays, around.now) : [];
+  const accepted = previous
+    ? overlappingReservations(previous, around.reservations, around.now)
+    : [];
   const doubleBooked: string[] = [];
   const sharers = new Map<string, string[]>();
 
-  for (const other of overlappingStays(stay, around.stays, around.now)) {
+  for (const other of overlappingReservations(reservation, around.reservations, around.now)) {
     const known = previous && accepted.includes(other) ? sharedDoors(previous, other) : [];
     const guest = other.guest.displayName;
-    for (const door of sharedDoors(stay, other).filter((id) => !known.includes(id))) {
+    for (const door of sharedDoors(reservation, other).filter((id) => !known.includes(id))) {
       const name = doorName(door, around);
       // Only a door that is extra to both is an entrance. Anything else is someone's room.
-      if (door === stay.keypadId || door === other.keypadId) {
+      if (door === reservation.keypadId || door === other.keypadId) {
         doubleBooked.push(words.doubleBooked(name, guest, describeWindow(other, around)));
       } else {
         sharers.set(name, [...(sharers.get(name) ?? []), guest]);

@@ -3,10 +3,10 @@ import type { SyncState } from "@/sync/types";
 import { text } from "@/text";
 import { formatDateTime } from "@/text/dates";
 
-/** What a stay is judged and described against. */
+/** What a reservation is judged and described against. */
 export interface Surroundings extends Pick<
   SyncState,
-  "keypads" | "formerKeypads" | "stays" | "notices"
+  "keypads" | "formerKeypads" | "reservations" | "notices"
 > {
   now: number;
   timeZone: string;
@@ -18,11 +18,14 @@ export const keypadOf = (keypadId: string, { keypads }: Surroundings) =>
 export const doorName = (keypadId: string, around: Surroundings): string =>
   keypadOf(keypadId, around)?.name ?? around.formerKeypads[keypadId] ?? text.doors.deleted;
 
-export const describeDoors = (stay: Access, around: Surroundings): string =>
-  text.stays.doorList(doorsOf(stay).map((id) => doorName(id, around)));
+export const describeDoors = (reservation: Access, around: Surroundings): string =>
+  text.reservations.doorList(doorsOf(reservation).map((id) => doorName(id, around)));
 
 export const describeInstant = (instant: number, { timeZone, now }: Surroundings): string =>
   formatDateTime(instant, timeZone, now);
 
-export const describeWindow = (stay: Access, around: Surroundings): string =>
-  text.stays.window(describeInstant(startOf(stay), around), describeInstant(endOf(stay), around));
+export const describeWindow = (reservation: Access, around: Surroundings): string =>
+  text.reservations.window(
+    describeInstant(startOf(reservation), around),
+    describeInstant(endOf(reservation), around),
+  );

@@ -7,10 +7,10 @@ export function useSurroundings(): Surroundings {
   const { timeZone } = useProperty();
   const keypads = useSyncState((state) => state.keypads);
   const formerKeypads = useSyncState((state) => state.formerKeypads);
-  const stays = useSyncState((state) => state.stays);
+  const reservations = useSyncState((state) => state.reservations);
   const notices = useSyncState((state) => state.notices);
   return useMemo(
-    () => ({ now, timeZone, keypads, formerKeypads, stays, notices }),
-    [now, timeZone, keypads, formerKeypads, stays, notices],
+    () => ({ now, timeZone, keypads, formerKeypads, reservations, notices }),
+    [now, timeZone, keypads, formerKeypads, reservations, notices],
   );
 }

@@ -2,8 +2,8 @@ import { keypadSchema, propertySchema, type SyncPage } from "@bbac/core";
 import { z } from "zod";
 import type { ReportFailure } from "../failure";
 import type { Shelf } from "../storage/Shelf";
-import { later, mergeDeliveries, type Known, type StoredStay } from "./records";
-import { StayBuckets } from "./StayBuckets";
+import { later, mergeDeliveries, type Known, type StoredReservation } from "./records";
+import { ReservationBuckets } from "./ReservationBuckets";
 
 const HEAD = "head";
 
@@ -18,11 +18,11 @@ type Head = z.infer<typeof headSchema>;
 
 const EMPTY_HEAD: Head = { cursor: null, property: null, keypads: [], formerKeypads: {} };
 
-/** What a complete pull makes of the copy. `stays` has the changed ones, or with `whole` all. */
+/** What a complete pull makes of the copy. `reservations` has the changed ones, or with `whole` all. */
 interface Update {
   whole: boolean;
   head: Head;
-  stays: Map<string, StoredStay | null>;
+  reservations: Map<string, StoredReservation | null>;
 }
 
 function findInHead(head: Head, id: string): Known {
@@ -33,14 +33,14 @@ function findInHead(head: Head, id: string): Known {
 /** The server as it was at one cursor. Only a complete pull changes it. */
 export class ServerCopy {
   head = EMPTY_HEAD;
-  readonly stays: StayBuckets;
+  readonly reservations: ReservationBuckets;
   private damaged = false;
 
   private constructor(
     private readonly shelf: Shelf,
     private readonly report: ReportFailure,
   ) {
-    this.stays = new StayBuckets(shelf, () => this.noteDamage());
+    this.reservations = new ReservationBuckets(shelf, () => this.noteDamage());
   }
 
   static async open(shelf: Shelf, report: ReportFailure): Promise<ServerCopy> {
@@ -48,7 +48,7 @@ export class ServerCopy {
     const head = (await shelf.read([HEAD], headSchema)).get(HEAD);
     if (head === null) copy.noteDamage();
     copy.head = head ?? EMPTY_HEAD;
-    await copy.stays.load("recent");
+    await copy.reservations.load("recent");
     return copy;
   }
 
@@ -58,21 +58,27 @@ export class ServerCopy {
 
   get(id: string): Known {
     const found = findInHead(this.head, id);
-    return found === undefined ? this.stays.get(id) : found;
+    return found === undefined ? this.reservations.get(id) : found;
   }
 
   /** What `get` will answer once the update is stored. */
   getAfter(update: Update, id: string): Known {
     const found = findInHead(update.head, id);
     if (found !== undefined) return found;
-    return update.whole || update.stays.has(id) ? update.stays.get(id) : this.stays.get(id);
+    return update.whole || update.reservations.has(id)
+      ? update.reservations.get(id)
+      : this.reservations.get(id);
   }
 
   /** Of every record that is loaded, deleted ones included. */
   ids(): string[] {
     const { property, keypads, formerKeypads } = this.head;
     const records = property ? [property, ...keypads] : keypads;
-    return [...records.map(({ id }) => id), ...Object.keys(formerKeypads), ...this.stays.ids()];
+    return [
+      ...records.map(({ id }) => id),
+      ...Object.keys(formerKeypads),
+      ...this.reservations.ids(),
+    ];
   }
 
   /** Works out an update, and stores nothing. */
@@ -81,34 +87,38 @@ export class ServerCopy {
       ...[...page.reservations, ...page.deleted].map(({ id }) => id),
       ...page.deliveries.map(({ reservationId }) => reservationId),
     ]);
-    await this.stays.load("history", whole ? undefined : mentioned);
+    await this.reservations.load("history", whole ? undefined : mentioned);
 
     const head = pages.reduce(mergeHead, whole ? EMPTY_HEAD : this.head);
-    const stays: Update["stays"] = new Map();
-    const held = (id: string) => (whole || stays.has(id) ? stays.get(id) : this.stays.get(id));
-    for (const reservation of pages.flatMap((page) => page.reservations)) {
-      const before = held(reservation.id);
-      const stay = { ...storedPartOf(reservation), deliveries: before?.deliveries ?? [] };
-      stays.set(stay.id, later(stay, before) ?? null);
+    const reservations: Update["reservations"] = new Map();
+    const held = (id: string) =>
+      whole || reservations.has(id) ? reservations.get(id) : this.reservations.get(id);
+    for (const pulled of pages.flatMap((page) => page.reservations)) {
+      const before = held(pulled.id);
+      const reservation = { ...storedPartOf(pulled), deliveries: before?.deliveries ?? [] };
+      reservations.set(reservation.id, later(reservation, before) ?? null);
     }
     for (const delivery of pages.flatMap((page) => page.deliveries)) {
-      const stay = held(delivery.reservationId);
-      if (!stay) continue;
-      stays.set(stay.id, { ...stay, deliveries: mergeDeliveries(stay.deliveries, [delivery]) });
+      const reservation = held(delivery.reservationId);
+      if (!reservation) continue;
+      reservations.set(reservation.id, {
+        ...reservation,
+        deliveries: mergeDeliveries(reservation.deliveries, [delivery]),
+      });
     }
     for (const { kind, id } of pages.flatMap((page) => page.deleted)) {
-      if (kind === "reservation") stays.set(id, null);
+      if (kind === "reservation") reservations.set(id, null);
     }
-    return { whole, head, stays };
+    return { whole, head, reservations };
   }
 
-  async store({ whole, head, stays }: Update, now: number): Promise<void> {
+  async store({ whole, head, reservations }: Update, now: number): Promise<void> {
     const cursor = this.damaged && !whole ? null : head.cursor;
-    if (whole || stays.size > 0) {
-      // The doors' reports go before the stays that they speak of. Until the cursor follows, a
+    if (whole || reservations.size > 0) {
+      // The doors' reports go before the reservations that they speak of. Until the cursor follows, a
       // crash leads to a full fetch.
       await this.storeHead({ ...head, cursor: null });
-      await this.stays.store(stays, whole, now);
+      await this.reservations.store(reservations, whole, now);
     }
     if (cursor !== this.head.cursor) await this.storeHead({ ...head, cursor });
     this.damaged = false;
@@ -131,9 +141,9 @@ export class ServerCopy {
 }
 
 function storedPartOf(reservation: SyncPage["reservations"][number]) {
-  const { propertyId, guestId, syncState, updatedAt, ...stay } = reservation;
+  const { propertyId, guestId, syncState, updatedAt, ...stored } = reservation;
   const { displayName, phone, email, contactId } = reservation.guest;
-  return { ...stay, guest: { displayName, phone, email, contactId } };
+  return { ...stored, guest: { displayName, phone, email, contactId } };
 }
 
 function mergeHead(head: Head, page: SyncPage): Head {

@@ -11,22 +11,23 @@ import {
 import { z } from "zod";
 
 /** What the phone keeps of a reservation. Parsing one drops the rest. */
-const storedStaySchema = reservationSchema
+const storedReservationSchema = reservationSchema
   .omit({ propertyId: true, guestId: true, syncState: true, updatedAt: true })
   .extend({ guest: guestFieldsSchema, deliveries: z.array(deliverySchema).default([]) });
-export type StoredStay = z.infer<typeof storedStaySchema>;
+export type StoredReservation = z.infer<typeof storedReservationSchema>;
 
-export const serverRecordSchema = z.union([storedStaySchema, keypadSchema, propertySchema]);
-export type ServerRecord = StoredStay | Keypad | Property;
+export const serverRecordSchema = z.union([storedReservationSchema, keypadSchema, propertySchema]);
+export type ServerRecord = StoredReservation | Keypad | Property;
 
 /** Null is a record that was deleted, and undefined one that the phone has not heard of. */
 export type Known = ServerRecord | null | undefined;
 
-export const isStay = (record: Known): record is StoredStay => !!record && "accessCode" in record;
+export const isReservation = (record: Known): record is StoredReservation =>
+  !!record && "accessCode" in record;
 export const isKeypad = (record: Known): record is Keypad => !!record && "serial" in record;
 
 export const isCancelled = (record: Known): boolean =>
-  isStay(record) && record.status === "cancelled";
+  isReservation(record) && record.status === "cancelled";
 
 /** The later of two states of one record, or the first if they are level. Deleted is final. */
 export function later<Kind extends ServerRecord>(

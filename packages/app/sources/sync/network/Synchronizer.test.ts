@@ -20,7 +20,11 @@ describe("a failed request", () => {
       await phone.sync(only(route, link));
       await phone.sync(only(route, link));
       expect(phone.state.unreachable).toBe(true);
-      expect(phone.stay(id)).toMatchObject({ refusal: null, sendQueued: true, sendRefusal: null });
+      expect(phone.reservation(id)).toMatchObject({
+        refusal: null,
+        sendQueued: true,
+        sendRefusal: null,
+      });
       expect(phone.reports).toEqual([code]);
 
       await phone.sync();
@@ -55,16 +59,16 @@ describe("a failed request", () => {
     expect(expired.unauthorized).toBe(3);
 
     const stranger = await openPhone(house.server, { hostId: "another" }, expired.storage);
-    expect(stranger.state).toMatchObject({ stays: [], unsynced: 0 });
+    expect(stranger.state).toMatchObject({ reservations: [], unsynced: 0 });
 
     const again = await openPhone(house.server, { deviceTime: house.now }, expired.storage);
     await again.sync();
-    expect(again.stay(id).syncState).toBe("synced");
+    expect(again.reservation(id).syncState).toBe("synced");
   });
 
   it("is reported as a fixed code, with nothing of the guest or the error in it", async () => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     await house.book(second);
     for (const phone of [first, second]) await phone.edit(id, { note: `${Math.random()}` });
     for (const phone of [first, second]) await phone.sync();
@@ -85,12 +89,12 @@ describe("syncing", () => {
 
   it("runs again for a change that is made during a run", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.edit(id, { note: "Cot" });
     let later;
     await first.sync(async (_, forward) => {
       if (first.state.unsynced === 0 && !later) {
-        await first.engine.cancelStay(id);
+        await first.engine.cancelReservation(id);
         later = first.engine.sync();
       }
       return forward();

@@ -3,7 +3,7 @@ import type { LocalData } from "../LocalData";
 import type { HostApi } from "./hostApi";
 
 /**
- * Pages are held back until the last has come, since a stay and its door's report may be on
+ * Pages are held back until the last has come, since a reservation and its door's report may be on
  * different ones. A pull that is cut short goes on from where it was.
  */
 export function createPull(local: LocalData, api: HostApi): () => Promise<void> {

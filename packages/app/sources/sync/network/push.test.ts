@@ -1,7 +1,7 @@
 import { LIMITS, REFUSAL_TEXT } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import { describe, expect, it } from "vitest";
-import { openHouse, ROOM, stayIn } from "../testing/house";
+import { openHouse, ROOM, reservationIn } from "../testing/house";
 import { losingReplies, offline, only } from "../testing/phone";
 
 const pushes = (phone) => phone.requests.filter(({ path }) => path === "/outbox");
@@ -24,13 +24,13 @@ describe("the outbox", () => {
     await phone.restart();
     expect(phone.state).toMatchObject({ unsynced: 5, property: { name: "Casa" } });
     expect(phone.state.keypads.map(({ name }) => name)).toEqual(["Attic", "Room 1"]);
-    expect(phone.stay(first)).toMatchObject({ syncState: "pending", onServer: false });
+    expect(phone.reservation(first)).toMatchObject({ syncState: "pending", onServer: false });
 
     await phone.sync();
     const targets = pushes(phone).flatMap(({ body }) => body.items.map(({ target }) => target));
     expect(targets).toEqual([attic, first, first, second, property.id]);
     expect(phone.state).toMatchObject({ unsynced: 0, unreachable: false, notices: [] });
-    expect(phone.stay(second)).toMatchObject({ syncState: "synced", onServer: true });
+    expect(phone.reservation(second)).toMatchObject({ syncState: "synced", onServer: true });
     expect(await house.stored(first)).toMatchObject({ accessCode: "750316", version: 2 });
   });
 
@@ -46,8 +46,8 @@ describe("the outbox", () => {
 
     house.setTime("2027-06-10T15:00:00Z");
     await phone.sync();
-    expect(phone.stay(inTime).syncState).toBe("synced");
-    expect(phone.stay(late).refusal.code).toBe("check_in_past");
+    expect(phone.reservation(inTime).syncState).toBe("synced");
+    expect(phone.reservation(late).refusal.code).toBe("check_in_past");
     expect(house.server.sent.map(({ channel }) => channel).sort()).toEqual(["email", "sms"]);
   });
 
@@ -55,12 +55,13 @@ describe("the outbox", () => {
     const house = await openHouse();
     const phone = await house.phone();
     const id = randomUUID();
-    const save = () => phone.engine.saveStay(id, stayIn(house.room), { basedOn: 0, send: true });
+    const save = () =>
+      phone.engine.saveReservation(id, reservationIn(house.room), { basedOn: 0, send: true });
     await Promise.all([save(), save()]);
     await phone.sync();
     await save();
     await phone.sync();
-    expect(phone.state).toMatchObject({ notices: [], stays: [{ id, version: 1 }] });
+    expect(phone.state).toMatchObject({ notices: [], reservations: [{ id, version: 1 }] });
     expect(house.server.sent).toHaveLength(2);
   });
 
@@ -72,7 +73,9 @@ describe("the outbox", () => {
       await house.book(phone, { accessCode: `${700000 + n}`, note });
     }
     await phone.sync();
-    expect(phone.state.stays.filter(({ syncState }) => syncState === "synced")).toHaveLength(410);
+    expect(phone.state.reservations.filter(({ syncState }) => syncState === "synced")).toHaveLength(
+      410,
+    );
     expect(pushes(phone)[0].body.items).toHaveLength(LIMITS.pushItems);
     for (const { body } of pushes(phone)) {
       expect(Buffer.byteLength(JSON.stringify(body))).toBeLessThan(LIMITS.requestBytes);
@@ -85,8 +88,8 @@ describe("the outbox", () => {
     const huge = await house.book(phone, { note: "x".repeat(LIMITS.requestBytes) });
     const next = await house.book(phone, { accessCode: "750316" });
     await phone.sync();
-    expect(phone.stay(huge).refusal.code).toBe("too_large");
-    expect(phone.stay(next).syncState).toBe("synced");
+    expect(phone.reservation(huge).refusal.code).toBe("too_large");
+    expect(phone.reservation(next).syncState).toBe("synced");
   });
 
   it("rejects text that could not be stored, and queues nothing", async () => {
@@ -108,13 +111,13 @@ describe("a refused change", () => {
     await second.sync();
     await second.restart();
     await second.sync();
-    expect(second.stay(id)).toMatchObject({
+    expect(second.reservation(id)).toMatchObject({
       syncState: "failed",
       refusal: { message: REFUSAL_TEXT.code_clash, field: "accessCode" },
       note: "Cot",
       onServer: false,
     });
-    expect(second.stay(other).syncState).toBe("synced");
+    expect(second.reservation(other).syncState).toBe("synced");
     expect(house.server.sent).toEqual([]);
 
     await second.edit(id, { accessCode: "750316" }, true);
@@ -125,17 +128,17 @@ describe("a refused change", () => {
 
   it("holds back the rest of its chain, and Discard drops both", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.edit(id, { accessCode: "111111" }, true);
     await first.edit(id, { accessCode: "750316" });
     await first.sync();
     await first.sync();
-    expect(first.stay(id)).toMatchObject({ syncState: "failed", accessCode: "750316" });
+    expect(first.reservation(id)).toMatchObject({ syncState: "failed", accessCode: "750316" });
     expect(await house.liveCodes()).toEqual(["482913"]);
 
     await first.engine.discard(id);
     await first.sync();
-    expect(first.stay(id)).toMatchObject({ syncState: "synced", accessCode: "482913" });
+    expect(first.reservation(id)).toMatchObject({ syncState: "synced", accessCode: "482913" });
     expect(house.server.sent).toEqual([]);
   });
 
@@ -147,7 +150,7 @@ describe("a refused change", () => {
     const id = await house.book(phone, { extraKeypadIds: [twin] }, true);
     await phone.sync();
     expect(phone.keypad(twin).refusal.code).toBe("serial_taken");
-    expect(phone.stay(id).syncState).toBe("pending");
+    expect(phone.reservation(id).syncState).toBe("pending");
 
     const basedOn = phone.keypad(twin).version;
     await phone.engine.saveKeypad(twin, { ...ROOM, serial: "KP-0002" }, { basedOn });
@@ -158,24 +161,24 @@ describe("a refused change", () => {
 
   it("brings back a stay or keypad that could not be cancelled or deleted", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.engine.deleteKeypad(house.room);
     expect(first.state).toMatchObject({ keypads: [], formerKeypads: { [house.room]: "Room 1" } });
     await first.sync();
     expect(first.keypad(house.room).refusal.code).toBe("keypad_in_use");
 
-    await first.engine.cancelStay(id);
-    await first.engine.deleteStay(id);
-    expect(first.state.stays).toEqual([]);
+    await first.engine.cancelReservation(id);
+    await first.engine.deleteReservation(id);
+    expect(first.state.reservations).toEqual([]);
     house.setTime("2027-06-20T10:00:00Z");
     await first.sync();
-    expect(first.stay(id)).toMatchObject({
+    expect(first.reservation(id)).toMatchObject({
       syncState: "failed",
       refusal: { code: "stay_completed" },
     });
-    expect(first.stay(id).status).not.toBe("cancelled");
+    expect(first.reservation(id).status).not.toBe("cancelled");
 
-    await first.engine.deleteStay(id);
+    await first.engine.deleteReservation(id);
     await first.sync();
     expect(await house.stored(id)).toBeUndefined();
   });
@@ -187,9 +190,9 @@ describe("a cancel", () => {
     const phone = await house.phone();
     const id = await house.book(phone, {}, true);
     await phone.sync(offline);
-    await phone.engine.cancelStay(id);
+    await phone.engine.cancelReservation(id);
     await phone.sync();
-    expect(phone.state).toMatchObject({ stays: [], unsynced: 0 });
+    expect(phone.state).toMatchObject({ reservations: [], unsynced: 0 });
     expect(pushes(phone)).toEqual([]);
     expect(house.server.sent).toEqual([]);
   });
@@ -203,10 +206,10 @@ describe("a cancel", () => {
     const id = await house.book(phone, {}, true);
     await phone.sync(only(/outbox/, link));
     await phone.restart();
-    await phone.engine.cancelStay(id);
+    await phone.engine.cancelReservation(id);
     await phone.sync();
     expect(pushes(phone)[1].body).toEqual(pushes(phone)[0].body);
-    expect(phone.stay(id)).toMatchObject({ status: "cancelled", syncState: "synced" });
+    expect(phone.reservation(id)).toMatchObject({ status: "cancelled", syncState: "synced" });
     expect(await house.liveCodes()).toEqual([]);
     expect(house.server.sent).toEqual([]);
   });
@@ -217,10 +220,10 @@ describe("a cancel", () => {
     ["was never sent", offline],
   ])("is not blocked by an edit that %s", async (_, link) => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.edit(id, { accessCode: "111111" }, true);
     await first.sync(link);
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     await first.sync();
     expect(await house.stored(id)).toMatchObject({ status: "cancelled", accessCode: "482913" });
     expect(first.state).toMatchObject({ unsynced: 0, notices: [] });
@@ -228,11 +231,11 @@ describe("a cancel", () => {
 
   it("frees its code for a stay that was booked on the edit that it replaces", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.edit(id, { accessCode: "750316" });
     const heir = await house.book(first);
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     await first.sync();
-    expect(first.stay(heir).syncState).toBe("synced");
+    expect(first.reservation(heir).syncState).toBe("synced");
   });
 });

@@ -11,14 +11,14 @@ describe("the wish to send", () => {
     await phone.sync(only(/outbox/, losingReplies));
     expect(house.server.sent).toEqual([]);
     await phone.sync(only(/send/, losingReplies));
-    expect(phone.stay(id).sendQueued).toBe(true);
+    expect(phone.reservation(id).sendQueued).toBe(true);
     await phone.restart();
     await phone.engine.requestSend(id);
     await phone.edit(id, { checkOutAt: "2027-06-13T09:00:00.000Z" });
     await phone.sync();
 
     expect(house.server.sent.map(({ channel }) => channel).sort()).toEqual(["email", "sms"]);
-    expect(phone.stay(id)).toMatchObject({
+    expect(phone.reservation(id)).toMatchObject({
       sendQueued: false,
       deliveries: [
         { channel: "sms", state: "sent" },
@@ -64,17 +64,17 @@ describe("the wish to send", () => {
 
   it("is dropped when another phone has cancelled the stay", async () => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     await second.engine.requestSend(id);
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     for (const phone of [first, second]) await phone.sync();
-    expect(second.stay(id)).toMatchObject({ sendQueued: false, sendRefusal: null });
+    expect(second.reservation(id)).toMatchObject({ sendQueued: false, sendRefusal: null });
     expect(house.server.sent).toEqual([]);
   });
 
   it("is not repeated after a failed channel or a refusal", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     house.server.switches.smsError = "No credit";
     for (let sends = 0; sends < 6; sends++) {
       await first.engine.requestSend(id);
@@ -84,36 +84,39 @@ describe("the wish to send", () => {
     await first.restart();
     await first.sync();
     expect(house.server.sent).toHaveLength(5);
-    expect(first.stay(id).deliveries[0]).toMatchObject({ state: "failed", error: "No credit" });
-    expect(first.stay(id).sendRefusal.message).toBe(REFUSAL_TEXT.too_many_sends);
+    expect(first.reservation(id).deliveries[0]).toMatchObject({
+      state: "failed",
+      error: "No credit",
+    });
+    expect(first.reservation(id).sendRefusal.message).toBe(REFUSAL_TEXT.too_many_sends);
 
     await first.engine.requestSend(id);
-    expect(first.stay(id).sendRefusal).toBeNull();
+    expect(first.reservation(id).sendRefusal).toBeNull();
   });
 
   it("shows its result even if the pull after it fails", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await first.engine.requestSend(id);
     await first.sync((request, forward) =>
       house.server.sent.length > 0 ? offline(request, forward) : forward(),
     );
     await first.restart();
-    expect(first.stay(id).deliveries).toHaveLength(2);
+    expect(first.reservation(id).deliveries).toHaveLength(2);
     await first.sync();
-    expect(first.stay(id).deliveries).toHaveLength(2);
+    expect(first.reservation(id).deliveries).toHaveLength(2);
   });
 
   it("does not hold up the cancel of another stay while it is slow", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
+    const { id, first } = await house.sharedReservation();
     await house.book(first, { accessCode: "750316" }, true);
     let release;
     first.link = only(/send/, (_, forward) => new Promise((go) => (release = go)).then(forward));
     const slow = first.engine.sync();
     await vi.waitUntil(() => release, 10_000);
 
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     await first.engine.exchange();
     expect(await house.liveCodes()).toEqual(["750316"]);
     release();

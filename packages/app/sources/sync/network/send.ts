@@ -1,5 +1,5 @@
 import { channelsOf, type Channel } from "@bbac/core";
-import { isCancelled, isStay } from "../copy/records";
+import { isCancelled, isReservation } from "../copy/records";
 import type { LocalData } from "../LocalData";
 import type { Pending } from "../outbox/pending";
 import type { HostApi } from "./hostApi";
@@ -14,7 +14,7 @@ export async function send(local: LocalData, api: HostApi, id: string): Promise<
     const { pending, record } = local.layers(id);
     const { wish } = pending;
     if (!wish || !wantsSending(pending)) return [];
-    if (!isStay(record) || isCancelled(record)) return [{ ...pending, wish: null }];
+    if (!isReservation(record) || isCancelled(record)) return [{ ...pending, wish: null }];
     attempt = { key: wish.key, channels: channelsOf(record) };
     return wish.tried ? [] : [{ ...pending, wish: { ...wish, tried: true } }];
   });

@@ -1,10 +1,25 @@
-import { keypadFieldsSchema, propertyFieldsSchema, stayFieldsSchema, toIso } from "@bbac/core";
+import {
+  keypadFieldsSchema,
+  propertyFieldsSchema,
+  reservationFieldsSchema,
+  toIso,
+} from "@bbac/core";
 import { z } from "zod";
-import { isCancelled, isKeypad, isStay, type Known, type ServerRecord } from "../copy/records";
+import {
+  isCancelled,
+  isKeypad,
+  isReservation,
+  type Known,
+  type ServerRecord,
+} from "../copy/records";
 
 /** What the host wants of one record. Parsing also drops any property that is not a field. */
 export const intentSchema = z.discriminatedUnion("type", [
-  z.object({ type: z.literal("stay"), fields: stayFieldsSchema, was: stayFieldsSchema.optional() }),
+  z.object({
+    type: z.literal("stay"),
+    fields: reservationFieldsSchema,
+    was: reservationFieldsSchema.optional(),
+  }),
   z.object({ type: z.literal("keypad"), fields: keypadFieldsSchema }),
   z.object({ type: z.literal("property"), fields: propertyFieldsSchema }),
   z.object({ type: z.enum(["cancel", "stay.delete", "keypad.delete"]) }),
@@ -19,7 +34,7 @@ export const isDelete = ({ type }: Intent): boolean =>
 /** The change that would make a record what it is. */
 export function intentOf(record: ServerRecord): Intent {
   if (isCancelled(record)) return { type: "cancel" };
-  const type = isStay(record) ? "stay" : isKeypad(record) ? "keypad" : "property";
+  const type = isReservation(record) ? "stay" : isKeypad(record) ? "keypad" : "property";
   return intentSchema.parse({ type, fields: record });
 }
 

@@ -8,7 +8,7 @@ describe("a conflict", () => {
     ["after a lost reply and a restart", only(/outbox/, losingReplies)],
   ])("loses the whole chain %s, and keeps its last change as a notice", async (_, link) => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     await first.edit(id, { accessCode: "750316" });
     await first.sync();
     await second.edit(id, { note: "Cot" }, true);
@@ -18,7 +18,7 @@ describe("a conflict", () => {
     await second.sync();
 
     expect(await house.stored(id)).toMatchObject({ accessCode: "750316", note: "", version: 2 });
-    expect(second.stay(id)).toMatchObject({ accessCode: "750316", syncState: "synced" });
+    expect(second.reservation(id)).toMatchObject({ accessCode: "750316", syncState: "synced" });
     expect(second.state.notices).toMatchObject([
       { target: id, cause: "conflict", lost: "stay", fields: { note: "Cot and dog" } },
     ]);
@@ -31,16 +31,16 @@ describe("a conflict", () => {
 
   it("tells of a lost cancel even if a delete followed, until it is done again", async () => {
     const house = await openHouse();
-    const { id, first } = await house.sharedStay();
-    await first.engine.cancelStay(id);
-    await first.engine.deleteStay(id);
+    const { id, first } = await house.sharedReservation();
+    await first.engine.cancelReservation(id);
+    await first.engine.deleteReservation(id);
     house.server.switches.forceConflict = true;
     await first.sync();
     house.server.switches.forceConflict = false;
     expect(first.state.notices).toMatchObject([{ lost: "cancel" }]);
-    expect(first.stay(id).status).toBe("scheduled");
+    expect(first.reservation(id).status).toBe("scheduled");
 
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     await first.sync();
     expect(first.state.notices).toEqual([]);
     expect(await house.liveCodes()).toEqual([]);
@@ -48,20 +48,23 @@ describe("a conflict", () => {
 
   it("says nothing when both phones wanted the same", async () => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
-    for (const phone of [first, second]) await phone.engine.cancelStay(id);
+    const { id, first, second } = await house.sharedReservation();
+    for (const phone of [first, second]) await phone.engine.cancelReservation(id);
     for (const phone of [first, second]) await phone.sync();
     expect(second.state).toMatchObject({ notices: [], unsynced: 0 });
   });
 
   it("keeps an edit of a stay that another phone deleted as a notice", async () => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     await second.edit(id, { note: "Cot" });
-    await first.engine.cancelStay(id);
-    await first.engine.deleteStay(id);
+    await first.engine.cancelReservation(id);
+    await first.engine.deleteReservation(id);
     for (const phone of [first, second]) await phone.sync();
-    expect(second.state).toMatchObject({ stays: [], notices: [{ fields: { note: "Cot" } }] });
+    expect(second.state).toMatchObject({
+      reservations: [],
+      notices: [{ fields: { note: "Cot" } }],
+    });
   });
 
   it.each([
@@ -69,13 +72,13 @@ describe("a conflict", () => {
     ["a change that has since been lost", true],
   ])("catches a form that was opened on %s", async (_, queued) => {
     const house = await openHouse();
-    const { id, first, second } = await house.sharedStay();
+    const { id, first, second } = await house.sharedReservation();
     if (queued) await second.edit(id, { note: "Cot" });
-    const form = second.stay(id);
+    const form = second.reservation(id);
     await first.edit(id, { accessCode: "750316" });
     for (const phone of [first, second]) await phone.sync();
 
-    await second.engine.saveStay(
+    await second.engine.saveReservation(
       id,
       { ...form, note: "Dog" },
       { basedOn: form.version, send: true },

@@ -27,7 +27,7 @@ export function enqueue(pending: Pending, record: Known, change: NewChange): Pen
   // The server never had it, so there is nothing to take back.
   if (basedOn === 0 && !isEdit(intent)) return nothingPending(pending.target);
 
-  // Another stay may be waiting for the code that a replaced edit gave up.
+  // Another reservation may be waiting for the code that a replaced edit gave up.
   const order = cancels && replaced ? replaced.order : change.order;
   return {
     ...start,
@@ -40,7 +40,7 @@ export function enqueue(pending: Pending, record: Known, change: NewChange): Pen
 const supersedes = (intent: Intent, lost: Intent) =>
   sameIntent(intent, lost) || isDelete(intent) || (intent.type === "cancel" && isEdit(lost));
 
-/** A stay has one wish to send, which waits for the changes that are queued now. */
+/** A reservation has one wish to send, which waits for the changes that are queued now. */
 export function wishToSend(pending: Pending, key: string): Pending {
   const changeId = pending.changes.at(-1)?.id ?? null;
   // One that was tried may have gone out already, without those changes.

@@ -15,11 +15,11 @@ function scratch() {
   return folder;
 }
 
-/** A stay on two phones, and a backup of just that. */
+/** A reservation on two phones, and a backup of just that. */
 async function backedUp() {
   const [dataDir, backupDir] = [scratch(), scratch()];
   const house = await openHouse({ dataDir });
-  const shared = await house.sharedStay();
+  const shared = await house.sharedReservation();
   await backupDatabase({ dataDir, env: {} }, join(backupDir, "bbac.db"));
   async function restore() {
     const port = Number(new URL(house.server.url).port);
@@ -52,12 +52,14 @@ describe("a restored backup", () => {
       [missing]: { lost: "stay", fields: { accessCode: "918273" } },
       [attic]: { lost: "keypad", fields: { serial: "KP-0002" } },
     });
-    expect(first.state.stays.map((stay) => stay.id).sort()).toEqual([id, queued].sort());
+    expect(first.state.reservations.map((reservation) => reservation.id).sort()).toEqual(
+      [id, queued].sort(),
+    );
     expect((await house.liveCodes()).sort()).toEqual(["482913", "604215"]);
     expect(house.server.sent).toHaveLength(2);
 
     await first.edit(id, noticesOf(first)[id].fields);
-    await first.engine.saveStay(missing, noticesOf(first)[missing].fields, { basedOn: 0 });
+    await first.engine.saveReservation(missing, noticesOf(first)[missing].fields, { basedOn: 0 });
     await first.sync();
     expect((await house.liveCodes()).sort()).toEqual(["604215", "750316", "918273"]);
     expect(Object.keys(noticesOf(first))).toEqual([attic]);
@@ -65,8 +67,8 @@ describe("a restored backup", () => {
 
   it("tells of a cancel that it undid, although the stay had been deleted", async () => {
     const { restore, id, first } = await backedUp();
-    await first.engine.cancelStay(id);
-    await first.engine.deleteStay(id);
+    await first.engine.cancelReservation(id);
+    await first.engine.deleteReservation(id);
     await first.sync();
     await first.restart();
     await restore();
@@ -99,14 +101,14 @@ describe("a restored backup", () => {
 
   it("is noticed when it undoes a write that was accepted but never pulled", async () => {
     const { house, restore, id, first } = await backedUp();
-    await first.engine.cancelStay(id);
+    await first.engine.cancelReservation(id);
     const untilPushed = (request, forward) =>
       first.state.unsynced > 0 ? forward() : offline(request, forward);
     await first.sync(only(/sync/, untilPushed));
     expect(await house.liveCodes()).toEqual([]);
     await restore();
     await first.sync();
-    expect(first.stay(id).status).toBe("scheduled");
+    expect(first.reservation(id).status).toBe("scheduled");
     expect(first.state.notices).toMatchObject([{ cause: "restore", lost: "cancel" }]);
   });
 
@@ -127,7 +129,7 @@ describe("a restored backup", () => {
       await first.restart();
       await first.sync();
       expect(first.state.notices.map(({ target }) => target).sort()).toEqual([id, missing].sort());
-      expect(first.state.stays).toMatchObject([{ id, accessCode: "482913" }]);
+      expect(first.state.reservations).toMatchObject([{ id, accessCode: "482913" }]);
     }
   });
 });

@@ -1,4 +1,4 @@
-import { isCancelled, isStay, type Known } from "../copy/records";
+import { isCancelled, isReservation, type Known } from "../copy/records";
 import { intentOf, isFulfilled, lostIntent, type Intent } from "./intents";
 import { withLoss, type Pending } from "./pending";
 
@@ -12,7 +12,7 @@ function wentBack(had: Known, has: Known): boolean {
 
 function intentsBehind(had: Known, has: Known): Intent[] {
   if (had) return [intentOf(had)];
-  if (!isStay(has)) return [{ type: "keypad.delete" }];
+  if (!isReservation(has)) return [{ type: "keypad.delete" }];
   const live = has.status !== "completed";
   return [...(live ? [{ type: "cancel" } as const] : []), { type: "stay.delete" }];
 }
@@ -36,7 +36,7 @@ export function noticeRestore(
 
 /** Forgets what the copy now tells just as well, after a complete pull. */
 export function caughtUp(pending: Pending, record: Known): Pending {
-  const pulled = isStay(record) ? record.deliveries : [];
+  const pulled = isReservation(record) ? record.deliveries : [];
   const delivered = pending.delivered.filter(
     ({ id }) => record && !pulled.some((it) => it.id === id && it.state !== "queued"),
   );

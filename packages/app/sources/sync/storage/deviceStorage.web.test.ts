@@ -1,6 +1,6 @@
 import { expect } from "vitest";
 import { INES, test } from "../../../../../tests/app/testing";
-import { fillWithStays } from "../testing/history";
+import { fillWithReservations } from "../testing/history";
 
 const storedBytes = (page) =>
   page.evaluate(`new Promise((resolve) => {
@@ -13,7 +13,7 @@ const storedBytes = (page) =>
 test("a browser holds 10,000 stays, opens them offline, and drops them at sign-out", async ({
   scene,
 }) => {
-  await fillWithStays(scene.server, 10_000, Date.parse("2027-06-09T10:00:00Z"));
+  await fillWithReservations(scene.server, 10_000, Date.parse("2027-06-09T10:00:00Z"));
   const phone = await scene.phone();
   await phone.row("Ines Valcarce 19").waitFor();
   expect(await storedBytes(phone.page)).toBeGreaterThan(5 * 2 ** 20);
@@ -33,8 +33,8 @@ test("a second tab takes over the outbox, and the first can take it back", async
   const keypadId = crypto.randomUUID();
   const keypad = { version: 0, name: "Room 1", roomLabel: "", serial: "KP-0001", codeLength: 6 };
   await scene.server.call("PUT", `/keypads/${keypadId}`, keypad);
-  const stay = { ...INES, version: 0, keypadId, sendSms: true, sendEmail: false };
-  await scene.server.call("PUT", `/reservations/${crypto.randomUUID()}`, stay);
+  const reservation = { ...INES, version: 0, keypadId, sendSms: true, sendEmail: false };
+  await scene.server.call("PUT", `/reservations/${crypto.randomUUID()}`, reservation);
   const phone = await scene.phone();
   const hosts = new Set();
   phone.context.on("request", (request) => hosts.add(new URL(request.url()).host));
@@ -53,6 +53,6 @@ test("a second tab takes over the outbox, and the first can take it back", async
   await second.getByText(/open in another tab/).waitFor();
   await phone.context.unrouteAll();
   await expect.poll(() => scene.server.sent.length, { timeout: 20_000 }).toBe(2);
-  expect(await scene.stays()).toHaveLength(2);
+  expect(await scene.reservations()).toHaveLength(2);
   expect([...hosts].filter(Boolean)).toEqual([new URL(scene.server.url).host]);
 });

@@ -13,7 +13,7 @@ interface Made {
   accountedFor: boolean;
 }
 
-const doorsOf = (stay: Reservation) => [stay.keypadId, ...stay.extraKeypadIds];
+const doorsOf = (reservation: Reservation) => [reservation.keypadId, ...reservation.extraKeypadIds];
 
 /** Notes what hosts did and saw and what the server did, using none of the engine's own logic. */
 export class Witness {
@@ -28,15 +28,16 @@ export class Witness {
   private readonly wishes = new Map<Phone, Set<string>>();
   private readonly keys = new Set<string>();
   private readonly unusedKeys = new Set<string>();
-  private stays: Reservation[] = [];
+  private reservations: Reservation[] = [];
 
   constructor(private readonly house: House) {}
 
   async change(phone: Phone, id: string, what: string, make: () => Promise<void>) {
-    const before = phone.stay(id);
+    const before = phone.reservation(id);
     await make();
     const shown = before && before.syncState !== "synced" ? before.note : null;
-    const builtOn = what === "cancel" || what === "stay.delete" || phone.stay(id)?.note === what;
+    const builtOn =
+      what === "cancel" || what === "stay.delete" || phone.reservation(id)?.note === what;
     if (shown && builtOn) this.account(phone, id, (it) => it === shown);
     this.made.push({ phone, id, what, accountedFor: false });
     this.lookAt(phone);
@@ -50,11 +51,11 @@ export class Witness {
     for (const notice of phone.state.notices) {
       this.seen.notices.add(notice.id);
       const lost = notice.lost === "stay" ? notice.fields.note : notice.lost;
-      // A stay that was not cancelled was plainly not deleted either.
+      // A reservation that was not cancelled was plainly not deleted either.
       const told = lost === "cancel" ? [lost, "stay.delete"] : [lost];
       this.account(phone, notice.target, (it) => told.includes(it));
     }
-    for (const { id, note, syncState } of phone.state.stays) {
+    for (const { id, note, syncState } of phone.state.reservations) {
       if (syncState === "failed") this.account(phone, id, (it) => it === note);
     }
   }
@@ -86,7 +87,7 @@ export class Witness {
         else if (status < 300) this.noteApplied(request.body.items[index]);
         this.itemIds.add(id);
       }
-      this.stays = (await call("GET", "/sync")).body.reservations;
+      this.reservations = (await call("GET", "/sync")).body.reservations;
       this.findClashes();
     }
     return response;
@@ -95,9 +96,9 @@ export class Witness {
   /** Changes that the server never took, and that the host was never told of. */
   vanished() {
     const tookEffect = ({ id, what }: Made) => {
-      const stay = this.stays.find((it) => it.id === id);
-      if (what === "cancel") return !stay || stay.status === "cancelled";
-      return what === "stay.delete" ? !stay : this.applied.has(what);
+      const reservation = this.reservations.find((it) => it.id === id);
+      if (what === "cancel") return !reservation || reservation.status === "cancelled";
+      return what === "stay.delete" ? !reservation : this.applied.has(what);
     };
     const lost = this.made.filter((made) => !made.accountedFor && !tookEffect(made));
     return lost.map(({ id, what }) => ({ id, what }));
@@ -119,7 +120,7 @@ export class Witness {
   }
 
   private findClashes() {
-    const live = this.stays.filter(({ status }) => status !== "cancelled");
+    const live = this.reservations.filter(({ status }) => status !== "cancelled");
     for (const [index, a] of live.entries()) {
       for (const b of live.slice(index + 1)) {
         const overlap = a.checkInAt < b.checkOutAt && b.checkInAt < a.checkOutAt;

@@ -3,10 +3,10 @@ import type { StandIn } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
 
 /**
- * Gives a server `count` stays on one keypad, each sent by SMS and email. The last 100 are around
+ * Gives a server `count` reservations on one keypad, each sent by SMS and email. The last 100 are around
  * `now` and the others older than 90 days. One goes through the API, and the rest copy its rows.
  */
-export async function fillWithStays(server: StandIn, count: number, now: number) {
+export async function fillWithReservations(server: StandIn, count: number, now: number) {
   const { call, db } = server;
   const keypadId: string = randomUUID();
   const keypad = { name: "Garden room", roomLabel: "", serial: "KP-9000", codeLength: 6 };
@@ -25,23 +25,24 @@ export async function fillWithStays(server: StandIn, count: number, now: number)
     note: "Arrives by the evening train",
   });
   await call("POST", `/reservations/${id}/send`, { channels: ["sms", "email"] });
-  const stay = await db.selectFrom("reservations").selectAll().executeTakeFirstOrThrow();
+  const reservation = await db.selectFrom("reservations").selectAll().executeTakeFirstOrThrow();
   const deliveries = await db.selectFrom("deliveries").selectAll().execute();
 
   await db.transaction().execute(async (transaction) => {
     for (let made = 1; made < count; made++) {
-      const checkInAt = made < 100 ? stay.checkInAt - made * DAY : now - 92 * DAY - made * 4 * HOUR;
+      const checkInAt =
+        made < 100 ? reservation.checkInAt - made * DAY : now - 92 * DAY - made * 4 * HOUR;
       const checkOutAt = checkInAt + 20 * HOUR;
       const sentWindow = { checkInAt: toIso(checkInAt), checkOutAt: toIso(checkOutAt) };
       const copy = {
-        ...stay,
+        ...reservation,
         id: randomUUID(),
         guestId: randomUUID(),
         guestName: `Ines Valcarce ${made}`,
         checkInAt,
         checkOutAt,
-        lastSent: JSON.stringify({ ...JSON.parse(stay.lastSent!), ...sentWindow }),
-        changed: stay.changed + made,
+        lastSent: JSON.stringify({ ...JSON.parse(reservation.lastSent!), ...sentWindow }),
+        changed: reservation.changed + made,
       };
       await transaction.insertInto("reservations").values(copy).execute();
       await transaction
@@ -51,7 +52,7 @@ export async function fillWithStays(server: StandIn, count: number, now: number)
     }
     await transaction
       .updateTable("properties")
-      .set({ counter: stay.changed + count })
+      .set({ counter: reservation.changed + count })
       .execute();
   });
   return { keypadId, id };

@@ -1,4 +1,4 @@
-import { doorStates, type StayFields } from "@bbac/core";
+import { doorStates, type ReservationFields } from "@bbac/core";
 import { startStandIn } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
 import { onTestFinished } from "vitest";
@@ -6,7 +6,10 @@ import { openPhone, type Phone } from "./phone";
 
 export const ROOM = { name: "Room 1", roomLabel: "Room 1", serial: "KP-0001", codeLength: 6 };
 
-export const stayIn = (keypadId: string, fields: Partial<StayFields> = {}): StayFields => ({
+export const reservationIn = (
+  keypadId: string,
+  fields: Partial<ReservationFields> = {},
+): ReservationFields => ({
   keypadId,
   extraKeypadIds: [],
   guest: {
@@ -41,14 +44,18 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
       await phone.sync();
       return phone;
     },
-    /** Saves a new stay on a phone, without syncing. */
-    async book(phone: Phone, fields: Partial<StayFields> = {}, send = false): Promise<string> {
+    /** Saves a new reservation on a phone, without syncing. */
+    async book(
+      phone: Phone,
+      fields: Partial<ReservationFields> = {},
+      send = false,
+    ): Promise<string> {
       const id = randomUUID();
-      await phone.engine.saveStay(id, stayIn(room, fields), { basedOn: 0, send });
+      await phone.engine.saveReservation(id, reservationIn(room, fields), { basedOn: 0, send });
       return id;
     },
-    /** Two phones that both have one stay. */
-    async sharedStay() {
+    /** Two phones that both have one reservation. */
+    async sharedReservation() {
       const first = await house.phone();
       const id = await house.book(first);
       await first.sync();
@@ -56,7 +63,7 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
     },
     async stored(id: string) {
       const { body } = await house.server.call("GET", "/sync");
-      return body.reservations.find((stay: { id: string }) => stay.id === id);
+      return body.reservations.find((reservation: { id: string }) => reservation.id === id);
     },
     async liveCodes(): Promise<string[]> {
       const { body } = await house.server.call("GET", `/schedule/${ROOM.serial}`);
@@ -73,8 +80,8 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
       return async () => poll({ "if-none-match": (await poll()).headers.get("etag") });
     },
     doorOf(phone: Phone, id: string) {
-      const stay = phone.stay(id);
-      return doorStates(stay, stay.unreported, phone.state.keypads, time)[0]!;
+      const reservation = phone.reservation(id);
+      return doorStates(reservation, reservation.unreported, phone.state.keypads, time)[0]!;
     },
   };
   onTestFinished(() => house.server.close());

@@ -66,12 +66,17 @@ export async function openPhone(
     get state() {
       return phone.engine.state.getState();
     },
-    stay: (id: string) => phone.state.stays.find((stay) => stay.id === id)!,
+    reservation: (id: string) =>
+      phone.state.reservations.find((reservation) => reservation.id === id)!,
     keypad: (id: string) => phone.state.keypads.find((keypad) => keypad.id === id)!,
     /** Saves some fields of a stay as it is shown. */
     edit(id: string, fields: object, send = false) {
-      const stay = phone.stay(id);
-      return phone.engine.saveStay(id, { ...stay, ...fields }, { basedOn: stay.version, send });
+      const reservation = phone.reservation(id);
+      return phone.engine.saveReservation(
+        id,
+        { ...reservation, ...fields },
+        { basedOn: reservation.version, send },
+      );
     },
     async sync(link = online) {
       phone.link = link;

@@ -1,7 +1,7 @@
 import { DAY, isLive, toIso } from "@bbac/core";
 import { expect } from "vitest";
-import type { StayView } from "../types";
-import { openHouse, ROOM, stayIn } from "./house";
+import type { ReservationView } from "../types";
+import { openHouse, ROOM, reservationIn } from "./house";
 import { Witness } from "./Witness";
 import type { Link, Phone } from "./phone";
 
@@ -27,10 +27,10 @@ export async function simulate(seed: number, steps: number) {
   await house.server.call("PUT", `/keypads/${frontDoor}`, { ...ROOM, version: 0, serial: "F" });
   const phones = [await house.phone({ newId }), await house.phone({ newId })];
   const witness = new Witness(house);
-  const openForms = new Map<Phone, StayView>();
+  const openForms = new Map<Phone, ReservationView>();
   const codesUsed = new Set<string>();
 
-  /** Never one that this stay has had, so a code that comes back was brought back by sync. */
+  /** Never one that this reservation has had, so a code that comes back was brought back by sync. */
   function codeFor(id: string) {
     const shared = pick(SHARED_CODES)!;
     const code = random() < 0.7 && !codesUsed.has(id + shared) ? shared : `${500000 + ++serial}`;
@@ -43,9 +43,9 @@ export async function simulate(seed: number, steps: number) {
     return { checkInAt: toIso(checkIn), checkOutAt: toIso(checkIn + (1 + below(3)) * DAY) };
   }
 
-  function save(phone: Phone, id: string, form: StayView | null) {
+  function save(phone: Phone, id: string, form: ReservationView | null) {
     const fields = {
-      ...(form ?? stayIn(house.room, { extraKeypadIds: random() < 0.5 ? [frontDoor] : [] })),
+      ...(form ?? reservationIn(house.room, { extraKeypadIds: random() < 0.5 ? [frontDoor] : [] })),
       ...((!form || random() < 0.3) && someWindow()),
       ...((!form || random() < 0.5) && { accessCode: codeFor(id) }),
       sendEmail: false,
@@ -54,26 +54,27 @@ export async function simulate(seed: number, steps: number) {
     const send = random() < 0.5;
     if (send) witness.askedToSend(phone, id);
     return witness.change(phone, id, fields.note, () =>
-      phone.engine.saveStay(id, fields, { basedOn: form?.version ?? 0, send }),
+      phone.engine.saveReservation(id, fields, { basedOn: form?.version ?? 0, send }),
     );
   }
 
   async function act(phone: Phone) {
     witness.lookAt(phone);
-    const { stays, notices } = phone.state;
-    const stay = pick([...stays].sort((a, b) => a.id.localeCompare(b.id)));
+    const { reservations, notices } = phone.state;
+    const reservation = pick([...reservations].sort((a, b) => a.id.localeCompare(b.id)));
     const form = openForms.get(phone);
     const roll = random();
-    if (!stay || (roll < 0.3 && stays.length < 5)) return save(phone, newId(), null);
-    const { id } = stay;
+    if (!reservation || (roll < 0.3 && reservations.length < 5)) return save(phone, newId(), null);
+    const { id } = reservation;
     if (form && roll < 0.45) return openForms.delete(phone) && save(phone, form.id, form);
-    if (stay.syncState === "failed" && roll < 0.6) return phone.engine.discard(id);
-    if (!isLive(stay, house.now())) {
-      return witness.change(phone, id, "stay.delete", () => phone.engine.deleteStay(id));
+    if (reservation.syncState === "failed" && roll < 0.6) return phone.engine.discard(id);
+    if (!isLive(reservation, house.now())) {
+      return witness.change(phone, id, "stay.delete", () => phone.engine.deleteReservation(id));
     }
-    if (roll < 0.7) return save(phone, id, stay);
-    if (roll < 0.78) return openForms.set(phone, stay);
-    if (roll < 0.88) return witness.change(phone, id, "cancel", () => phone.engine.cancelStay(id));
+    if (roll < 0.7) return save(phone, id, reservation);
+    if (roll < 0.78) return openForms.set(phone, reservation);
+    if (roll < 0.88)
+      return witness.change(phone, id, "cancel", () => phone.engine.cancelReservation(id));
     if (roll < 0.92 && notices.length > 0) return phone.engine.dismissNotice(pick(notices)!.id);
     witness.askedToSend(phone, id);
     return phone.engine.requestSend(id);
@@ -101,12 +102,14 @@ export async function simulate(seed: number, steps: number) {
     };
   }
 
-  /** Chance alone would seldom leave a form open while the other phone changes that very stay. */
+  /** Chance alone would seldom leave a form open while the other phone changes that very reservation. */
   async function crossEdits(phone: Phone, other: Phone) {
-    const live = (stay?: StayView) => stay && isLive(stay, house.now());
-    const form = phone.state.stays.find((stay) => live(stay) && live(other.stay(stay.id)));
+    const live = (reservation?: ReservationView) => reservation && isLive(reservation, house.now());
+    const form = phone.state.reservations.find(
+      (reservation) => live(reservation) && live(other.reservation(reservation.id)),
+    );
     if (!form) return;
-    await save(other, form.id, other.stay(form.id));
+    await save(other, form.id, other.reservation(form.id));
     for (const each of [other, phone]) {
       await each.sync(linkFor(each, 0));
       witness.lookAt(each);
@@ -136,7 +139,7 @@ export async function simulate(seed: number, steps: number) {
     for (let round = 0; round < 2; round++) {
       await phone.sync(linkFor(phone, 0));
       witness.lookAt(phone);
-      for (const { id } of phone.state.stays) await phone.engine.discard(id);
+      for (const { id } of phone.state.reservations) await phone.engine.discard(id);
     }
   }
   return { house, phones, witness };

@@ -1,12 +1,12 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
-import { isKeypad, later, type StoredStay } from "../copy/records";
+import { isKeypad, later, type StoredReservation } from "../copy/records";
 import type { ServerCopy } from "../copy/ServerCopy";
 import type { Outbox } from "../outbox/Outbox";
 import { countUnsynced, type Pending } from "../outbox/pending";
-import type { KeypadView, Notice, StayView, SyncState } from "../types";
+import type { KeypadView, Notice, ReservationView, SyncState } from "../types";
 import { keypadView } from "./keypadView";
 import { isDeleted, lastEdit, overlaid, type Layers } from "./overlay";
-import { settledStayView, stayView } from "./stayView";
+import { settledReservationView, reservationView } from "./reservationView";
 
 type Views = Omit<SyncState, "unreachable" | "clockOffset">;
 
@@ -29,8 +29,8 @@ const noticesOf = ({ target, losses }: Pending): Notice[] =>
 
 /** Lays the outbox over the copy. Whatever has not changed keeps its identity. */
 export class StateBuilder {
-  private readonly settled = new WeakMap<StoredStay, StayView>();
-  private overlays = new Map<string, StayView>();
+  private readonly settled = new WeakMap<StoredReservation, ReservationView>();
+  private overlays = new Map<string, ReservationView>();
   private historySources: unknown[] = [];
   private last: Views | null = null;
 
@@ -45,17 +45,18 @@ export class StateBuilder {
     const queuedIds = new Set(pendings.map(({ target }) => target));
     this.overlays = new Map(
       queued
-        .flatMap((layers) => stayView(layers) ?? [])
+        .flatMap((layers) => reservationView(layers) ?? [])
         .map((view) => [view.id, replaceEqualDeep(this.overlays.get(view.id), view)]),
     );
 
     const { last } = this;
-    const stays = [...this.settledViews("recent", queuedIds), ...this.overlays.values()];
+    const reservations = [...this.settledViews("recent", queuedIds), ...this.overlays.values()];
     this.last = {
       property: replaceEqualDeep(last?.property, this.property()),
       keypads: replaceEqualDeep(last?.keypads, this.keypads(queued)),
       formerKeypads: replaceEqualDeep(last?.formerKeypads, this.formerKeypads(queued)),
-      stays: last && sameItems(last.stays, stays) ? last.stays : stays,
+      reservations:
+        last && sameItems(last.reservations, reservations) ? last.reservations : reservations,
       history: withHistory ? this.history(queuedIds) : null,
       notices: replaceEqualDeep(last?.notices, pendings.flatMap(noticesOf)),
       unsynced: pendings.reduce((sum, pending) => sum + countUnsynced(pending), 0),
@@ -68,29 +69,32 @@ export class StateBuilder {
   }
 
   /** It is long and seldom changes, so it is rebuilt only when what it is made of has. */
-  private history(queuedIds: ReadonlySet<string>): readonly StayView[] {
-    const { stays } = this.copy;
+  private history(queuedIds: ReadonlySet<string>): readonly ReservationView[] {
+    const { reservations } = this.copy;
     const sources = [
-      ...stays.buckets("history"),
-      ...[...queuedIds].filter((id) => stays.isOld(id)),
+      ...reservations.buckets("history"),
+      ...[...queuedIds].filter((id) => reservations.isOld(id)),
     ];
     const known = sameItems(sources, this.historySources) ? this.last?.history : null;
     this.historySources = sources;
     return known ?? this.settledViews("history", queuedIds);
   }
 
-  private settledViews(tier: "recent" | "history", queuedIds: ReadonlySet<string>): StayView[] {
-    const views: StayView[] = [];
-    const recent = this.copy.stays.buckets("recent");
-    this.copy.stays.buckets(tier).forEach((bucket, index) => {
-      for (const [id, stay] of bucket) {
+  private settledViews(
+    tier: "recent" | "history",
+    queuedIds: ReadonlySet<string>,
+  ): ReservationView[] {
+    const views: ReservationView[] = [];
+    const recent = this.copy.reservations.buckets("recent");
+    this.copy.reservations.buckets(tier).forEach((bucket, index) => {
+      for (const [id, reservation] of bucket) {
         const shadowed = tier === "history" && recent[index]?.has(id);
-        if (!stay || shadowed || queuedIds.has(id)) continue;
+        if (!reservation || shadowed || queuedIds.has(id)) continue;
         const shift = this.outbox.versionShift(id);
-        let view = this.settled.get(stay);
-        if (view?.version !== stay.version + shift) {
-          view = settledStayView(stay, shift);
-          this.settled.set(stay, view);
+        let view = this.settled.get(reservation);
+        if (view?.version !== reservation.version + shift) {
+          view = settledReservationView(reservation, shift);
+          this.settled.set(reservation, view);
         }
         views.push(view);
       }

@@ -2,7 +2,7 @@ import { doorsOf, endOf, toIso, type Keypad } from "@bbac/core";
 import { isKeypad } from "../copy/records";
 import type { KeypadView } from "../types";
 import { isDeleted, lastEdit, overlaid, type Layers } from "./overlay";
-import { unreportedTerms } from "./stayView";
+import { unreportedTerms } from "./reservationView";
 
 const NEVER_CONNECTED = {
   lastPolledAt: null,
@@ -25,7 +25,7 @@ export function keypadView(layers: Layers, queued: readonly Layers[]): KeypadVie
     ...NEVER_CONNECTED,
     createdAt: toIso(pending.changes[0]?.savedAt ?? 0),
   };
-  const unconfirmed = withDeletedStays(pending.target, reported.unconfirmed, queued);
+  const unconfirmed = withDeletedReservations(pending.target, reported.unconfirmed, queued);
   const awaitsChange = queued.some((other) => termsOn(pending.target, other).length > 0);
   return {
     ...reported,
@@ -45,8 +45,8 @@ function termsOn(keypadId: string, layers: Layers) {
   return terms.filter((access) => doorsOf(access).includes(keypadId));
 }
 
-/** A deleted stay has left the list, so its keypad must say that the code may still open it. */
-function withDeletedStays(
+/** A deleted reservation has left the list, so its keypad must say that the code may still open it. */
+function withDeletedReservations(
   keypadId: string,
   reports: Keypad["unconfirmed"],
   queued: readonly Layers[],

@@ -43,9 +43,9 @@ export const common = {
   localCopyFailed: "Can't open this phone's data",
   tabs: { reservations: "Reservations", keypads: "Keypads", settings: "Settings" },
   titles: {
-    stay: "Reservation",
-    newStay: "New reservation",
-    editStay: "Edit reservation",
+    reservation: "Reservation",
+    newReservation: "New reservation",
+    editReservation: "Edit reservation",
     contactPicker: "Choose guest",
     keypad: "Keypad",
     addKeypad: "Add keypad",

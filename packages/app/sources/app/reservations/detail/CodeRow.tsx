@@ -25,13 +25,13 @@ export function CodeRow({ code }: { code: string }) {
     <View style={styles.row}>
       <View style={styles.words}>
         <Label size="caption" ink={copied ? "good" : "secondary"} aria-live="polite">
-          {copied ? text.common.copied : text.stayForm.code}
+          {copied ? text.common.copied : text.reservationForm.code}
         </Label>
         <Label
           size="title"
           face="mono"
           // Digit by digit, not as "four hundred thousand".
-          aria-label={revealed ? [...code].join(" ") : text.stays.codeHidden}
+          aria-label={revealed ? [...code].join(" ") : text.reservations.codeHidden}
           style={styles.code}
         >
           {revealed ? code : "•".repeat(code.length)}
@@ -39,12 +39,12 @@ export function CodeRow({ code }: { code: string }) {
       </View>
       <IconButton
         icon={revealed ? "eye-off-outline" : "eye-outline"}
-        label={revealed ? text.stay.hide : text.stay.reveal}
+        label={revealed ? text.reservation.hide : text.reservation.reveal}
         onPress={() => setRevealed(!revealed)}
       />
       <IconButton
         icon={copied ? "checkmark" : "copy-outline"}
-        label={text.stay.copy}
+        label={text.reservation.copy}
         onPress={copy.run}
       />
     </View>

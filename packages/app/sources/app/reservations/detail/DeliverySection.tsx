@@ -9,31 +9,39 @@ import type { Tone } from "@/theme";
 import { sendingSummary } from "../delivery";
 import type { DetailProps } from "./detailProps";
 
-const words = text.stay;
+const words = text.reservation;
 const TONES: Record<Delivery["state"], Tone> = { queued: "waiting", sent: "good", failed: "error" };
 
-export function DeliverySection({ stay, around, onSend }: DetailProps & { onSend: () => void }) {
-  const { deliveries, sendQueued } = stay;
-  const canSend = isLive(stay, around.now) && stay.syncState !== "failed";
+export function DeliverySection({
+  reservation,
+  around,
+  onSend,
+}: DetailProps & { onSend: () => void }) {
+  const { deliveries, sendQueued } = reservation;
+  const canSend = isLive(reservation, around.now) && reservation.syncState !== "failed";
   return (
     <Section
       caption={words.deliveries}
       footnote={deliveries.some(({ state }) => state === "sent") ? words.sentMeans : undefined}
     >
       {sendQueued && (
-        <Row icon="hourglass-outline" iconInk="waiting" title={text.stays.delivery.sending} />
+        <Row
+          icon="hourglass-outline"
+          iconInk="waiting"
+          title={text.reservations.delivery.sending}
+        />
       )}
       {canSend && !sendQueued && (
         <Row
           icon="paper-plane-outline"
           title={deliveries.length > 0 ? words.resend : words.send}
-          subtitle={sendingSummary(stay, around).message}
-          error={stay.sendRefusal?.message}
+          subtitle={sendingSummary(reservation, around).message}
+          error={reservation.sendRefusal?.message}
           onPress={onSend}
         />
       )}
       {!canSend && !sendQueued && deliveries.length === 0 && (
-        <Row icon="paper-plane-outline" title={text.stays.delivery.unsent} />
+        <Row icon="paper-plane-outline" title={text.reservations.delivery.unsent} />
       )}
       {deliveries.map(({ id, channel, destination, attemptedAt, state, error }) => (
         <Row
@@ -41,7 +49,7 @@ export function DeliverySection({ stay, around, onSend }: DetailProps & { onSend
           role="listitem"
           icon={channel === "sms" ? "chatbubble-outline" : "mail-outline"}
           title={words.deliveryTitle(
-            text.stays.channel[channel],
+            text.reservations.channel[channel],
             formatRecent(Date.parse(attemptedAt), around.timeZone, around.now),
           )}
           subtitle={destination}

@@ -8,21 +8,21 @@ import { describeInstant, doorName, keypadOf } from "../surroundings";
 import { connectionAt } from "../warnings";
 import type { DetailProps } from "./detailProps";
 
-function remarksOn(door: DoorState, { stay, around }: DetailProps): Remark[] {
+function remarksOn(door: DoorState, { reservation, around }: DetailProps): Remark[] {
   const remarks: Remark[] = [];
-  if (door.assigned && isLive(stay, around.now)) {
+  if (door.assigned && isLive(reservation, around.now)) {
     remarks.push(
       door.confirmed
         ? { tone: "good", message: text.doors.confirmed }
         : { tone: "waiting", message: text.doors.unconfirmed },
     );
-  } else if (stay.status === "cancelled" && door.confirmed) {
+  } else if (reservation.status === "cancelled" && door.confirmed) {
     remarks.push({ tone: "neutral", message: text.doors.removed });
   }
   if (door.oldCodeUntil) {
     const warning = text.doors.oldCode(doorName(door.keypadId, around));
     const until = describeInstant(door.oldCodeUntil, around);
-    remarks.push({ tone: "warning", message: text.stay.oldCodeUntil(warning, until) });
+    remarks.push({ tone: "warning", message: text.reservation.oldCodeUntil(warning, until) });
   }
   const connection = connectionAt(door.keypadId, around);
   if (connection && connection !== "recent") {
@@ -31,11 +31,11 @@ function remarksOn(door: DoorState, { stay, around }: DetailProps): Remark[] {
   return remarks;
 }
 
-export function DoorStatesSection({ stay, around }: DetailProps) {
+export function DoorStatesSection({ reservation, around }: DetailProps) {
   const navigation = useNavigation();
   return (
-    <Section caption={text.stay.doors}>
-      {doorStates(stay, stay.unreported, around.keypads, around.now).map((door) => {
+    <Section caption={text.reservation.doors}>
+      {doorStates(reservation, reservation.unreported, around.keypads, around.now).map((door) => {
         const id = door.keypadId;
         const exists = keypadOf(id, around) !== undefined;
         return (
@@ -46,7 +46,7 @@ export function DoorStatesSection({ stay, around }: DetailProps) {
             chevron={exists}
             onPress={exists ? () => navigation.navigate("Keypad", { id }) : undefined}
           >
-            {remarksOn(door, { stay, around }).map((remark) => (
+            {remarksOn(door, { reservation, around }).map((remark) => (
               <StatusLine key={remark.message} {...remark} />
             ))}
           </Row>

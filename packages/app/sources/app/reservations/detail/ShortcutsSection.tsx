@@ -1,4 +1,4 @@
-import { startOf, statusAt, toIso, wallClockAt, type StayFields } from "@bbac/core";
+import { startOf, statusAt, toIso, wallClockAt, type ReservationFields } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
@@ -6,32 +6,32 @@ import { choose, confirm } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useEngine } from "@/sync/hooks";
 import { text } from "@/text";
-import { commitStay } from "../commitStay";
-import { startOfMinute } from "../form/stayDates";
-import { fieldsOf } from "../stayChanges";
+import { commitReservation } from "../commitReservation";
+import { startOfMinute } from "../form/reservationDates";
+import { fieldsOf } from "../reservationChanges";
 import { describeInstant } from "../surroundings";
 import type { DetailProps } from "./detailProps";
 import { lateCheckOuts, oneNightLater } from "./shortcuts";
 
-const words = text.stay;
+const words = text.reservation;
 
-export function ShortcutsSection({ stay, around }: DetailProps) {
+export function ShortcutsSection({ reservation, around }: DetailProps) {
   const engine = useEngine();
   const navigation = useNavigation();
-  const status = statusAt(stay, around.now);
-  const nextNight = oneNightLater(stay, around.timeZone);
+  const status = statusAt(reservation, around.now);
+  const nextNight = oneNightLater(reservation, around.timeZone);
 
-  const edit = (changes: Partial<StayFields>) =>
-    commitStay(engine, around, {
-      id: stay.id,
-      fields: { ...fieldsOf(stay), ...changes },
-      previous: stay,
+  const edit = (changes: Partial<ReservationFields>) =>
+    commitReservation(engine, around, {
+      id: reservation.id,
+      fields: { ...fieldsOf(reservation), ...changes },
+      previous: reservation,
     });
 
   const letIn = useTask(async () => {
     const dayOf = (instant: number) => wallClockAt(instant, around.timeZone).date;
-    const question = words.confirmLetIn(describeInstant(startOf(stay), around));
-    if (dayOf(startOf(stay)) !== dayOf(engine.now()) && !(await confirm(question))) return;
+    const question = words.confirmLetIn(describeInstant(startOf(reservation), around));
+    if (dayOf(startOf(reservation)) !== dayOf(engine.now()) && !(await confirm(question))) return;
     await edit({ checkInAt: toIso(startOfMinute(engine.now())) });
   });
   const addNight = useTask(() => edit({ checkOutAt: toIso(nextNight) }));
@@ -39,7 +39,7 @@ export function ShortcutsSection({ stay, around }: DetailProps) {
     const until = await choose<number | null>({
       title: words.lateCheckOut,
       choices: [
-        ...lateCheckOuts(stay).map((value) => ({
+        ...lateCheckOuts(reservation).map((value) => ({
           label: words.lateUntil(wallClockAt(value, around.timeZone).time),
           value,
           kind: "plain" as const,
@@ -51,11 +51,11 @@ export function ShortcutsSection({ stay, around }: DetailProps) {
   });
   const checkOut = useTask(async () => {
     if (!(await confirm({ ...words.confirmCheckOut, destructive: true }))) return;
-    await edit({ checkOutAt: toIso(Math.max(engine.now(), startOf(stay) + 1)) });
+    await edit({ checkOutAt: toIso(Math.max(engine.now(), startOf(reservation) + 1)) });
   });
 
   if (status === "completed" || status === "cancelled") {
-    const bookAgain = () => navigation.navigate("StayForm", { bookAgain: stay.id });
+    const bookAgain = () => navigation.navigate("ReservationForm", { bookAgain: reservation.id });
     return (
       <Section>
         <Row icon="repeat" title={words.bookAgain} chevron onPress={bookAgain} />

@@ -14,36 +14,38 @@ import { Timeline } from "./Timeline";
 import { verdictOn } from "./verdict";
 
 /** What the doors saw of this guest, and until they arrive, whether they were sent the code. */
-function happenings({ stay, around }: DetailProps): Remark[] {
+function happenings({ reservation, around }: DetailProps): Remark[] {
   const when = (iso: string) => formatRecent(Date.parse(iso), around.timeZone, around.now);
-  const { arrivedAt, lastRefused } = stay;
+  const { arrivedAt, lastRefused } = reservation;
   const remarks: Remark[] = [];
-  if (arrivedAt) remarks.push({ tone: "good", message: text.stay.arrived(when(arrivedAt)) });
-  else if (isLive(stay, around.now)) remarks.push(sendingSummary(stay, around));
+  if (arrivedAt) remarks.push({ tone: "good", message: text.reservation.arrived(when(arrivedAt)) });
+  else if (isLive(reservation, around.now)) remarks.push(sendingSummary(reservation, around));
   if (lastRefused && (!arrivedAt || Date.parse(lastRefused.at) > Date.parse(arrivedAt))) {
     const why = text.doors.refusedBecause[lastRefused.reason];
-    remarks.push({ tone: "warning", message: text.stay.tried(when(lastRefused.at), why) });
+    remarks.push({ tone: "warning", message: text.reservation.tried(when(lastRefused.at), why) });
   }
-  return [...remarks, ...sendFailures(stay, around.now)];
+  return [...remarks, ...sendFailures(reservation, around.now)];
 }
 
-export function Summary({ stay, around }: DetailProps) {
+export function Summary({ reservation, around }: DetailProps) {
   return (
     <>
       <View style={styles.heading}>
         <Label role="heading" size="title" face="semibold" style={styles.name}>
-          {stay.guest.displayName}
+          {reservation.guest.displayName}
         </Label>
-        <StatusChip status={statusAt(stay, around.now)} />
+        <StatusChip status={statusAt(reservation, around.now)} />
       </View>
       <Section>
         <View aria-live="polite" style={styles.remarks}>
-          {[verdictOn(stay, around), ...happenings({ stay, around })].map((remark, index) => (
-            <StatusLine key={index} {...remark} />
-          ))}
+          {[verdictOn(reservation, around), ...happenings({ reservation, around })].map(
+            (remark, index) => (
+              <StatusLine key={index} {...remark} />
+            ),
+          )}
         </View>
-        <Timeline stay={stay} around={around} />
-        <CodeRow code={stay.accessCode} />
+        <Timeline reservation={reservation} around={around} />
+        <CodeRow code={reservation.accessCode} />
       </Section>
     </>
   );

@@ -20,19 +20,19 @@ function positionOf(now: number, start: number, end: number): number {
   return MARGIN + ((100 - 2 * MARGIN) * (now - start)) / (end - start);
 }
 
-export function Timeline({ stay, around }: DetailProps) {
+export function Timeline({ reservation, around }: DetailProps) {
   const { now, timeZone } = around;
-  const [start, end] = [startOf(stay), endOf(stay)];
-  const status = statusAt(stay, now);
+  const [start, end] = [startOf(reservation), endOf(reservation)];
+  const status = statusAt(reservation, now);
   const edges = [
-    { title: text.stayForm.checkIn.title, instant: start },
-    { title: text.stayForm.checkOut.title, instant: end },
+    { title: text.reservationForm.checkIn.title, instant: start },
+    { title: text.reservationForm.checkOut.title, instant: end },
   ];
   return (
     <View
       accessible
       role="group"
-      aria-label={text.stay.timeline.label(
+      aria-label={text.reservation.timeline.label(
         describeInstant(start, around),
         describeInstant(end, around),
       )}
@@ -51,7 +51,7 @@ export function Timeline({ stay, around }: DetailProps) {
           }}
         >
           <Label size="small" face="semibold" maxFontSizeMultiplier={1.6}>
-            {text.stay.timeline.now}
+            {text.reservation.timeline.now}
           </Label>
           <View style={styles.marker} />
         </Animated.View>

@@ -1,7 +1,7 @@
-import type { StayView } from "@/sync/types";
+import type { ReservationView } from "@/sync/types";
 import type { Surroundings } from "../surroundings";
 
 export interface DetailProps {
-  stay: StayView;
+  reservation: ReservationView;
   around: Surroundings;
 }

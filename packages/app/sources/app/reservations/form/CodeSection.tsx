@@ -1,4 +1,4 @@
-import { staysWithKnownCodes, tidyCode } from "@bbac/core";
+import { reservationsWithKnownCodes, tidyCode } from "@bbac/core";
 import * as Haptics from "expo-haptics";
 import { InputRow } from "@/components/InputRow";
 import { PillButton } from "@/components/PillButton";
@@ -6,7 +6,7 @@ import { Section } from "@/components/Section";
 import { text } from "@/text";
 import type { SectionProps } from "./sectionProps";
 
-const words = text.stayForm;
+const words = text.reservationForm;
 
 interface Props extends SectionProps {
   /** What there is to say about the code that was last generated. */
@@ -15,10 +15,12 @@ interface Props extends SectionProps {
 }
 
 export function CodeSection(props: Props) {
-  const { stayId, draft, around, change, errorAt, remark, onRegenerate } = props;
+  const { reservationId, draft, around, change, errorAt, remark, onRegenerate } = props;
   const code = tidyCode(draft.accessCode);
-  const twins = around.stays.filter((stay) => stay.accessCode === code && stay.id !== stayId);
-  const [knownTo] = staysWithKnownCodes(twins, around.now);
+  const twins = around.reservations.filter(
+    (reservation) => reservation.accessCode === code && reservation.id !== reservationId,
+  );
+  const [knownTo] = reservationsWithKnownCodes(twins, around.now);
   return (
     <Section>
       <InputRow

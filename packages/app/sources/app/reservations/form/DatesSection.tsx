@@ -21,9 +21,9 @@ import {
   withCheckOut,
   type Edge,
   type EdgeTime,
-} from "./stayDates";
+} from "./reservationDates";
 
-const words = text.stayForm;
+const words = text.reservationForm;
 
 export function DatesSection({ draft: { dates }, around, change, errorAt }: SectionProps) {
   const engine = useEngine();

@@ -8,13 +8,20 @@ import { doorName, keypadOf } from "../surroundings";
 import { guestsAt } from "./draft";
 import type { SectionProps } from "./sectionProps";
 
-const words = text.stayForm;
+const words = text.reservationForm;
 
 interface Props extends SectionProps {
   onChooseKeypad: (keypad: KeypadView) => void;
 }
 
-export function DoorsSection({ stayId, draft, around, change, errorAt, onChooseKeypad }: Props) {
+export function DoorsSection({
+  reservationId,
+  draft,
+  around,
+  change,
+  errorAt,
+  onChooseKeypad,
+}: Props) {
   const [open, setOpen] = useState<"main" | "extra" | null>(null);
   const { keypadId, extraKeypadIds } = draft;
   const others = around.keypads.filter(({ id }) => id !== keypadId);
@@ -27,7 +34,9 @@ export function DoorsSection({ stayId, draft, around, change, errorAt, onChooseK
   });
 
   function bookings(id: string) {
-    const guests = guestsAt(id, stayId, draft.dates, around).map((it) => it.guest.displayName);
+    const guests = guestsAt(id, reservationId, draft.dates, around).map(
+      (it) => it.guest.displayName,
+    );
     return guests.length > 0 ? words.bookedFor(guests) : undefined;
   }
 
@@ -68,7 +77,7 @@ export function DoorsSection({ stayId, draft, around, change, errorAt, onChooseK
         <Row
           title={words.extraDoors}
           detail={
-            text.stays.doorList(extraKeypadIds.map((id) => doorName(id, around))) ||
+            text.reservations.doorList(extraKeypadIds.map((id) => doorName(id, around))) ||
             words.noExtraDoors
           }
           error={errorAt("extraKeypadIds")}

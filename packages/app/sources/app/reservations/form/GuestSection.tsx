@@ -7,7 +7,7 @@ import { useProperty } from "@/sync/hooks";
 import { text } from "@/text";
 import type { SectionProps } from "./sectionProps";
 
-const words = text.stayForm;
+const words = text.reservationForm;
 
 export function GuestSection({ draft: { guest }, change, errorAt }: SectionProps) {
   const navigation = useNavigation();

@@ -1,7 +1,7 @@
 import {
   doorsOf,
   endOf,
-  overlappingStays,
+  overlappingReservations,
   refusal,
   startOf,
   tidyCode,
@@ -10,16 +10,22 @@ import {
   wallAsUtc,
   type PropertyFields,
   type Refusal,
-  type StayFields,
+  type ReservationFields,
 } from "@bbac/core";
-import type { StayView } from "@/sync/types";
-import { checkChange, fieldsOf } from "../stayChanges";
+import type { ReservationView } from "@/sync/types";
+import { checkChange, fieldsOf } from "../reservationChanges";
 import { keypadOf, type Surroundings } from "../surroundings";
-import { defaultDates, edgeAt, instantOf, type Edge, type StayDates } from "./stayDates";
+import {
+  defaultDates,
+  edgeAt,
+  instantOf,
+  type Edge,
+  type ReservationDates,
+} from "./reservationDates";
 
 /** The form's values, as typed. */
-export interface Draft extends Omit<StayFields, "checkInAt" | "checkOutAt"> {
-  dates: StayDates;
+export interface Draft extends Omit<ReservationFields, "checkInAt" | "checkOutAt"> {
+  dates: ReservationDates;
   sendNow: boolean;
 }
 
@@ -28,7 +34,7 @@ const EDGES = ["checkIn", "checkOut"] as const;
 /** Enough that one booking made without the front door does not lock the next guests out. */
 const HABIT_BOOKINGS = 10;
 
-function windowOf(dates: StayDates, timeZone: string) {
+function windowOf(dates: ReservationDates, timeZone: string) {
   // A skipped time is refused, so what stands in for it is never saved.
   const iso = (edge: Edge) =>
     toIso(instantOf(edge, dates[edge], timeZone) ?? wallAsUtc(dates[edge]));
@@ -36,16 +42,21 @@ function windowOf(dates: StayDates, timeZone: string) {
 }
 
 /** The other guests whose room this is during these dates. */
-export const guestsAt = (keypadId: string, id: string, dates: StayDates, around: Surroundings) =>
-  overlappingStays(
+export const guestsAt = (
+  keypadId: string,
+  id: string,
+  dates: ReservationDates,
+  around: Surroundings,
+) =>
+  overlappingReservations(
     { id, keypadId, extraKeypadIds: [], ...windowOf(dates, around.timeZone) },
-    around.stays.filter((stay) => stay.keypadId === keypadId),
+    around.reservations.filter((reservation) => reservation.keypadId === keypadId),
     around.now,
   );
 
 /** The first free room, and the entrances: the doors that most recent bookings have as an extra. */
-function usualDoors(dates: StayDates, around: Surroundings) {
-  const recent = [...around.stays]
+function usualDoors(dates: ReservationDates, around: Surroundings) {
+  const recent = [...around.reservations]
     .sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt))
     .slice(0, HABIT_BOOKINGS);
   const timesExtra = (id: string) => recent.filter((it) => it.extraKeypadIds.includes(id)).length;
@@ -65,11 +76,11 @@ function usualDoors(dates: StayDates, around: Surroundings) {
   };
 }
 
-/** A new stay, without its code. `earlier` lends its guest, and those of its doors that remain. */
+/** A new reservation, without its code. `earlier` lends its guest, and those of its doors that remain. */
 export function newDraft(
   property: PropertyFields,
   around: Surroundings,
-  earlier?: StayView,
+  earlier?: ReservationView,
 ): Omit<Draft, "accessCode"> {
   const dates = defaultDates(property, around.now);
   const remaining = earlier ? doorsOf(earlier).filter((id) => keypadOf(id, around)) : [];
@@ -86,32 +97,32 @@ export function newDraft(
   };
 }
 
-export function draftOf(stay: StayView, timeZone: string): Draft {
-  const { checkInAt, checkOutAt, ...fields } = fieldsOf(stay);
-  const checkIn = edgeAt(startOf(stay), timeZone);
-  const checkOut = edgeAt(endOf(stay), timeZone);
+export function draftOf(reservation: ReservationView, timeZone: string): Draft {
+  const { checkInAt, checkOutAt, ...fields } = fieldsOf(reservation);
+  const checkIn = edgeAt(startOf(reservation), timeZone);
+  const checkOut = edgeAt(endOf(reservation), timeZone);
   const dates = { checkIn, checkOut, checkOutChosen: true };
-  return { ...fields, dates, sendNow: stay.sendQueued };
+  return { ...fields, dates, sendNow: reservation.sendQueued };
 }
 
 /** What Save would store, and why it may not. */
 export function readDraft(
   draft: Draft,
-  stay: { id: string; previous: StayView | null; country: string | null },
+  reservation: { id: string; previous: ReservationView | null; country: string | null },
   around: Surroundings,
-): { fields: StayFields; refusals: Refusal[] } {
+): { fields: ReservationFields; refusals: Refusal[] } {
   const { dates, sendNow, ...typed } = draft;
   const fields = {
     ...typed,
     ...windowOf(dates, around.timeZone),
-    guest: tidyGuest(typed.guest, stay.country),
+    guest: tidyGuest(typed.guest, reservation.country),
     accessCode: tidyCode(typed.accessCode),
     note: typed.note.trim(),
   };
   const skipped = EDGES.filter(
     (edge) => instantOf(edge, dates[edge], around.timeZone) === null,
   ).map((edge) => refusal("time_skipped", `${edge}At`));
-  const broken = checkChange(stay.id, fields, stay.previous, around).filter(
+  const broken = checkChange(reservation.id, fields, reservation.previous, around).filter(
     ({ field }) => skipped.length === 0 || (field !== "checkInAt" && field !== "checkOutAt"),
   );
   return { fields, refusals: [...skipped, ...broken] };

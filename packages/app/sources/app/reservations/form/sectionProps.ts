@@ -2,7 +2,7 @@ import type { Surroundings } from "../surroundings";
 import type { Draft } from "./draft";
 
 export interface SectionProps {
-  stayId: string;
+  reservationId: string;
   draft: Draft;
   around: Surroundings;
   change: (changes: Partial<Draft>) => void;

@@ -5,14 +5,14 @@ import { Column } from "@/components/Column";
 import { text } from "@/text";
 import { oldCodeAt } from "../../keypads/keypadStatus";
 import { DoorAlert } from "../DoorAlert";
-import { isAboutStay } from "../lostChanges";
-import { StayNotice } from "../StayNotice";
+import { isAboutReservation } from "../lostChanges";
+import { ReservationNotice } from "../ReservationNotice";
 import type { Surroundings } from "../surroundings";
 
-/** Shown on every segment, since a cancelled stay moves to Past and a deleted one has no row. */
+/** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
 export function ListAlerts({ around }: { around: Surroundings }) {
-  const { keypads, stays, notices, now } = around;
-  const behind = keypads.filter((keypad) => oldCodeAt(keypad, stays, now));
+  const { keypads, reservations, notices, now } = around;
+  const behind = keypads.filter((keypad) => oldCodeAt(keypad, reservations, now));
   return (
     <Column style={styles.alerts}>
       {keypads.map((keypad) => (
@@ -21,11 +21,11 @@ export function ListAlerts({ around }: { around: Surroundings }) {
       {behind.length > 0 && (
         <Callout
           tone="warning"
-          title={text.doors.oldCode(text.stays.doorList(behind.map(({ name }) => name)))}
+          title={text.doors.oldCode(text.reservations.doorList(behind.map(({ name }) => name)))}
         />
       )}
-      {notices.filter(isAboutStay).map((notice) => (
-        <StayNotice key={notice.id} notice={notice} around={around} named />
+      {notices.filter(isAboutReservation).map((notice) => (
+        <ReservationNotice key={notice.id} notice={notice} around={around} named />
       ))}
       {/* Makes the gap follow the last alert too. */}
       <View />

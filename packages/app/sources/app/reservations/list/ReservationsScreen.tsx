@@ -16,11 +16,14 @@ import { text } from "@/text";
 import { useSurroundings } from "../useSurroundings";
 import { ListAlerts } from "./ListAlerts";
 import { SEGMENTS } from "./segments";
-import { StayRow } from "./StayRow";
+import { ReservationRow } from "./ReservationRow";
 import { chooseSegment } from "./useChosenSegment";
-import { useListedStays } from "./useListedStays";
+import { useListedReservations } from "./useListedReservations";
 
-const SEGMENT_OPTIONS = SEGMENTS.map((value) => ({ value, label: text.stays.segments[value] }));
+const SEGMENT_OPTIONS = SEGMENTS.map((value) => ({
+  value,
+  label: text.reservations.segments[value],
+}));
 
 // Otherwise the list holds its place, and a new first row or alert appears out of sight.
 const START_AT_TOP = { disabled: true };
@@ -29,21 +32,24 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
   const navigation = useNavigation();
   const around = useSurroundings();
   const [query, setQuery] = useState("");
-  const { rows, segment, searching, loading, noneAtAll } = useListedStays(around, query);
+  const { rows, segment, searching, loading, noneAtAll } = useListedReservations(around, query);
 
-  const open = useCallback((id: string) => navigation.navigate("Stay", { id }), [navigation]);
+  const open = useCallback(
+    (id: string) => navigation.navigate("Reservation", { id }),
+    [navigation],
+  );
   const add = () =>
     around.keypads.length > 0
-      ? navigation.navigate("StayForm")
+      ? navigation.navigate("ReservationForm")
       : navigation.navigate("KeypadForm", { thenBook: true });
 
   function whenEmpty() {
     if (loading) return <Loading />;
-    if (searching) return <EmptyState icon="search" {...text.stays.noMatch} />;
+    if (searching) return <EmptyState icon="search" {...text.reservations.noMatch} />;
     if (!noneAtAll)
-      return <EmptyState icon="bed-outline" title={text.stays.emptySegment[segment]} />;
+      return <EmptyState icon="bed-outline" title={text.reservations.emptySegment[segment]} />;
     return (
-      <EmptyState icon="bed-outline" {...text.stays.none}>
+      <EmptyState icon="bed-outline" {...text.reservations.none}>
         <PillButton label={text.common.add} onPress={add} />
       </EmptyState>
     );
@@ -53,10 +59,10 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
     <View style={styles.screen}>
       <Column style={styles.controls}>
         <OfflineBanner />
-        <SearchField label={text.stays.search} value={query} onChange={setQuery} />
+        <SearchField label={text.reservations.search} value={query} onChange={setQuery} />
         {!searching && (
           <Segments
-            label={text.stays.segmentsLabel}
+            label={text.reservations.segmentsLabel}
             options={SEGMENT_OPTIONS}
             value={segment}
             onChange={chooseSegment}
@@ -66,10 +72,10 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
       <FlashList
         key={searching ? query : segment}
         data={rows}
-        keyExtractor={(stay) => stay.id}
+        keyExtractor={(reservation) => reservation.id}
         renderItem={({ item, index }) => (
-          <StayRow
-            stay={item}
+          <ReservationRow
+            reservation={item}
             around={around}
             first={index === 0}
             last={index === rows.length - 1}
@@ -84,7 +90,7 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
       />
-      <AddButton label={text.stays.add} onPress={add} />
+      <AddButton label={text.reservations.add} onPress={add} />
     </View>
   );
 });

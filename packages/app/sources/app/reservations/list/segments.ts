@@ -1,5 +1,5 @@
 import { endOf, startOf, statusAt, type Status } from "@bbac/core";
-import type { StayView } from "@/sync/types";
+import type { ReservationView } from "@/sync/types";
 
 export const SEGMENTS = ["upcoming", "active", "past"] as const;
 export type Segment = (typeof SEGMENTS)[number];
@@ -12,22 +12,31 @@ const SEGMENT_OF: Record<Status, Segment> = {
 };
 
 /** The next to arrive, the next to leave, and the last to have left come first. */
-const RANK: Record<Segment, (stay: StayView) => number> = {
+const RANK: Record<Segment, (reservation: ReservationView) => number> = {
   upcoming: startOf,
   active: endOf,
-  past: (stay) => -endOf(stay),
+  past: (reservation) => -endOf(reservation),
 };
 
-export const segmentOf = (stay: Parameters<typeof statusAt>[0], now: number): Segment =>
-  SEGMENT_OF[statusAt(stay, now)];
+export const segmentOf = (reservation: Parameters<typeof statusAt>[0], now: number): Segment =>
+  SEGMENT_OF[statusAt(reservation, now)];
 
-export const staysIn = (segment: Segment, stays: readonly StayView[], now: number): StayView[] =>
-  stays
-    .filter((stay) => segmentOf(stay, now) === segment)
-    .map((stay) => ({ stay, rank: RANK[segment](stay) }))
-    .sort((a, b) => a.rank - b.rank || (a.stay.id < b.stay.id ? -1 : 1))
-    .map(({ stay }) => stay);
+export const reservationsIn = (
+  segment: Segment,
+  reservations: readonly ReservationView[],
+  now: number,
+): ReservationView[] =>
+  reservations
+    .filter((reservation) => segmentOf(reservation, now) === segment)
+    .map((reservation) => ({ reservation, rank: RANK[segment](reservation) }))
+    .sort((a, b) => a.rank - b.rank || (a.reservation.id < b.reservation.id ? -1 : 1))
+    .map(({ reservation }) => reservation);
 
 /** Whoever rings at night is most likely staying now. */
-export const inSearchOrder = (stays: readonly StayView[], now: number): StayView[] =>
-  (["active", "upcoming", "past"] as const).flatMap((segment) => staysIn(segment, stays, now));
+export const inSearchOrder = (
+  reservations: readonly ReservationView[],
+  now: number,
+): ReservationView[] =>
+  (["active", "upcoming", "past"] as const).flatMap((segment) =>
+    reservationsIn(segment, reservations, now),
+  );

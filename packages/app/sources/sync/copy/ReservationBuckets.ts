@@ -1,7 +1,7 @@
 import { CODE_MEMORY, endOf } from "@bbac/core";
 import type { Shelf } from "../storage/Shelf";
-import type { StoredStay } from "./records";
-import { bucketSchema, rowsOf, type Bucket } from "./stayRows";
+import type { StoredReservation } from "./records";
+import { bucketSchema, rowsOf, type Bucket } from "./reservationRows";
 
 // Both the count and the hash are part of the stored format.
 const BUCKETS = 128;
@@ -19,13 +19,13 @@ const nameOf = (tier: Tier, index: number) => `${tier}/${index}`;
 const EMPTY: Bucket = new Map();
 
 const sameBucket = (a: Bucket, b: Bucket) =>
-  a.size === b.size && [...a].every(([id, stay]) => b.get(id) === stay);
+  a.size === b.size && [...a].every(([id, reservation]) => b.get(id) === reservation);
 
 /**
- * The server's stays, spread by id over values of a bounded size. The recent tier is read at
- * start-up. History, which also has the ids of deleted stays, is read when it is needed.
+ * The server's reservations, spread by id over values of a bounded size. The recent tier is read at
+ * start-up. History, which also has the ids of deleted reservations, is read when it is needed.
  */
-export class StayBuckets {
+export class ReservationBuckets {
   private readonly loaded = new Map<string, Bucket>();
 
   constructor(
@@ -42,7 +42,7 @@ export class StayBuckets {
     if ([...buckets.values()].includes(null)) this.onDamage();
   }
 
-  get(id: string): StoredStay | null | undefined {
+  get(id: string): StoredReservation | null | undefined {
     const index = bucketOf(id);
     return this.bucket("recent", index).get(id) ?? this.bucket("history", index).get(id);
   }
@@ -61,26 +61,28 @@ export class StayBuckets {
   }
 
   /**
-   * Needs the history of these stays loaded. With `whole` they replace everything. A bucket that
-   * is rewritten passes its old stays on to history.
+   * Needs the history of these reservations loaded. With `whole` they replace everything. A bucket that
+   * is rewritten passes its old reservations on to history.
    */
-  async store(stays: Bucket, whole: boolean, now: number): Promise<void> {
+  async store(reservations: Bucket, whole: boolean, now: number): Promise<void> {
     const contents = new Map(whole ? EVERY_BUCKET.map((index) => [index, new Map(EMPTY)]) : []);
-    for (const [id, stay] of stays) {
+    for (const [id, reservation] of reservations) {
       const index = bucketOf(id);
       const content =
         contents.get(index) ??
         new Map([...this.bucket("history", index), ...this.bucket("recent", index)]);
-      contents.set(index, content.set(id, stay));
+      contents.set(index, content.set(id, reservation));
     }
 
-    const tierOf = (stay: StoredStay | null): Tier =>
-      stay && endOf(stay) > now - CODE_MEMORY ? "recent" : "history";
+    const tierOf = (reservation: StoredReservation | null): Tier =>
+      reservation && endOf(reservation) > now - CODE_MEMORY ? "recent" : "history";
     const written: (readonly [string, Bucket])[] = [];
-    // History first, so that a crash leaves a stay in both tiers rather than in neither.
+    // History first, so that a crash leaves a reservation in both tiers rather than in neither.
     for (const tier of ["history", "recent"] as const) {
       const changed = [...contents].flatMap(([index, content]) => {
-        const bucket = new Map([...content].filter(([, stay]) => tierOf(stay) === tier));
+        const bucket = new Map(
+          [...content].filter(([, reservation]) => tierOf(reservation) === tier),
+        );
         const unchanged = !whole && sameBucket(bucket, this.bucket(tier, index));
         return unchanged ? [] : [[nameOf(tier, index), bucket] as const];
       });

@@ -11,24 +11,24 @@ import { useTask } from "@/hooks/useTask";
 import { useEngine } from "@/sync/hooks";
 import { text } from "@/text";
 import type { ScreenProps } from "../../routes";
-import { commitStay } from "../commitStay";
+import { commitReservation } from "../commitReservation";
 import { segmentOf } from "../list/segments";
 import { chooseSegment } from "../list/useChosenSegment";
-import { checkChange } from "../stayChanges";
+import { checkChange } from "../reservationChanges";
 import { CodeSection } from "./CodeSection";
 import { DatesSection } from "./DatesSection";
 import { DoorsSection } from "./DoorsSection";
 import { GuestSection } from "./GuestSection";
-import { useStayForm } from "./useStayForm";
+import { useReservationForm } from "./useReservationForm";
 
-const words = text.stayForm;
+const words = text.reservationForm;
 
-export const StayFormScreen = memo(function StayFormScreen({
+export const ReservationFormScreen = memo(function ReservationFormScreen({
   navigation,
   route,
-}: ScreenProps<"StayForm">) {
+}: ScreenProps<"ReservationForm">) {
   const engine = useEngine();
-  const form = useStayForm(route.params ?? {});
+  const form = useReservationForm(route.params ?? {});
   const { id, draft, fields, previous, around, change } = form;
   const { refusedSaves, errorAt, showErrors } = useFormErrors(form.refusals, !!form.refusedBecause);
   const allowLeaving = useLeaveGuard(form.unsaved);
@@ -39,7 +39,7 @@ export const StayFormScreen = memo(function StayFormScreen({
     const refusals = [...form.refusals, ...checkChange(id, fields, previous, { ...around, now })];
     if (!navigation.isFocused()) return;
     if (refusals.some(({ field }) => field)) return showErrors();
-    const saved = await commitStay(engine, around, {
+    const saved = await commitReservation(engine, around, {
       id,
       fields,
       previous,
@@ -49,11 +49,11 @@ export const StayFormScreen = memo(function StayFormScreen({
     allowLeaving();
     chooseSegment(segmentOf({ ...fields, status: "scheduled" }, now));
     if (route.params?.id) navigation.goBack();
-    else navigation.replace("Stay", { id });
+    else navigation.replace("Reservation", { id });
   });
   useHeaderAction(text.common.save, save.run);
 
-  const section = { stayId: id, draft, around, change, errorAt };
+  const section = { reservationId: id, draft, around, change, errorAt };
   return (
     <Page refusedSaves={refusedSaves}>
       {form.refusedBecause && (
@@ -66,13 +66,13 @@ export const StayFormScreen = memo(function StayFormScreen({
       <Section caption={words.sending}>
         <ToggleRow
           icon="chatbubble-outline"
-          title={text.stays.channel.sms}
+          title={text.reservations.channel.sms}
           value={draft.sendSms}
           onChange={(sendSms) => change({ sendSms })}
         />
         <ToggleRow
           icon="mail-outline"
-          title={text.stays.channel.email}
+          title={text.reservations.channel.email}
           value={draft.sendEmail}
           onChange={(sendEmail) => change({ sendEmail })}
           error={errorAt("sendSms")}

@@ -1,7 +1,14 @@
 import { MINUTE, newProperty, toIso } from "@bbac/core";
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
-import { defaultDates, edgeAt, instantOf, nightsOf, withCheckIn, withCheckOut } from "./stayDates";
+import {
+  defaultDates,
+  edgeAt,
+  instantOf,
+  nightsOf,
+  withCheckIn,
+  withCheckOut,
+} from "./reservationDates";
 
 const MADRID = "Europe/Madrid";
 const property = newProperty({ timeZone: MADRID });

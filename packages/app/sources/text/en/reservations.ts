@@ -1,6 +1,6 @@
 import type { Status } from "@bbac/core";
 
-export const stays = {
+export const reservations = {
   add: "Add reservation",
   search: "Search guests",
   segmentsLabel: "Which reservations",

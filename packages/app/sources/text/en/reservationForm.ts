@@ -1,4 +1,4 @@
-export const stayForm = {
+export const reservationForm = {
   guest: "Guest",
   chooseGuest: "Choose guest",
   changeGuest: (name: string) => `Guest: ${name}. Change`,

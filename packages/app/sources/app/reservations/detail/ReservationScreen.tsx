@@ -9,60 +9,69 @@ import { Section } from "@/components/Section";
 import { confirm } from "@/dialogs";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
-import { useEngine, useStay } from "@/sync/hooks";
+import { useEngine, useReservation } from "@/sync/hooks";
 import { text } from "@/text";
 import type { ScreenProps } from "../../routes";
 import { useSurroundings } from "../useSurroundings";
 import { DeliverySection } from "./DeliverySection";
 import { DoorStatesSection } from "./DoorStatesSection";
 import { ShortcutsSection } from "./ShortcutsSection";
-import { StayAlerts } from "./StayAlerts";
+import { ReservationAlerts } from "./ReservationAlerts";
 import { Summary } from "./Summary";
 
-const words = text.stay;
+const words = text.reservation;
 
-export const StayScreen = memo(function StayScreen({ navigation, route }: ScreenProps<"Stay">) {
+export const ReservationScreen = memo(function ReservationScreen({
+  navigation,
+  route,
+}: ScreenProps<"Reservation">) {
   const { id } = route.params;
   const engine = useEngine();
   const around = useSurroundings();
-  const stay = useStay(id);
-  const live = stay !== undefined && isLive(stay, around.now);
-  const refused = stay?.syncState === "failed";
+  const reservation = useReservation(id);
+  const live = reservation !== undefined && isLive(reservation, around.now);
+  const refused = reservation?.syncState === "failed";
 
-  const edit = () => navigation.navigate("StayForm", { id });
+  const edit = () => navigation.navigate("ReservationForm", { id });
   useHeaderAction(live ? text.common.edit : null, edit);
 
   const send = useTask(() => engine.requestSend(id));
   const cancel = useTask(async () => {
     if (!(await confirm({ ...words.confirmCancel, destructive: true }))) return;
-    await engine.cancelStay(id);
+    await engine.cancelReservation(id);
     void Haptics.notificationAsync(Haptics.NotificationFeedbackType.Warning);
-    // A stay that never left the phone leaves nothing behind.
-    if (!engine.state.getState().stays.some((it) => it.id === id)) navigation.goBack();
+    // A reservation that never left the phone leaves nothing behind.
+    if (!engine.state.getState().reservations.some((it) => it.id === id)) navigation.goBack();
   });
   const remove = useTask(async () => {
     if (!(await confirm({ ...words.confirmDelete, destructive: true }))) return;
-    await engine.deleteStay(id);
+    await engine.deleteReservation(id);
     navigation.goBack();
   });
 
-  if (!stay) return <EmptyState icon="bed-outline" title={words.gone} />;
+  if (!reservation) return <EmptyState icon="bed-outline" title={words.gone} />;
 
-  const detail = { stay, around };
-  const channels = channelsOf(stay).map((channel) => text.stays.channel[channel]);
+  const detail = { reservation, around };
+  const channels = channelsOf(reservation).map((channel) => text.reservations.channel[channel]);
   return (
     <Page refreshControl={<PullToRefresh />}>
-      <StayAlerts {...detail} onFix={live || !stay.onServer ? edit : undefined} onSend={send.run} />
+      <ReservationAlerts
+        {...detail}
+        onFix={live || !reservation.onServer ? edit : undefined}
+        onSend={send.run}
+      />
       <Summary {...detail} />
       <DoorStatesSection {...detail} />
       {!refused && <ShortcutsSection {...detail} />}
       <DeliverySection {...detail} onSend={send.run} />
       <Section caption={words.details}>
-        <Row title={text.stayForm.phone} detail={stay.guest.phone ?? words.noValue} />
-        <Row title={text.stayForm.email} detail={stay.guest.email ?? words.noValue} />
+        <Row title={text.reservationForm.phone} detail={reservation.guest.phone ?? words.noValue} />
+        <Row title={text.reservationForm.email} detail={reservation.guest.email ?? words.noValue} />
         <Row title={words.channels} detail={channels.join(", ")} />
-        {stay.note !== "" && <Row title={text.stayForm.note} subtitle={stay.note} />}
-        <Row title={words.sync} detail={words.syncState[stay.syncState]} />
+        {reservation.note !== "" && (
+          <Row title={text.reservationForm.note} subtitle={reservation.note} />
+        )}
+        <Row title={words.sync} detail={words.syncState[reservation.syncState]} />
       </Section>
       <Section>
         {live ? (

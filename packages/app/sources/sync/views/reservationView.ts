@@ -1,13 +1,16 @@
 import { sameAccess, toIso, type Access } from "@bbac/core";
-import { isStay, mergeDeliveries, type StoredStay } from "../copy/records";
+import { isReservation, mergeDeliveries, type StoredReservation } from "../copy/records";
 import { refusalOf } from "../outbox/pending";
-import type { StayView } from "../types";
+import type { ReservationView } from "../types";
 import { isDeleted, lastEdit, overlaid, shownIntents, type Layers } from "./overlay";
 
 /** A stay with nothing in the outbox. */
-export const settledStayView = (stay: StoredStay, versionShift: number): StayView => ({
-  ...stay,
-  version: stay.version + versionShift,
+export const settledReservationView = (
+  reservation: StoredReservation,
+  versionShift: number,
+): ReservationView => ({
+  ...reservation,
+  version: reservation.version + versionShift,
   syncState: "synced",
   refusal: null,
   onServer: true,
@@ -22,15 +25,15 @@ export function unreportedTerms({ pulled, record, pending }: Layers): Access[] |
   const [first] = pending.changes;
   const inDoubt = first?.tried && !refusalOf(pending) ? first.intent : null;
   return [
-    ...[pulled, record].filter(isStay).filter(({ status }) => status !== "cancelled"),
+    ...[pulled, record].filter(isReservation).filter(({ status }) => status !== "cancelled"),
     ...pending.written,
     ...(inDoubt?.type === "stay" ? [inDoubt.fields] : []),
   ];
 }
 
-export function stayView(layers: Layers): StayView | null {
+export function reservationView(layers: Layers): ReservationView | null {
   const { pulled, record, pending } = layers;
-  const stored = isStay(record) ? record : null;
+  const stored = isReservation(record) ? record : null;
   const fields = lastEdit(pending, "stay")?.fields ?? stored;
   if (!fields || isDeleted(layers)) return null;
 
@@ -47,7 +50,7 @@ export function stayView(layers: Layers): StayView | null {
     arrivedAt: stored?.arrivedAt ?? null,
     lastRefused: stored?.lastRefused ?? null,
     onServer: stored !== null,
-    deliveries: mergeDeliveries(isStay(pulled) ? pulled.deliveries : [], pending.delivered),
+    deliveries: mergeDeliveries(isReservation(pulled) ? pulled.deliveries : [], pending.delivered),
     sendQueued: pending.wish !== null,
     sendRefusal: pending.sendRefusal,
     unreported: unreported && unreported.filter((it) => cancelled || !sameAccess(it, fields)),

@@ -1,25 +1,25 @@
 import { REFUSAL_TEXT } from "@bbac/core";
 import { useState } from "react";
-import { useEngine, useProperty, useStay } from "@/sync/hooks";
+import { useEngine, useProperty, useReservation } from "@/sync/hooks";
 import { newId } from "@/sync/random";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import type { StackRoutes } from "../../routes";
 import { freshCode } from "../freshCode";
-import { asPrevious } from "../stayChanges";
+import { asPrevious } from "../reservationChanges";
 import { keypadOf } from "../surroundings";
 import { useSurroundings } from "../useSurroundings";
 import { draftOf, newDraft, readDraft, type Draft } from "./draft";
 
 /** The form's state. A sync in the background never touches what has been typed. */
-export function useStayForm(params: NonNullable<StackRoutes["StayForm"]>) {
+export function useReservationForm(params: NonNullable<StackRoutes["ReservationForm"]>) {
   const property = useProperty();
   const around = { ...useSurroundings(), now: useEngine().now() };
-  const source = useStay(params.id ?? params.bookAgain);
+  const source = useReservation(params.id ?? params.bookAgain);
 
   const [opened] = useState(() => {
     if (params.id && source) {
-      return { id: params.id, stay: source, draft: draftOf(source, around.timeZone) };
+      return { id: params.id, reservation: source, draft: draftOf(source, around.timeZone) };
     }
     const blank = newDraft(property, around, source);
     return { id: newId(), draft: { ...blank, accessCode: freshCode(blank.keypadId, around) } };
@@ -45,16 +45,16 @@ export function useStayForm(params: NonNullable<StackRoutes["StayForm"]>) {
   function chooseKeypad({ id, codeLength }: KeypadView) {
     change({ keypadId: id, extraKeypadIds: draft.extraKeypadIds.filter((extra) => extra !== id) });
     if (codeLength !== keypadOf(draft.keypadId, around)?.codeLength) {
-      regenerate(id, text.stayForm.newCodeForLength(codeLength));
+      regenerate(id, text.reservationForm.newCodeForLength(codeLength));
     }
   }
 
-  const previous = asPrevious(opened.stay);
+  const previous = asPrevious(opened.reservation);
   const untouched = draft.accessCode === generated.code;
   return {
     id: opened.id,
     previous,
-    refusedBecause: opened.stay?.refusal ?? null,
+    refusedBecause: opened.reservation?.refusal ?? null,
     around,
     draft,
     unsaved: draft !== opened.draft,

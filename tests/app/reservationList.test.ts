@@ -71,13 +71,13 @@ test("a past stay cannot be edited, but can be booked again or deleted", async (
   await phone.tap("Delete");
   await phone.answer("Delete");
   await expect
-    .poll(scene.stays)
+    .poll(scene.reservations)
     .toMatchObject([{ guest: INES.guest, checkInAt: "2027-12-01T14:00:00.000Z" }]);
 });
 
 test("a sixth send in an hour is refused", async ({ scene }) => {
-  const stay = await scene.book(await scene.addKeypad(), INES);
-  for (let sends = 0; sends < 5; sends++) await scene.send(stay);
+  const reservation = await scene.book(await scene.addKeypad(), INES);
+  for (let sends = 0; sends < 5; sends++) await scene.send(reservation);
   const phone = await scene.phone();
   await phone.row("Ines Valcarce").click();
   await phone.tap(/^Resend code/);
@@ -99,7 +99,7 @@ test("the browser's Back button goes back a screen, and asks before losing input
   await phone.sees("Synced");
   await phone.page.evaluate("history.back()");
   await phone.row("Ines Valcarce").waitFor();
-  expect(await scene.stays()).toMatchObject([{ note: "Late arrival" }]);
+  expect(await scene.reservations()).toMatchObject([{ note: "Late arrival" }]);
 });
 
 test("the app follows the system from light to dark", async ({ scene }) => {

@@ -14,10 +14,10 @@ function cutAfterPush() {
   };
 }
 
-async function confirmedStay() {
+async function confirmedReservation() {
   const house = await openHouse();
   const acknowledge = await house.pairDoor();
-  const { id, first: phone, second } = await house.sharedStay();
+  const { id, first: phone, second } = await house.sharedReservation();
   await acknowledge();
   for (const each of [phone, second]) await each.sync();
   expect(house.doorOf(phone, id).confirmed).toBe(true);
@@ -32,12 +32,12 @@ describe("what a door is said to hold", () => {
     const phone = await house.phone();
     const claims = [];
     const id = await house.book(phone);
-    expect(phone.stay(id).unreported).toEqual([]);
+    expect(phone.reservation(id).unreported).toEqual([]);
     expect(phone.keypad(house.room).upToDate).toBe(false);
 
     await phone.sync(cutAfterPush());
     await phone.restart();
-    expect(phone.stay(id)).toMatchObject({ syncState: "synced", unreported: [] });
+    expect(phone.reservation(id)).toMatchObject({ syncState: "synced", unreported: [] });
     phone.engine.state.subscribe(() => claims.push(house.doorOf(phone, id).confirmed));
     await phone.sync();
     expect(new Set(claims)).toEqual(new Set([false]));
@@ -48,7 +48,7 @@ describe("what a door is said to hold", () => {
   });
 
   it("warns of the old code at every stage of a change", async () => {
-    const { house, acknowledge, id, phone } = await confirmedStay();
+    const { house, acknowledge, id, phone } = await confirmedReservation();
     const warning = { confirmed: false, oldCodeUntil: Date.parse(CHECK_OUT) };
     await phone.edit(id, { accessCode: "750316" });
     for (const link of [offline, only(/outbox/, losingReplies), cutAfterPush(), undefined]) {
@@ -62,22 +62,22 @@ describe("what a door is said to hold", () => {
   });
 
   it("counts an extension that may have reached the door before the cancel", async () => {
-    const { house, id, phone } = await confirmedStay();
+    const { house, id, phone } = await confirmedReservation();
     const checkOutAt = "2027-06-14T09:00:00.000Z";
     await phone.edit(id, { checkOutAt });
     await phone.sync(only(/outbox/, losingReplies));
-    await phone.engine.cancelStay(id);
+    await phone.engine.cancelReservation(id);
     expect(house.doorOf(phone, id).oldCodeUntil).toBe(Date.parse(checkOutAt));
   });
 
   it("moves the warning to the keypad when the stay is deleted", async () => {
-    const { house, acknowledge, id, phone } = await confirmedStay();
-    await phone.engine.cancelStay(id);
-    await phone.engine.deleteStay(id);
+    const { house, acknowledge, id, phone } = await confirmedReservation();
+    await phone.engine.cancelReservation(id);
+    await phone.engine.deleteReservation(id);
     for (const link of [offline, cutAfterPush(), cutAfterPush(), undefined]) {
       await phone.sync(link);
       await phone.restart();
-      expect(phone.state.stays).toEqual([]);
+      expect(phone.state.reservations).toEqual([]);
       expect(phone.keypad(house.room)).toMatchObject({
         upToDate: false,
         unconfirmed: [{ reservationId: id, oldCodeUntil: CHECK_OUT }],
@@ -89,10 +89,10 @@ describe("what a door is said to hold", () => {
   });
 
   it("never confirms another phone's change early, wherever a pull crashes", async () => {
-    const { house, id, phone, second } = await confirmedStay();
+    const { house, id, phone, second } = await confirmedReservation();
     await second.edit(id, { accessCode: "750316" });
     await second.sync();
-    for (let writes = 0; phone.stay(id).accessCode !== "750316"; writes++) {
+    for (let writes = 0; phone.reservation(id).accessCode !== "750316"; writes++) {
       phone.storage.writesLeft = writes;
       await phone.sync();
       await phone.restart();

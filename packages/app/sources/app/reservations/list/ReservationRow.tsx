@@ -6,7 +6,7 @@ import { Icon, type IconName } from "@/components/Icon";
 import { Label, type Ink } from "@/components/Label";
 import { SectionItem } from "@/components/SectionItem";
 import { StatusLine } from "@/components/StatusLine";
-import type { StayView } from "@/sync/types";
+import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { deliveryStateOf, type DeliveryState } from "../delivery";
 import { StatusChip } from "../StatusChip";
@@ -21,25 +21,31 @@ const DELIVERY_ICONS: Record<DeliveryState, { name: IconName; ink: Ink }> = {
 };
 
 interface Props {
-  stay: StayView;
+  reservation: ReservationView;
   around: Surroundings;
   first: boolean;
   last: boolean;
   onOpen: (id: string) => void;
 }
 
-export const StayRow = memo(function StayRow({ stay, around, first, last, onOpen }: Props) {
-  const status = statusAt(stay, around.now);
-  const doors = describeDoors(stay, around);
-  const window = describeWindow(stay, around);
-  const delivery = deliveryStateOf(stay);
-  const warnings = rowWarnings(stay, around);
+export const ReservationRow = memo(function ReservationRow({
+  reservation,
+  around,
+  first,
+  last,
+  onOpen,
+}: Props) {
+  const status = statusAt(reservation, around.now);
+  const doors = describeDoors(reservation, around);
+  const window = describeWindow(reservation, around);
+  const delivery = deliveryStateOf(reservation);
+  const warnings = rowWarnings(reservation, around);
   const spoken = [
-    stay.guest.displayName,
-    text.stays.status[status],
+    reservation.guest.displayName,
+    text.reservations.status[status],
     doors,
     window,
-    text.stays.delivery[delivery],
+    text.reservations.delivery[delivery],
     ...warnings.map(({ message }) => message),
   ];
   return (
@@ -47,12 +53,12 @@ export const StayRow = memo(function StayRow({ stay, around, first, last, onOpen
       <Pressable
         role="button"
         aria-label={spoken.join(". ")}
-        onPress={() => onOpen(stay.id)}
+        onPress={() => onOpen(reservation.id)}
         style={({ pressed }) => [styles.row, pressed && styles.pressed]}
       >
         <View style={styles.line}>
           <Label face="semibold" numberOfLines={2} style={styles.grows}>
-            {stay.guest.displayName}
+            {reservation.guest.displayName}
           </Label>
           <StatusChip status={status} />
         </View>
@@ -61,7 +67,7 @@ export const StayRow = memo(function StayRow({ stay, around, first, last, onOpen
             {doors}
           </Label>
           <Label size="detail" face="mono" ink="secondary">
-            {text.stays.maskedCode}
+            {text.reservations.maskedCode}
           </Label>
           <Icon {...DELIVERY_ICONS[delivery]} size={18} />
         </View>

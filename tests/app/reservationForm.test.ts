@@ -23,7 +23,7 @@ describe("a new reservation", () => {
     await phone.sees(/^1 night/);
     await phone.button("Save").dblclick();
     await phone.sees("Synced");
-    expect(await scene.stays()).toMatchObject([
+    expect(await scene.reservations()).toMatchObject([
       { checkInAt: "2027-06-09T13:00:00.000Z", checkOutAt: "2027-06-10T09:00:00.000Z" },
     ]);
   });
@@ -37,7 +37,9 @@ describe("a new reservation", () => {
     await phone.tap("Check in now");
     await phone.tap("Save");
     await phone.sees("Active");
-    await expect.poll(scene.stays).toMatchObject([{ checkInAt: "2027-06-10T14:01:00.000Z" }]);
+    await expect
+      .poll(scene.reservations)
+      .toMatchObject([{ checkInAt: "2027-06-10T14:01:00.000Z" }]);
   });
 
   test("is in the property's zone, wherever the phone is", async ({ scene }) => {
@@ -47,7 +49,9 @@ describe("a new reservation", () => {
     await phone.checkIn("2027-06-10 15:00");
     await phone.tap("Save");
     await phone.sees("Doesn't open yet – it starts Thu 10 Jun 15:00");
-    await expect.poll(scene.stays).toMatchObject([{ checkInAt: "2027-06-10T09:30:00.000Z" }]);
+    await expect
+      .poll(scene.reservations)
+      .toMatchObject([{ checkInAt: "2027-06-10T09:30:00.000Z" }]);
     await expect.poll(() => scene.server.sent[0]?.text).toContain("June 10, 2027 15:00");
   });
 
@@ -64,7 +68,7 @@ describe("a new reservation", () => {
     await phone.sees(/happens twice.*ends at the second/);
     await phone.tap("Save");
     await expect
-      .poll(scene.stays)
+      .poll(scene.reservations)
       .toMatchObject([
         { checkInAt: "2027-10-30T13:00:00.000Z", checkOutAt: "2027-10-31T01:30:00.000Z" },
       ]);
@@ -104,7 +108,7 @@ describe("a new reservation", () => {
     await phone.tap("Save");
     await phone.sees("Synced");
     await phone.sees("Code not sent");
-    expect(await scene.stays()).toMatchObject([
+    expect(await scene.reservations()).toMatchObject([
       { guest: { phone: "+442079460958" }, sendSms: false },
     ]);
     expect(scene.server.sent).toEqual([]);
@@ -183,7 +187,7 @@ describe("an edit", () => {
     const phone = await editing(scene);
     await phone.field("Note").fill("Vegetarian");
     await phone.tap("Save");
-    await expect.poll(scene.stays).toMatchObject([{ note: "Vegetarian", version: 2 }]);
+    await expect.poll(scene.reservations).toMatchObject([{ note: "Vegetarian", version: 2 }]);
     expect(await scene.call("GET", "/schedule/KP-0001")).toEqual(before);
   });
 

@@ -16,7 +16,7 @@ export interface EdgeTime extends WallClock {
   exact?: number;
 }
 
-export interface StayDates extends Record<Edge, EdgeTime> {
+export interface ReservationDates extends Record<Edge, EdgeTime> {
   /** The host chose this check-out, so check-in moves it only by overtaking it. */
   checkOutChosen: boolean;
 }
@@ -26,7 +26,7 @@ export const edgeAt = (instant: number, timeZone: string): EdgeTime => ({
   exact: instant,
 });
 
-export function defaultDates(property: PropertyFields, now: number): StayDates {
+export function defaultDates(property: PropertyFields, now: number): ReservationDates {
   const { date } = wallClockAt(now, property.timeZone);
   return {
     checkIn: { date, time: property.defaultCheckIn },
@@ -35,7 +35,7 @@ export function defaultDates(property: PropertyFields, now: number): StayDates {
   };
 }
 
-/** Null for a time that the clocks skip. Of a repeated one, the guest gets the longer stay. */
+/** Null for a time that the clocks skip. Of a repeated one, the guest gets the longer reservation. */
 export function instantOf(edge: Edge, time: EdgeTime, timeZone: string): number | null {
   return time.exact ?? instantsAt(time, timeZone).at(edge === "checkIn" ? 0 : -1) ?? null;
 }
@@ -43,10 +43,10 @@ export function instantOf(edge: Edge, time: EdgeTime, timeZone: string): number 
 export const isRepeated = (time: EdgeTime, timeZone: string): boolean =>
   time.exact === undefined && instantsAt(time, timeZone).length > 1;
 
-export const nightsOf = ({ checkIn, checkOut }: StayDates): number =>
+export const nightsOf = ({ checkIn, checkOut }: ReservationDates): number =>
   daysBetween(checkIn.date, checkOut.date);
 
-export function withCheckIn(dates: StayDates, checkIn: EdgeTime): StayDates {
+export function withCheckIn(dates: ReservationDates, checkIn: EdgeTime): ReservationDates {
   const shift = daysBetween(dates.checkIn.date, checkIn.date);
   const nights = nightsOf(dates);
   const overtakes = nights >= 0 && shift >= Math.max(nights, 1);
@@ -55,7 +55,7 @@ export function withCheckIn(dates: StayDates, checkIn: EdgeTime): StayDates {
   return { ...dates, checkIn, checkOut };
 }
 
-export const withCheckOut = (dates: StayDates, checkOut: EdgeTime): StayDates => ({
+export const withCheckOut = (dates: ReservationDates, checkOut: EdgeTime): ReservationDates => ({
   ...dates,
   checkOut,
   checkOutChosen: true,

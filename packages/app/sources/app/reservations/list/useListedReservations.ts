@@ -2,31 +2,32 @@ import { useEffect, useMemo, useState } from "react";
 import { createSearch } from "@/contacts/search";
 import { useEngine, useSyncState } from "@/sync/hooks";
 import type { Surroundings } from "../surroundings";
-import { inSearchOrder, segmentOf, staysIn, type Segment } from "./segments";
+import { inSearchOrder, segmentOf, reservationsIn, type Segment } from "./segments";
 import { useChosenSegment } from "./useChosenSegment";
 
-function openingSegment({ stays, now }: Surroundings): Segment {
-  const has = (segment: Segment) => stays.some((stay) => segmentOf(stay, now) === segment);
+function openingSegment({ reservations, now }: Surroundings): Segment {
+  const has = (segment: Segment) =>
+    reservations.some((reservation) => segmentOf(reservation, now) === segment);
   return !has("upcoming") && has("active") ? "active" : "upcoming";
 }
 
 /** The rows for the chosen segment or, while there is a query, the matches from all three. */
-export function useListedStays(around: Surroundings, query: string) {
+export function useListedReservations(around: Surroundings, query: string) {
   const engine = useEngine();
-  const { stays, now } = around;
+  const { reservations, now } = around;
   const [opening] = useState(() => openingSegment(around));
   const segment = useChosenSegment((chosen) => chosen.segment) ?? opening;
   const searching = query.trim() !== "";
 
   const history = useSyncState((state) => state.history);
-  const needsHistory = searching || segment === "past" || stays.length === 0;
+  const needsHistory = searching || segment === "past" || reservations.length === 0;
   useEffect(() => {
     if (needsHistory && !history) void engine.loadHistory();
   }, [engine, needsHistory, history]);
 
   const candidates = useMemo(
-    () => (needsHistory && history ? [...stays, ...history] : stays),
-    [stays, history, needsHistory],
+    () => (needsHistory && history ? [...reservations, ...history] : reservations),
+    [reservations, history, needsHistory],
   );
   const search = useMemo(
     () =>
@@ -39,7 +40,7 @@ export function useListedStays(around: Surroundings, query: string) {
     [candidates, searching],
   );
   const rows = useMemo(
-    () => (search ? inSearchOrder(search(query), now) : staysIn(segment, candidates, now)),
+    () => (search ? inSearchOrder(search(query), now) : reservationsIn(segment, candidates, now)),
     [search, query, segment, candidates, now],
   );
 

@@ -1,4 +1,4 @@
-export const stay = {
+export const reservation = {
   verdict: {
     opens: "The code opens the door now",
     early: (checkIn: string) => `Doesn't open yet – it starts ${checkIn}`,

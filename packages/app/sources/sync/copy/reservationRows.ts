@@ -6,9 +6,9 @@ import {
   type Delivery,
 } from "@bbac/core";
 import { z } from "zod";
-import type { StoredStay } from "./records";
+import type { StoredReservation } from "./records";
 
-// Stays are stored without their field names, which halves them. Only the shape is checked on
+// Reservations are stored without their field names, which halves them. Only the shape is checked on
 // reading: the values were checked when they came from the server.
 
 const text = z.string();
@@ -24,7 +24,7 @@ const deliveryRow = z.tuple([
   optional,
   text,
 ]);
-const stayRow = z.tuple([
+const reservationRow = z.tuple([
   z.number(),
   statusSchema,
   accessRow,
@@ -39,15 +39,17 @@ const stayRow = z.tuple([
   z.array(deliveryRow),
 ]);
 
-/** Stays by id. Null marks one that was deleted. */
-export type Bucket = ReadonlyMap<string, StoredStay | null>;
+/** Reservations by id. Null marks one that was deleted. */
+export type Bucket = ReadonlyMap<string, StoredReservation | null>;
 
 export const bucketSchema = z
-  .array(z.tuple([text, stayRow.nullable()]))
-  .transform((rows): Bucket => new Map(rows.map(([id, row]) => [id, row && stayOf(id, row)])));
+  .array(z.tuple([text, reservationRow.nullable()]))
+  .transform(
+    (rows): Bucket => new Map(rows.map(([id, row]) => [id, row && reservationOf(id, row)])),
+  );
 
 export const rowsOf = (bucket: Bucket): z.input<typeof bucketSchema> =>
-  [...bucket].map(([id, stay]) => [id, stay && stayRowOf(stay)]);
+  [...bucket].map(([id, reservation]) => [id, reservation && reservationRowOf(reservation)]);
 
 const accessRowOf = (access: Access): z.infer<typeof accessRow> => [
   access.keypadId,
@@ -77,22 +79,27 @@ function deliveryOf(reservationId: string, row: z.infer<typeof deliveryRow>): De
   return { id, reservationId, channel, destination, state, providerMessageId, error, attemptedAt };
 }
 
-const stayRowOf = (stay: StoredStay): z.infer<typeof stayRow> => [
-  stay.version,
-  stay.status,
-  accessRowOf(stay),
-  [stay.guest.displayName, stay.guest.phone, stay.guest.email, stay.guest.contactId],
-  stay.sendSms,
-  stay.sendEmail,
-  stay.note,
-  stay.createdAt,
-  stay.lastSent && accessRowOf(stay.lastSent),
-  stay.arrivedAt,
-  stay.lastRefused,
-  stay.deliveries.map(deliveryRowOf),
+const reservationRowOf = (reservation: StoredReservation): z.infer<typeof reservationRow> => [
+  reservation.version,
+  reservation.status,
+  accessRowOf(reservation),
+  [
+    reservation.guest.displayName,
+    reservation.guest.phone,
+    reservation.guest.email,
+    reservation.guest.contactId,
+  ],
+  reservation.sendSms,
+  reservation.sendEmail,
+  reservation.note,
+  reservation.createdAt,
+  reservation.lastSent && accessRowOf(reservation.lastSent),
+  reservation.arrivedAt,
+  reservation.lastRefused,
+  reservation.deliveries.map(deliveryRowOf),
 ];
 
-function stayOf(id: string, row: z.infer<typeof stayRow>): StoredStay {
+function reservationOf(id: string, row: z.infer<typeof reservationRow>): StoredReservation {
   const [version, status, access, guest, sendSms, sendEmail, note, createdAt, ...reports] = row;
   const [displayName, phone, email, contactId] = guest;
   const [lastSent, arrivedAt, lastRefused, deliveries] = reports;

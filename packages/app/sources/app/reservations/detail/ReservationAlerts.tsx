@@ -1,0 +1,52 @@
+import { doorsOf, statusAt } from "@bbac/core";
+import { Callout } from "@/components/Callout";
+import { OfflineBanner } from "@/components/OfflineBanner";
+import { RefusedChange } from "@/components/RefusedChange";
+import { useOffline } from "@/sync/hooks";
+import { text } from "@/text";
+import { guestHasOlderDetails } from "../delivery";
+import { DoorAlert } from "../DoorAlert";
+import { ReservationNotice } from "../ReservationNotice";
+import { cancelIsPending, doubleBooking } from "../warnings";
+import type { DetailProps } from "./detailProps";
+
+interface Props extends DetailProps {
+  onFix: (() => void) | undefined;
+  onSend: () => void;
+}
+
+/** Whatever needs the host's attention on this reservation, each with its remedy. */
+export function ReservationAlerts({ reservation, around, onFix, onSend }: Props) {
+  const offline = useOffline();
+  const overlap = doubleBooking(reservation, around);
+  const inUse = statusAt(reservation, around.now) === "active" ? doorsOf(reservation) : [];
+  const mayResend = !reservation.sendQueued && reservation.syncState !== "failed";
+  return (
+    <>
+      <OfflineBanner />
+      <RefusedChange record={reservation} onFix={onFix} />
+      {around.notices
+        .filter(({ target }) => target === reservation.id)
+        .map((notice) => (
+          <ReservationNotice key={notice.id} notice={notice} around={around} />
+        ))}
+      {offline && cancelIsPending(reservation, around) && (
+        <Callout tone="warning" title={text.reservations.cancelPending} />
+      )}
+      {around.keypads
+        .filter(({ id }) => inUse.includes(id))
+        .map((keypad) => (
+          <DoorAlert key={keypad.id} keypad={keypad} around={around} />
+        ))}
+      {overlap && <Callout tone="warning" title={overlap} />}
+      {mayResend && guestHasOlderDetails(reservation, around.now) && (
+        <Callout
+          tone="warning"
+          title={text.reservations.olderDetails}
+          message={reservation.sendRefusal?.message ?? text.reservation.olderDetailsWhy}
+          actions={[{ label: text.reservation.sendUpdate, onPress: onSend }]}
+        />
+      )}
+    </>
+  );
+}
