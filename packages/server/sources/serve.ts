@@ -9,7 +9,7 @@ import type { Senders } from "./delivery/sender";
 import { createApp, type HttpOptions } from "./http/app";
 import { serveWebApp } from "./http/webApp";
 import { registerRoutes } from "./routes";
-import { ServerClock, type ClockOptions } from "./schedule/serverClock";
+import { ClockTrust, type ClockOptions } from "./schedule/clockTrust";
 import { Store } from "./store";
 
 export interface ServeOptions extends HttpOptions, ClockOptions {
@@ -40,7 +40,7 @@ export async function serve(
 ): Promise<RunningServer> {
   const app = await createApp(options);
   const store = new Store(database, options.now ?? Date.now);
-  const clock = new ServerClock(options, app.log);
+  const clock = new ClockTrust(options, app.log);
   const closing = new AbortController();
   const givingUp = new AbortController();
   setMaxListeners(0, givingUp.signal);

@@ -1,12 +1,12 @@
 import type { Senders } from "./delivery/sender";
-import type { ServerClock } from "./schedule/serverClock";
+import type { ClockTrust } from "./schedule/clockTrust";
 import type { Store } from "./store";
 
 /** What the routes work with. */
 export interface Services {
   store: Store;
   senders: Senders;
-  clock: ServerClock;
+  clock: ClockTrust;
   /** The server has begun to shut down, and holds no more polls. */
   closing: AbortSignal;
   /** It will wait no longer for a gateway. */

@@ -4,14 +4,14 @@ import { doorTopic, Waiters } from "./schedule/waiters";
 import { newStamp } from "./secrets";
 
 /** One property's data at one moment. */
-export interface View {
+export interface Snapshot {
   db: Queries;
   propertyId: string;
   now: number;
 }
 
 /** A write transaction, which has the property to itself. */
-export interface Change extends View {
+export interface Transaction extends Snapshot {
   property: PropertyRow;
   /** Goes into `changed` of every row that phones should pull again. */
   counter: number;
@@ -30,15 +30,15 @@ export class Store {
     this.db = database.queries;
   }
 
-  read<T>(propertyId: string, read: (view: View) => Promise<T>): Promise<T> {
+  read<T>(propertyId: string, read: (snapshot: Snapshot) => Promise<T>): Promise<T> {
     return inSnapshot(this.db, (db) => read({ db, propertyId, now: this.now() }));
   }
 
-  write<T>(propertyId: string, write: (change: Change) => Promise<T>): Promise<T> {
-    return this.writeUnstamped(propertyId, async (change) => {
-      const stamp = { propertyId, counter: change.counter, stamp: newStamp() };
-      await change.db.insertInto("stamps").values(stamp).execute();
-      return write(change);
+  write<T>(propertyId: string, write: (transaction: Transaction) => Promise<T>): Promise<T> {
+    return this.writeUnstamped(propertyId, async (transaction) => {
+      const stamp = { propertyId, counter: transaction.counter, stamp: newStamp() };
+      await transaction.db.insertInto("stamps").values(stamp).execute();
+      return write(transaction);
     });
   }
 
@@ -46,7 +46,10 @@ export class Store {
    * For a write whose loss in a restore no phone needs to notice. Each door makes one a minute,
    * and stamps are kept for good.
    */
-  async writeUnstamped<T>(propertyId: string, write: (change: Change) => Promise<T>): Promise<T> {
+  async writeUnstamped<T>(
+    propertyId: string,
+    write: (transaction: Transaction) => Promise<T>,
+  ): Promise<T> {
     const topics = new Set<string>();
     const result = await this.db.transaction().execute(async (db) => {
       // Locks the property's row, so that its writes happen one at a time on every instance.

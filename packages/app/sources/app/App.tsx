@@ -5,7 +5,7 @@ import { View } from "react-native";
 import { KeyboardProvider } from "react-native-keyboard-controller";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
-import { restoreSession, useSession } from "@/auth/session";
+import { restoreSession, useSignIn } from "@/auth/session";
 import { DialogHost } from "@/dialogs";
 import { fonts } from "@/fonts";
 import { SignedIn } from "./SignedIn";
@@ -13,7 +13,7 @@ import { SignInScreen } from "./signIn/SignInScreen";
 
 export function App() {
   const [fontsLoaded, fontsFailed] = useFonts(fonts);
-  const phase = useSession((session) => session.phase);
+  const phase = useSignIn((session) => session.phase);
   useEffect(() => void restoreSession(), []);
 
   const ready = (fontsLoaded || fontsFailed) && phase !== "loading";

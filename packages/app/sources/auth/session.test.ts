@@ -4,7 +4,7 @@ import { openDeviceEngine } from "../sync/deviceEngine";
 import { newId } from "../sync/random";
 import { openHouse, reservationIn } from "../sync/testing/house";
 import { sync as text } from "../text/en/sync";
-import { expireSession, restoreSession, signIn, signOut, useSession } from "./session";
+import { expireSession, restoreSession, signIn, signOut, useSignIn } from "./session";
 
 const { keychain, values } = vi.hoisted(() => ({ keychain: new Map(), values: new Map() }));
 
@@ -28,14 +28,14 @@ vi.mock("@react-native-async-storage/async-storage", async () => {
 });
 
 async function relaunch() {
-  useSession.setState(useSession.getInitialState());
+  useSignIn.setState(useSignIn.getInitialState());
   await restoreSession();
-  return useSession.getState();
+  return useSignIn.getState();
 }
 
 async function signedIn({ server }, serverUrl = server.url) {
   await signIn({ serverUrl, email: ` ${server.email.toUpperCase()} `, password: server.password });
-  const { session } = useSession.getState();
+  const { session } = useSignIn.getState();
   const onUnauthorized = () => void expireSession(session);
   const engine = await openDeviceEngine({ ...session, hostId: session.host.id, onUnauthorized });
   await engine.sync();
@@ -94,7 +94,7 @@ describe("signing in", () => {
       causes.add(await attempt({ password: "wrong" }));
     }
     expect([...causes]).toEqual([text.wrongCredential, text.tooManyTries]);
-    expect(useSession.getState()).toMatchObject({ phase: "signedOut", failed: true });
+    expect(useSignIn.getState()).toMatchObject({ phase: "signedOut", failed: true });
   });
 });
 
@@ -138,12 +138,12 @@ describe("signing out", () => {
     await house.server.call("DELETE", "/auth/session", undefined, token);
     await book(house, engine, "Ines Valcarce", "482913");
     await engine.sync();
-    expect(useSession.getState()).toMatchObject({ phase: "signedOut", failed: true });
+    expect(useSignIn.getState()).toMatchObject({ phase: "signedOut", failed: true });
     expect(keychain.size).toBe(0);
 
     await signedIn(house);
     await expireSession({ token });
-    expect(useSession.getState()).toMatchObject({ phase: "signedIn", failed: false });
+    expect(useSignIn.getState()).toMatchObject({ phase: "signedIn", failed: false });
     expect(await house.liveCodes()).toEqual(["482913"]);
   });
 });

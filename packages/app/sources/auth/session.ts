@@ -11,7 +11,7 @@ import { vault } from "./vault";
 
 export type { Session };
 
-interface SessionState {
+interface SignInState {
   phase: "loading" | "signedOut" | "signedIn";
   session: Session | null;
   /** The server answered 401. */
@@ -20,7 +20,7 @@ interface SessionState {
   lastEmail: string | null;
 }
 
-export const useSession = create<SessionState>(() => ({
+export const useSignIn = create<SignInState>(() => ({
   phase: "loading",
   session: null,
   failed: false,
@@ -31,7 +31,7 @@ export const useSession = create<SessionState>(() => ({
 /** Uses no network. A session that cannot be read means signing in again, and loses no data. */
 export async function restoreSession(): Promise<void> {
   const { session, last } = await readStoredSession().catch(() => ({ session: null, last: null }));
-  useSession.setState({
+  useSignIn.setState({
     phase: session ? "signedIn" : "signedOut",
     session,
     lastServerUrl: last?.serverUrl ?? null,
@@ -59,7 +59,7 @@ export async function signIn(form: { serverUrl: string; email: string; password:
     if (status === 404) throw new Error(text.notOurServer);
     if (status === 429) throw new Error(text.tooManyTries);
     if (status !== 401) throw error;
-    useSession.setState({ failed: true });
+    useSignIn.setState({ failed: true });
     throw new Error(text.wrongCredential);
   });
 
@@ -67,7 +67,7 @@ export async function signIn(form: { serverUrl: string; email: string; password:
   await storeSession(session).catch(() => {
     throw new Error(text.notStored);
   });
-  useSession.setState({
+  useSignIn.setState({
     phase: "signedIn",
     session,
     failed: false,
@@ -78,10 +78,10 @@ export async function signIn(form: { serverUrl: string; email: string; password:
 
 /** Works offline. What the server does not have yet stays, for this host's next sign-in. */
 export async function signOut(): Promise<void> {
-  const { session } = useSession.getState();
+  const { session } = useSignIn.getState();
   if (!session) return;
   await vault.clear();
-  useSession.setState({ phase: "signedOut", session: null, failed: false });
+  useSignIn.setState({ phase: "signedOut", session: null, failed: false });
   void request({ ...session, fetch }, { method: "DELETE", path: "/auth/session", reply: z.null() })
     // Offline, the server keeps a token that no one holds any more.
     .catch(() => {});
@@ -90,7 +90,7 @@ export async function signOut(): Promise<void> {
 
 /** The server no longer knows this token. The host's copy and outbox wait for the next sign-in. */
 export async function expireSession(session: Session): Promise<void> {
-  if (useSession.getState().session?.token !== session.token) return;
-  useSession.setState({ phase: "signedOut", session: null, failed: true });
+  if (useSignIn.getState().session?.token !== session.token) return;
+  useSignIn.setState({ phase: "signedOut", session: null, failed: true });
   await vault.clear();
 }

@@ -6,9 +6,9 @@ import type { ReportFailure } from "./failure";
 import { Outbox, OUTBOX_PREFIX } from "./outbox/Outbox";
 import { countUnsynced, nothingPending, type Pending } from "./outbox/pending";
 import { caughtUp, noticeRestore } from "./outbox/reconcile";
-import { ServerClock } from "./ServerClock";
+import { CorrectedClock } from "./CorrectedClock";
 import type { KeyValueStorage } from "./storage/keyValueStorage";
-import { Shelf } from "./storage/Shelf";
+import { HostStorage } from "./storage/HostStorage";
 import { takeTurns } from "./turns";
 import type { SyncState } from "./types";
 import type { Layers } from "./views/overlay";
@@ -30,10 +30,10 @@ export class LocalData {
   private historyLoaded = false;
 
   private constructor(
-    private readonly shelf: Shelf,
+    private readonly storage: HostStorage,
     readonly copy: ServerCopy,
     readonly outbox: Outbox,
-    readonly clock: ServerClock,
+    readonly clock: CorrectedClock,
     readonly newId: () => string,
   ) {
     this.builder = new StateBuilder(copy, outbox);
@@ -45,18 +45,18 @@ export class LocalData {
   }
 
   static async open(options: LocalOptions): Promise<LocalData> {
-    const shelf = await Shelf.open(options.storage, options.hostId);
+    const storage = await HostStorage.open(options.storage, options.hostId);
     const [copy, outbox, clock] = await Promise.all([
-      ServerCopy.open(shelf, options.report),
-      Outbox.open(shelf, options.report),
-      ServerClock.open(shelf, options.deviceTime),
+      ServerCopy.open(storage, options.report),
+      Outbox.open(storage, options.report),
+      CorrectedClock.open(storage, options.deviceTime),
     ]);
     const elsewhere = outbox.all().filter(({ target }) => copy.get(target) === undefined);
     await copy.reservations.load(
       "history",
       elsewhere.map(({ target }) => target),
     );
-    return new LocalData(shelf, copy, outbox, clock, options.newId);
+    return new LocalData(storage, copy, outbox, clock, options.newId);
   }
 
   layers(id: string): Layers {
@@ -113,14 +113,14 @@ export class LocalData {
       );
       const kept = new Set(unsynced.map(({ target }) => OUTBOX_PREFIX + target));
       await this.copy.dropCursor();
-      const others = this.shelf.names().filter((name) => !kept.has(name));
-      await this.shelf.write(others.map((name) => [name, null]));
+      const others = this.storage.names().filter((name) => !kept.has(name));
+      await this.storage.write(others.map((name) => [name, null]));
     });
   }
 
   /** Resolves once nothing more will be written. */
   close(): Promise<void> {
-    this.shelf.close();
+    this.storage.close();
     return this.inTurn(async () => {});
   }
 

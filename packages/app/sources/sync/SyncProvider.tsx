@@ -1,6 +1,6 @@
 import { focusManager, QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { useEffect, useMemo, useState, type ReactNode } from "react";
-import { expireSession, useSession, type Session } from "@/auth/session";
+import { expireSession, useSignIn, type Session } from "@/auth/session";
 import { sync as text } from "@/text/en/sync";
 import { SyncContext } from "./context";
 import { closeDeviceEngine, openDeviceEngine } from "./deviceEngine";
@@ -17,7 +17,7 @@ interface Props {
 
 /** Opens the signed-in host's local copy, without the network, and keeps it in sync. */
 export function SyncProvider(props: Props) {
-  const session = useSession((state) => state.session);
+  const session = useSignIn((state) => state.session);
   const [attempt, setAttempt] = useState(0);
   if (!session) return null;
   const retry = () => setAttempt(attempt + 1);

@@ -1,5 +1,5 @@
 import type {
-  Access,
+  GrantFields,
   ReservationBasics,
   Delivery,
   DoorLogPage,
@@ -37,8 +37,8 @@ export interface ReservationView
   sendQueued: boolean;
   /** Why the last wish to send was turned down, until the next one. */
   sendRefusal: Refusal | null;
-  /** For `doorStates`. */
-  unreported: readonly Access[] | null;
+  /** For `confirmationsOf`. */
+  unreported: readonly GrantFields[] | null;
 }
 
 export interface KeypadView extends Omit<Keypad, "propertyId">, Overlaid {

@@ -3,7 +3,7 @@ import { newProperty, toIso } from "@bbac/core";
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { configure, fireEvent, render, screen } from "@testing-library/react-native";
 import { App } from "@/app/App";
-import { useSession } from "@/auth/session";
+import { useSignIn } from "@/auth/session";
 import { newId } from "@/sync/random";
 
 configure({ asyncUtilTimeout: 20_000 });
@@ -41,7 +41,7 @@ export async function launchApp() {
     return { status: reply ? 200 : 503, text: async () => JSON.stringify(reply ?? null) };
   };
   await AsyncStorage.clear();
-  useSession.setState(useSession.getInitialState());
+  useSignIn.setState(useSignIn.getInitialState());
   render(<App />);
   await screen.findByLabelText("Server address");
   return requests;

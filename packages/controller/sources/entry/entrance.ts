@@ -4,7 +4,7 @@ import { causeOf, type DoorActivity, type Report } from "../reporting";
 import type { ScheduleStore } from "../schedule/scheduleStore";
 import { UNLOCK_TIME, type Strike } from "../strikes/strike";
 import type { DoorClock } from "../time/doorClock";
-import type { Moment } from "../time/moment";
+import type { ClockReading } from "../time/clockReading";
 import type { Display, DisplaySource } from "./display";
 import { pendingDigits, pressKey, startEntry, type Decision } from "./entryMachine";
 import type { Key } from "./keys";
@@ -99,7 +99,7 @@ export class Entrance implements DisplaySource {
     );
   }
 
-  private async handle(key: Key, now: Moment): Promise<void> {
+  private async handle(key: Key, now: ClockReading): Promise<void> {
     const { state, decision } = pressKey(this.state, key, this.parts.schedule.book, now);
     const countChanged = state.lockout !== this.state.lockout;
     this.state = state;
@@ -114,7 +114,7 @@ export class Entrance implements DisplaySource {
     this.shown = state;
   }
 
-  private async carryOut(decision: Decision, countChanged: boolean, now: Moment) {
+  private async carryOut(decision: Decision, countChanged: boolean, now: ClockReading) {
     const { lockouts, clock } = this.parts;
     if (decision.open) {
       const opened = await this.tryStrike("unlock");
@@ -141,7 +141,7 @@ export class Entrance implements DisplaySource {
     }
   }
 
-  private record(activity: DoorActivity, at?: Moment): void {
+  private record(activity: DoorActivity, at?: ClockReading): void {
     this.parts.log.add(activity, at);
     this.parts.announce(activity);
   }

@@ -1,6 +1,6 @@
 import { SECOND, type EntryRefusal } from "@bbac/core/protocol";
 import { judge, soleHolder, type CodeBook } from "../schedule/codeBook";
-import type { Moment } from "../time/moment";
+import type { ClockReading } from "../time/clockReading";
 import type { Key } from "./keys";
 import { clearCount, countRefusal, lockRemaining, type Lockout } from "./lockout";
 
@@ -32,18 +32,18 @@ export const startEntry = (lockout: Lockout): EntryState => ({
   lockout,
 });
 
-export const pendingDigits = (state: EntryState, now: Moment): string =>
+export const pendingDigits = (state: EntryState, now: ClockReading): string =>
   now.uptime - state.typedAt < IDLE_LIMIT ? state.digits : "";
 
 /** All the rules of entry, as a pure function. */
-export function pressKey(state: EntryState, key: Key, book: CodeBook, now: Moment): Step {
+export function pressKey(state: EntryState, key: Key, book: CodeBook, now: ClockReading): Step {
   const digits = key === "*" || key === "#" ? "" : pendingDigits(state, now) + key;
   const typed = { ...state, digits, typedAt: now.uptime };
   if (digits.length < book.codeLength) return { state: typed };
   return submit({ ...typed, digits: "" }, digits, book, now);
 }
 
-function submit(state: EntryState, code: string, book: CodeBook, now: Moment): Step {
+function submit(state: EntryState, code: string, book: CodeBook, now: ClockReading): Step {
   if (now.time === null) return { state, decision: refuse("clock", soleHolder(book, code)) };
 
   const verdict = judge(book, code, now.time);

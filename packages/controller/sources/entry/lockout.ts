@@ -1,6 +1,6 @@
 import { HOUR, SECOND } from "@bbac/core/protocol";
 import { z } from "zod";
-import { elapsed, momentSchema, type Moment } from "../time/moment";
+import { elapsed, clockReadingSchema, type ClockReading } from "../time/clockReading";
 
 const REFUSALS_PER_LOCKOUT = 5;
 const FIRST_SECONDS = 60;
@@ -12,7 +12,7 @@ export const lockoutSchema = z.object({
   /** How long the next lockout lasts, unless a quiet hour comes first. */
   nextSeconds: z.int().min(FIRST_SECONDS).max(LONGEST_SECONDS),
   /** When a refusal was last counted, which is also when the lock, if any, began. */
-  countedAt: momentSchema.nullable(),
+  countedAt: clockReadingSchema.nullable(),
   lock: z
     .object({
       seconds: z.int().min(1).max(LONGEST_SECONDS),
@@ -31,7 +31,7 @@ export const NO_REFUSALS: Lockout = {
 };
 
 /** Milliseconds until entry is allowed again; 0 when it is. */
-export function lockRemaining(state: Lockout, now: Moment, liftedAt: number | null): number {
+export function lockRemaining(state: Lockout, now: ClockReading, liftedAt: number | null): number {
   if (!state.lock || !state.countedAt) return 0;
   const age = elapsed(state.countedAt, now);
   const freshLift = liftedAt !== null && liftedAt !== state.lock.spentLift;
@@ -39,7 +39,7 @@ export function lockRemaining(state: Lockout, now: Moment, liftedAt: number | nu
   return Math.max(0, state.lock.seconds * SECOND - age);
 }
 
-export function countRefusal(state: Lockout, now: Moment, liftedAt: number | null): Lockout {
+export function countRefusal(state: Lockout, now: ClockReading, liftedAt: number | null): Lockout {
   const quiet = state.countedAt !== null && elapsed(state.countedAt, now) >= HOUR;
   const seconds = quiet ? FIRST_SECONDS : state.nextSeconds;
   const refusals = state.refusals + 1;
@@ -68,7 +68,7 @@ export const LAST_TRY: Lockout = {
  * For a count that cannot be kept. One try after a fifth of the longest lockout is the same rate as five
  * after all of it, so restarts gain a stranger nothing, and a guest waits three minutes.
  */
-export const assumeTheWorst = (now: Moment, liftedAt: number | null): Lockout => ({
+export const assumeTheWorst = (now: ClockReading, liftedAt: number | null): Lockout => ({
   ...LAST_TRY,
   countedAt: now,
   lock: { seconds: LONGEST_SECONDS / REFUSALS_PER_LOCKOUT, spentLift: liftedAt },

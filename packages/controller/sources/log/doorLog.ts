@@ -4,7 +4,7 @@ import { z } from "zod";
 import type { DoorActivity, Report } from "../reporting";
 import { StateFile } from "../storage/stateFile";
 import type { DoorClock } from "../time/doorClock";
-import { momentSchema, sameBoot, type Moment } from "../time/moment";
+import { clockReadingSchema, sameBoot, type ClockReading } from "../time/clockReading";
 
 export const LOG_CAPACITY = 2000;
 
@@ -13,7 +13,7 @@ const recordSchema = z.looseObject({
   at: z.string(),
   event: z.string(),
   /** Set where `at` is a guess, so that it can be put right once the time is known. */
-  undated: momentSchema.optional(),
+  undated: clockReadingSchema.optional(),
 });
 type LogRecord = z.infer<typeof recordSchema>;
 
@@ -43,7 +43,7 @@ export class DoorLog {
     this.listener = listener;
   }
 
-  add(activity: DoorActivity | { event: "restart" }, at: Moment = this.clock.now()): void {
+  add(activity: DoorActivity | { event: "restart" }, at: ClockReading = this.clock.now()): void {
     if (this.events.length >= LOG_CAPACITY) {
       // Refusals go first, so that no one can push an entry out of the log by typing.
       const refusal = this.events.findIndex(({ event }) => event === "refused");

@@ -3,14 +3,14 @@ import { z } from "zod";
 import { LastingProblem, type Report } from "../reporting";
 import { StateFile } from "../storage/stateFile";
 import type { Machine } from "./machine";
-import { momentSchema, sameBoot, type Moment } from "./moment";
+import { clockReadingSchema, sameBoot, type ClockReading } from "./clockReading";
 import { pause } from "./pause";
 
 /** A reply that seems to have travelled for longer than this is not believed outright. */
 const USUAL_DELAY = 250;
 const CHECK_EVERY = 5 * SECOND;
 
-const storedSchema = momentSchema.extend({
+const storedSchema = clockReadingSchema.extend({
   time: z.number(),
   source: z.enum(["server", "system"]),
 });
@@ -58,7 +58,7 @@ export class DoorClock {
     await this.askSystem();
   }
 
-  now(): Moment {
+  now(): ClockReading {
     const uptime = this.machine.uptime();
     const time = this.bootTime === null ? this.systemTime() : this.bootTime + uptime;
     if (time !== null) this.lastTrusted = time;

@@ -70,16 +70,16 @@ export type GuestFields = z.infer<typeof guestFieldsSchema>;
 export const guestSchema = guestFieldsSchema.extend({ id: idSchema, propertyId: idSchema });
 
 /** Which code opens which doors, and when. */
-export const accessSchema = z.object({
+export const grantFieldsSchema = z.object({
   keypadId: idSchema,
   extraKeypadIds: z.array(idSchema),
   checkInAt: instantSchema,
   checkOutAt: instantSchema,
   accessCode: textSchema,
 });
-export type Access = z.infer<typeof accessSchema>;
+export type GrantFields = z.infer<typeof grantFieldsSchema>;
 
-export const reservationFieldsSchema = accessSchema.extend({
+export const reservationFieldsSchema = grantFieldsSchema.extend({
   guest: guestFieldsSchema,
   sendSms: z.boolean(),
   sendEmail: z.boolean(),
@@ -100,7 +100,7 @@ export const reservationSchema = reservationFieldsSchema.extend({
   version: versionSchema,
   createdAt: instantSchema,
   updatedAt: instantSchema,
-  lastSent: accessSchema.nullable().describe("What the last message that went out said"),
+  lastSent: grantFieldsSchema.nullable().describe("What the last message that went out said"),
   arrivedAt: instantSchema.nullable().describe("When the code first opened a door"),
   lastRefused: z.object({ at: instantSchema, reason: entryRefusalSchema }).nullable(),
 });

@@ -1,6 +1,6 @@
 import { tidyLine } from "../textRules";
 import { DAY } from "../time/durations";
-import { endOf, type ReservationBasics } from "./access";
+import { endOf, type ReservationBasics } from "./basics";
 
 const GENERATOR_TRIES = 20;
 

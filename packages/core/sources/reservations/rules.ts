@@ -13,7 +13,7 @@ import {
   overlappingReservations,
   startOf,
   type ReservationBasics,
-} from "./access";
+} from "./basics";
 import { isWeakCode } from "./codes";
 
 export interface ReservationContext {

@@ -1,5 +1,5 @@
 import type { ReservationFields } from "../api/records";
-import type { ReservationBasics } from "../reservations/access";
+import type { ReservationBasics } from "../reservations/basics";
 
 export const SEEDED = { seed: 20270610, numRuns: 500 };
 

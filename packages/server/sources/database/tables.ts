@@ -74,7 +74,7 @@ export interface ReservationRow {
   createdAt: number;
   updatedAt: number;
   changed: number;
-  /** JSON of `Access`. */
+  /** JSON of `GrantFields`. */
   lastSent: string | null;
   arrivedAt: number | null;
   refusedAt: number | null;
@@ -82,7 +82,7 @@ export interface ReservationRow {
 }
 
 /** A code and its window on one door. */
-export interface Grant {
+export interface FormerEntryRow {
   propertyId: string;
   keypadId: string;
   reservationId: string;
@@ -93,7 +93,7 @@ export interface Grant {
   sequence: number;
 }
 
-export interface EntryRow extends Grant {
+export interface EntryRow extends FormerEntryRow {
   revoked: number;
   version: number;
 }
@@ -154,7 +154,7 @@ export interface Tables {
   reservations: ReservationRow;
   entries: EntryRow;
   /** Entries that were replaced or removed, for as long as their door may still hold them. */
-  formerEntries: Grant;
+  formerEntries: FormerEntryRow;
   deliveries: DeliveryRow;
   doorEvents: DoorEventRow;
   tombstones: TombstoneRow;

@@ -5,8 +5,13 @@ import type { DeliveryRow } from "../database/tables";
 import { ApiError, enforce, notFound } from "../http/errors";
 import { findKeypad, requireKeypad } from "../keypads/rows";
 import { toProperty } from "../property/property";
-import { accessOf, findReservation, toReservation, updateReservation } from "../reservations/rows";
-import type { Change, Store } from "../store";
+import {
+  grantFieldsOf,
+  findReservation,
+  toReservation,
+  updateReservation,
+} from "../reservations/rows";
+import type { Transaction, Store } from "../store";
 import { deliveriesOf } from "./rows";
 
 export interface SendRequest {
@@ -35,11 +40,14 @@ function enforceSendLimit(earlier: DeliveryRow[], now: number): void {
 }
 
 /** Stores a send's deliveries before anything goes out. Null if this request was made before. */
-export async function queueSend(change: Change, { reservationId, channels, sendKey }: SendRequest) {
-  const { db, propertyId, now } = change;
-  const row = await findReservation(change, reservationId);
+export async function queueSend(
+  transaction: Transaction,
+  { reservationId, channels, sendKey }: SendRequest,
+) {
+  const { db, propertyId, now } = transaction;
+  const row = await findReservation(transaction, reservationId);
   if (!row) throw notFound("reservation");
-  const earlier = await deliveriesOf(change, reservationId).execute();
+  const earlier = await deliveriesOf(transaction, reservationId).execute();
   if (earlier.some((delivery) => delivery.sendKey === sendKey)) return null;
 
   const reservation = toReservation(row, now);
@@ -59,32 +67,32 @@ export async function queueSend(change: Change, { reservationId, channels, sendK
     attemptedAt: now,
   }));
   await db.insertInto("deliveries").values(deliveries).execute();
-  await updateReservation(change, row, {});
-  const keypad = await requireKeypad(findKeypad(change, reservation.keypadId));
+  await updateReservation(transaction, row, {});
+  const keypad = await requireKeypad(findKeypad(transaction, reservation.keypadId));
   return {
     deliveries,
     guest: reservation.guest,
-    access: accessOf(row),
-    message: composeMessage(toProperty(change.property), keypad, reservation),
+    grant: grantFieldsOf(row),
+    message: composeMessage(toProperty(transaction.property), keypad, reservation),
   };
 }
 
 /** `lastSent` is what the message said, if it went out. */
 export async function settle(
-  change: Change,
+  transaction: Transaction,
   delivery: DeliveryRow,
   outcome: Outcome,
   lastSent?: string,
 ): Promise<void> {
-  await change.db
+  await transaction.db
     .updateTable("deliveries")
     .set(outcome)
     .where("id", "=", delivery.id)
     // A guess never replaces a result, but a result that comes late replaces the guess.
     .$if(outcome === INTERRUPTED, (query) => query.where("state", "=", "queued"))
     .execute();
-  const reservation = await findReservation(change, delivery.reservationId);
-  if (reservation) await updateReservation(change, reservation, lastSent ? { lastSent } : {});
+  const reservation = await findReservation(transaction, delivery.reservationId);
+  if (reservation) await updateReservation(transaction, reservation, lastSent ? { lastSent } : {});
 }
 
 /** Ends the deliveries that a crash left queued. Nothing is sent again. */
@@ -96,6 +104,8 @@ export async function failInterrupted(store: Store, queuedBy: number): Promise<v
     .where("attemptedAt", "<=", queuedBy)
     .execute();
   for (const delivery of stuck) {
-    await store.write(delivery.propertyId, (change) => settle(change, delivery, INTERRUPTED));
+    await store.write(delivery.propertyId, (transaction) =>
+      settle(transaction, delivery, INTERRUPTED),
+    );
   }
 }

@@ -1,8 +1,8 @@
 import { toIso, type Delivery } from "@bbac/core";
 import type { DeliveryRow } from "../database/tables";
-import type { View } from "../store";
+import type { Snapshot } from "../store";
 
-export const deliveriesOf = ({ db, propertyId }: View, reservationId: string) =>
+export const deliveriesOf = ({ db, propertyId }: Snapshot, reservationId: string) =>
   db
     .selectFrom("deliveries")
     .selectAll()

@@ -36,8 +36,10 @@ async function attempt(services: Services, channel: Channel, letter: Letter): Pr
 async function awaitFirstSend(services: Services, propertyId: string, request: SendRequest) {
   const deadline = performance.now() + SEND_TIMEOUT + SECOND;
   for (;;) {
-    const deliveries = await services.store.read(propertyId, (view) =>
-      deliveriesOf(view, request.reservationId).where("sendKey", "=", request.sendKey).execute(),
+    const deliveries = await services.store.read(propertyId, (snapshot) =>
+      deliveriesOf(snapshot, request.reservationId)
+        .where("sendKey", "=", request.sendKey)
+        .execute(),
     );
     const done = deliveries.every(({ state }) => state !== "queued");
     if (done || performance.now() > deadline || services.givingUp.aborted) {
@@ -58,16 +60,18 @@ export async function sendCode(
   request: SendRequest,
 ): Promise<Delivery[]> {
   const { store } = services;
-  const queued = await store.write(propertyId, (change) => queueSend(change, request));
+  const queued = await store.write(propertyId, (transaction) => queueSend(transaction, request));
   if (!queued) return (await awaitFirstSend(services, propertyId, request)).map(toDelivery);
 
-  const { deliveries, guest, message, access } = queued;
+  const { deliveries, guest, message, grant } = queued;
   return Promise.all(
     deliveries.map(async (delivery) => {
       const letter = { to: delivery.destination, guest, message };
       const outcome = await attempt(services, delivery.channel, letter);
-      const lastSent = outcome.state === "sent" ? JSON.stringify(access) : undefined;
-      await store.write(propertyId, (change) => settle(change, delivery, outcome, lastSent));
+      const lastSent = outcome.state === "sent" ? JSON.stringify(grant) : undefined;
+      await store.write(propertyId, (transaction) =>
+        settle(transaction, delivery, outcome, lastSent),
+      );
       return toDelivery({ ...delivery, ...outcome });
     }),
   );

@@ -4,7 +4,7 @@ import { bearerHash } from "../auth/sessions";
 import type { KeypadRow, Queries, Tables } from "../database/tables";
 import { ApiError } from "../http/errors";
 import { findKeypad } from "../keypads/rows";
-import type { View } from "../store";
+import type { Snapshot } from "../store";
 
 /** A keypad's credential, and the serial for which it was presented. */
 export type Controller = Tables["controllers"] & { serial: string };
@@ -38,8 +38,8 @@ export async function findController(
 }
 
 /** The controller's keypad, provided that its credential is still the live one. */
-export async function pairedKeypad(view: View, controller: Controller): Promise<KeypadRow> {
-  const keypad = await findKeypad(view, controller.keypadId);
+export async function pairedKeypad(snapshot: Snapshot, controller: Controller): Promise<KeypadRow> {
+  const keypad = await findKeypad(snapshot, controller.keypadId);
   if (keypad?.controllerHash !== controller.tokenHash) {
     throw new ApiError(410, {
       code: "unpaired",

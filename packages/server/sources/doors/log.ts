@@ -3,7 +3,7 @@ import { sql } from "kysely";
 import type { KeypadRow, ReservationRow } from "../database/tables";
 import { updateKeypad } from "../keypads/rows";
 import { findReservation, updateReservation } from "../reservations/rows";
-import type { Change, View } from "../store";
+import type { Transaction, Snapshot } from "../store";
 
 const KEPT_EVENTS = 5000;
 const PAGE_SIZE = 100;
@@ -31,26 +31,39 @@ function healthAfter(event: DoorEvent, keypad: KeypadRow, now: number): Partial<
   }
 }
 
-async function noteOnReservation(change: Change, reservation: ReservationRow, event: DoorEvent) {
+async function noteOnReservation(
+  transaction: Transaction,
+  reservation: ReservationRow,
+  event: DoorEvent,
+) {
   const at = Date.parse(event.at);
   if (event.event === "opened" && at < (reservation.arrivedAt ?? Infinity)) {
-    await updateReservation(change, reservation, { arrivedAt: at });
+    await updateReservation(transaction, reservation, { arrivedAt: at });
   }
   if (event.event === "refused" && at >= (reservation.refusedAt ?? 0)) {
-    await updateReservation(change, reservation, { refusedAt: at, refusedReason: event.reason });
+    await updateReservation(transaction, reservation, {
+      refusedAt: at,
+      refusedReason: event.reason,
+    });
   }
 }
 
 /** Events are taken to have happened in the order given: after a reboot, their times may not say. */
-export async function recordEvents(change: Change, keypad: KeypadRow, events: DoorEvent[]) {
-  const { db, propertyId } = change;
+export async function recordEvents(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  events: DoorEvent[],
+) {
+  const { db, propertyId } = transaction;
   const door = { propertyId, keypadId: keypad.id };
   let health: Partial<DoorHealth> = {};
   let eventCount = keypad.eventCount;
 
   for (const event of events) {
     const { id, at, reservationId, ...detail } = { reservationId: undefined, ...event };
-    const reservation = reservationId ? await findReservation(change, reservationId) : undefined;
+    const reservation = reservationId
+      ? await findReservation(transaction, reservationId)
+      : undefined;
     const { numInsertedOrUpdatedRows } = await db
       .insertInto("doorEvents")
       .values({
@@ -65,11 +78,11 @@ export async function recordEvents(change: Change, keypad: KeypadRow, events: Do
       .executeTakeFirstOrThrow();
     if (numInsertedOrUpdatedRows === 0n) continue;
     eventCount++;
-    health = { ...health, ...healthAfter(event, { ...keypad, ...health }, change.now) };
-    if (reservation) await noteOnReservation(change, reservation, event);
+    health = { ...health, ...healthAfter(event, { ...keypad, ...health }, transaction.now) };
+    if (reservation) await noteOnReservation(transaction, reservation, event);
   }
 
-  await updateKeypad(change, keypad, { ...health, eventCount });
+  await updateKeypad(transaction, keypad, { ...health, eventCount });
   await db
     .deleteFrom("doorEvents")
     .where((row) => row.and(door))
@@ -77,12 +90,16 @@ export async function recordEvents(change: Change, keypad: KeypadRow, events: Do
     .execute();
 }
 
-export async function readLog(view: View, keypadId: string, before?: string): Promise<DoorLogPage> {
+export async function readLog(
+  snapshot: Snapshot,
+  keypadId: string,
+  before?: string,
+): Promise<DoorLogPage> {
   const [at, position] = before?.split("-").map(Number) ?? [];
-  const rows = await view.db
+  const rows = await snapshot.db
     .selectFrom("doorEvents")
     .selectAll()
-    .where((row) => row.and({ propertyId: view.propertyId, keypadId }))
+    .where((row) => row.and({ propertyId: snapshot.propertyId, keypadId }))
     .$if(before !== undefined, (query) =>
       query.where(sql<boolean>`("at", "position") < (${at}, ${position})`),
     )

@@ -4,7 +4,7 @@ import type { KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
 import { findKeypad, requireKeypad, updateKeypad } from "../keypads/rows";
 import { digest, newToken } from "../secrets";
-import type { Change, Store } from "../store";
+import type { Transaction, Store } from "../store";
 import { NO_CONTROLLER } from "./controllers";
 
 const CODE_LIFE = 10 * MINUTE;
@@ -29,11 +29,14 @@ export const badPairingCode = () =>
   });
 
 /** Replaces any earlier code of that keypad. Its controller stays paired until this is redeemed. */
-export async function issuePairingCode(change: Change, keypadId: string): Promise<PairingCode> {
-  const keypad = await requireKeypad(findKeypad(change, keypadId));
+export async function issuePairingCode(
+  transaction: Transaction,
+  keypadId: string,
+): Promise<PairingCode> {
+  const keypad = await requireKeypad(findKeypad(transaction, keypadId));
   const pairingCode = `${randomGroup()}-${randomGroup()}`;
-  const pairingExpiresAt = change.now + CODE_LIFE;
-  await updateKeypad(change, keypad, { pairingHash: hashOf(pairingCode), pairingExpiresAt });
+  const pairingExpiresAt = transaction.now + CODE_LIFE;
+  await updateKeypad(transaction, keypad, { pairingHash: hashOf(pairingCode), pairingExpiresAt });
   return { pairingCode, expiresAt: toIso(pairingExpiresAt) };
 }
 
@@ -47,23 +50,27 @@ export async function findKeypadToPair(store: Store, code: string): Promise<Keyp
   return keypad ?? null;
 }
 
-export async function pair(change: Change, found: KeypadRow): Promise<PairingReply> {
-  const keypad = await findKeypad(change, found.id);
+export async function pair(transaction: Transaction, found: KeypadRow): Promise<PairingReply> {
+  const keypad = await findKeypad(transaction, found.id);
   // Another request may have redeemed the code since it was looked up.
   if (keypad?.pairingHash !== found.pairingHash) throw badPairingCode();
   const token = newToken();
   const tokenHash = digest(token);
-  await change.db
+  await transaction.db
     .insertInto("controllers")
-    .values({ tokenHash, propertyId: change.propertyId, keypadId: keypad.id })
+    .values({ tokenHash, propertyId: transaction.propertyId, keypadId: keypad.id })
     .execute();
-  await updateKeypad(change, keypad, { ...NO_CONTROLLER, controllerHash: tokenHash });
-  change.wakeDoor(keypad.id);
+  await updateKeypad(transaction, keypad, { ...NO_CONTROLLER, controllerHash: tokenHash });
+  transaction.wakeDoor(keypad.id);
   return { serial: keypad.serial, token, codeLength: keypad.codeLength };
 }
 
 /** Also voids a pairing code that has not been used. */
-export async function retireController(change: Change, keypadId: string): Promise<void> {
-  await updateKeypad(change, await requireKeypad(findKeypad(change, keypadId)), NO_CONTROLLER);
-  change.wakeDoor(keypadId);
+export async function retireController(transaction: Transaction, keypadId: string): Promise<void> {
+  await updateKeypad(
+    transaction,
+    await requireKeypad(findKeypad(transaction, keypadId)),
+    NO_CONTROLLER,
+  );
+  transaction.wakeDoor(keypadId);
 }

@@ -34,7 +34,7 @@ export function controllerRoutes(app: Api, store: Store): void {
   app.post("/pairing", { schema: redeem }, async (request) => {
     const keypad = await guard(request, () => findKeypadToPair(store, request.body.pairingCode));
     if (!keypad) throw badPairingCode();
-    return store.write(keypad.propertyId, (change) => pair(change, keypad));
+    return store.write(keypad.propertyId, (transaction) => pair(transaction, keypad));
   });
 
   app.decorateRequest("controller");
@@ -53,8 +53,8 @@ export function controllerRoutes(app: Api, store: Store): void {
     },
     async handler(request, reply) {
       const controller = request.getDecorator<Controller>("controller");
-      await store.write(controller.propertyId, async (change) =>
-        recordEvents(change, await pairedKeypad(change, controller), request.body.events),
+      await store.write(controller.propertyId, async (transaction) =>
+        recordEvents(transaction, await pairedKeypad(transaction, controller), request.body.events),
       );
       return reply.code(204).send();
     },
@@ -69,7 +69,7 @@ export function doorRoutes(app: Api, store: Store): void {
     response: { 200: pairingCodeSchema, ...refused },
   };
   app.post("/keypads/:id/pairing", { schema: issue }, ({ propertyId, params }) =>
-    store.write(propertyId, (change) => issuePairingCode(change, params.id)),
+    store.write(propertyId, (transaction) => issuePairingCode(transaction, params.id)),
   );
 
   const retire = {
@@ -78,7 +78,7 @@ export function doorRoutes(app: Api, store: Store): void {
     response: { 204: noContent, ...refused },
   };
   app.delete("/keypads/:id/pairing", { schema: retire }, async ({ propertyId, params }, reply) => {
-    await store.write(propertyId, (change) => retireController(change, params.id));
+    await store.write(propertyId, (transaction) => retireController(transaction, params.id));
     return reply.code(204).send();
   });
 
@@ -90,9 +90,9 @@ export function doorRoutes(app: Api, store: Store): void {
     response: { 200: doorLogPageSchema, ...refused },
   };
   app.get("/keypads/:id/events", { schema: log }, ({ propertyId, params, query }) =>
-    store.read(propertyId, async (view) => {
-      await requireKeypad(findKeypad(view, params.id));
-      return readLog(view, params.id, query.before);
+    store.read(propertyId, async (snapshot) => {
+      await requireKeypad(findKeypad(snapshot, params.id));
+      return readLog(snapshot, params.id, query.before);
     }),
   );
 
@@ -102,9 +102,12 @@ export function doorRoutes(app: Api, store: Store): void {
     response: { 204: noContent, ...refused },
   };
   app.delete("/keypads/:id/lockout", { schema: lift }, async ({ propertyId, params }, reply) => {
-    await store.write(propertyId, async (change) => {
-      const keypad = await requireKeypad(findKeypad(change, params.id));
-      await reviseSchedule(change, keypad, { lockedUntil: null, lockoutClearedAt: change.now });
+    await store.write(propertyId, async (transaction) => {
+      const keypad = await requireKeypad(findKeypad(transaction, params.id));
+      await reviseSchedule(transaction, keypad, {
+        lockedUntil: null,
+        lockoutClearedAt: transaction.now,
+      });
     });
     return reply.code(204).send();
   });

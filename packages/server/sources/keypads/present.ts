@@ -2,7 +2,7 @@ import { toIso, type Keypad } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
-import type { View } from "../store";
+import type { Snapshot } from "../store";
 
 function faultOf({ strikeFaultAt, inputFaultAt }: KeypadRow): Keypad["fault"] {
   if (inputFaultAt !== null && inputFaultAt > (strikeFaultAt ?? -1)) {
@@ -11,7 +11,7 @@ function faultOf({ strikeFaultAt, inputFaultAt }: KeypadRow): Keypad["fault"] {
   return strikeFaultAt === null ? null : { reason: "strike", at: toIso(strikeFaultAt) };
 }
 
-export const toKeypad = async (view: View, row: KeypadRow): Promise<Keypad> => ({
+export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keypad> => ({
   id: row.id,
   propertyId: row.propertyId,
   name: row.name,
@@ -24,7 +24,7 @@ export const toKeypad = async (view: View, row: KeypadRow): Promise<Keypad> => (
   paired: row.controllerHash !== null,
   pairingId: row.controllerHash && digest(row.controllerHash).slice(0, 16),
   upToDate: row.ackedSequence === row.sequence,
-  unconfirmed: await unconfirmedChanges(view, row),
-  lockedUntil: row.lockedUntil && row.lockedUntil > view.now ? toIso(row.lockedUntil) : null,
+  unconfirmed: await unconfirmedChanges(snapshot, row),
+  lockedUntil: row.lockedUntil && row.lockedUntil > snapshot.now ? toIso(row.lockedUntil) : null,
   fault: faultOf(row),
 });

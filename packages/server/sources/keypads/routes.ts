@@ -11,7 +11,9 @@ export function keypadRoutes(app: Api, store: Store): void {
     response: { 200: keypadSchema, 201: keypadSchema, ...refusedWrite(keypadSchema) },
   };
   app.put("/keypads/:id", { schema: put }, async ({ propertyId, params, body }, reply) => {
-    const keypad = await store.write(propertyId, (change) => putKeypad(change, params.id, body));
+    const keypad = await store.write(propertyId, (transaction) =>
+      putKeypad(transaction, params.id, body),
+    );
     return reply.code(keypad.version === 1 ? 201 : 200).send(keypad);
   });
 
@@ -23,7 +25,9 @@ export function keypadRoutes(app: Api, store: Store): void {
     response: { 204: noContent, ...refusedWrite(keypadSchema) },
   };
   app.delete("/keypads/:id", { schema: remove }, async ({ propertyId, params, query }, reply) => {
-    await store.write(propertyId, (change) => deleteKeypad(change, params.id, query.version));
+    await store.write(propertyId, (transaction) =>
+      deleteKeypad(transaction, params.id, query.version),
+    );
     return reply.code(204).send();
   });
 }

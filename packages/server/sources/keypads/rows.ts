@@ -1,19 +1,19 @@
 import { serialKey } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { notFound } from "../http/errors";
-import type { Change, View } from "../store";
+import type { Transaction, Snapshot } from "../store";
 
-const keypadsOf = ({ db, propertyId }: View) =>
+const keypadsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("keypads").selectAll().where("propertyId", "=", propertyId);
 
-export const findKeypad = (view: View, id: string) =>
-  keypadsOf(view).where("id", "=", id).executeTakeFirst();
+export const findKeypad = (snapshot: Snapshot, id: string) =>
+  keypadsOf(snapshot).where("id", "=", id).executeTakeFirst();
 
-export const findKeypadBySerial = (view: View, serial: string) =>
-  keypadsOf(view).where("serialKey", "=", serialKey(serial)).executeTakeFirst();
+export const findKeypadBySerial = (snapshot: Snapshot, serial: string) =>
+  keypadsOf(snapshot).where("serialKey", "=", serialKey(serial)).executeTakeFirst();
 
-export const keypadsChangedAfter = (view: View, counter: number) =>
-  keypadsOf(view).where("changed", ">", counter).orderBy("changed").execute();
+export const keypadsChangedAfter = (snapshot: Snapshot, counter: number) =>
+  keypadsOf(snapshot).where("changed", ">", counter).orderBy("changed").execute();
 
 export async function requireKeypad(finding: Promise<KeypadRow | undefined>): Promise<KeypadRow> {
   const keypad = await finding;
@@ -22,12 +22,16 @@ export async function requireKeypad(finding: Promise<KeypadRow | undefined>): Pr
 }
 
 /** Phones pull the keypad again. Its version is the caller's business. */
-export async function updateKeypad(change: Change, keypad: KeypadRow, fields: Partial<KeypadRow>) {
-  const update = { ...fields, changed: change.counter };
-  await change.db
+export async function updateKeypad(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  fields: Partial<KeypadRow>,
+) {
+  const update = { ...fields, changed: transaction.counter };
+  await transaction.db
     .updateTable("keypads")
     .set(update)
-    .where((row) => row.and({ propertyId: change.propertyId, id: keypad.id }))
+    .where((row) => row.and({ propertyId: transaction.propertyId, id: keypad.id }))
     .execute();
   return { ...keypad, ...update };
 }

@@ -13,41 +13,54 @@ import { conflict, enforce } from "../http/errors";
 import { hasLiveReservations } from "../schedule/entries";
 import { reviseSchedule } from "../schedule/revisions";
 import { newStamp } from "../secrets";
-import type { Change } from "../store";
+import type { Transaction } from "../store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../sync/tombstones";
 import { toKeypad } from "./present";
 import { findKeypad, findKeypadBySerial, updateKeypad } from "./rows";
 
-async function keypadAtVersion(change: Change, id: string, version: number): Promise<KeypadRow> {
-  const keypad = await findKeypad(change, id);
-  if (!keypad) throw await whyMissing(change, "keypad", id);
-  if (keypad.version !== version) throw conflict(await toKeypad(change, keypad));
+async function keypadAtVersion(
+  transaction: Transaction,
+  id: string,
+  version: number,
+): Promise<KeypadRow> {
+  const keypad = await findKeypad(transaction, id);
+  if (!keypad) throw await whyMissing(transaction, "keypad", id);
+  if (keypad.version !== version) throw conflict(await toKeypad(transaction, keypad));
   return keypad;
 }
 
-async function enforceRules(change: Change, fields: KeypadFields, previous: KeypadRow | null) {
-  const namesake = await findKeypadBySerial(change, fields.serial);
+async function enforceRules(
+  transaction: Transaction,
+  fields: KeypadFields,
+  previous: KeypadRow | null,
+) {
+  const namesake = await findKeypadBySerial(transaction, fields.serial);
   enforce(
     ...checkKeypad(fields, {
       previous,
       otherSerials: namesake && namesake.id !== previous?.id ? [namesake.serial] : [],
-      hasLiveReservations: previous !== null && (await hasLiveReservations(change, previous.id)),
+      hasLiveReservations:
+        previous !== null && (await hasLiveReservations(transaction, previous.id)),
     }),
   );
 }
 
-async function createKeypad(change: Change, id: string, fields: KeypadFields): Promise<KeypadRow> {
-  await refuseRevival(change, "keypad", id);
-  await enforceRules(change, fields, null);
+async function createKeypad(
+  transaction: Transaction,
+  id: string,
+  fields: KeypadFields,
+): Promise<KeypadRow> {
+  await refuseRevival(transaction, "keypad", id);
+  await enforceRules(transaction, fields, null);
   const keypad: KeypadRow = {
     ...fields,
     ...NO_CONTROLLER,
-    propertyId: change.propertyId,
+    propertyId: transaction.propertyId,
     id,
     serialKey: serialKey(fields.serial),
     version: 1,
-    createdAt: change.now,
-    changed: change.counter,
+    createdAt: transaction.now,
+    changed: transaction.counter,
     sequence: 1,
     revision: newStamp(),
     earlierRevisions: "",
@@ -55,16 +68,16 @@ async function createKeypad(change: Change, id: string, fields: KeypadFields): P
     lockoutClearedAt: null,
     eventCount: 0,
   };
-  await change.db.insertInto("keypads").values(keypad).execute();
+  await transaction.db.insertInto("keypads").values(keypad).execute();
   return keypad;
 }
 
-async function editKeypad(change: Change, previous: KeypadRow, fields: KeypadFields) {
-  await enforceRules(change, fields, previous);
+async function editKeypad(transaction: Transaction, previous: KeypadRow, fields: KeypadFields) {
+  await enforceRules(transaction, fields, previous);
   const newSerial = fields.serial !== previous.serial;
   const write =
     newSerial || fields.codeLength !== previous.codeLength ? reviseSchedule : updateKeypad;
-  return write(change, previous, {
+  return write(transaction, previous, {
     ...fields,
     ...(newSerial && NO_CONTROLLER),
     serialKey: serialKey(fields.serial),
@@ -72,23 +85,35 @@ async function editKeypad(change: Change, previous: KeypadRow, fields: KeypadFie
   });
 }
 
-export async function putKeypad(change: Change, id: string, input: KeypadPut): Promise<Keypad> {
+export async function putKeypad(
+  transaction: Transaction,
+  id: string,
+  input: KeypadPut,
+): Promise<Keypad> {
   const fields = tidyKeypad(input);
   const stored =
-    input.version === 0 && !(await findKeypad(change, id))
-      ? await createKeypad(change, id, fields)
-      : await editKeypad(change, await keypadAtVersion(change, id, input.version), fields);
-  return toKeypad(change, stored);
+    input.version === 0 && !(await findKeypad(transaction, id))
+      ? await createKeypad(transaction, id, fields)
+      : await editKeypad(
+          transaction,
+          await keypadAtVersion(transaction, id, input.version),
+          fields,
+        );
+  return toKeypad(transaction, stored);
 }
 
-export async function deleteKeypad(change: Change, id: string, version: number): Promise<void> {
-  const { db, propertyId } = change;
-  const keypad = await keypadAtVersion(change, id, version);
-  if (await hasLiveReservations(change, id)) enforce(refusal("keypad_in_use"));
+export async function deleteKeypad(
+  transaction: Transaction,
+  id: string,
+  version: number,
+): Promise<void> {
+  const { db, propertyId } = transaction;
+  const keypad = await keypadAtVersion(transaction, id, version);
+  if (await hasLiveReservations(transaction, id)) enforce(refusal("keypad_in_use"));
   await db
     .deleteFrom("keypads")
     .where((row) => row.and({ propertyId, id }))
     .execute();
-  await leaveTombstone(change, "keypad", id, keypad.name);
-  change.wakeDoor(id);
+  await leaveTombstone(transaction, "keypad", id, keypad.name);
+  transaction.wakeDoor(id);
 }

@@ -11,7 +11,7 @@ import { randomUUID } from "node:crypto";
 import type { PropertyRow, Queries } from "../database/tables";
 import { conflict, enforce } from "../http/errors";
 import { newStamp } from "../secrets";
-import type { Change } from "../store";
+import type { Transaction } from "../store";
 
 export const toProperty = ({ id, hostId, version, settings }: PropertyRow): Property => ({
   id,
@@ -37,16 +37,16 @@ export async function findOrCreateProperty(db: Queries, hostId: string, device?:
   return id;
 }
 
-export async function putProperty(change: Change, input: PropertyPut): Promise<Property> {
-  const current = toProperty(change.property);
+export async function putProperty(transaction: Transaction, input: PropertyPut): Promise<Property> {
+  const current = toProperty(transaction.property);
   if (input.version !== current.version) throw conflict(current);
   const fields = tidyProperty({ ...current, ...input });
   enforce(...checkProperty(fields));
   const update = {
     settings: JSON.stringify(fields),
     version: current.version + 1,
-    changed: change.counter,
+    changed: transaction.counter,
   };
-  await change.db.updateTable("properties").set(update).where("id", "=", current.id).execute();
-  return toProperty({ ...change.property, ...update });
+  await transaction.db.updateTable("properties").set(update).where("id", "=", current.id).execute();
+  return toProperty({ ...transaction.property, ...update });
 }

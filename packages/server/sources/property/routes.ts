@@ -10,6 +10,6 @@ export function propertyRoutes(app: Api, store: Store): void {
     response: { 200: propertySchema, ...refusedWrite(propertySchema) },
   };
   app.put("/property", { schema }, ({ propertyId, body }) =>
-    store.write(propertyId, (change) => putProperty(change, body)),
+    store.write(propertyId, (transaction) => putProperty(transaction, body)),
   );
 }

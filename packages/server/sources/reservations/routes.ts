@@ -22,8 +22,8 @@ export function reservationRoutes(app: Api, store: Store): void {
     async handler({ propertyId, params, body }, reply) {
       const { id } = parse(idParams, params);
       const input = parseReservationPut(body);
-      const reservation = await store.write(propertyId, (change) =>
-        putReservation(change, id, input),
+      const reservation = await store.write(propertyId, (transaction) =>
+        putReservation(transaction, id, input),
       );
       return reply.code(reservation.version === 1 ? 201 : 200).send(reservation);
     },
@@ -37,8 +37,8 @@ export function reservationRoutes(app: Api, store: Store): void {
       response: { 204: noContent, ...refusedWrite(reservationSchema) },
     },
     async handler({ propertyId, params, query }, reply) {
-      await store.write(propertyId, (change) =>
-        deleteReservation(change, params.id, query.version),
+      await store.write(propertyId, (transaction) =>
+        deleteReservation(transaction, params.id, query.version),
       );
       return reply.code(204).send();
     },

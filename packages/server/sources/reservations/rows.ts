@@ -1,29 +1,29 @@
-import { statusAt, toIso, type Access, type Reservation } from "@bbac/core";
+import { statusAt, toIso, type GrantFields, type Reservation } from "@bbac/core";
 import type { ReservationRow } from "../database/tables";
-import type { Change, View } from "../store";
+import type { Transaction, Snapshot } from "../store";
 
-export const reservationsOf = ({ db, propertyId }: View) =>
+export const reservationsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("reservations").selectAll().where("propertyId", "=", propertyId);
 
-export const findReservation = (view: View, id: string) =>
-  reservationsOf(view).where("id", "=", id).executeTakeFirst();
+export const findReservation = (snapshot: Snapshot, id: string) =>
+  reservationsOf(snapshot).where("id", "=", id).executeTakeFirst();
 
 /** Phones pull the reservation again, with its deliveries. Its version is the caller's business. */
 export async function updateReservation(
-  change: Change,
+  transaction: Transaction,
   reservation: ReservationRow,
   fields: Partial<ReservationRow>,
 ): Promise<ReservationRow> {
-  const update = { ...fields, changed: change.counter };
-  await change.db
+  const update = { ...fields, changed: transaction.counter };
+  await transaction.db
     .updateTable("reservations")
     .set(update)
-    .where((row) => row.and({ propertyId: change.propertyId, id: reservation.id }))
+    .where((row) => row.and({ propertyId: transaction.propertyId, id: reservation.id }))
     .execute();
   return { ...reservation, ...update };
 }
 
-export const accessOf = (row: ReservationRow): Access => ({
+export const grantFieldsOf = (row: ReservationRow): GrantFields => ({
   keypadId: row.keypadId,
   extraKeypadIds: JSON.parse(row.extraKeypadIds) as string[],
   checkInAt: toIso(row.checkInAt),
@@ -32,11 +32,11 @@ export const accessOf = (row: ReservationRow): Access => ({
 });
 
 export function toReservation(row: ReservationRow, now: number): Reservation {
-  const access = accessOf(row);
+  const grant = grantFieldsOf(row);
   return {
     id: row.id,
     propertyId: row.propertyId,
-    ...access,
+    ...grant,
     guestId: row.guestId,
     guest: {
       id: row.guestId,
@@ -49,12 +49,12 @@ export function toReservation(row: ReservationRow, now: number): Reservation {
     sendSms: row.sendSms === 1,
     sendEmail: row.sendEmail === 1,
     note: row.note,
-    status: statusAt({ ...access, status: row.cancelled ? "cancelled" : "scheduled" }, now),
+    status: statusAt({ ...grant, status: row.cancelled ? "cancelled" : "scheduled" }, now),
     syncState: "synced",
     version: row.version,
     createdAt: toIso(row.createdAt),
     updatedAt: toIso(row.updatedAt),
-    lastSent: row.lastSent === null ? null : (JSON.parse(row.lastSent) as Access),
+    lastSent: row.lastSent === null ? null : (JSON.parse(row.lastSent) as GrantFields),
     arrivedAt: row.arrivedAt === null ? null : toIso(row.arrivedAt),
     lastRefused:
       row.refusedAt === null || row.refusedReason === null

@@ -19,7 +19,7 @@ import type { ReservationRow } from "../database/tables";
 import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
 import { deriveEntries } from "../schedule/entries";
-import type { Change } from "../store";
+import type { Transaction } from "../store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../sync/tombstones";
 import { findReservation, reservationsOf, toReservation, updateReservation } from "./rows";
 
@@ -32,13 +32,13 @@ export const parseReservationPut = (body: unknown): ReservationWrite | Reservati
     : parse(reservationWriteSchema, body);
 
 async function reservationAtVersion(
-  change: Change,
+  transaction: Transaction,
   id: string,
   version: number,
 ): Promise<ReservationRow> {
-  const reservation = await findReservation(change, id);
-  if (!reservation) throw await whyMissing(change, "reservation", id);
-  if (reservation.version !== version) throw conflict(toReservation(reservation, change.now));
+  const reservation = await findReservation(transaction, id);
+  if (!reservation) throw await whyMissing(transaction, "reservation", id);
+  if (reservation.version !== version) throw conflict(toReservation(reservation, transaction.now));
   return reservation;
 }
 
@@ -55,12 +55,12 @@ const merged = (input: ReservationWrite, previous: Reservation | null): Reservat
 
 /** The columns that a write sets, once the rules allow it. */
 async function checkedColumns(
-  change: Change,
+  transaction: Transaction,
   id: string,
   input: ReservationWrite,
   previous: Reservation | null,
 ) {
-  const { db, propertyId, now } = change;
+  const { db, propertyId, now } = transaction;
   const reservation = merged(input, previous);
   const keypads = await db
     .selectFrom("keypads")
@@ -68,7 +68,7 @@ async function checkedColumns(
     .where("propertyId", "=", propertyId)
     .where("id", "in", doorsOf(reservation).slice(0, LIMITS.doorsPerReservation))
     .execute();
-  const sameCode = await reservationsOf(change)
+  const sameCode = await reservationsOf(transaction)
     .where("accessCode", "=", reservation.accessCode)
     .where("checkOutAt", ">", startOf(reservation))
     .where("checkInAt", "<", endOf(reservation))
@@ -79,7 +79,7 @@ async function checkedColumns(
       previous,
       now,
       savedAt: input.savedAt ? Date.parse(input.savedAt) : now,
-      timeZone: toProperty(change.property).timeZone,
+      timeZone: toProperty(transaction.property).timeZone,
       keypads,
       otherReservations: sameCode.map((other) => toReservation(other, now)),
     }),
@@ -100,59 +100,63 @@ async function checkedColumns(
   };
 }
 
-async function createReservation(change: Change, id: string, input: ReservationWrite) {
-  await refuseRevival(change, "reservation", id);
+async function createReservation(transaction: Transaction, id: string, input: ReservationWrite) {
+  await refuseRevival(transaction, "reservation", id);
   const reservation: ReservationRow = {
-    ...(await checkedColumns(change, id, input, null)),
-    propertyId: change.propertyId,
+    ...(await checkedColumns(transaction, id, input, null)),
+    propertyId: transaction.propertyId,
     id,
     guestId: randomUUID(),
     cancelled: 0,
     version: 1,
-    createdAt: change.now,
-    updatedAt: change.now,
-    changed: change.counter,
+    createdAt: transaction.now,
+    updatedAt: transaction.now,
+    changed: transaction.counter,
     lastSent: null,
     arrivedAt: null,
     refusedAt: null,
     refusedReason: null,
   };
-  await change.db.insertInto("reservations").values(reservation).execute();
+  await transaction.db.insertInto("reservations").values(reservation).execute();
   return reservation;
 }
 
 async function changeReservation(
-  change: Change,
+  transaction: Transaction,
   id: string,
   input: ReservationWrite | ReservationCancel,
 ) {
-  const reservation = await reservationAtVersion(change, id, input.version);
-  const previous = toReservation(reservation, change.now);
-  if ("status" in input) enforce(checkCancel(previous, change.now));
-  return updateReservation(change, reservation, {
-    ...("status" in input ? { cancelled: 1 } : await checkedColumns(change, id, input, previous)),
+  const reservation = await reservationAtVersion(transaction, id, input.version);
+  const previous = toReservation(reservation, transaction.now);
+  if ("status" in input) enforce(checkCancel(previous, transaction.now));
+  return updateReservation(transaction, reservation, {
+    ...("status" in input
+      ? { cancelled: 1 }
+      : await checkedColumns(transaction, id, input, previous)),
     version: reservation.version + 1,
-    updatedAt: change.now,
+    updatedAt: transaction.now,
   });
 }
 
 export async function putReservation(
-  change: Change,
+  transaction: Transaction,
   id: string,
   input: ReservationWrite | ReservationCancel,
 ): Promise<Reservation> {
   const stored =
-    input.version === 0 && !("status" in input) && !(await findReservation(change, id))
-      ? await createReservation(change, id, input)
-      : await changeReservation(change, id, input);
-  await deriveEntries(change, id, stored);
-  return toReservation(stored, change.now);
+    input.version === 0 && !("status" in input) && !(await findReservation(transaction, id))
+      ? await createReservation(transaction, id, input)
+      : await changeReservation(transaction, id, input);
+  await deriveEntries(transaction, id, stored);
+  return toReservation(stored, transaction.now);
 }
 
-export async function deleteReservation(change: Change, id: string, version: number) {
-  const { db, propertyId, now } = change;
-  enforce(checkDelete(toReservation(await reservationAtVersion(change, id, version), now), now));
-  await deriveEntries(change, id, null);
+export async function deleteReservation(transaction: Transaction, id: string, version: number) {
+  const { db, propertyId, now } = transaction;
+  enforce(
+    checkDelete(toReservation(await reservationAtVersion(transaction, id, version), now), now),
+  );
+  await deriveEntries(transaction, id, null);
 
   // The log keeps that a door opened, and a warning keeps its window, but neither says for whom.
   const ofReservation = { propertyId, reservationId: id };
@@ -170,5 +174,5 @@ export async function deleteReservation(change: Change, id: string, version: num
     .deleteFrom("reservations")
     .where((row) => row.and({ propertyId, id }))
     .execute();
-  await leaveTombstone(change, "reservation", id, null);
+  await leaveTombstone(transaction, "reservation", id, null);
 }

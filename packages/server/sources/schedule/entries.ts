@@ -2,31 +2,31 @@ import { DAY, doorsOf, refusal, toIso, type Schedule } from "@bbac/core";
 import type { EntryRow, KeypadRow, ReservationRow } from "../database/tables";
 import { enforce } from "../http/errors";
 import { findKeypad } from "../keypads/rows";
-import { accessOf, reservationsOf } from "../reservations/rows";
-import type { Change, View } from "../store";
+import { grantFieldsOf, reservationsOf } from "../reservations/rows";
+import type { Transaction, Snapshot } from "../store";
 import { reviseSchedule } from "./revisions";
 
 /** How long an ended entry stays on the door, which can then tell a late guest from a stranger. */
 const ENDED_ENTRY_LIFE = DAY;
 
-export const entriesOn = ({ db, propertyId }: View, keypadId: string) =>
+export const entriesOn = ({ db, propertyId }: Snapshot, keypadId: string) =>
   db
     .selectFrom("entries")
     .selectAll()
     .where((row) => row.and({ propertyId, keypadId }));
 
-const scheduledEntries = (view: View, keypadId: string) =>
-  entriesOn(view, keypadId).where("validUntil", ">", view.now - ENDED_ENTRY_LIFE);
+const scheduledEntries = (snapshot: Snapshot, keypadId: string) =>
+  entriesOn(snapshot, keypadId).where("validUntil", ">", snapshot.now - ENDED_ENTRY_LIFE);
 
-export async function hasLiveReservations(view: View, keypadId: string): Promise<boolean> {
-  const live = entriesOn(view, keypadId)
-    .where("validUntil", ">", view.now)
+export async function hasLiveReservations(snapshot: Snapshot, keypadId: string): Promise<boolean> {
+  const live = entriesOn(snapshot, keypadId)
+    .where("validUntil", ">", snapshot.now)
     .where("revoked", "=", 0);
   return (await live.limit(1).executeTakeFirst()) !== undefined;
 }
 
-export async function readSchedule(view: View, keypad: KeypadRow): Promise<Schedule> {
-  const entries = await scheduledEntries(view, keypad.id)
+export async function readSchedule(snapshot: Snapshot, keypad: KeypadRow): Promise<Schedule> {
+  const entries = await scheduledEntries(snapshot, keypad.id)
     .orderBy("validUntil")
     .orderBy("reservationId")
     .execute();
@@ -56,7 +56,7 @@ const matches = (entry: EntryRow | undefined, reservation: ReservationRow) =>
 // `addEntry` and `removeEntry` take the keypad as `reviseSchedule` returned it.
 
 async function addEntry(
-  { db, propertyId }: Change,
+  { db, propertyId }: Transaction,
   keypad: KeypadRow,
   reservation: ReservationRow,
 ) {
@@ -74,7 +74,11 @@ async function addEntry(
   await db.insertInto("entries").values(entry).execute();
 }
 
-async function removeEntry({ db, propertyId, now }: Change, keypad: KeypadRow, entry: EntryRow) {
+async function removeEntry(
+  { db, propertyId, now }: Transaction,
+  keypad: KeypadRow,
+  entry: EntryRow,
+) {
   const { revoked, version, ...grant } = entry;
   await db
     .deleteFrom("entries")
@@ -93,53 +97,56 @@ async function removeEntry({ db, propertyId, now }: Change, keypad: KeypadRow, e
 
 /** Makes every door's entry agree with the reservation; `reservation` is null when it is being deleted. */
 export async function deriveEntries(
-  change: Change,
+  transaction: Transaction,
   id: string,
   reservation: ReservationRow | null,
 ) {
-  const existing = await change.db
+  const existing = await transaction.db
     .selectFrom("entries")
     .selectAll()
-    .where((row) => row.and({ propertyId: change.propertyId, reservationId: id }))
+    .where((row) => row.and({ propertyId: transaction.propertyId, reservationId: id }))
     .execute();
-  const doors = reservation ? doorsOf(accessOf(reservation)) : [];
+  const doors = reservation ? doorsOf(grantFieldsOf(reservation)) : [];
 
   for (const keypadId of new Set([...doors, ...existing.map((entry) => entry.keypadId)])) {
     const entry = existing.find((candidate) => candidate.keypadId === keypadId);
     const wanted = doors.includes(keypadId) ? reservation : null;
     if (wanted && matches(entry, wanted)) continue;
     // A reservation that has just ended can still be cancelled, though its keypad may be gone.
-    const keypad = await findKeypad(change, keypadId);
+    const keypad = await findKeypad(transaction, keypadId);
     if (!keypad) continue;
-    const revised = await reviseSchedule(change, keypad);
-    if (entry) await removeEntry(change, revised, entry);
-    if (wanted) await addEntry(change, revised, wanted);
+    const revised = await reviseSchedule(transaction, keypad);
+    if (entry) await removeEntry(transaction, revised, entry);
+    if (wanted) await addEntry(transaction, revised, wanted);
   }
 }
 
-export async function rebuildSchedule(change: Change, keypad: KeypadRow): Promise<Schedule> {
-  const revised = await reviseSchedule(change, keypad);
-  const recent = await reservationsOf(change)
-    .where("checkOutAt", ">", change.now - ENDED_ENTRY_LIFE)
+export async function rebuildSchedule(
+  transaction: Transaction,
+  keypad: KeypadRow,
+): Promise<Schedule> {
+  const revised = await reviseSchedule(transaction, keypad);
+  const recent = await reservationsOf(transaction)
+    .where("checkOutAt", ">", transaction.now - ENDED_ENTRY_LIFE)
     .execute();
   const missing = new Map(
     recent
-      .filter((reservation) => doorsOf(accessOf(reservation)).includes(keypad.id))
+      .filter((reservation) => doorsOf(grantFieldsOf(reservation)).includes(keypad.id))
       .map((it) => [it.id, it]),
   );
-  for (const entry of await scheduledEntries(change, keypad.id).execute()) {
+  for (const entry of await scheduledEntries(transaction, keypad.id).execute()) {
     const reservation = missing.get(entry.reservationId);
     if (reservation && matches(entry, reservation)) missing.delete(reservation.id);
-    else await removeEntry(change, revised, entry);
+    else await removeEntry(transaction, revised, entry);
   }
-  for (const reservation of missing.values()) await addEntry(change, revised, reservation);
-  return readSchedule(change, revised);
+  for (const reservation of missing.values()) await addEntry(transaction, revised, reservation);
+  return readSchedule(transaction, revised);
 }
 
-export async function emptySchedule(change: Change, keypad: KeypadRow): Promise<void> {
-  if (await hasLiveReservations(change, keypad.id)) enforce(refusal("keypad_in_use"));
-  const revised = await reviseSchedule(change, keypad);
-  for (const entry of await scheduledEntries(change, keypad.id).execute()) {
-    await removeEntry(change, revised, entry);
+export async function emptySchedule(transaction: Transaction, keypad: KeypadRow): Promise<void> {
+  if (await hasLiveReservations(transaction, keypad.id)) enforce(refusal("keypad_in_use"));
+  const revised = await reviseSchedule(transaction, keypad);
+  for (const entry of await scheduledEntries(transaction, keypad.id).execute()) {
+    await removeEntry(transaction, revised, entry);
   }
 }

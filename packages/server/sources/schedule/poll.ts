@@ -3,7 +3,7 @@ import type { ServerResponse } from "node:http";
 import type { KeypadRow } from "../database/tables";
 import { pairedKeypad, type Controller } from "../doors/controllers";
 import { updateKeypad } from "../keypads/rows";
-import type { Change, Store } from "../store";
+import type { Transaction, Store } from "../store";
 import { readSchedule } from "./entries";
 import { acknowledge, sequenceOf } from "./revisions";
 import { doorTopic } from "./waiters";
@@ -29,11 +29,11 @@ async function notePoll(store: Store, { controller, held }: Poll): Promise<Keypa
   const acknowledges = sequenceOf(seen, held) !== seen.ackedSequence;
   if (!acknowledges && !pollIsNews(seen, store.now())) return seen;
 
-  const note = async (change: Change) => {
-    let keypad = await pairedKeypad(change, controller);
-    if (acknowledges) keypad = await acknowledge(change, keypad, held);
-    if (!pollIsNews(keypad, change.now)) return keypad;
-    return updateKeypad(change, keypad, { lastPolledAt: change.now });
+  const note = async (transaction: Transaction) => {
+    let keypad = await pairedKeypad(transaction, controller);
+    if (acknowledges) keypad = await acknowledge(transaction, keypad, held);
+    if (!pollIsNews(keypad, transaction.now)) return keypad;
+    return updateKeypad(transaction, keypad, { lastPolledAt: transaction.now });
   };
   // Before the first poll, changes leave no former entries, so a restore must not lose it unseen.
   return acknowledges || seen.lastPolledAt === null
@@ -42,9 +42,9 @@ async function notePoll(store: Store, { controller, held }: Poll): Promise<Keypa
 }
 
 const scheduleIfChanged = (store: Store, { controller, held }: Poll) =>
-  store.read(controller.propertyId, async (view) => {
-    const keypad = await pairedKeypad(view, controller);
-    return keypad.revision === held ? null : readSchedule(view, keypad);
+  store.read(controller.propertyId, async (snapshot) => {
+    const keypad = await pairedKeypad(snapshot, controller);
+    return keypad.revision === held ? null : readSchedule(snapshot, keypad);
   });
 
 /** The schedule as soon as it differs from the one that the door holds, or null after the wait. */

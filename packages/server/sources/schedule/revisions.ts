@@ -1,7 +1,7 @@
 import type { KeypadRow } from "../database/tables";
 import { updateKeypad } from "../keypads/rows";
 import { newStamp } from "../secrets";
-import type { Change } from "../store";
+import type { Transaction } from "../store";
 
 /** An acknowledgement of a revision further back than this confirms nothing. */
 const REMEMBERED_REVISIONS = 32;
@@ -10,9 +10,13 @@ const recentRevisions = ({ revision, earlierRevisions }: KeypadRow): string[] =>
   `${revision} ${earlierRevisions}`.trim().split(" ");
 
 /** Starts a new revision of the keypad's schedule, and tells its door. */
-export function reviseSchedule(change: Change, keypad: KeypadRow, fields: Partial<KeypadRow> = {}) {
-  change.wakeDoor(keypad.id);
-  return updateKeypad(change, keypad, {
+export function reviseSchedule(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  fields: Partial<KeypadRow> = {},
+) {
+  transaction.wakeDoor(keypad.id);
+  return updateKeypad(transaction, keypad, {
     ...fields,
     sequence: keypad.sequence + 1,
     revision: newStamp(),
@@ -29,13 +33,17 @@ export function sequenceOf(keypad: KeypadRow, revision: string | null): number {
 }
 
 /** Records what the door has on disk, and forgets the former entries that it no longer holds. */
-export async function acknowledge(change: Change, keypad: KeypadRow, revision: string | null) {
+export async function acknowledge(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  revision: string | null,
+) {
   const ackedSequence = sequenceOf(keypad, revision);
-  await change.db
+  await transaction.db
     .deleteFrom("formerEntries")
-    .where((row) => row.and({ propertyId: change.propertyId, keypadId: keypad.id }))
+    .where((row) => row.and({ propertyId: transaction.propertyId, keypadId: keypad.id }))
     .where("sequence", "<=", ackedSequence)
     .execute();
   const ackedRevision = ackedSequence === 0 ? null : revision;
-  return updateKeypad(change, keypad, { ackedSequence, ackedRevision });
+  return updateKeypad(transaction, keypad, { ackedSequence, ackedRevision });
 }

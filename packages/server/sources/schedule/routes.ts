@@ -36,8 +36,8 @@ export function scheduleReadRoute(app: Api, { store, clock, closing }: Services)
     const held = revisionIn(headers["if-none-match"]);
     const lookAsHost = async () => {
       await requireHost(store.db, request);
-      return store.read(request.propertyId, async (view) =>
-        readSchedule(view, await requireKeypad(findKeypadBySerial(view, params.serial))),
+      return store.read(request.propertyId, async (snapshot) =>
+        readSchedule(snapshot, await requireKeypad(findKeypadBySerial(snapshot, params.serial))),
       );
     };
 
@@ -60,8 +60,11 @@ export function scheduleWriteRoutes(app: Api, store: Store): void {
     response: { 200: scheduleSchema, ...refused },
   };
   app.put("/schedule/:serial", { schema: put }, ({ propertyId, params }) =>
-    store.write(propertyId, async (change) =>
-      rebuildSchedule(change, await requireKeypad(findKeypadBySerial(change, params.serial))),
+    store.write(propertyId, async (transaction) =>
+      rebuildSchedule(
+        transaction,
+        await requireKeypad(findKeypadBySerial(transaction, params.serial)),
+      ),
     ),
   );
 
@@ -71,8 +74,11 @@ export function scheduleWriteRoutes(app: Api, store: Store): void {
     response: { 204: noContent, ...refused },
   };
   app.delete("/schedule/:serial", { schema: remove }, async ({ propertyId, params }, reply) => {
-    await store.write(propertyId, async (change) =>
-      emptySchedule(change, await requireKeypad(findKeypadBySerial(change, params.serial))),
+    await store.write(propertyId, async (transaction) =>
+      emptySchedule(
+        transaction,
+        await requireKeypad(findKeypadBySerial(transaction, params.serial)),
+      ),
     );
     return reply.code(204).send();
   });

@@ -1,9 +1,9 @@
-import { oldCodeUntil, toIso, type Access, type Keypad } from "@bbac/core";
-import type { Grant, KeypadRow } from "../database/tables";
-import type { View } from "../store";
+import { oldCodeUntil, toIso, type GrantFields, type Keypad } from "@bbac/core";
+import type { FormerEntryRow, KeypadRow } from "../database/tables";
+import type { Snapshot } from "../store";
 import { entriesOn } from "./entries";
 
-const asAccess = (grant: Grant): Access => ({
+const asGrantFields = (grant: FormerEntryRow): GrantFields => ({
   keypadId: grant.keypadId,
   extraKeypadIds: [],
   accessCode: grant.code,
@@ -13,13 +13,13 @@ const asAccess = (grant: Grant): Access => ({
 
 /** The reservations that this door may not hold as they are now, while that can still matter. */
 export async function unconfirmedChanges(
-  view: View,
+  snapshot: Snapshot,
   keypad: KeypadRow,
 ): Promise<Keypad["unconfirmed"]> {
   if (keypad.ackedSequence === keypad.sequence) return [];
-  const { db, propertyId, now } = view;
+  const { db, propertyId, now } = snapshot;
 
-  const pending = await entriesOn(view, keypad.id)
+  const pending = await entriesOn(snapshot, keypad.id)
     .where("sequence", ">", keypad.ackedSequence)
     .where("validUntil", ">", now)
     .execute();
@@ -34,7 +34,12 @@ export async function unconfirmedChanges(
   const risks = new Map(pending.map(({ reservationId }) => [reservationId, 0]));
   for (const grant of former) {
     const current = inForce.get(grant.reservationId);
-    const until = oldCodeUntil(asAccess(grant), current ? asAccess(current) : null, keypad.id, now);
+    const until = oldCodeUntil(
+      asGrantFields(grant),
+      current ? asGrantFields(current) : null,
+      keypad.id,
+      now,
+    );
     risks.set(grant.reservationId, Math.max(until ?? 0, risks.get(grant.reservationId) ?? 0));
   }
   return Array.from(risks, ([reservationId, until]) => ({

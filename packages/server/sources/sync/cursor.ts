@@ -1,10 +1,10 @@
-import type { View } from "../store";
+import type { Snapshot } from "../store";
 
 // A cursor is `position.head.stamp`: how far the phone has pulled, the counter when it did, and
 // the random stamp in force at that counter. A restored database that reaches the same counter
 // again does so under other stamps.
 
-async function stampAt({ db, propertyId }: View, counter: number): Promise<string | undefined> {
+async function stampAt({ db, propertyId }: Snapshot, counter: number): Promise<string | undefined> {
   const row = await db
     .selectFrom("stamps")
     .select("stamp")
@@ -16,12 +16,15 @@ async function stampAt({ db, propertyId }: View, counter: number): Promise<strin
   return row?.stamp;
 }
 
-export const writeCursor = async (view: View, position: number, head: number): Promise<string> =>
-  [position, head, await stampAt(view, head)].join(".");
+export const writeCursor = async (
+  snapshot: Snapshot,
+  position: number,
+  head: number,
+): Promise<string> => [position, head, await stampAt(snapshot, head)].join(".");
 
 /** The cursor's position, or null if it is not from this database's history. */
-export async function readCursor(view: View, cursor: string, counter: number) {
+export async function readCursor(snapshot: Snapshot, cursor: string, counter: number) {
   const [, position, head, stamp] = /^(\d{1,15})\.(\d{1,15})\.(\w+)$/.exec(cursor) ?? [];
   if (!stamp || Number(position) > Number(head) || Number(head) > counter) return null;
-  return stamp === (await stampAt(view, Number(head))) ? Number(position) : null;
+  return stamp === (await stampAt(snapshot, Number(head))) ? Number(position) : null;
 }

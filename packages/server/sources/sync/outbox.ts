@@ -15,42 +15,42 @@ import { deleteKeypad, putKeypad } from "../keypads/writes";
 import { putProperty, toProperty } from "../property/property";
 import { findReservation, toReservation } from "../reservations/rows";
 import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
-import type { Change, Store } from "../store";
+import type { Transaction, Store } from "../store";
 
 type Result = OutboxReply["results"][number];
 
 const NOT_TRIED = { code: "not_tried", message: "An earlier change to this record failed" };
 
 /** Does what the direct call would do. Answers the stored record, or nothing for a delete. */
-async function apply(change: Change, { op, target, body }: OutboxItem) {
+async function apply(transaction: Transaction, { op, target, body }: OutboxItem) {
   switch (op) {
     case "property.put":
-      if (target !== change.propertyId) throw notFound("property");
-      return putProperty(change, parse(propertyPutSchema, body));
+      if (target !== transaction.propertyId) throw notFound("property");
+      return putProperty(transaction, parse(propertyPutSchema, body));
     case "keypad.put":
-      return putKeypad(change, target, parse(keypadPutSchema, body));
+      return putKeypad(transaction, target, parse(keypadPutSchema, body));
     case "keypad.delete":
-      return deleteKeypad(change, target, parse(versionedSchema, body).version);
+      return deleteKeypad(transaction, target, parse(versionedSchema, body).version);
     case "reservation.put":
-      return putReservation(change, target, parseReservationPut(body));
+      return putReservation(transaction, target, parseReservationPut(body));
     case "reservation.delete":
-      return deleteReservation(change, target, parse(versionedSchema, body).version);
+      return deleteReservation(transaction, target, parse(versionedSchema, body).version);
   }
 }
 
-async function recordNow(change: Change, { op, target }: ReceiptRow) {
-  if (op === "property.put") return toProperty(change.property);
+async function recordNow(transaction: Transaction, { op, target }: ReceiptRow) {
+  if (op === "property.put") return toProperty(transaction.property);
   if (op.startsWith("keypad")) {
-    const keypad = await findKeypad(change, target);
-    return keypad ? toKeypad(change, keypad) : null;
+    const keypad = await findKeypad(transaction, target);
+    return keypad ? toKeypad(transaction, keypad) : null;
   }
-  const reservation = await findReservation(change, target);
-  return reservation ? toReservation(reservation, change.now) : null;
+  const reservation = await findReservation(transaction, target);
+  return reservation ? toReservation(reservation, transaction.now) : null;
 }
 
-async function replay(change: Change, receipt: ReceiptRow): Promise<Result> {
+async function replay(transaction: Transaction, receipt: ReceiptRow): Promise<Result> {
   const { id, status, refusal } = receipt;
-  const current = await recordNow(change, receipt);
+  const current = await recordNow(transaction, receipt);
   if (refusal === null) return { id, status, body: current };
   return {
     id,
@@ -64,17 +64,19 @@ function once(
   store: Store,
   propertyId: string,
   { id, op, target }: OutboxItem,
-  settle: (change: Change) => Promise<{ status: number; body: unknown; refusal?: Refusal }>,
+  settle: (
+    transaction: Transaction,
+  ) => Promise<{ status: number; body: unknown; refusal?: Refusal }>,
 ): Promise<Result> {
-  return store.write(propertyId, async (change) => {
-    const receipt = await change.db
+  return store.write(propertyId, async (transaction) => {
+    const receipt = await transaction.db
       .selectFrom("receipts")
       .selectAll()
       .where((row) => row.and({ propertyId, id }))
       .executeTakeFirst();
-    if (receipt) return replay(change, receipt);
-    const { status, body, refusal } = await settle(change);
-    await change.db
+    if (receipt) return replay(transaction, receipt);
+    const { status, body, refusal } = await settle(transaction);
+    await transaction.db
       .insertInto("receipts")
       .values({
         propertyId,
@@ -91,9 +93,9 @@ function once(
 
 async function pushItem(store: Store, propertyId: string, item: OutboxItem, blocked: boolean) {
   try {
-    return await once(store, propertyId, item, async (change) => {
+    return await once(store, propertyId, item, async (transaction) => {
       if (blocked) throw new ApiError(424, NOT_TRIED);
-      const record = await apply(change, item);
+      const record = await apply(transaction, item);
       if (!record) return { status: 204, body: null };
       return { status: record.version === 1 ? 201 : 200, body: record };
     });

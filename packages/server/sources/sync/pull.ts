@@ -4,17 +4,17 @@ import { toKeypad } from "../keypads/present";
 import { keypadsChangedAfter } from "../keypads/rows";
 import { toProperty } from "../property/property";
 import { reservationsOf, toReservation } from "../reservations/rows";
-import type { View } from "../store";
+import type { Snapshot } from "../store";
 import { readCursor, writeCursor } from "./cursor";
 
 const PAGE_ROWS = 500;
 
 /** The counter at which a page is full. A page ends between writes, so it may hold a few more. */
-async function pageEnd(view: View, table: "reservations" | "tombstones", since: number) {
-  const last = await view.db
+async function pageEnd(snapshot: Snapshot, table: "reservations" | "tombstones", since: number) {
+  const last = await snapshot.db
     .selectFrom(table)
     .select("changed")
-    .where("propertyId", "=", view.propertyId)
+    .where("propertyId", "=", snapshot.propertyId)
     .where("changed", ">", since)
     .orderBy("changed")
     .limit(1)
@@ -23,9 +23,11 @@ async function pageEnd(view: View, table: "reservations" | "tombstones", since: 
   return last?.changed ?? Infinity;
 }
 
-async function changesBetween(view: View, since: number, until: number) {
-  const { db, propertyId, now } = view;
-  const onPage = reservationsOf(view).where("changed", ">", since).where("changed", "<=", until);
+async function changesBetween(snapshot: Snapshot, since: number, until: number) {
+  const { db, propertyId, now } = snapshot;
+  const onPage = reservationsOf(snapshot)
+    .where("changed", ">", since)
+    .where("changed", "<=", until);
   const rows = await onPage.orderBy("changed").execute();
   const reservations = rows.map((row) => toReservation(row, now));
   const deliveries = await db
@@ -45,10 +47,10 @@ async function changesBetween(view: View, since: number, until: number) {
     .execute();
   // Keypads do not wait for the page of their last change: a phone that had a reservation before its
   // keypads' `unconfirmed` would show it as on the door.
-  const keypads = await keypadsChangedAfter(view, since);
+  const keypads = await keypadsChangedAfter(snapshot, since);
 
   return {
-    keypads: await Promise.all(keypads.map((row) => toKeypad(view, row))),
+    keypads: await Promise.all(keypads.map((row) => toKeypad(snapshot, row))),
     formerKeypads: tombstones.flatMap(({ id, name }) => (name === null ? [] : [{ id, name }])),
     guests: reservations.map(({ guest }) => guest),
     reservations,
@@ -66,31 +68,31 @@ const NO_CHANGES = {
   deleted: [],
 };
 
-export async function pull(view: View, cursor?: string): Promise<SyncPage> {
-  const property = await view.db
+export async function pull(snapshot: Snapshot, cursor?: string): Promise<SyncPage> {
+  const property = await snapshot.db
     .selectFrom("properties")
     .selectAll()
-    .where("id", "=", view.propertyId)
+    .where("id", "=", snapshot.propertyId)
     .executeTakeFirstOrThrow();
   const { counter } = property;
-  const position = cursor ? await readCursor(view, cursor, counter) : 0;
+  const position = cursor ? await readCursor(snapshot, cursor, counter) : 0;
   const since = position ?? 0;
-  const serverTime = toIso(view.now);
+  const serverTime = toIso(snapshot.now);
   if (cursor && since === counter) {
     return { cursor, more: false, serverTime, property: null, ...NO_CHANGES };
   }
 
   const until = Math.min(
     counter,
-    await pageEnd(view, "reservations", since),
-    await pageEnd(view, "tombstones", since),
+    await pageEnd(snapshot, "reservations", since),
+    await pageEnd(snapshot, "tombstones", since),
   );
   return {
-    cursor: await writeCursor(view, until, counter),
+    cursor: await writeCursor(snapshot, until, counter),
     more: until < counter,
     ...(position === null && { reset: true }),
     serverTime,
     property: property.changed > since ? toProperty(property) : null,
-    ...(await changesBetween(view, since, until)),
+    ...(await changesBetween(snapshot, since, until)),
   };
 }

@@ -12,7 +12,7 @@ export function syncRoutes(app: Api, store: Store): void {
     response: { 200: syncPageSchema, ...refused },
   };
   app.get("/sync", { schema: sync }, ({ propertyId, query }) =>
-    store.read(propertyId, (view) => pull(view, query.since)),
+    store.read(propertyId, (snapshot) => pull(snapshot, query.since)),
   );
 
   const outbox = {

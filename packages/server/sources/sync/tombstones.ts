@@ -1,11 +1,16 @@
 import type { TombstoneRow } from "../database/tables";
 import { conflict, notFound, type ApiError } from "../http/errors";
-import type { Change, View } from "../store";
+import type { Transaction, Snapshot } from "../store";
 
 type Kind = TombstoneRow["kind"];
 
-export async function leaveTombstone(change: Change, kind: Kind, id: string, name: string | null) {
-  const { db, propertyId, counter } = change;
+export async function leaveTombstone(
+  transaction: Transaction,
+  kind: Kind,
+  id: string,
+  name: string | null,
+) {
+  const { db, propertyId, counter } = transaction;
   await db
     .insertInto("tombstones")
     .values({ propertyId, kind, id, name, changed: counter })
@@ -13,16 +18,16 @@ export async function leaveTombstone(change: Change, kind: Kind, id: string, nam
 }
 
 /** Why a write finds no record: it was deleted, which is a conflict, or it never existed. */
-export async function whyMissing(view: View, kind: Kind, id: string): Promise<ApiError> {
-  return (await wasDeleted(view, kind, id)) ? conflict(null) : notFound(kind);
+export async function whyMissing(snapshot: Snapshot, kind: Kind, id: string): Promise<ApiError> {
+  return (await wasDeleted(snapshot, kind, id)) ? conflict(null) : notFound(kind);
 }
 
 /** A deleted id is never revived. */
-export async function refuseRevival(view: View, kind: Kind, id: string): Promise<void> {
-  if (await wasDeleted(view, kind, id)) throw conflict(null);
+export async function refuseRevival(snapshot: Snapshot, kind: Kind, id: string): Promise<void> {
+  if (await wasDeleted(snapshot, kind, id)) throw conflict(null);
 }
 
-const wasDeleted = ({ db, propertyId }: View, kind: Kind, id: string) =>
+const wasDeleted = ({ db, propertyId }: Snapshot, kind: Kind, id: string) =>
   db
     .selectFrom("tombstones")
     .select("id")

@@ -3,7 +3,7 @@ import { InputRow } from "@/components/InputRow";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
 import { Section } from "@/components/Section";
-import { useDraft } from "@/hooks/useDraft";
+import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useLeaveGuard } from "@/hooks/useLeaveGuard";
 import { text } from "@/text";
@@ -25,7 +25,10 @@ interface Props {
 }
 
 export function ManualGuestForm({ searched, country, onDone }: Props) {
-  const { draft, unsaved, setter } = useDraft({ ...NO_GUEST, [fieldFor(searched)]: searched });
+  const { draft, unsaved, setter } = useTypedFields({
+    ...NO_GUEST,
+    [fieldFor(searched)]: searched,
+  });
   const guest = tidyGuest(draft, country);
   const refusals = checkGuest(guest);
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);

@@ -15,7 +15,7 @@ import { Page } from "@/components/Page";
 import { Section } from "@/components/Section";
 import { Segments } from "@/components/Segments";
 import { StatusLine } from "@/components/StatusLine";
-import { useDraft } from "@/hooks/useDraft";
+import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useLeaveGuard } from "@/hooks/useLeaveGuard";
@@ -54,7 +54,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
 
   const stored = keypads.find((keypad) => keypad.id === id);
   const gone = params?.id !== undefined && !stored;
-  const { draft, unsaved, setter } = useDraft<KeypadFields>(stored ?? BLANK);
+  const { draft, unsaved, setter } = useTypedFields<KeypadFields>(stored ?? BLANK);
   const fields = tidyKeypad(draft);
   const refusals = checkKeypad(fields, {
     // A refused change is not what the server holds, so putting it right must not count as one.

@@ -3,7 +3,7 @@ import { setStringAsync } from "expo-clipboard";
 import { useState } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
-import { useSession } from "@/auth/session";
+import { useSignIn } from "@/auth/session";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
 import { Row } from "@/components/Row";
@@ -91,7 +91,7 @@ interface InstructionsProps {
 }
 
 function Instructions({ offer: { pairingCode, expiresAt }, onClose }: InstructionsProps) {
-  const serverUrl = useSession(({ session }) => session?.serverUrl ?? "");
+  const serverUrl = useSignIn(({ session }) => session?.serverUrl ?? "");
   const { timeZone } = useProperty();
   const now = useNow();
   const [copied, setCopied] = useState(false);

@@ -45,14 +45,14 @@ it.each([
 });
 
 it("warns of a cancel that is still on the phone, at that stay's doors only", () => {
-  const access = {
+  const grant = {
     keypadId: "door",
     extraKeypadIds: [],
     checkInAt: toIso(now - HOUR),
     checkOutAt: toIso(now + HOUR),
     accessCode: "482913",
   };
-  const reservations = [{ ...access, id: "stay", status: "cancelled", unreported: [access] }];
+  const reservations = [{ ...grant, id: "stay", status: "cancelled", unreported: [grant] }];
   expect(said({ upToDate: false }, reservations)).toEqual([OLD_CODE, WAITING]);
   expect(said({ id: "other" }, reservations)).toEqual(["Up to date"]);
 });

@@ -5,23 +5,20 @@ import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
 import { lockoutEnd } from "../keypads/keypadStatus";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
 /** A lockout or a fault, either of which keeps a guest outside right now. */
-export function DoorAlert({ keypad, around }: { keypad: KeypadView; around: Surroundings }) {
+export function DoorAlert({ keypad, house }: { keypad: KeypadView; house: House }) {
   const engine = useEngine();
   const lift = useTask(() => engine.liftLockout(keypad.id));
-  const until = lockoutEnd(keypad, around.now);
+  const until = lockoutEnd(keypad, house.now);
   return (
     <>
       {until !== null && (
         <Callout
           tone="warning"
           icon="lock-closed"
-          title={text.doors.lockedOut(
-            keypad.name,
-            formatRecent(until, around.timeZone, around.now),
-          )}
+          title={text.doors.lockedOut(keypad.name, formatRecent(until, house.timeZone, house.now))}
           actions={[{ label: text.doors.liftLockout, onPress: lift.run }]}
         />
       )}

@@ -6,21 +6,21 @@ import type { Notice } from "@/sync/types";
 import { text } from "@/text";
 import { commitReservation } from "./commitReservation";
 import { describeLoss, reapplied } from "./lostChanges";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
 interface Props {
   notice: Notice;
-  around: Surroundings;
+  house: House;
   /** Say whose reservation it is, where the screen does not. */
   named?: boolean;
 }
 
-export function ReservationNotice({ notice, around, named }: Props) {
+export function ReservationNotice({ notice, house, named }: Props) {
   const engine = useEngine();
   const reservation = useReservation(notice.target);
-  const live = reservation !== undefined && isLive(reservation, around.now);
+  const live = reservation !== undefined && isLive(reservation, house.now);
   const guest = reservation?.guest ?? (notice.lost === "stay" ? notice.fields.guest : undefined);
-  const loss = describeLoss(notice, reservation, around);
+  const loss = describeLoss(notice, reservation, house);
 
   function redo() {
     const label = text.common.doAgain;
@@ -34,11 +34,11 @@ export function ReservationNotice({ notice, around, named }: Props) {
     if (notice.lost !== "stay" || (reservation && !live)) return undefined;
     const fields = reapplied(notice, reservation);
     // A reservation that is gone comes back as a new one, which cannot begin in the past.
-    const checkInAt = startOf(fields) < around.now - HOUR ? toIso(around.now) : fields.checkInAt;
+    const checkInAt = startOf(fields) < house.now - HOUR ? toIso(house.now) : fields.checkInAt;
     const run = () =>
       commitReservation(
         engine,
-        around,
+        house,
         reservation
           ? { id: reservation.id, fields, previous: reservation }
           : { id: newId(), fields: { ...fields, checkInAt }, previous: null },

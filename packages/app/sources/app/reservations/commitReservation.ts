@@ -5,9 +5,9 @@ import { text } from "@/text";
 import { freshCode } from "./freshCode";
 import { overlapQuestion } from "./overlapQuestion";
 import { checkChange, codeHeldByAnother, needsNewMessage } from "./reservationChanges";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
-interface Change {
+interface SaveRequest {
   id: string;
   fields: ReservationFields;
   /** The stay as the host saw it; null to create one. */
@@ -22,14 +22,14 @@ interface Change {
  */
 export async function commitReservation(
   engine: SyncEngine,
-  surroundings: Surroundings,
-  { id, fields, previous, sendNow = false }: Change,
+  shown: House,
+  { id, fields, previous, sendNow = false }: SaveRequest,
 ): Promise<boolean> {
-  const around = { ...surroundings, now: engine.now() };
-  const [broken] = checkChange(id, fields, previous, around);
+  const house = { ...shown, now: engine.now() };
+  const [broken] = checkChange(id, fields, previous, house);
   if (broken) throw new Error(broken.message);
 
-  const overlap = overlapQuestion({ ...fields, id }, previous, around);
+  const overlap = overlapQuestion({ ...fields, id }, previous, house);
   if (overlap && !(await confirm(overlap))) return false;
 
   let saved = fields;
@@ -38,11 +38,11 @@ export async function commitReservation(
     codeHeldByAnother(previous, fields) &&
     (await confirm(text.reservationForm.newCode))
   ) {
-    saved = { ...fields, accessCode: freshCode(fields.keypadId, around) };
+    saved = { ...fields, accessCode: freshCode(fields.keypadId, house) };
     if (!saved.accessCode) throw new Error(REFUSAL_TEXT.code_exhausted);
   }
 
-  const send = previous ? await asksToSend(previous, saved, around.now) : sendNow;
+  const send = previous ? await asksToSend(previous, saved, house.now) : sendNow;
   const was = previous ?? undefined;
   await engine.saveReservation(id, saved, { basedOn: previous?.version ?? 0, send, was });
   return true;

@@ -1,9 +1,9 @@
-import { channelsOf, isLive, sameAccess } from "@bbac/core";
+import { channelsOf, isLive, sameGrant } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
 export type DeliveryState = "sent" | "sending" | "failed" | "unsent";
 
@@ -32,12 +32,9 @@ export function deliveryStateOf(reservation: ReservationView): DeliveryState {
 export const guestHasOlderDetails = (reservation: ReservationView, now: number): boolean =>
   isLive(reservation, now) &&
   reservation.lastSent !== null &&
-  !sameAccess(reservation.lastSent, reservation);
+  !sameGrant(reservation.lastSent, reservation);
 
-export function sendingSummary(
-  reservation: ReservationView,
-  { timeZone, now }: Surroundings,
-): Remark {
+export function sendingSummary(reservation: ReservationView, { timeZone, now }: House): Remark {
   if (deliveryStateOf(reservation) === "sending") {
     return { tone: "waiting", message: text.reservations.delivery.sending };
   }

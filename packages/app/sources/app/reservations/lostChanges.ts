@@ -1,8 +1,8 @@
-import { isLive, sameAccess, type ReservationFields } from "@bbac/core";
+import { isLive, sameGrant, type ReservationFields } from "@bbac/core";
 import type { Notice, ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { fieldsOf } from "./reservationChanges";
-import { describeDoors, describeWindow, type Surroundings } from "./surroundings";
+import { describeDoors, describeWindow, type House } from "./house";
 
 const { lost } = text.reservations;
 
@@ -31,15 +31,15 @@ export function reapplied(
 export function describeLoss(
   notice: Notice,
   reservation: ReservationView | undefined,
-  around: Surroundings,
+  house: House,
 ) {
   if (notice.lost === "cancel") {
-    return reservation && isLive(reservation, around.now) ? lost.cancel : lost.cancelOver;
+    return reservation && isLive(reservation, house.now) ? lost.cancel : lost.cancelOver;
   }
   if (notice.lost !== "stay") return lost.delete;
   const fields = reapplied(notice, reservation);
-  if (reservation && sameAccess(fields, reservation)) return lost.details;
-  if (reservation && sameAccess({ ...fields, accessCode: reservation.accessCode }, reservation))
+  if (reservation && sameGrant(fields, reservation)) return lost.details;
+  if (reservation && sameGrant({ ...fields, accessCode: reservation.accessCode }, reservation))
     return lost.code;
-  return lost.access(describeDoors(fields, around), describeWindow(fields, around));
+  return lost.access(describeDoors(fields, house), describeWindow(fields, house));
 }

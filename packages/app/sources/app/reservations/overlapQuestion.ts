@@ -1,30 +1,28 @@
-import { overlappingReservations, sharedDoors, type Access } from "@bbac/core";
+import { overlappingReservations, sharedDoors, type GrantFields } from "@bbac/core";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { describeWindow, doorName, type Surroundings } from "./surroundings";
+import { describeWindow, doorName, type House } from "./house";
 
 const words = text.reservationForm.overlap;
 
 /** The confirmation for overlaps that a save would add, or null if it adds none. */
 export function overlapQuestion(
-  reservation: Access & { id: string },
+  reservation: GrantFields & { id: string },
   previous: ReservationView | null,
-  around: Surroundings,
+  house: House,
 ) {
-  const accepted = previous
-    ? overlappingReservations(previous, around.reservations, around.now)
-    : [];
+  const accepted = previous ? overlappingReservations(previous, house.reservations, house.now) : [];
   const doubleBooked: string[] = [];
   const sharers = new Map<string, string[]>();
 
-  for (const other of overlappingReservations(reservation, around.reservations, around.now)) {
+  for (const other of overlappingReservations(reservation, house.reservations, house.now)) {
     const known = previous && accepted.includes(other) ? sharedDoors(previous, other) : [];
     const guest = other.guest.displayName;
     for (const door of sharedDoors(reservation, other).filter((id) => !known.includes(id))) {
-      const name = doorName(door, around);
+      const name = doorName(door, house);
       // Only a door that is extra to both is an entrance. Anything else is someone's room.
       if (door === reservation.keypadId || door === other.keypadId) {
-        doubleBooked.push(words.doubleBooked(name, guest, describeWindow(other, around)));
+        doubleBooked.push(words.doubleBooked(name, guest, describeWindow(other, house)));
       } else {
         sharers.set(name, [...(sharers.get(name) ?? []), guest]);
       }

@@ -2,12 +2,12 @@ import {
   channelsOf,
   checkReservation,
   destinationOf,
-  sameAccess,
+  sameGrant,
   type Refusal,
   type ReservationFields,
 } from "@bbac/core";
 import type { ReservationView } from "@/sync/types";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
 /** A reservation whose creation was refused is still to be created. */
 export const asPrevious = (reservation: ReservationView | undefined): ReservationView | null =>
@@ -17,7 +17,7 @@ export const checkChange = (
   id: string,
   fields: ReservationFields,
   previous: ReservationView | null,
-  { now, timeZone, keypads, reservations }: Surroundings,
+  { now, timeZone, keypads, reservations }: House,
 ): Refusal[] => {
   // What the server refused holds no code, and must not block the reservation that it clashed with.
   const otherReservations = reservations.filter(({ syncState }) => syncState !== "failed");
@@ -34,7 +34,7 @@ export const checkChange = (
 
 /** Whether the guest's last message is out of date, or went somewhere else. */
 export const needsNewMessage = (before: ReservationFields, after: ReservationFields): boolean =>
-  !sameAccess(before, after) ||
+  !sameGrant(before, after) ||
   channelsOf(after).some(
     (channel) =>
       !channelsOf(before).includes(channel) ||

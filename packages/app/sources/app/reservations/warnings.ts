@@ -1,6 +1,6 @@
 import {
   connectionOf,
-  doorStates,
+  confirmationsOf,
   doorsOf,
   isLive,
   overlappingReservations,
@@ -11,43 +11,43 @@ import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { guestHasOlderDetails, sendFailures } from "./delivery";
 import { describeLoss } from "./lostChanges";
-import { doorName, keypadOf, type Surroundings } from "./surroundings";
+import { doorName, keypadOf, type House } from "./house";
 
 const warning = (message: string): Remark => ({ tone: "warning", message });
 
 /** A cancel that only this phone knows of. */
-export const cancelIsPending = (reservation: ReservationView, around: Surroundings): boolean =>
+export const cancelIsPending = (reservation: ReservationView, house: House): boolean =>
   reservation.status === "cancelled" &&
   reservation.syncState === "pending" &&
-  doorStates(reservation, reservation.unreported, around.keypads, around.now).some(
+  confirmationsOf(reservation, reservation.unreported, house.keypads, house.now).some(
     (door) => door.oldCodeUntil,
   );
 
 /** Two phones can book one room, each unaware of the other. */
-export function doubleBooking(reservation: ReservationView, around: Surroundings): string | null {
-  if (!isLive(reservation, around.now)) return null;
-  const sameRoom = around.reservations.filter((other) => other.keypadId === reservation.keypadId);
-  const guests = overlappingReservations(reservation, sameRoom, around.now).map(
+export function doubleBooking(reservation: ReservationView, house: House): string | null {
+  if (!isLive(reservation, house.now)) return null;
+  const sameRoom = house.reservations.filter((other) => other.keypadId === reservation.keypadId);
+  const guests = overlappingReservations(reservation, sameRoom, house.now).map(
     (it) => it.guest.displayName,
   );
   return guests.length > 0
-    ? text.reservations.doubleBooked(doorName(reservation.keypadId, around), guests)
+    ? text.reservations.doubleBooked(doorName(reservation.keypadId, house), guests)
     : null;
 }
 
-export function connectionAt(keypadId: string, around: Surroundings): Connection | null {
-  const keypad = keypadOf(keypadId, around);
-  return keypad ? connectionOf(keypad, around.now) : null;
+export function connectionAt(keypadId: string, house: House): Connection | null {
+  const keypad = keypadOf(keypadId, house);
+  return keypad ? connectionOf(keypad, house.now) : null;
 }
 
-function doorWarnings(reservation: ReservationView, around: Surroundings): Remark[] {
-  const live = isLive(reservation, around.now);
+function doorWarnings(reservation: ReservationView, house: House): Remark[] {
+  const live = isLive(reservation, house.now);
   const named = (keypadId: string, state: string) =>
     reservation.extraKeypadIds.length > 0
-      ? text.reservations.atDoor(doorName(keypadId, around), state)
+      ? text.reservations.atDoor(doorName(keypadId, house), state)
       : state;
 
-  const states = doorStates(reservation, reservation.unreported, around.keypads, around.now);
+  const states = confirmationsOf(reservation, reservation.unreported, house.keypads, house.now);
   const waiting = live ? states.filter((door) => door.assigned && !door.confirmed) : [];
   const waitingLines =
     waiting.length === doorsOf(reservation).length
@@ -57,10 +57,10 @@ function doorWarnings(reservation: ReservationView, around: Surroundings): Remar
   return [
     ...states
       .filter((door) => door.oldCodeUntil)
-      .map(({ keypadId }) => warning(text.doors.oldCode(doorName(keypadId, around)))),
+      .map(({ keypadId }) => warning(text.doors.oldCode(doorName(keypadId, house)))),
     ...waitingLines.map((message): Remark => ({ tone: "waiting", message })),
     ...doorsOf(reservation).flatMap((keypadId) => {
-      const connection = connectionAt(keypadId, around);
+      const connection = connectionAt(keypadId, house);
       const matters = connection === "stale" || (connection === "never" && live);
       return matters ? [warning(named(keypadId, text.doors[connection]))] : [];
     }),
@@ -68,22 +68,22 @@ function doorWarnings(reservation: ReservationView, around: Surroundings): Remar
 }
 
 /** Everything that a reservation's row in the list must say, beyond its status. */
-export function rowWarnings(reservation: ReservationView, around: Surroundings): Remark[] {
-  const overlap = doubleBooking(reservation, around);
+export function rowWarnings(reservation: ReservationView, house: House): Remark[] {
+  const overlap = doubleBooking(reservation, house);
   const remarks: (Remark | false)[] = [
     reservation.refusal !== null && {
       tone: "error",
       message: text.reservations.refused(reservation.refusal.message),
     },
     reservation.syncState === "pending" && { tone: "waiting", message: text.common.waitingToSync },
-    cancelIsPending(reservation, around) && warning(text.reservations.cancelPending),
-    ...around.notices
+    cancelIsPending(reservation, house) && warning(text.reservations.cancelPending),
+    ...house.notices
       .filter(({ target }) => target === reservation.id)
-      .map((notice) => warning(describeLoss(notice, reservation, around))),
-    ...doorWarnings(reservation, around),
+      .map((notice) => warning(describeLoss(notice, reservation, house))),
+    ...doorWarnings(reservation, house),
     overlap !== null && warning(overlap),
-    guestHasOlderDetails(reservation, around.now) && warning(text.reservations.olderDetails),
-    ...sendFailures(reservation, around.now),
+    guestHasOlderDetails(reservation, house.now) && warning(text.reservations.olderDetails),
+    ...sendFailures(reservation, house.now),
   ];
   return remarks.filter((remark) => remark !== false);
 }

@@ -1,4 +1,4 @@
-import { signOut, useSession } from "@/auth/session";
+import { signOut, useSignIn } from "@/auth/session";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { confirm } from "@/dialogs";
@@ -9,7 +9,7 @@ import { text } from "@/text";
 const words = text.settings;
 
 export function AccountSection({ unsavedSettings }: { unsavedSettings: boolean }) {
-  const session = useSession((state) => state.session);
+  const session = useSignIn((state) => state.session);
   const unsynced = useSyncState((state) => state.unsynced);
 
   const leave = useTask(async () => {

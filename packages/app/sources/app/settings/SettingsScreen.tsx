@@ -12,7 +12,7 @@ import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { ToggleRow } from "@/components/ToggleRow";
 import { confirm } from "@/dialogs";
-import { useDraft } from "@/hooks/useDraft";
+import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
@@ -33,7 +33,7 @@ export const SettingsScreen = memo(function SettingsScreen() {
   const engine = useEngine();
   const property = useProperty();
   const notices = useSyncState((state) => state.notices);
-  const { draft, unsaved, setter, propose, settle } = useDraft<PropertyFields>(property);
+  const { draft, unsaved, setter, propose, settle } = useTypedFields<PropertyFields>(property);
   const fields = tidyProperty(draft);
   const refusals = checkProperty(fields);
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);

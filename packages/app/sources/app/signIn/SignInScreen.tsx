@@ -4,7 +4,7 @@ import { View, type TextInput } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { fixedServerUrl } from "@/auth/fixedServer";
 import { parseServerAddress } from "@/auth/serverAddress";
-import { signIn, useSession } from "@/auth/session";
+import { signIn, useSignIn } from "@/auth/session";
 import { Callout } from "@/components/Callout";
 import { Icon } from "@/components/Icon";
 import { IconButton } from "@/components/IconButton";
@@ -24,7 +24,7 @@ const VERBATIM = { autoCapitalize: "none", autoCorrect: false } as const;
 const problem = (field: string, message: string): Refusal[] => [{ code: field, field, message }];
 
 export const SignInScreen = memo(function SignInScreen() {
-  const { failed, lastServerUrl, lastEmail } = useSession();
+  const { failed, lastServerUrl, lastEmail } = useSignIn();
   const [address, setAddress] = useState(lastServerUrl ?? "");
   const [email, setEmail] = useState(lastEmail ?? "");
   const [password, setPassword] = useState("");

@@ -1,5 +1,5 @@
 import { CODE_MEMORY, endOf } from "@bbac/core";
-import type { Shelf } from "../storage/Shelf";
+import type { HostStorage } from "../storage/HostStorage";
 import type { StoredReservation } from "./records";
 import { bucketSchema, rowsOf, type Bucket } from "./reservationRows";
 
@@ -29,7 +29,7 @@ export class ReservationBuckets {
   private readonly loaded = new Map<string, Bucket>();
 
   constructor(
-    private readonly shelf: Shelf,
+    private readonly storage: HostStorage,
     private readonly onDamage: () => void,
   ) {}
 
@@ -37,7 +37,7 @@ export class ReservationBuckets {
   async load(tier: Tier, ids?: Iterable<string>): Promise<void> {
     const indexes = ids ? [...new Set([...ids].map(bucketOf))] : EVERY_BUCKET;
     const names = indexes.map((at) => nameOf(tier, at)).filter((name) => !this.loaded.has(name));
-    const buckets = await this.shelf.read(names, bucketSchema);
+    const buckets = await this.storage.read(names, bucketSchema);
     for (const name of names) this.loaded.set(name, buckets.get(name) ?? EMPTY);
     if ([...buckets.values()].includes(null)) this.onDamage();
   }
@@ -86,7 +86,9 @@ export class ReservationBuckets {
         const unchanged = !whole && sameBucket(bucket, this.bucket(tier, index));
         return unchanged ? [] : [[nameOf(tier, index), bucket] as const];
       });
-      await this.shelf.write(changed.map(([name, it]) => [name, it.size > 0 ? rowsOf(it) : null]));
+      await this.storage.write(
+        changed.map(([name, it]) => [name, it.size > 0 ? rowsOf(it) : null]),
+      );
       written.push(...changed);
     }
     for (const [name, bucket] of written) this.loaded.set(name, bucket);

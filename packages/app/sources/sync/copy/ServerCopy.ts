@@ -1,8 +1,8 @@
 import { keypadSchema, propertySchema, type SyncPage } from "@bbac/core";
 import { z } from "zod";
 import type { ReportFailure } from "../failure";
-import type { Shelf } from "../storage/Shelf";
-import { later, mergeDeliveries, type Known, type StoredReservation } from "./records";
+import type { HostStorage } from "../storage/HostStorage";
+import { later, mergeDeliveries, type MaybeRecord, type StoredReservation } from "./records";
 import { ReservationBuckets } from "./ReservationBuckets";
 
 const HEAD = "head";
@@ -25,7 +25,7 @@ interface Update {
   reservations: Map<string, StoredReservation | null>;
 }
 
-function findInHead(head: Head, id: string): Known {
+function findInHead(head: Head, id: string): MaybeRecord {
   if (head.property?.id === id) return head.property;
   return id in head.formerKeypads ? null : head.keypads.find((keypad) => keypad.id === id);
 }
@@ -37,15 +37,15 @@ export class ServerCopy {
   private damaged = false;
 
   private constructor(
-    private readonly shelf: Shelf,
+    private readonly storage: HostStorage,
     private readonly report: ReportFailure,
   ) {
-    this.reservations = new ReservationBuckets(shelf, () => this.noteDamage());
+    this.reservations = new ReservationBuckets(storage, () => this.noteDamage());
   }
 
-  static async open(shelf: Shelf, report: ReportFailure): Promise<ServerCopy> {
-    const copy = new ServerCopy(shelf, report);
-    const head = (await shelf.read([HEAD], headSchema)).get(HEAD);
+  static async open(storage: HostStorage, report: ReportFailure): Promise<ServerCopy> {
+    const copy = new ServerCopy(storage, report);
+    const head = (await storage.read([HEAD], headSchema)).get(HEAD);
     if (head === null) copy.noteDamage();
     copy.head = head ?? EMPTY_HEAD;
     await copy.reservations.load("recent");
@@ -56,13 +56,13 @@ export class ServerCopy {
     return this.damaged ? null : this.head.cursor;
   }
 
-  get(id: string): Known {
+  get(id: string): MaybeRecord {
     const found = findInHead(this.head, id);
     return found === undefined ? this.reservations.get(id) : found;
   }
 
   /** What `get` will answer once the update is stored. */
-  getAfter(update: Update, id: string): Known {
+  getAfter(update: Update, id: string): MaybeRecord {
     const found = findInHead(update.head, id);
     if (found !== undefined) return found;
     return update.whole || update.reservations.has(id)
@@ -126,11 +126,11 @@ export class ServerCopy {
 
   /** Comes before removing any part, so that what a crash leaves is not taken for the whole. */
   dropCursor(): Promise<void> {
-    return this.shelf.write([[HEAD, null]]);
+    return this.storage.write([[HEAD, null]]);
   }
 
   private async storeHead(head: Head): Promise<void> {
-    await this.shelf.write([[HEAD, head]]);
+    await this.storage.write([[HEAD, head]]);
     this.head = head;
   }
 

@@ -20,13 +20,13 @@ export const serverRecordSchema = z.union([storedReservationSchema, keypadSchema
 export type ServerRecord = StoredReservation | Keypad | Property;
 
 /** Null is a record that was deleted, and undefined one that the phone has not heard of. */
-export type Known = ServerRecord | null | undefined;
+export type MaybeRecord = ServerRecord | null | undefined;
 
-export const isReservation = (record: Known): record is StoredReservation =>
+export const isReservation = (record: MaybeRecord): record is StoredReservation =>
   !!record && "accessCode" in record;
-export const isKeypad = (record: Known): record is Keypad => !!record && "serial" in record;
+export const isKeypad = (record: MaybeRecord): record is Keypad => !!record && "serial" in record;
 
-export const isCancelled = (record: Known): boolean =>
+export const isCancelled = (record: MaybeRecord): boolean =>
   isReservation(record) && record.status === "cancelled";
 
 /** The later of two states of one record, or the first if they are level. Deleted is final. */

@@ -2,7 +2,7 @@ import {
   deliverySchema,
   entryRefusalSchema,
   statusSchema,
-  type Access,
+  type GrantFields,
   type Delivery,
 } from "@bbac/core";
 import { z } from "zod";
@@ -14,7 +14,7 @@ import type { StoredReservation } from "./records";
 const text = z.string();
 const optional = text.nullable();
 
-const accessRow = z.tuple([text, z.array(text), text, text, text]);
+const grantRow = z.tuple([text, z.array(text), text, text, text]);
 const deliveryRow = z.tuple([
   text,
   deliverySchema.shape.channel,
@@ -27,13 +27,13 @@ const deliveryRow = z.tuple([
 const reservationRow = z.tuple([
   z.number(),
   statusSchema,
-  accessRow,
+  grantRow,
   z.tuple([text, optional, optional, optional]),
   z.boolean(),
   z.boolean(),
   text,
   text,
-  accessRow.nullable(),
+  grantRow.nullable(),
   optional,
   z.object({ at: text, reason: entryRefusalSchema }).nullable(),
   z.array(deliveryRow),
@@ -51,15 +51,15 @@ export const bucketSchema = z
 export const rowsOf = (bucket: Bucket): z.input<typeof bucketSchema> =>
   [...bucket].map(([id, reservation]) => [id, reservation && reservationRowOf(reservation)]);
 
-const accessRowOf = (access: Access): z.infer<typeof accessRow> => [
-  access.keypadId,
-  access.extraKeypadIds,
-  access.checkInAt,
-  access.checkOutAt,
-  access.accessCode,
+const grantRowOf = (grant: GrantFields): z.infer<typeof grantRow> => [
+  grant.keypadId,
+  grant.extraKeypadIds,
+  grant.checkInAt,
+  grant.checkOutAt,
+  grant.accessCode,
 ];
 
-function accessOf(row: z.infer<typeof accessRow>): Access {
+function grantFieldsOf(row: z.infer<typeof grantRow>): GrantFields {
   const [keypadId, extraKeypadIds, checkInAt, checkOutAt, accessCode] = row;
   return { keypadId, extraKeypadIds, checkInAt, checkOutAt, accessCode };
 }
@@ -82,7 +82,7 @@ function deliveryOf(reservationId: string, row: z.infer<typeof deliveryRow>): De
 const reservationRowOf = (reservation: StoredReservation): z.infer<typeof reservationRow> => [
   reservation.version,
   reservation.status,
-  accessRowOf(reservation),
+  grantRowOf(reservation),
   [
     reservation.guest.displayName,
     reservation.guest.phone,
@@ -93,27 +93,27 @@ const reservationRowOf = (reservation: StoredReservation): z.infer<typeof reserv
   reservation.sendEmail,
   reservation.note,
   reservation.createdAt,
-  reservation.lastSent && accessRowOf(reservation.lastSent),
+  reservation.lastSent && grantRowOf(reservation.lastSent),
   reservation.arrivedAt,
   reservation.lastRefused,
   reservation.deliveries.map(deliveryRowOf),
 ];
 
 function reservationOf(id: string, row: z.infer<typeof reservationRow>): StoredReservation {
-  const [version, status, access, guest, sendSms, sendEmail, note, createdAt, ...reports] = row;
+  const [version, status, grant, guest, sendSms, sendEmail, note, createdAt, ...reports] = row;
   const [displayName, phone, email, contactId] = guest;
   const [lastSent, arrivedAt, lastRefused, deliveries] = reports;
   return {
     id,
     version,
     status,
-    ...accessOf(access),
+    ...grantFieldsOf(grant),
     guest: { displayName, phone, email, contactId },
     sendSms,
     sendEmail,
     note,
     createdAt,
-    lastSent: lastSent && accessOf(lastSent),
+    lastSent: lastSent && grantFieldsOf(lastSent),
     arrivedAt,
     lastRefused,
     deliveries: deliveries.map((delivery) => deliveryOf(id, delivery)),

@@ -1,5 +1,5 @@
 import type { ReportFailure } from "../failure";
-import type { Shelf } from "../storage/Shelf";
+import type { HostStorage } from "../storage/HostStorage";
 import { isEmpty, nothingPending, pendingSchema, type Pending } from "./pending";
 
 export const OUTBOX_PREFIX = "outbox/";
@@ -11,11 +11,13 @@ export class Outbox {
   private readonly byTarget = new Map<string, Pending>();
   private readonly generations = new Map<string, number>();
 
-  private constructor(private readonly shelf: Shelf) {}
+  private constructor(private readonly storage: HostStorage) {}
 
-  static async open(shelf: Shelf, report: ReportFailure): Promise<Outbox> {
-    const outbox = new Outbox(shelf);
-    for (const pending of (await shelf.read(shelf.names(OUTBOX_PREFIX), pendingSchema)).values()) {
+  static async open(storage: HostStorage, report: ReportFailure): Promise<Outbox> {
+    const outbox = new Outbox(storage);
+    for (const pending of (
+      await storage.read(storage.names(OUTBOX_PREFIX), pendingSchema)
+    ).values()) {
       if (pending) outbox.byTarget.set(pending.target, pending);
       else report("outbox_damaged");
     }
@@ -48,7 +50,7 @@ export class Outbox {
       const held = this.byTarget.get(pending.target);
       return held ? held !== pending : !isEmpty(pending);
     });
-    await this.shelf.write(
+    await this.storage.write(
       changed.map((pending) => [OUTBOX_PREFIX + pending.target, isEmpty(pending) ? null : pending]),
     );
     for (const pending of changed) {

@@ -9,7 +9,7 @@ import {
   isCancelled,
   isKeypad,
   isReservation,
-  type Known,
+  type MaybeRecord,
   type ServerRecord,
 } from "../copy/records";
 
@@ -52,14 +52,14 @@ function fingerprint(intent: Intent): string {
 export const sameIntent = (a: Intent, b: Intent): boolean => fingerprint(a) === fingerprint(b);
 
 /** The record already is what was wanted. */
-export const isFulfilled = (intent: Intent, record: Known): boolean =>
+export const isFulfilled = (intent: Intent, record: MaybeRecord): boolean =>
   record ? sameIntent(intent, intentOf(record)) : !isEdit(intent);
 
 /**
  * What the host must be told of when a run of changes is lost: the last one, if the record is not
  * like that anyway. A lost cancel comes first, since the code still works.
  */
-export function lostIntent(intents: readonly Intent[], record: Known): Intent | undefined {
+export function lostIntent(intents: readonly Intent[], record: MaybeRecord): Intent | undefined {
   const lost = [intents.find(({ type }) => type === "cancel"), intents.at(-1)].find(
     (intent) => intent && !isFulfilled(intent, record),
   );

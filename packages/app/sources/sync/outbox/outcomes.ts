@@ -1,4 +1,4 @@
-import { accessSchema, type Refusal } from "@bbac/core";
+import { grantFieldsSchema, type Refusal } from "@bbac/core";
 import type { ServerRecord } from "../copy/records";
 import { isEdit, lostIntent } from "./intents";
 import { nothingPending, withLoss, withoutChanges, type Change, type Pending } from "./pending";
@@ -16,7 +16,7 @@ export function withOutcome(pending: Pending, outcome: Outcome): Pending {
   const answered = { ...pending, answer: outcome.record };
   if (outcome.result === "accepted") {
     const { intent } = change;
-    const terms = intent.type === "stay" ? [accessSchema.parse(intent.fields)] : [];
+    const terms = intent.type === "stay" ? [grantFieldsSchema.parse(intent.fields)] : [];
     return {
       ...releaseWish(answered, [change]),
       changes: rest,

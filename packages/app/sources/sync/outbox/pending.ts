@@ -1,4 +1,4 @@
-import { accessSchema, deliverySchema, errorReplySchema } from "@bbac/core";
+import { grantFieldsSchema, deliverySchema, errorReplySchema } from "@bbac/core";
 import { z } from "zod";
 import { serverRecordSchema } from "../copy/records";
 import { intentSchema, sameIntent } from "./intents";
@@ -33,7 +33,7 @@ export const pendingSchema = z.object({
   /** The record as a push was answered with it, until a pull has caught up. Null if deleted. */
   answer: serverRecordSchema.nullable().optional(),
   /** Terms that the server has had since that last pull, which a door may have fetched. */
-  written: z.array(accessSchema),
+  written: z.array(grantFieldsSchema),
   wish: z
     .object({
       key: z.string(),

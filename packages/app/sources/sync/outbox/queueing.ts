@@ -1,17 +1,17 @@
-import type { Known } from "../copy/records";
+import type { MaybeRecord } from "../copy/records";
 import { inPlaceOf, isDelete, isEdit, sameIntent, type Intent } from "./intents";
 import { nothingPending, refusalOf, withoutChanges, type Change, type Pending } from "./pending";
 
 type NewChange = Pick<Change, "id" | "order" | "savedAt" | "intent">;
 
 /** The version that the record will have once its queued changes are accepted. */
-export function expectedVersion(pending: Pending, record: Known): number {
+export function expectedVersion(pending: Pending, record: MaybeRecord): number {
   const last = pending.changes.at(-1);
   return last ? last.basedOn + 1 : (record?.version ?? 0);
 }
 
 /** Any change replaces refused ones. A cancel also replaces edits that have not left the phone. */
-export function enqueue(pending: Pending, record: Known, change: NewChange): Pending {
+export function enqueue(pending: Pending, record: MaybeRecord, change: NewChange): Pending {
   const intent = refusalOf(pending)
     ? inPlaceOf(pending.changes[0]?.intent, change.intent)
     : change.intent;

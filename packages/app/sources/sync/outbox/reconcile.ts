@@ -1,16 +1,16 @@
-import { isCancelled, isReservation, type Known } from "../copy/records";
+import { isCancelled, isReservation, type MaybeRecord } from "../copy/records";
 import { intentOf, isFulfilled, lostIntent, type Intent } from "./intents";
 import { withLoss, type Pending } from "./pending";
 
 /** The server cannot have come from what the phone `had` to what it `has` by going forwards. */
-function wentBack(had: Known, has: Known): boolean {
+function wentBack(had: MaybeRecord, has: MaybeRecord): boolean {
   if (had === undefined || has === null) return false;
   if (had === null || has === undefined) return had !== null || has !== undefined;
   if (has.version > had.version) return isCancelled(had) && !isCancelled(has);
   return has.version < had.version || !isFulfilled(intentOf(had), has);
 }
 
-function intentsBehind(had: Known, has: Known): Intent[] {
+function intentsBehind(had: MaybeRecord, has: MaybeRecord): Intent[] {
   if (had) return [intentOf(had)];
   if (!isReservation(has)) return [{ type: "keypad.delete" }];
   const live = has.status !== "completed";
@@ -23,8 +23,8 @@ function intentsBehind(had: Known, has: Known): Intent[] {
  */
 export function noticeRestore(
   pending: Pending,
-  had: Known,
-  has: Known,
+  had: MaybeRecord,
+  has: MaybeRecord,
   newId: () => string,
 ): Pending {
   if (!wentBack(had, has)) return pending;
@@ -35,7 +35,7 @@ export function noticeRestore(
 }
 
 /** Forgets what the copy now tells just as well, after a complete pull. */
-export function caughtUp(pending: Pending, record: Known): Pending {
+export function caughtUp(pending: Pending, record: MaybeRecord): Pending {
   const pulled = isReservation(record) ? record.deliveries : [];
   const delivered = pending.delivered.filter(
     ({ id }) => record && !pulled.some((it) => it.id === id && it.state !== "queued"),

@@ -1,4 +1,4 @@
-import { doorStates, type ReservationFields } from "@bbac/core";
+import { confirmationsOf, type ReservationFields } from "@bbac/core";
 import { startStandIn } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
 import { onTestFinished } from "vitest";
@@ -81,7 +81,7 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
     },
     doorOf(phone: Phone, id: string) {
       const reservation = phone.reservation(id);
-      return doorStates(reservation, reservation.unreported, phone.state.keypads, time)[0]!;
+      return confirmationsOf(reservation, reservation.unreported, phone.state.keypads, time)[0]!;
     },
   };
   onTestFinished(() => house.server.close());

@@ -42,7 +42,7 @@ function termsOn(keypadId: string, layers: Layers) {
   const earlier = unreportedTerms(layers);
   const typed = lastEdit(layers.pending, "stay")?.fields;
   const terms = [...(earlier ?? []), ...(typed ? [typed] : [])];
-  return terms.filter((access) => doorsOf(access).includes(keypadId));
+  return terms.filter((grant) => doorsOf(grant).includes(keypadId));
 }
 
 /** A deleted reservation has left the list, so its keypad must say that the code may still open it. */

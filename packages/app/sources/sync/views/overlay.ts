@@ -1,4 +1,4 @@
-import type { Known } from "../copy/records";
+import type { MaybeRecord } from "../copy/records";
 import { isDelete, type Intent } from "../outbox/intents";
 import { refusalOf, type Pending } from "../outbox/pending";
 import { expectedVersion } from "../outbox/queueing";
@@ -7,9 +7,9 @@ import type { Overlaid } from "../types";
 /** The two layers of one record. */
 export interface Layers {
   /** As the last complete pull left it. */
-  pulled: Known;
+  pulled: MaybeRecord;
   /** The same, or what a push was answered with since. */
-  record: Known;
+  record: MaybeRecord;
   pending: Pending;
   versionShift: number;
 }

@@ -1,4 +1,4 @@
-import { sameAccess, toIso, type Access } from "@bbac/core";
+import { sameGrant, toIso, type GrantFields } from "@bbac/core";
 import { isReservation, mergeDeliveries, type StoredReservation } from "../copy/records";
 import { refusalOf } from "../outbox/pending";
 import type { ReservationView } from "../types";
@@ -20,7 +20,7 @@ export const settledReservationView = (
 });
 
 /** Every set of terms that a door may hold and the keypads' last reports may not cover. */
-export function unreportedTerms({ pulled, record, pending }: Layers): Access[] | null {
+export function unreportedTerms({ pulled, record, pending }: Layers): GrantFields[] | null {
   if (shownIntents(pending).length === 0 && pending.answer === undefined) return null;
   const [first] = pending.changes;
   const inDoubt = first?.tried && !refusalOf(pending) ? first.intent : null;
@@ -53,6 +53,6 @@ export function reservationView(layers: Layers): ReservationView | null {
     deliveries: mergeDeliveries(isReservation(pulled) ? pulled.deliveries : [], pending.delivered),
     sendQueued: pending.wish !== null,
     sendRefusal: pending.sendRefusal,
-    unreported: unreported && unreported.filter((it) => cancelled || !sameAccess(it, fields)),
+    unreported: unreported && unreported.filter((it) => cancelled || !sameGrant(it, fields)),
   };
 }

@@ -14,11 +14,11 @@ const TONES: Record<Delivery["state"], Tone> = { queued: "waiting", sent: "good"
 
 export function DeliverySection({
   reservation,
-  around,
+  house,
   onSend,
 }: DetailProps & { onSend: () => void }) {
   const { deliveries, sendQueued } = reservation;
-  const canSend = isLive(reservation, around.now) && reservation.syncState !== "failed";
+  const canSend = isLive(reservation, house.now) && reservation.syncState !== "failed";
   return (
     <Section
       caption={words.deliveries}
@@ -35,7 +35,7 @@ export function DeliverySection({
         <Row
           icon="paper-plane-outline"
           title={deliveries.length > 0 ? words.resend : words.send}
-          subtitle={sendingSummary(reservation, around).message}
+          subtitle={sendingSummary(reservation, house).message}
           error={reservation.sendRefusal?.message}
           onPress={onSend}
         />
@@ -50,7 +50,7 @@ export function DeliverySection({
           icon={channel === "sms" ? "chatbubble-outline" : "mail-outline"}
           title={words.deliveryTitle(
             text.reservations.channel[channel],
-            formatRecent(Date.parse(attemptedAt), around.timeZone, around.now),
+            formatRecent(Date.parse(attemptedAt), house.timeZone, house.now),
           )}
           subtitle={destination}
           trailing={<Chip label={words.deliveryState[state]} tone={TONES[state]} />}

@@ -16,30 +16,30 @@ interface Props extends DetailProps {
 }
 
 /** Whatever needs the host's attention on this reservation, each with its remedy. */
-export function ReservationAlerts({ reservation, around, onFix, onSend }: Props) {
+export function ReservationAlerts({ reservation, house, onFix, onSend }: Props) {
   const offline = useOffline();
-  const overlap = doubleBooking(reservation, around);
-  const inUse = statusAt(reservation, around.now) === "active" ? doorsOf(reservation) : [];
+  const overlap = doubleBooking(reservation, house);
+  const inUse = statusAt(reservation, house.now) === "active" ? doorsOf(reservation) : [];
   const mayResend = !reservation.sendQueued && reservation.syncState !== "failed";
   return (
     <>
       <OfflineBanner />
       <RefusedChange record={reservation} onFix={onFix} />
-      {around.notices
+      {house.notices
         .filter(({ target }) => target === reservation.id)
         .map((notice) => (
-          <ReservationNotice key={notice.id} notice={notice} around={around} />
+          <ReservationNotice key={notice.id} notice={notice} house={house} />
         ))}
-      {offline && cancelIsPending(reservation, around) && (
+      {offline && cancelIsPending(reservation, house) && (
         <Callout tone="warning" title={text.reservations.cancelPending} />
       )}
-      {around.keypads
+      {house.keypads
         .filter(({ id }) => inUse.includes(id))
         .map((keypad) => (
-          <DoorAlert key={keypad.id} keypad={keypad} around={around} />
+          <DoorAlert key={keypad.id} keypad={keypad} house={house} />
         ))}
       {overlap && <Callout tone="warning" title={overlap} />}
-      {mayResend && guestHasOlderDetails(reservation, around.now) && (
+      {mayResend && guestHasOlderDetails(reservation, house.now) && (
         <Callout
           tone="warning"
           title={text.reservations.olderDetails}

@@ -12,9 +12,9 @@ import { useTask } from "@/hooks/useTask";
 import { useEngine, useReservation } from "@/sync/hooks";
 import { text } from "@/text";
 import type { ScreenProps } from "../../routes";
-import { useSurroundings } from "../useSurroundings";
+import { useHouse } from "../useHouse";
 import { DeliverySection } from "./DeliverySection";
-import { DoorStatesSection } from "./DoorStatesSection";
+import { DoorsSection } from "./DoorsSection";
 import { ShortcutsSection } from "./ShortcutsSection";
 import { ReservationAlerts } from "./ReservationAlerts";
 import { Summary } from "./Summary";
@@ -27,9 +27,9 @@ export const ReservationScreen = memo(function ReservationScreen({
 }: ScreenProps<"Reservation">) {
   const { id } = route.params;
   const engine = useEngine();
-  const around = useSurroundings();
+  const house = useHouse();
   const reservation = useReservation(id);
-  const live = reservation !== undefined && isLive(reservation, around.now);
+  const live = reservation !== undefined && isLive(reservation, house.now);
   const refused = reservation?.syncState === "failed";
 
   const edit = () => navigation.navigate("ReservationForm", { id });
@@ -51,7 +51,7 @@ export const ReservationScreen = memo(function ReservationScreen({
 
   if (!reservation) return <EmptyState icon="bed-outline" title={words.gone} />;
 
-  const detail = { reservation, around };
+  const detail = { reservation, house };
   const channels = channelsOf(reservation).map((channel) => text.reservations.channel[channel]);
   return (
     <Page refreshControl={<PullToRefresh />}>
@@ -61,7 +61,7 @@ export const ReservationScreen = memo(function ReservationScreen({
         onSend={send.run}
       />
       <Summary {...detail} />
-      <DoorStatesSection {...detail} />
+      <DoorsSection {...detail} />
       {!refused && <ShortcutsSection {...detail} />}
       <DeliverySection {...detail} onSend={send.run} />
       <Section caption={words.details}>

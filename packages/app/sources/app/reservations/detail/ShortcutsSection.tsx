@@ -9,28 +9,28 @@ import { text } from "@/text";
 import { commitReservation } from "../commitReservation";
 import { startOfMinute } from "../form/reservationDates";
 import { fieldsOf } from "../reservationChanges";
-import { describeInstant } from "../surroundings";
+import { describeInstant } from "../house";
 import type { DetailProps } from "./detailProps";
 import { lateCheckOuts, oneNightLater } from "./shortcuts";
 
 const words = text.reservation;
 
-export function ShortcutsSection({ reservation, around }: DetailProps) {
+export function ShortcutsSection({ reservation, house }: DetailProps) {
   const engine = useEngine();
   const navigation = useNavigation();
-  const status = statusAt(reservation, around.now);
-  const nextNight = oneNightLater(reservation, around.timeZone);
+  const status = statusAt(reservation, house.now);
+  const nextNight = oneNightLater(reservation, house.timeZone);
 
   const edit = (changes: Partial<ReservationFields>) =>
-    commitReservation(engine, around, {
+    commitReservation(engine, house, {
       id: reservation.id,
       fields: { ...fieldsOf(reservation), ...changes },
       previous: reservation,
     });
 
   const letIn = useTask(async () => {
-    const dayOf = (instant: number) => wallClockAt(instant, around.timeZone).date;
-    const question = words.confirmLetIn(describeInstant(startOf(reservation), around));
+    const dayOf = (instant: number) => wallClockAt(instant, house.timeZone).date;
+    const question = words.confirmLetIn(describeInstant(startOf(reservation), house));
     if (dayOf(startOf(reservation)) !== dayOf(engine.now()) && !(await confirm(question))) return;
     await edit({ checkInAt: toIso(startOfMinute(engine.now())) });
   });
@@ -40,7 +40,7 @@ export function ShortcutsSection({ reservation, around }: DetailProps) {
       title: words.lateCheckOut,
       choices: [
         ...lateCheckOuts(reservation).map((value) => ({
-          label: words.lateUntil(wallClockAt(value, around.timeZone).time),
+          label: words.lateUntil(wallClockAt(value, house.timeZone).time),
           value,
           kind: "plain" as const,
         })),
@@ -71,7 +71,7 @@ export function ShortcutsSection({ reservation, around }: DetailProps) {
       <Row
         icon="moon-outline"
         title={words.addNight}
-        subtitle={words.lateUntil(describeInstant(nextNight, around))}
+        subtitle={words.lateUntil(describeInstant(nextNight, house))}
         onPress={addNight.run}
       />
       {status === "active" && (

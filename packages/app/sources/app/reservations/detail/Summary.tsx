@@ -14,37 +14,37 @@ import { Timeline } from "./Timeline";
 import { verdictOn } from "./verdict";
 
 /** What the doors saw of this guest, and until they arrive, whether they were sent the code. */
-function happenings({ reservation, around }: DetailProps): Remark[] {
-  const when = (iso: string) => formatRecent(Date.parse(iso), around.timeZone, around.now);
+function happenings({ reservation, house }: DetailProps): Remark[] {
+  const when = (iso: string) => formatRecent(Date.parse(iso), house.timeZone, house.now);
   const { arrivedAt, lastRefused } = reservation;
   const remarks: Remark[] = [];
   if (arrivedAt) remarks.push({ tone: "good", message: text.reservation.arrived(when(arrivedAt)) });
-  else if (isLive(reservation, around.now)) remarks.push(sendingSummary(reservation, around));
+  else if (isLive(reservation, house.now)) remarks.push(sendingSummary(reservation, house));
   if (lastRefused && (!arrivedAt || Date.parse(lastRefused.at) > Date.parse(arrivedAt))) {
     const why = text.doors.refusedBecause[lastRefused.reason];
     remarks.push({ tone: "warning", message: text.reservation.tried(when(lastRefused.at), why) });
   }
-  return [...remarks, ...sendFailures(reservation, around.now)];
+  return [...remarks, ...sendFailures(reservation, house.now)];
 }
 
-export function Summary({ reservation, around }: DetailProps) {
+export function Summary({ reservation, house }: DetailProps) {
   return (
     <>
       <View style={styles.heading}>
         <Label role="heading" size="title" face="semibold" style={styles.name}>
           {reservation.guest.displayName}
         </Label>
-        <StatusChip status={statusAt(reservation, around.now)} />
+        <StatusChip status={statusAt(reservation, house.now)} />
       </View>
       <Section>
         <View aria-live="polite" style={styles.remarks}>
-          {[verdictOn(reservation, around), ...happenings({ reservation, around })].map(
+          {[verdictOn(reservation, house), ...happenings({ reservation, house })].map(
             (remark, index) => (
               <StatusLine key={index} {...remark} />
             ),
           )}
         </View>
-        <Timeline reservation={reservation} around={around} />
+        <Timeline reservation={reservation} house={house} />
         <CodeRow code={reservation.accessCode} />
       </Section>
     </>

@@ -7,7 +7,7 @@ import { text } from "@/text";
 import { formatDay } from "@/text/dates";
 import type { Tone } from "@/theme";
 import { STATUS_TONES } from "../StatusChip";
-import { describeInstant } from "../surroundings";
+import { describeInstant } from "../house";
 import type { DetailProps } from "./detailProps";
 
 /** The share of the line, in percent, that is left for before and for after the window. */
@@ -20,8 +20,8 @@ function positionOf(now: number, start: number, end: number): number {
   return MARGIN + ((100 - 2 * MARGIN) * (now - start)) / (end - start);
 }
 
-export function Timeline({ reservation, around }: DetailProps) {
-  const { now, timeZone } = around;
+export function Timeline({ reservation, house }: DetailProps) {
+  const { now, timeZone } = house;
   const [start, end] = [startOf(reservation), endOf(reservation)];
   const status = statusAt(reservation, now);
   const edges = [
@@ -33,8 +33,8 @@ export function Timeline({ reservation, around }: DetailProps) {
       accessible
       role="group"
       aria-label={text.reservation.timeline.label(
-        describeInstant(start, around),
-        describeInstant(end, around),
+        describeInstant(start, house),
+        describeInstant(end, house),
       )}
       style={styles.timeline}
     >

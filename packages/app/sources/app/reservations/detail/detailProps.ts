@@ -1,7 +1,7 @@
 import type { ReservationView } from "@/sync/types";
-import type { Surroundings } from "../surroundings";
+import type { House } from "../house";
 
 export interface DetailProps {
   reservation: ReservationView;
-  around: Surroundings;
+  house: House;
 }

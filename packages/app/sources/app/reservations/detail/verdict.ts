@@ -1,10 +1,10 @@
-import { doorStates, doorsOf, endOf, MINUTE, startOf, statusAt } from "@bbac/core";
+import { confirmationsOf, doorsOf, endOf, MINUTE, startOf, statusAt } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
 import { lockoutEnd } from "../../keypads/keypadStatus";
-import { describeInstant, doorName, keypadOf, type Surroundings } from "../surroundings";
+import { describeInstant, doorName, keypadOf, type House } from "../house";
 
 const words = text.reservation.verdict;
 
@@ -12,13 +12,13 @@ const words = text.reservation.verdict;
 const SILENCE = 10 * MINUTE;
 
 /** Whether the code opens the door right now, and if not, why. It says yes only when sure. */
-export function verdictOn(reservation: ReservationView, around: Surroundings): Remark {
-  const { now, timeZone } = around;
+export function verdictOn(reservation: ReservationView, house: House): Remark {
+  const { now, timeZone } = house;
   const status = statusAt(reservation, now);
-  const doors = doorStates(reservation, reservation.unreported, around.keypads, now);
+  const doors = confirmationsOf(reservation, reservation.unreported, house.keypads, now);
   const warn = (say: (door: string) => string, keypadId: string): Remark => ({
     tone: "warning",
-    message: say(doorName(keypadId, around)),
+    message: say(doorName(keypadId, house)),
   });
 
   if (reservation.syncState === "failed") return { tone: "error", message: words.refused };
@@ -27,8 +27,8 @@ export function verdictOn(reservation: ReservationView, around: Surroundings): R
     const behind = doors.find((door) => door.oldCodeUntil);
     if (behind) return warn(words.mayStillOpen, behind.keypadId);
     const message = {
-      scheduled: words.early(describeInstant(startOf(reservation), around)),
-      completed: words.ended(describeInstant(endOf(reservation), around)),
+      scheduled: words.early(describeInstant(startOf(reservation), house)),
+      completed: words.ended(describeInstant(endOf(reservation), house)),
       cancelled: words.cancelled,
     }[status];
     return { tone: status === "scheduled" ? "waiting" : "neutral", message };
@@ -39,14 +39,14 @@ export function verdictOn(reservation: ReservationView, around: Surroundings): R
   if (unconfirmed) return warn(words.unconfirmed, unconfirmed.keypadId);
 
   for (const keypadId of doorsOf(reservation)) {
-    const keypad = keypadOf(keypadId, around);
+    const keypad = keypadOf(keypadId, house);
     const until = keypad && lockoutEnd(keypad, now);
     if (until)
       return warn((it) => words.lockedOut(it, formatRecent(until, timeZone, now)), keypadId);
     if (keypad?.fault) return warn(words.fault, keypadId);
   }
   for (const keypadId of doorsOf(reservation)) {
-    const heard = Date.parse(keypadOf(keypadId, around)?.lastPolledAt ?? "");
+    const heard = Date.parse(keypadOf(keypadId, house)?.lastPolledAt ?? "");
     if (now - heard > SILENCE) {
       return warn((door) => words.silent(door, formatRecent(heard, timeZone, now)), keypadId);
     }

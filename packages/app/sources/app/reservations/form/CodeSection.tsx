@@ -15,12 +15,12 @@ interface Props extends SectionProps {
 }
 
 export function CodeSection(props: Props) {
-  const { reservationId, draft, around, change, errorAt, remark, onRegenerate } = props;
+  const { reservationId, draft, house, change, errorAt, remark, onRegenerate } = props;
   const code = tidyCode(draft.accessCode);
-  const twins = around.reservations.filter(
+  const twins = house.reservations.filter(
     (reservation) => reservation.accessCode === code && reservation.id !== reservationId,
   );
-  const [knownTo] = reservationsWithKnownCodes(twins, around.now);
+  const [knownTo] = reservationsWithKnownCodes(twins, house.now);
   return (
     <Section>
       <InputRow

@@ -25,9 +25,9 @@ import {
 
 const words = text.reservationForm;
 
-export function DatesSection({ draft: { dates }, around, change, errorAt }: SectionProps) {
+export function DatesSection({ draft: { dates }, house, change, errorAt }: SectionProps) {
   const engine = useEngine();
-  const { timeZone } = around;
+  const { timeZone } = house;
   const setCheckIn = (checkIn: EdgeTime) => change({ dates: withCheckIn(dates, checkIn) });
   const checkInNow = () => setCheckIn(edgeAt(startOfMinute(engine.now()), timeZone));
   const checkInError = errorAt("checkInAt");

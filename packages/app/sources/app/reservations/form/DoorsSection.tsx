@@ -4,7 +4,7 @@ import { Icon } from "@/components/Icon";
 import { Section } from "@/components/Section";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { doorName, keypadOf } from "../surroundings";
+import { doorName, keypadOf } from "../house";
 import { guestsAt } from "./draft";
 import type { SectionProps } from "./sectionProps";
 
@@ -17,15 +17,15 @@ interface Props extends SectionProps {
 export function DoorsSection({
   reservationId,
   draft,
-  around,
+  house,
   change,
   errorAt,
   onChooseKeypad,
 }: Props) {
   const [open, setOpen] = useState<"main" | "extra" | null>(null);
   const { keypadId, extraKeypadIds } = draft;
-  const others = around.keypads.filter(({ id }) => id !== keypadId);
-  const codeLength = keypadOf(keypadId, around)?.codeLength;
+  const others = house.keypads.filter(({ id }) => id !== keypadId);
+  const codeLength = keypadOf(keypadId, house)?.codeLength;
 
   const opener = (list: "main" | "extra") => ({
     "aria-expanded": open === list,
@@ -34,7 +34,7 @@ export function DoorsSection({
   });
 
   function bookings(id: string) {
-    const guests = guestsAt(id, reservationId, draft.dates, around).map(
+    const guests = guestsAt(id, reservationId, draft.dates, house).map(
       (it) => it.guest.displayName,
     );
     return guests.length > 0 ? words.bookedFor(guests) : undefined;
@@ -52,13 +52,13 @@ export function DoorsSection({
     <Section caption={words.doors}>
       <Row
         title={words.keypad}
-        detail={doorName(keypadId, around)}
+        detail={doorName(keypadId, house)}
         subtitle={open === "main" ? undefined : bookings(keypadId)}
         error={errorAt("keypadId")}
         {...opener("main")}
       />
       {open === "main" &&
-        around.keypads.map((keypad) => (
+        house.keypads.map((keypad) => (
           <Row
             key={keypad.id}
             role="radio"
@@ -77,7 +77,7 @@ export function DoorsSection({
         <Row
           title={words.extraDoors}
           detail={
-            text.reservations.doorList(extraKeypadIds.map((id) => doorName(id, around))) ||
+            text.reservations.doorList(extraKeypadIds.map((id) => doorName(id, house))) ||
             words.noExtraDoors
           }
           error={errorAt("extraKeypadIds")}

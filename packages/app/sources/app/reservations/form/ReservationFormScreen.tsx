@@ -29,17 +29,17 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
 }: ScreenProps<"ReservationForm">) {
   const engine = useEngine();
   const form = useReservationForm(route.params ?? {});
-  const { id, draft, fields, previous, around, change } = form;
+  const { id, draft, fields, previous, house, change } = form;
   const { refusedSaves, errorAt, showErrors } = useFormErrors(form.refusals, !!form.refusedBecause);
   const allowLeaving = useLeaveGuard(form.unsaved);
 
   const save = useTask(async () => {
     // Time has passed since the last render, and the screen is still here while it slides away.
     const now = engine.now();
-    const refusals = [...form.refusals, ...checkChange(id, fields, previous, { ...around, now })];
+    const refusals = [...form.refusals, ...checkChange(id, fields, previous, { ...house, now })];
     if (!navigation.isFocused()) return;
     if (refusals.some(({ field }) => field)) return showErrors();
-    const saved = await commitReservation(engine, around, {
+    const saved = await commitReservation(engine, house, {
       id,
       fields,
       previous,
@@ -53,7 +53,7 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
   });
   useHeaderAction(text.common.save, save.run);
 
-  const section = { reservationId: id, draft, around, change, errorAt };
+  const section = { reservationId: id, draft, house, change, errorAt };
   return (
     <Page refusedSaves={refusedSaves}>
       {form.refusedBecause && (

@@ -14,7 +14,7 @@ import {
 } from "@bbac/core";
 import type { ReservationView } from "@/sync/types";
 import { checkChange, fieldsOf } from "../reservationChanges";
-import { keypadOf, type Surroundings } from "../surroundings";
+import { keypadOf, type House } from "../house";
 import {
   defaultDates,
   edgeAt,
@@ -42,36 +42,31 @@ function windowOf(dates: ReservationDates, timeZone: string) {
 }
 
 /** The other guests whose room this is during these dates. */
-export const guestsAt = (
-  keypadId: string,
-  id: string,
-  dates: ReservationDates,
-  around: Surroundings,
-) =>
+export const guestsAt = (keypadId: string, id: string, dates: ReservationDates, house: House) =>
   overlappingReservations(
-    { id, keypadId, extraKeypadIds: [], ...windowOf(dates, around.timeZone) },
-    around.reservations.filter((reservation) => reservation.keypadId === keypadId),
-    around.now,
+    { id, keypadId, extraKeypadIds: [], ...windowOf(dates, house.timeZone) },
+    house.reservations.filter((reservation) => reservation.keypadId === keypadId),
+    house.now,
   );
 
 /** The first free room, and the entrances: the doors that most recent bookings have as an extra. */
-function usualDoors(dates: ReservationDates, around: Surroundings) {
-  const recent = [...around.reservations]
+function usualDoors(dates: ReservationDates, house: House) {
+  const recent = [...house.reservations]
     .sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt))
     .slice(0, HABIT_BOOKINGS);
   const timesExtra = (id: string) => recent.filter((it) => it.extraKeypadIds.includes(id)).length;
-  const entrances = around.keypads
+  const entrances = house.keypads
     .map(({ id }) => id)
     .filter((id) => timesExtra(id) >= Math.max(1, recent.length / 2));
-  const rooms = around.keypads.filter(({ id }) => !entrances.includes(id));
+  const rooms = house.keypads.filter(({ id }) => !entrances.includes(id));
   const room =
-    rooms.find(({ id }) => guestsAt(id, "", dates, around).length === 0) ??
+    rooms.find(({ id }) => guestsAt(id, "", dates, house).length === 0) ??
     rooms[0] ??
-    around.keypads[0];
+    house.keypads[0];
   return {
     keypadId: room?.id ?? "",
     extraKeypadIds: entrances.filter(
-      (id) => id !== room?.id && keypadOf(id, around)?.codeLength === room?.codeLength,
+      (id) => id !== room?.id && keypadOf(id, house)?.codeLength === room?.codeLength,
     ),
   };
 }
@@ -79,15 +74,15 @@ function usualDoors(dates: ReservationDates, around: Surroundings) {
 /** A new reservation, without its code. `earlier` lends its guest, and those of its doors that remain. */
 export function newDraft(
   property: PropertyFields,
-  around: Surroundings,
+  house: House,
   earlier?: ReservationView,
 ): Omit<Draft, "accessCode"> {
-  const dates = defaultDates(property, around.now);
-  const remaining = earlier ? doorsOf(earlier).filter((id) => keypadOf(id, around)) : [];
+  const dates = defaultDates(property, house.now);
+  const remaining = earlier ? doorsOf(earlier).filter((id) => keypadOf(id, house)) : [];
   return {
     ...(earlier && remaining.includes(earlier.keypadId)
       ? { keypadId: earlier.keypadId, extraKeypadIds: remaining.slice(1) }
-      : usualDoors(dates, around)),
+      : usualDoors(dates, house)),
     guest: earlier?.guest ?? { displayName: "", phone: null, email: null, contactId: null },
     dates,
     sendSms: earlier?.sendSms ?? property.defaultSms,
@@ -109,20 +104,20 @@ export function draftOf(reservation: ReservationView, timeZone: string): Draft {
 export function readDraft(
   draft: Draft,
   reservation: { id: string; previous: ReservationView | null; country: string | null },
-  around: Surroundings,
+  house: House,
 ): { fields: ReservationFields; refusals: Refusal[] } {
   const { dates, sendNow, ...typed } = draft;
   const fields = {
     ...typed,
-    ...windowOf(dates, around.timeZone),
+    ...windowOf(dates, house.timeZone),
     guest: tidyGuest(typed.guest, reservation.country),
     accessCode: tidyCode(typed.accessCode),
     note: typed.note.trim(),
   };
-  const skipped = EDGES.filter(
-    (edge) => instantOf(edge, dates[edge], around.timeZone) === null,
-  ).map((edge) => refusal("time_skipped", `${edge}At`));
-  const broken = checkChange(reservation.id, fields, reservation.previous, around).filter(
+  const skipped = EDGES.filter((edge) => instantOf(edge, dates[edge], house.timeZone) === null).map(
+    (edge) => refusal("time_skipped", `${edge}At`),
+  );
+  const broken = checkChange(reservation.id, fields, reservation.previous, house).filter(
     ({ field }) => skipped.length === 0 || (field !== "checkInAt" && field !== "checkOutAt"),
   );
   return { fields, refusals: [...skipped, ...broken] };

@@ -1,10 +1,10 @@
-import type { Surroundings } from "../surroundings";
+import type { House } from "../house";
 import type { Draft } from "./draft";
 
 export interface SectionProps {
   reservationId: string;
   draft: Draft;
-  around: Surroundings;
+  house: House;
   change: (changes: Partial<Draft>) => void;
   errorAt: (field: string) => string | undefined;
 }

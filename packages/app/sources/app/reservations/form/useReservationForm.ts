@@ -7,22 +7,22 @@ import { text } from "@/text";
 import type { StackRoutes } from "../../routes";
 import { freshCode } from "../freshCode";
 import { asPrevious } from "../reservationChanges";
-import { keypadOf } from "../surroundings";
-import { useSurroundings } from "../useSurroundings";
+import { keypadOf } from "../house";
+import { useHouse } from "../useHouse";
 import { draftOf, newDraft, readDraft, type Draft } from "./draft";
 
 /** The form's state. A sync in the background never touches what has been typed. */
 export function useReservationForm(params: NonNullable<StackRoutes["ReservationForm"]>) {
   const property = useProperty();
-  const around = { ...useSurroundings(), now: useEngine().now() };
+  const house = { ...useHouse(), now: useEngine().now() };
   const source = useReservation(params.id ?? params.bookAgain);
 
   const [opened] = useState(() => {
     if (params.id && source) {
-      return { id: params.id, reservation: source, draft: draftOf(source, around.timeZone) };
+      return { id: params.id, reservation: source, draft: draftOf(source, house.timeZone) };
     }
-    const blank = newDraft(property, around, source);
-    return { id: newId(), draft: { ...blank, accessCode: freshCode(blank.keypadId, around) } };
+    const blank = newDraft(property, house, source);
+    return { id: newId(), draft: { ...blank, accessCode: freshCode(blank.keypadId, house) } };
   });
   const [draft, setDraft] = useState<Draft>(opened.draft);
   const [generated, setGenerated] = useState<{ code: string; hint?: string }>({
@@ -37,14 +37,14 @@ export function useReservationForm(params: NonNullable<StackRoutes["ReservationF
   }
 
   function regenerate(keypadId: string, hint?: string) {
-    const code = freshCode(keypadId, around);
+    const code = freshCode(keypadId, house);
     setGenerated({ code, hint });
     change({ accessCode: code });
   }
 
   function chooseKeypad({ id, codeLength }: KeypadView) {
     change({ keypadId: id, extraKeypadIds: draft.extraKeypadIds.filter((extra) => extra !== id) });
-    if (codeLength !== keypadOf(draft.keypadId, around)?.codeLength) {
+    if (codeLength !== keypadOf(draft.keypadId, house)?.codeLength) {
       regenerate(id, text.reservationForm.newCodeForLength(codeLength));
     }
   }
@@ -55,10 +55,10 @@ export function useReservationForm(params: NonNullable<StackRoutes["ReservationF
     id: opened.id,
     previous,
     refusedBecause: opened.reservation?.refusal ?? null,
-    around,
+    house,
     draft,
     unsaved: draft !== opened.draft,
-    ...readDraft(draft, { id: opened.id, previous, country: property.country }, around),
+    ...readDraft(draft, { id: opened.id, previous, country: property.country }, house),
     codeRemark: untouched
       ? { hint: generated.hint, error: generated.code ? undefined : REFUSAL_TEXT.code_exhausted }
       : {},

@@ -7,16 +7,16 @@ import { oldCodeAt } from "../../keypads/keypadStatus";
 import { DoorAlert } from "../DoorAlert";
 import { isAboutReservation } from "../lostChanges";
 import { ReservationNotice } from "../ReservationNotice";
-import type { Surroundings } from "../surroundings";
+import type { House } from "../house";
 
 /** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
-export function ListAlerts({ around }: { around: Surroundings }) {
-  const { keypads, reservations, notices, now } = around;
+export function ListAlerts({ house }: { house: House }) {
+  const { keypads, reservations, notices, now } = house;
   const behind = keypads.filter((keypad) => oldCodeAt(keypad, reservations, now));
   return (
     <Column style={styles.alerts}>
       {keypads.map((keypad) => (
-        <DoorAlert key={keypad.id} keypad={keypad} around={around} />
+        <DoorAlert key={keypad.id} keypad={keypad} house={house} />
       ))}
       {behind.length > 0 && (
         <Callout
@@ -25,7 +25,7 @@ export function ListAlerts({ around }: { around: Surroundings }) {
         />
       )}
       {notices.filter(isAboutReservation).map((notice) => (
-        <ReservationNotice key={notice.id} notice={notice} around={around} named />
+        <ReservationNotice key={notice.id} notice={notice} house={house} named />
       ))}
       {/* Makes the gap follow the last alert too. */}
       <View />

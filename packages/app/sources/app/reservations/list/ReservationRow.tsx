@@ -10,7 +10,7 @@ import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { deliveryStateOf, type DeliveryState } from "../delivery";
 import { StatusChip } from "../StatusChip";
-import { describeDoors, describeWindow, type Surroundings } from "../surroundings";
+import { describeDoors, describeWindow, type House } from "../house";
 import { rowWarnings } from "../warnings";
 
 const DELIVERY_ICONS: Record<DeliveryState, { name: IconName; ink: Ink }> = {
@@ -22,7 +22,7 @@ const DELIVERY_ICONS: Record<DeliveryState, { name: IconName; ink: Ink }> = {
 
 interface Props {
   reservation: ReservationView;
-  around: Surroundings;
+  house: House;
   first: boolean;
   last: boolean;
   onOpen: (id: string) => void;
@@ -30,16 +30,16 @@ interface Props {
 
 export const ReservationRow = memo(function ReservationRow({
   reservation,
-  around,
+  house,
   first,
   last,
   onOpen,
 }: Props) {
-  const status = statusAt(reservation, around.now);
-  const doors = describeDoors(reservation, around);
-  const window = describeWindow(reservation, around);
+  const status = statusAt(reservation, house.now);
+  const doors = describeDoors(reservation, house);
+  const window = describeWindow(reservation, house);
   const delivery = deliveryStateOf(reservation);
-  const warnings = rowWarnings(reservation, around);
+  const warnings = rowWarnings(reservation, house);
   const spoken = [
     reservation.guest.displayName,
     text.reservations.status[status],

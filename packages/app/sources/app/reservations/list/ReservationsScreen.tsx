@@ -13,7 +13,7 @@ import { PullToRefresh } from "@/components/PullToRefresh";
 import { SearchField } from "@/components/SearchField";
 import { Segments } from "@/components/Segments";
 import { text } from "@/text";
-import { useSurroundings } from "../useSurroundings";
+import { useHouse } from "../useHouse";
 import { ListAlerts } from "./ListAlerts";
 import { SEGMENTS } from "./segments";
 import { ReservationRow } from "./ReservationRow";
@@ -30,16 +30,16 @@ const START_AT_TOP = { disabled: true };
 
 export const ReservationsScreen = memo(function ReservationsScreen() {
   const navigation = useNavigation();
-  const around = useSurroundings();
+  const house = useHouse();
   const [query, setQuery] = useState("");
-  const { rows, segment, searching, loading, noneAtAll } = useListedReservations(around, query);
+  const { rows, segment, searching, loading, noneAtAll } = useListedReservations(house, query);
 
   const open = useCallback(
     (id: string) => navigation.navigate("Reservation", { id }),
     [navigation],
   );
   const add = () =>
-    around.keypads.length > 0
+    house.keypads.length > 0
       ? navigation.navigate("ReservationForm")
       : navigation.navigate("KeypadForm", { thenBook: true });
 
@@ -76,13 +76,13 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
         renderItem={({ item, index }) => (
           <ReservationRow
             reservation={item}
-            around={around}
+            house={house}
             first={index === 0}
             last={index === rows.length - 1}
             onOpen={open}
           />
         )}
-        ListHeaderComponent={<ListAlerts around={around} />}
+        ListHeaderComponent={<ListAlerts house={house} />}
         ListEmptyComponent={whenEmpty()}
         ListFooterComponent={<View style={styles.clearance} />}
         refreshControl={<PullToRefresh />}

@@ -1,21 +1,21 @@
 import { useEffect, useMemo, useState } from "react";
 import { createSearch } from "@/contacts/search";
 import { useEngine, useSyncState } from "@/sync/hooks";
-import type { Surroundings } from "../surroundings";
+import type { House } from "../house";
 import { inSearchOrder, segmentOf, reservationsIn, type Segment } from "./segments";
 import { useChosenSegment } from "./useChosenSegment";
 
-function openingSegment({ reservations, now }: Surroundings): Segment {
+function openingSegment({ reservations, now }: House): Segment {
   const has = (segment: Segment) =>
     reservations.some((reservation) => segmentOf(reservation, now) === segment);
   return !has("upcoming") && has("active") ? "active" : "upcoming";
 }
 
 /** The rows for the chosen segment or, while there is a query, the matches from all three. */
-export function useListedReservations(around: Surroundings, query: string) {
+export function useListedReservations(house: House, query: string) {
   const engine = useEngine();
-  const { reservations, now } = around;
-  const [opening] = useState(() => openingSegment(around));
+  const { reservations, now } = house;
+  const [opening] = useState(() => openingSegment(house));
   const segment = useChosenSegment((chosen) => chosen.segment) ?? opening;
   const searching = query.trim() !== "";
 

@@ -8,7 +8,7 @@ export interface ClockOptions {
 }
 
 /** Whether doors may set their time by ours. */
-export class ServerClock {
+export class ClockTrust {
   trusted = true;
 
   constructor(

@@ -1,8 +1,8 @@
-import type { Access, Keypad } from "../api/records";
-import { doorsOf, oldCodeUntil, type ReservationBasics } from "./access";
+import type { GrantFields, Keypad } from "../api/records";
+import { doorsOf, oldCodeUntil, type ReservationBasics } from "./basics";
 
 /** What one door is known to hold for a reservation. */
-export interface DoorState {
+export interface Confirmation {
   keypadId: string;
   /** False for a door that the reservation was moved away from. */
   assigned: boolean;
@@ -18,16 +18,16 @@ export interface DoorState {
  * `unreported` is null when the keypads were fetched after the reservation's last change. Otherwise their
  * reports say nothing of that change, and it lists the earlier terms that a door may still hold.
  */
-export function doorStates(
+export function confirmationsOf(
   reservation: ReservationBasics,
-  unreported: readonly Access[] | null,
+  unreported: readonly GrantFields[] | null,
   keypads: readonly Pick<Keypad, "id" | "unconfirmed">[],
   now: number,
-): DoorState[] {
+): Confirmation[] {
   const assigned = doorsOf(reservation);
   const current = reservation.status === "cancelled" ? null : reservation;
 
-  const stateOf = (keypadId: string): DoorState => {
+  const stateOf = (keypadId: string): Confirmation => {
     const keypad = keypads.find(({ id }) => id === keypadId);
     const report = keypad?.unconfirmed.find(
       ({ reservationId }) => reservationId === reservation.id,

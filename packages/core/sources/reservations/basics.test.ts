@@ -1,16 +1,16 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
-import type { Access } from "../api/records";
+import type { GrantFields } from "../api/records";
 import { at, SEEDED, reservation } from "../testing/examples";
 import { HOUR, toIso } from "../time/durations";
 import {
   isLive,
   oldCodeUntil,
   overlappingReservations,
-  sameAccess,
+  sameGrant,
   statusAt,
   windowsOverlap,
-} from "./access";
+} from "./basics";
 
 const ines = reservation();
 const [start, end] = [at(ines.checkInAt), at(ines.checkOutAt)];
@@ -32,8 +32,9 @@ const smallReservation = fc
       accessCode,
     }),
   );
-const within = (it: Access, time: number) => at(it.checkInAt) <= time && time < at(it.checkOutAt);
-const opens = (it: Access | null, door: string, code: string, time: number) =>
+const within = (it: GrantFields, time: number) =>
+  at(it.checkInAt) <= time && time < at(it.checkOutAt);
+const opens = (it: GrantFields | null, door: string, code: string, time: number) =>
   !!it &&
   [it.keypadId, ...it.extraKeypadIds].includes(door) &&
   it.accessCode === code &&
@@ -108,7 +109,7 @@ describe("the same access", () => {
       extraKeypadIds: ["gate", "front"],
       checkInAt: "2027-06-10T15:00+02:00",
     });
-    expect(sameAccess(twoExtras, respelt)).toBe(true);
+    expect(sameGrant(twoExtras, respelt)).toBe(true);
   });
 
   it.each([
@@ -120,12 +121,12 @@ describe("the same access", () => {
     { extraKeypadIds: ["front", "shed"] },
     { keypadId: "front", extraKeypadIds: ["room1", "gate"] },
   ])("is lost by %j", (change) => {
-    expect(sameAccess(twoExtras, { ...twoExtras, ...change })).toBe(false);
+    expect(sameGrant(twoExtras, { ...twoExtras, ...change })).toBe(false);
   });
 });
 
 describe("an old code on a door that missed a change", () => {
-  const until = (after: Access | null, now = start - HOUR) =>
+  const until = (after: GrantFields | null, now = start - HOUR) =>
     oldCodeUntil(ines, after, "room1", now);
 
   it("works to the old check-out after a cancel, new code, shorter stay or move", () => {

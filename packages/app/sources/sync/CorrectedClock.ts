@@ -1,20 +1,20 @@
 import { z } from "zod";
-import type { Shelf } from "./storage/Shelf";
+import type { HostStorage } from "./storage/HostStorage";
 
 const NAME = "clockOffset";
 const TOLERANCE = 500;
 
 /** The phone's clock, corrected to the server's. The correction outlives a restart. */
-export class ServerClock {
+export class CorrectedClock {
   private constructor(
-    private readonly shelf: Shelf,
+    private readonly storage: HostStorage,
     readonly deviceTime: () => number,
     public offset: number,
   ) {}
 
-  static async open(shelf: Shelf, deviceTime: () => number): Promise<ServerClock> {
-    const stored = await shelf.read([NAME], z.number());
-    return new ServerClock(shelf, deviceTime, stored.get(NAME) ?? 0);
+  static async open(storage: HostStorage, deviceTime: () => number): Promise<CorrectedClock> {
+    const stored = await storage.read([NAME], z.number());
+    return new CorrectedClock(storage, deviceTime, stored.get(NAME) ?? 0);
   }
 
   now(): number {
@@ -27,7 +27,7 @@ export class ServerClock {
     const most = serverTime - askedAt;
     if (this.offset >= least - TOLERANCE && this.offset <= most + TOLERANCE) return;
     const offset = this.offset < least ? least : most;
-    await this.shelf.write([[NAME, offset]]);
+    await this.storage.write([[NAME, offset]]);
     this.offset = offset;
   }
 }

@@ -1,13 +1,13 @@
-import type { Access, Status } from "../api/records";
+import type { GrantFields, Status } from "../api/records";
 
 /** A stay as the rules see it. Of `status`, only `cancelled` is believed. */
-export interface ReservationBasics extends Access {
+export interface ReservationBasics extends GrantFields {
   id: string;
   status: Status;
 }
 
-type Window = Pick<Access, "checkInAt" | "checkOutAt">;
-type Doors = Pick<Access, "keypadId" | "extraKeypadIds">;
+type Window = Pick<GrantFields, "checkInAt" | "checkOutAt">;
+type Doors = Pick<GrantFields, "keypadId" | "extraKeypadIds">;
 
 export const startOf = (reservation: Window): number => Date.parse(reservation.checkInAt);
 export const endOf = (reservation: Window): number => Date.parse(reservation.checkOutAt);
@@ -48,7 +48,7 @@ export const overlappingReservations = <Other extends ReservationBasics>(
       sharedDoors(reservation, other).length > 0,
   );
 
-export const sameAccess = (a: Access, b: Access): boolean =>
+export const sameGrant = (a: GrantFields, b: GrantFields): boolean =>
   a.accessCode === b.accessCode &&
   startOf(a) === startOf(b) &&
   endOf(a) === endOf(b) &&
@@ -61,8 +61,8 @@ export const sameAccess = (a: Access, b: Access): boolean =>
  * if it takes nothing away there. `after` is null for a cancelled or deleted reservation.
  */
 export function oldCodeUntil(
-  before: Access,
-  after: Access | null,
+  before: GrantFields,
+  after: GrantFields | null,
   keypadId: string,
   now: number,
 ): number | null {

@@ -1,8 +1,8 @@
 import { useMemo } from "react";
 import { useNow, useProperty, useSyncState } from "@/sync/hooks";
-import type { Surroundings } from "./surroundings";
+import type { House } from "./house";
 
-export function useSurroundings(): Surroundings {
+export function useHouse(): House {
   const now = useNow();
   const { timeZone } = useProperty();
   const keypads = useSyncState((state) => state.keypads);

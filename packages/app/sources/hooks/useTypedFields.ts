@@ -4,7 +4,7 @@ import { useState } from "react";
  * What the host typed, laid over a stored record. A sync updates the other fields and leaves the
  * typed ones alone.
  */
-export function useDraft<Fields extends object>(stored: Fields) {
+export function useTypedFields<Fields extends object>(stored: Fields) {
   const [typed, setTyped] = useState<Partial<Fields>>({});
   return {
     draft: { ...stored, ...typed },

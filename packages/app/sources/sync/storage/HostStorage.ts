@@ -7,7 +7,7 @@ const FORMAT = "1";
 const FORMAT_NAME = "format";
 
 /** One host's JSON values, by name. */
-export class Shelf {
+export class HostStorage {
   private closed = false;
 
   private constructor(
@@ -17,7 +17,7 @@ export class Shelf {
   ) {}
 
   /** Rejects, and touches nothing, if a later release wrote what is there. */
-  static async open(storage: KeyValueStorage, hostId: string): Promise<Shelf> {
+  static async open(storage: KeyValueStorage, hostId: string): Promise<HostStorage> {
     const prefix = `bbac/${hostId}/`;
     const keys = (await storage.getAllKeys()).filter((key) => key.startsWith(prefix));
     const [format] = await storage.multiGet([prefix + FORMAT_NAME]);
@@ -26,7 +26,7 @@ export class Shelf {
     }
     if (format?.[1] !== FORMAT) await storage.multiSet([[prefix + FORMAT_NAME, FORMAT]]);
     const names = keys.map((key) => key.slice(prefix.length));
-    return new Shelf(storage, prefix, new Set(names.filter((name) => name !== FORMAT_NAME)));
+    return new HostStorage(storage, prefix, new Set(names.filter((name) => name !== FORMAT_NAME)));
   }
 
   names(startingWith = ""): string[] {
