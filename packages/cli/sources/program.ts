@@ -1,6 +1,6 @@
+import { oneLine } from "@bbac/core/protocol";
 import { Command, InvalidArgumentError, Option } from "commander";
 import { description, version } from "../../../package.json";
-import { oneLine } from "./output";
 
 // Each command is loaded when it runs, so that a door never holds the server in memory.
 

@@ -1,7 +1,6 @@
-import { isLoopback, pairingReplySchema, type PairingReply } from "@bbac/core/protocol";
+import { errorCause, isLoopback, pairingReplySchema, type PairingReply } from "@bbac/core/protocol";
 import { sendRequest, succeeded } from "./network/http";
 import { SERVER_SILENCE } from "./network/serverLink";
-import { causeOf } from "./reporting";
 import { credentialFile } from "./storage/credential";
 import { claimFolder, wipeFolder } from "./storage/dataFolder";
 
@@ -32,7 +31,7 @@ async function redeem(server: string, pairingCode: string): Promise<PairingReply
   const url = new URL(`${server}/pairing`);
   const reply = await sendRequest({ url, json: { pairingCode }, silenceMs: SERVER_SILENCE }).catch(
     (error: unknown) => {
-      throw new Error(`Cannot reach ${server} (${causeOf(error)})`);
+      throw new Error(`Cannot reach ${server} (${errorCause(error)})`);
     },
   );
   const pairing = pairingReplySchema.safeParse(reply.json);

@@ -16,12 +16,6 @@ export type DoorOutput =
 /** Takes one line for the installer, which never holds a code or a credential. */
 export type Report = (line: string) => void;
 
-/** A system error's message may quote an address with a password in it, so its code is used. */
-export function causeOf(error: unknown): string {
-  if (!(error instanceof Error)) return "unknown error";
-  return "code" in error && typeof error.code === "string" ? error.code : error.message;
-}
-
 /** A problem that may last for weeks: it is reported when it starts, changes or ends. */
 export class LastingProblem {
   private current: string | null = null;

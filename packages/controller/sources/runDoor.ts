@@ -1,3 +1,4 @@
+import { errorCause } from "@bbac/core/protocol";
 import { setFlagsFromString } from "node:v8";
 import { Entrance } from "./entry/entrance";
 import { LockoutStore } from "./entry/lockoutStore";
@@ -7,7 +8,7 @@ import type { PanelOptions } from "./inputs/panelInput";
 import { DoorLog } from "./log/doorLog";
 import { LogUploader } from "./log/logUploader";
 import { ServerLink } from "./network/serverLink";
-import { causeOf, type DoorOutput, type Report } from "./reporting";
+import { type DoorOutput, type Report } from "./reporting";
 import { followSchedule } from "./schedule/followSchedule";
 import { ScheduleStore } from "./schedule/scheduleStore";
 import { loadCredential } from "./storage/credential";
@@ -106,7 +107,7 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
   async function retire(): Promise<void> {
     await wipeFolder(dataDir).catch((error: unknown) => {
       throw new Error(
-        `This controller was retired, but cannot wipe ${dataDir} (${causeOf(error)})`,
+        `This controller was retired, but cannot wipe ${dataDir} (${errorCause(error)})`,
       );
     });
     onEvent({ event: "unpaired" });

@@ -1,7 +1,7 @@
-import { isLoopback } from "@bbac/core";
+import { errorText, isLoopback } from "@bbac/core";
 import { createSecureContext } from "node:tls";
 import { setFlagsFromString } from "node:v8";
-import { openDatabase, reasonOf, type DataOptions } from "./database/open";
+import { openDatabase, type DataOptions } from "./database/open";
 import { emailSender } from "./delivery/email";
 import { smsSender } from "./delivery/sms";
 import { serve, type RunningServer, type ServeOptions } from "./serve";
@@ -17,7 +17,7 @@ function checkExposure(host: string, { tls, behindProxy }: ServerOptions): void 
   try {
     if (tls) createSecureContext(tls);
   } catch (error) {
-    throw new Error(`Cannot use the TLS certificate and key: ${reasonOf(error)}`);
+    throw new Error(`Cannot use the TLS certificate and key: ${errorText(error)}`);
   }
 }
 
@@ -33,6 +33,6 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     return await serve(database, senders, { ...options, host, port });
   } catch (error) {
     await database.close();
-    throw new Error(`Cannot serve on ${host}:${port}: ${reasonOf(error)}`, { cause: error });
+    throw new Error(`Cannot serve on ${host}:${port}: ${errorText(error)}`, { cause: error });
   }
 }

@@ -1,3 +1,4 @@
+import { errorText } from "@bbac/core";
 import { useRef, useState } from "react";
 import { inform } from "@/dialogs";
 import { text } from "@/text";
@@ -13,7 +14,7 @@ export function useTask(action: () => Promise<unknown>): { run: () => void; busy
     try {
       await action();
     } catch (error) {
-      void inform(text.common.failed, error instanceof Error ? error.message : undefined);
+      void inform(text.common.failed, errorText(error));
     } finally {
       running.current = false;
       setBusy(false);

@@ -1,6 +1,6 @@
-import { SECOND } from "@bbac/core/protocol";
+import { errorCause, SECOND } from "@bbac/core/protocol";
 import type { DoorLog } from "../log/doorLog";
-import { causeOf, type DoorActivity, type Report } from "../reporting";
+import { type DoorActivity, type Report } from "../reporting";
 import type { ScheduleStore } from "../schedule/scheduleStore";
 import { UNLOCK_TIME, type Strike } from "../strikes/strike";
 import type { DoorClock } from "../time/doorClock";
@@ -95,7 +95,7 @@ export class Entrance implements DisplaySource {
   private enqueue(task: () => unknown): void {
     this.queue = this.queue.then(task).then(
       () => this.listener(),
-      (error: unknown) => this.parts.report(`A key could not be handled (${causeOf(error)})`),
+      (error: unknown) => this.parts.report(`A key could not be handled (${errorCause(error)})`),
     );
   }
 
@@ -135,7 +135,7 @@ export class Entrance implements DisplaySource {
       await this.parts.strike[action]();
       return true;
     } catch (error) {
-      this.parts.report(`The strike failed (${causeOf(error)})`);
+      this.parts.report(`The strike failed (${errorCause(error)})`);
       this.record({ event: "fault", reason: "strike" });
       return false;
     }

@@ -1,6 +1,5 @@
 import { statSync } from "node:fs";
-import { SECOND } from "@bbac/core/protocol";
-import { causeOf } from "../reporting";
+import { errorCause, SECOND } from "@bbac/core/protocol";
 import { pause } from "../time/pause";
 import type { KeyDecoder, KeyInput, KeySink } from "./keyInput";
 
@@ -76,7 +75,7 @@ class PluggableDevice {
 
   private fail(error: unknown): void {
     if (performance.now() - this.failedAt > SAME_FAULT_WITHIN) {
-      this.sink.inputFailed(`Cannot read ${this.path} (${causeOf(error)}); still trying`);
+      this.sink.inputFailed(`Cannot read ${this.path} (${errorCause(error)}); still trying`);
     }
     this.failedAt = performance.now();
   }

@@ -1,5 +1,5 @@
+import { errorCause } from "@bbac/core/protocol";
 import { closeSync, constants, openSync, readSync } from "node:fs";
-import { causeOf } from "../reporting";
 import { deviceInput, type OpenDevice } from "./deviceInput";
 import { evdevDecoder, NATIVE_RECORD_SIZE } from "./evdevDecoder";
 import type { KeyInput } from "./keyInput";
@@ -21,7 +21,7 @@ const openEvdev: OpenDevice = async (path, listener) => {
       else if (fed) listener.lost(new Error("disconnected"));
       fed = size > 0;
     } catch (error) {
-      if (causeOf(error) === "EAGAIN") fed = true;
+      if (errorCause(error) === "EAGAIN") fed = true;
       else listener.lost(error);
     }
   }, READ_EVERY);

@@ -1,10 +1,10 @@
+import { errorCause } from "@bbac/core/protocol";
 import { once } from "node:events";
 import { readFile } from "node:fs/promises";
 import { createServer, type IncomingMessage, type ServerResponse } from "node:http";
 import type { AddressInfo } from "node:net";
 import { keyOf } from "../entry/keys";
 import { PANEL_FOLDER } from "../panelFolder";
-import { causeOf } from "../reporting";
 import type { KeyInput, KeySink } from "./keyInput";
 
 const USUAL_PORT = 8090;
@@ -92,7 +92,7 @@ export const panelInput =
       response.writeHead(200, { "content-type": file.type }).end(file.content);
     });
     await once(server.listen(panelPort, "127.0.0.1"), "listening").catch((error: unknown) => {
-      throw new Error(`The panel cannot listen on port ${panelPort} (${causeOf(error)})`);
+      throw new Error(`The panel cannot listen on port ${panelPort} (${errorCause(error)})`);
     });
     const timer = setInterval(feed.refresh, REFRESH_EVERY);
 

@@ -1,6 +1,6 @@
+import { errorCause } from "@bbac/core/protocol";
 import type { Readable } from "node:stream";
 import { keyOf } from "../entry/keys";
-import { causeOf } from "../reporting";
 import type { KeyInput } from "./keyInput";
 
 /** The end of the stream is no fault: the keys so far are decided, and the door goes on polling. */
@@ -13,7 +13,7 @@ export const streamInput =
         if (key) sink.press(key);
       }
     };
-    stream.on("error", (error) => sink.inputFailed(`Standard input failed (${causeOf(error)})`));
+    stream.on("error", (error) => sink.inputFailed(`Standard input failed (${errorCause(error)})`));
     stream.on("data", read);
     return { close: async () => void stream.destroy() };
   };

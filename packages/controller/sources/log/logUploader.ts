@@ -1,7 +1,7 @@
-import { LIMITS } from "@bbac/core/protocol";
+import { errorCause, LIMITS } from "@bbac/core/protocol";
 import { succeeded } from "../network/http";
 import { SERVER_SILENCE, type ServerLink } from "../network/serverLink";
-import { causeOf, LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Report } from "../reporting";
 import type { DoorLog } from "./doorLog";
 
 /** Answers that blame the events themselves, and so would be the same on every retry. */
@@ -45,7 +45,7 @@ export class LogUploader {
         failures = 0;
       } catch (error) {
         if (this.link.signal.aborted) return;
-        this.problem.raise(`Cannot upload the door log (${causeOf(error)}); keeping it`);
+        this.problem.raise(`Cannot upload the door log (${errorCause(error)}); keeping it`);
         await this.link.backOff(failures++);
       }
     }

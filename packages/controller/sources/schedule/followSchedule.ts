@@ -1,8 +1,8 @@
-import { scheduleEntrySchema, SECOND } from "@bbac/core/protocol";
+import { errorCause, scheduleEntrySchema, SECOND } from "@bbac/core/protocol";
 import { z } from "zod";
 import type { Reply } from "../network/http";
 import { SERVER_SILENCE, type ServerLink } from "../network/serverLink";
-import { causeOf, LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Report } from "../reporting";
 import type { DoorClock } from "../time/doorClock";
 import type { ScheduleStore } from "./scheduleStore";
 
@@ -83,7 +83,7 @@ export async function followSchedule(follower: Follower): Promise<"stopped" | "u
       hold = !rechecking;
     } catch (error) {
       if (link.signal.aborted) break;
-      problem.raise(`Cannot update the schedule (${causeOf(error)}); still trying`);
+      problem.raise(`Cannot update the schedule (${errorCause(error)}); still trying`);
       hold = false;
       await link.backOff(failures++);
     }

@@ -1,9 +1,9 @@
+import { errorCause } from "@bbac/core/protocol";
 import { createHash } from "node:crypto";
 import { once } from "node:events";
 import { chmod, mkdir, open, realpath, rename, rm } from "node:fs/promises";
 import { createServer } from "node:net";
 import { dirname, join } from "node:path";
-import { causeOf } from "../reporting";
 
 /** In the order of wiping: the codes go first, and the credential that can fetch them last. */
 const FILE_NAMES = ["schedule", "lockout", "log", "clock", "credential"] as const;
@@ -49,7 +49,7 @@ export async function claimFolder(dataDir: string): Promise<() => Promise<void>>
     // A card that has turned read-only must not keep the door from starting.
     if (existed) await chmod(dataDir, 0o700).catch(unless("EROFS"));
   } catch (error) {
-    throw new Error(`Cannot use ${dataDir} as the data folder (${causeOf(error)})`);
+    throw new Error(`Cannot use ${dataDir} as the data folder (${errorCause(error)})`);
   }
   // Only Linux has such sockets. Real doors run on it, and other systems only try the demo.
   if (process.platform !== "linux") return async () => {};
@@ -66,5 +66,5 @@ export async function claimFolder(dataDir: string): Promise<() => Promise<void>>
 }
 
 const unless = (code: string) => (error: unknown) => {
-  if (causeOf(error) !== code) throw error;
+  if (errorCause(error) !== code) throw error;
 };

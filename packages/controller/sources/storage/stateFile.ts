@@ -1,6 +1,7 @@
+import { errorCause } from "@bbac/core/protocol";
 import { readFile } from "node:fs/promises";
 import { z } from "zod";
-import { causeOf, LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Report } from "../reporting";
 import { pathOf, replaceFile, type FileName } from "./dataFolder";
 
 const FORMAT = 1;
@@ -29,7 +30,7 @@ export class StateFile<Data extends object> {
       const { data } = envelopeSchema.parse(JSON.parse(await readFile(this.path, "utf8")));
       return this.schema.parse(data);
     } catch (error) {
-      return causeOf(error) === "ENOENT" ? "missing" : "damaged";
+      return errorCause(error) === "ENOENT" ? "missing" : "damaged";
     }
   }
 
@@ -57,7 +58,7 @@ export class StateFile<Data extends object> {
       this.failure.end(`${this.path} can be written again`);
       return true;
     } catch (error) {
-      this.failure.raise(`Cannot write ${this.path} (${causeOf(error)})`);
+      this.failure.raise(`Cannot write ${this.path} (${errorCause(error)})`);
       return false;
     }
   }

@@ -1,4 +1,5 @@
 // All that a controller needs. It is its own entry point, so that a door never loads zone data.
+export * from "../errors";
 export * from "../limits";
 export * from "../time/durations";
 export * from "./doorEvents";

@@ -1,7 +1,8 @@
+import { errorText } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import { existsSync, renameSync, rmSync, writeFileSync } from "node:fs";
 import { resolve } from "node:path";
-import { databaseFile, reasonOf, type DataOptions } from "./open";
+import { databaseFile, type DataOptions } from "./open";
 import { connectSqlite } from "./sqlite";
 
 function execOn(path: string, statement: string): void {
@@ -30,6 +31,6 @@ export async function backupDatabase({ dataDir, env }: DataOptions, file: string
     renameSync(partial, file);
   } catch (error) {
     rmSync(partial, { force: true });
-    throw new Error(`Cannot write ${file}: ${reasonOf(error).replaceAll(partial, file)}`);
+    throw new Error(`Cannot write ${file}: ${errorText(error).replaceAll(partial, file)}`);
   }
 }

@@ -1,3 +1,4 @@
+import { errorText } from "@bbac/core";
 import { chmodSync, mkdirSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { migrate, type Database } from "./database";
@@ -12,12 +13,6 @@ export interface DataOptions {
 }
 
 export const databaseFile = (dataDir: string): string => join(dataDir, "bbac.db");
-
-/** One line, for a command's error. Node leaves the message of some network errors empty. */
-export const reasonOf = (error: unknown): string =>
-  error instanceof Error
-    ? (error.message || ("code" in error ? String(error.code) : error.name)).replace(/\s+/g, " ")
-    : String(error);
 
 function connect({ dataDir, env }: DataOptions): Database {
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
@@ -47,6 +42,6 @@ export async function openDatabase(options: DataOptions): Promise<Database> {
     return database;
   } catch (error) {
     await database?.close().catch(() => {});
-    throw new Error(`Cannot open the database: ${reasonOf(error)}`);
+    throw new Error(`Cannot open the database: ${errorText(error)}`);
   }
 }

@@ -3,7 +3,14 @@ import { Socket } from "node:net";
 import { createTransport } from "nodemailer";
 import type { Environment } from "../database/open";
 import { redactReason } from "./redact";
-import { codeOf, notSetUp, parseAddress, SendFailure, type Letter, type Sender } from "./sender";
+import {
+  codeInBrackets,
+  notSetUp,
+  parseAddress,
+  SendFailure,
+  type Letter,
+  type Sender,
+} from "./sender";
 
 interface SmtpError extends Error {
   code?: string;
@@ -14,7 +21,7 @@ interface SmtpError extends Error {
 function describe(error: SmtpError, letter: Letter, credentials: string[]): string {
   if (error.code === "ETLS") return "The mail server offers no working TLS, so nothing was sent";
   if (!error.responseCode) {
-    return `The connection to the mail server failed${codeOf(error)}: ${redactReason(error.message, letter, credentials)}`;
+    return `The connection to the mail server failed${codeInBrackets(error)}: ${redactReason(error.message, letter, credentials)}`;
   }
   const reason = redactReason(error.response ?? "", letter, credentials);
   return `The mail server refused it (${error.responseCode}): ${reason}`;

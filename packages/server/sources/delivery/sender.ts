@@ -1,4 +1,4 @@
-import type { Channel, GuestFields } from "@bbac/core";
+import { errorCode, type Channel, type GuestFields } from "@bbac/core";
 import type { GuestMessage } from "@bbac/core/messages";
 
 export interface Letter {
@@ -36,7 +36,7 @@ export function parseAddress(name: string, text: string, ...schemes: string[]) {
 }
 
 /** A system error's name, such as ECONNREFUSED, in brackets. */
-export function codeOf(error: unknown): string {
-  const code = error instanceof Error && "code" in error ? String(error.code) : "";
+export function codeInBrackets(error: unknown): string {
+  const code = errorCode(error) ?? "";
   return /^[A-Z_]+$/.test(code) ? ` (${code})` : "";
 }

@@ -1,7 +1,7 @@
 import { fillTemplate } from "@bbac/core";
 import type { Environment } from "../database/open";
 import { redactReason } from "./redact";
-import { codeOf, notSetUp, SendFailure, type Letter, type Sender } from "./sender";
+import { codeInBrackets, notSetUp, SendFailure, type Letter, type Sender } from "./sender";
 import { readSmsSettings, type Json, type SmsSettings } from "./smsSettings";
 
 const MAX_REPLY_BYTES = 64 * 1024;
@@ -54,7 +54,7 @@ export function smsSender(env: Environment): Sender {
     // A redirect would hand the credential and the code to another server.
     const response = await fetch(toRequest(settings, letter), { signal, redirect: "manual" }).catch(
       ({ cause }: Error) => {
-        throw new SendFailure(`The connection to the SMS gateway failed${codeOf(cause)}`);
+        throw new SendFailure(`The connection to the SMS gateway failed${codeInBrackets(cause)}`);
       },
     );
     const reply = await startOfReply(response);
