@@ -12,7 +12,7 @@ export * from "./protocol";
 export * from "./refusals";
 export * from "./reservations/basics";
 export * from "./reservations/codes";
-export * from "./reservations/confirmation";
+export * from "./grants/confirmation";
 export * from "./reservations/rules";
 export * from "./textRules";
 export * from "./time/format";

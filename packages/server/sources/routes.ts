@@ -9,9 +9,9 @@ import { ApiError } from "./http/errors";
 import { keypadRoutes } from "./keypads/routes";
 import { propertyRoutes } from "./property/routes";
 import { reservationRoutes } from "./reservations/routes";
-import { scheduleReadRoute, scheduleWriteRoutes } from "./schedule/routes";
+import { scheduleReadRoute, scheduleWriteRoutes } from "./doors/scheduleRoutes";
 import type { Services } from "./services";
-import type { Store } from "./store";
+import type { Store } from "./store/store";
 import { syncRoutes } from "./sync/routes";
 
 function healthRoute(app: Api, store: Store): void {

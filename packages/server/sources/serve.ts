@@ -10,7 +10,7 @@ import { createApp, type HttpOptions } from "./http/app";
 import { serveWebApp } from "./http/webApp";
 import { registerRoutes } from "./routes";
 import { ClockTrust, type ClockOptions } from "./schedule/clockTrust";
-import { Store } from "./store";
+import { Store } from "./store/store";
 
 export interface ServeOptions extends HttpOptions, ClockOptions {
   host: string;

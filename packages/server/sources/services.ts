@@ -1,6 +1,6 @@
 import type { Senders } from "./delivery/sender";
 import type { ClockTrust } from "./schedule/clockTrust";
-import type { Store } from "./store";
+import type { Store } from "./store/store";
 
 /** What the routes work with. */
 export interface Services {

@@ -10,7 +10,7 @@ import { noContent, refused, type Api } from "../http/api";
 import { signInFailed } from "../http/errors";
 import { limitGuesses } from "../http/guessLimit";
 import { digest } from "../secrets";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { closeSession, findHost, openSession } from "./sessions";
 
 // Never by account alone, or a stranger could lock a host out.

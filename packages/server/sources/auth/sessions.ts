@@ -4,7 +4,7 @@ import type { HostRow, Queries } from "../database/tables";
 import { signInFailed } from "../http/errors";
 import { findOrCreateProperty } from "../property/property";
 import { digest, newToken } from "../secrets";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { passwordMatches } from "./passwords";
 
 declare module "fastify" {

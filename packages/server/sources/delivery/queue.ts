@@ -3,7 +3,7 @@ import { composeMessage } from "@bbac/core/messages";
 import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
 import { ApiError, enforce, notFound } from "../http/errors";
-import { findKeypad, requireKeypad } from "../keypads/rows";
+import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import {
   grantFieldsOf,
@@ -11,7 +11,7 @@ import {
   toReservation,
   updateReservation,
 } from "../reservations/rows";
-import type { Transaction, Store } from "../store";
+import type { Transaction, Store } from "../store/store";
 import { deliveriesOf } from "./rows";
 
 export interface SendRequest {

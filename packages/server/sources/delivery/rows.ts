@@ -1,6 +1,6 @@
 import { toIso, type Delivery } from "@bbac/core";
 import type { DeliveryRow } from "../database/tables";
-import type { Snapshot } from "../store";
+import type { Snapshot } from "../store/store";
 
 export const deliveriesOf = ({ db, propertyId }: Snapshot, reservationId: string) =>
   db

@@ -3,8 +3,8 @@ import type { FastifyRequest } from "fastify";
 import { bearerHash } from "../auth/sessions";
 import type { KeypadRow, Queries, Tables } from "../database/tables";
 import { ApiError } from "../http/errors";
-import { findKeypad } from "../keypads/rows";
-import type { Snapshot } from "../store";
+import { findKeypad } from "../store/keypadRows";
+import type { Snapshot } from "../store/store";
 
 /** A keypad's credential, and the serial for which it was presented. */
 export type Controller = Tables["controllers"] & { serial: string };

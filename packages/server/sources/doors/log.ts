@@ -1,9 +1,9 @@
 import { MINUTE, SECOND, toIso, type DoorEvent, type DoorLogPage } from "@bbac/core";
 import { sql } from "kysely";
 import type { KeypadRow, ReservationRow } from "../database/tables";
-import { updateKeypad } from "../keypads/rows";
+import { updateKeypad } from "../store/keypadRows";
 import { findReservation, updateReservation } from "../reservations/rows";
-import type { Transaction, Snapshot } from "../store";
+import type { Transaction, Snapshot } from "../store/store";
 
 const KEPT_EVENTS = 5000;
 const PAGE_SIZE = 100;

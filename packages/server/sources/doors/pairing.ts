@@ -2,9 +2,9 @@ import { MINUTE, tidyLine, toIso, type PairingCode, type PairingReply } from "@b
 import { randomInt } from "node:crypto";
 import type { KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
-import { findKeypad, requireKeypad, updateKeypad } from "../keypads/rows";
+import { findKeypad, requireKeypad, updateKeypad } from "../store/keypadRows";
 import { digest, newToken } from "../secrets";
-import type { Transaction, Store } from "../store";
+import type { Transaction, Store } from "../store/store";
 import { NO_CONTROLLER } from "./controllers";
 
 const CODE_LIFE = 10 * MINUTE;

@@ -9,9 +9,9 @@ import {
 import { z } from "zod";
 import { idParams, noContent, refused, serialParams, type Api } from "../http/api";
 import { limitGuesses } from "../http/guessLimit";
-import { findKeypad, requireKeypad } from "../keypads/rows";
+import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { reviseSchedule } from "../schedule/revisions";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { findController, notThisKeypad, pairedKeypad, type Controller } from "./controllers";
 import { readLog, recordEvents } from "./log";
 import {

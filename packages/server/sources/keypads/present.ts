@@ -2,7 +2,7 @@ import { toIso, type Keypad } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
-import type { Snapshot } from "../store";
+import type { Snapshot } from "../store/store";
 
 function faultOf({ strikeFaultAt, inputFaultAt }: KeypadRow): Keypad["fault"] {
   if (inputFaultAt !== null && inputFaultAt > (strikeFaultAt ?? -1)) {

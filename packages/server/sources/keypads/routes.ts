@@ -1,6 +1,6 @@
 import { keypadPutSchema, keypadSchema } from "@bbac/core";
 import { idParams, noContent, refusedWrite, versionQuery, type Api } from "../http/api";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { deleteKeypad, putKeypad } from "./writes";
 
 export function keypadRoutes(app: Api, store: Store): void {

@@ -13,10 +13,10 @@ import { conflict, enforce } from "../http/errors";
 import { hasLiveReservations } from "../schedule/entries";
 import { reviseSchedule } from "../schedule/revisions";
 import { newStamp } from "../secrets";
-import type { Transaction } from "../store";
-import { leaveTombstone, refuseRevival, whyMissing } from "../sync/tombstones";
+import type { Transaction } from "../store/store";
+import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { toKeypad } from "./present";
-import { findKeypad, findKeypadBySerial, updateKeypad } from "./rows";
+import { findKeypad, findKeypadBySerial, updateKeypad } from "../store/keypadRows";
 
 async function keypadAtVersion(
   transaction: Transaction,

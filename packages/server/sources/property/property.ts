@@ -11,7 +11,7 @@ import { randomUUID } from "node:crypto";
 import type { PropertyRow, Queries } from "../database/tables";
 import { conflict, enforce } from "../http/errors";
 import { newStamp } from "../secrets";
-import type { Transaction } from "../store";
+import type { Transaction } from "../store/store";
 
 export const toProperty = ({ id, hostId, version, settings }: PropertyRow): Property => ({
   id,

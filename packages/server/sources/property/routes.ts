@@ -1,6 +1,6 @@
 import { propertyPutSchema, propertySchema } from "@bbac/core";
 import { refusedWrite, type Api } from "../http/api";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { putProperty } from "./property";
 
 export function propertyRoutes(app: Api, store: Store): void {

@@ -2,7 +2,7 @@ import { reservationCancelSchema, reservationSchema, reservationWriteSchema } fr
 import { z } from "zod";
 import { idParams, noContent, refusedWrite, versionQuery, type Api } from "../http/api";
 import { parse } from "../http/errors";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { deleteReservation, parseReservationPut, putReservation } from "./writes";
 
 export function reservationRoutes(app: Api, store: Store): void {

@@ -1,6 +1,6 @@
 import { statusAt, toIso, type GrantFields, type Reservation } from "@bbac/core";
 import type { ReservationRow } from "../database/tables";
-import type { Transaction, Snapshot } from "../store";
+import type { Transaction, Snapshot } from "../store/store";
 
 export const reservationsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("reservations").selectAll().where("propertyId", "=", propertyId);

@@ -19,8 +19,8 @@ import type { ReservationRow } from "../database/tables";
 import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
 import { deriveEntries } from "../schedule/entries";
-import type { Transaction } from "../store";
-import { leaveTombstone, refuseRevival, whyMissing } from "../sync/tombstones";
+import type { Transaction } from "../store/store";
+import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { findReservation, reservationsOf, toReservation, updateReservation } from "./rows";
 
 const cancelMark = reservationCancelSchema.pick({ status: true });

@@ -1,9 +1,9 @@
 import { DAY, doorsOf, refusal, toIso, type Schedule } from "@bbac/core";
 import type { EntryRow, KeypadRow, ReservationRow } from "../database/tables";
 import { enforce } from "../http/errors";
-import { findKeypad } from "../keypads/rows";
+import { findKeypad } from "../store/keypadRows";
 import { grantFieldsOf, reservationsOf } from "../reservations/rows";
-import type { Transaction, Snapshot } from "../store";
+import type { Transaction, Snapshot } from "../store/store";
 import { reviseSchedule } from "./revisions";
 
 /** How long an ended entry stays on the door, which can then tell a late guest from a stranger. */

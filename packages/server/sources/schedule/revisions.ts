@@ -1,7 +1,7 @@
 import type { KeypadRow } from "../database/tables";
-import { updateKeypad } from "../keypads/rows";
+import { updateKeypad } from "../store/keypadRows";
 import { newStamp } from "../secrets";
-import type { Transaction } from "../store";
+import type { Transaction } from "../store/store";
 
 /** An acknowledgement of a revision further back than this confirms nothing. */
 const REMEMBERED_REVISIONS = 32;

@@ -1,6 +1,6 @@
 import { oldCodeUntil, toIso, type GrantFields, type Keypad } from "@bbac/core";
 import type { FormerEntryRow, KeypadRow } from "../database/tables";
-import type { Snapshot } from "../store";
+import type { Snapshot } from "../store/store";
 import { entriesOn } from "./entries";
 
 const asGrantFields = (grant: FormerEntryRow): GrantFields => ({

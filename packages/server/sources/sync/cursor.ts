@@ -1,4 +1,4 @@
-import type { Snapshot } from "../store";
+import type { Snapshot } from "../store/store";
 
 // A cursor is `position.head.stamp`: how far the phone has pulled, the counter when it did, and
 // the random stamp in force at that counter. A restored database that reaches the same counter

@@ -10,12 +10,12 @@ import { setImmediate as yieldToOthers } from "node:timers/promises";
 import type { ReceiptRow } from "../database/tables";
 import { ApiError, notFound, parse } from "../http/errors";
 import { toKeypad } from "../keypads/present";
-import { findKeypad } from "../keypads/rows";
+import { findKeypad } from "../store/keypadRows";
 import { deleteKeypad, putKeypad } from "../keypads/writes";
 import { putProperty, toProperty } from "../property/property";
 import { findReservation, toReservation } from "../reservations/rows";
 import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
-import type { Transaction, Store } from "../store";
+import type { Transaction, Store } from "../store/store";
 
 type Result = OutboxReply["results"][number];
 

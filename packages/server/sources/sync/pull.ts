@@ -1,10 +1,10 @@
 import { toIso, type SyncPage } from "@bbac/core";
 import { toDelivery } from "../delivery/rows";
 import { toKeypad } from "../keypads/present";
-import { keypadsChangedAfter } from "../keypads/rows";
+import { keypadsChangedAfter } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import { reservationsOf, toReservation } from "../reservations/rows";
-import type { Snapshot } from "../store";
+import type { Snapshot } from "../store/store";
 import { readCursor, writeCursor } from "./cursor";
 
 const PAGE_ROWS = 500;

@@ -1,7 +1,7 @@
 import { outboxReplySchema, outboxRequestSchema, syncPageSchema } from "@bbac/core";
 import { z } from "zod";
 import { refused, type Api } from "../http/api";
-import type { Store } from "../store";
+import type { Store } from "../store/store";
 import { push } from "./outbox";
 import { pull } from "./pull";
 

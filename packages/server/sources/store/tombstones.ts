@@ -1,6 +1,6 @@
 import type { TombstoneRow } from "../database/tables";
 import { conflict, notFound, type ApiError } from "../http/errors";
-import type { Transaction, Snapshot } from "../store";
+import type { Transaction, Snapshot } from "./store";
 
 type Kind = TombstoneRow["kind"];
 

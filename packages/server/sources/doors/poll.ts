@@ -1,12 +1,12 @@
 import { MINUTE, type Schedule } from "@bbac/core";
 import type { ServerResponse } from "node:http";
 import type { KeypadRow } from "../database/tables";
-import { pairedKeypad, type Controller } from "../doors/controllers";
-import { updateKeypad } from "../keypads/rows";
-import type { Transaction, Store } from "../store";
-import { readSchedule } from "./entries";
-import { acknowledge, sequenceOf } from "./revisions";
-import { doorTopic } from "./waiters";
+import { pairedKeypad, type Controller } from "./controllers";
+import { updateKeypad } from "../store/keypadRows";
+import type { Transaction, Store } from "../store/store";
+import { readSchedule } from "../schedule/entries";
+import { acknowledge, sequenceOf } from "../schedule/revisions";
+import { doorTopic } from "../store/waiters";
 
 export interface Poll {
   controller: Controller;

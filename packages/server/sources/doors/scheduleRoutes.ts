@@ -1,12 +1,12 @@
 import { scheduleSchema, SECOND, toIso } from "@bbac/core";
 import { z } from "zod";
 import { requireHost } from "../auth/sessions";
-import { findController } from "../doors/controllers";
+import { findController } from "./controllers";
 import { noContent, refused, serialParams, type Api } from "../http/api";
-import { findKeypadBySerial, requireKeypad } from "../keypads/rows";
+import { findKeypadBySerial, requireKeypad } from "../store/keypadRows";
 import type { Services } from "../services";
-import type { Store } from "../store";
-import { emptySchedule, readSchedule, rebuildSchedule } from "./entries";
+import type { Store } from "../store/store";
+import { emptySchedule, readSchedule, rebuildSchedule } from "../schedule/entries";
 import { answerPoll } from "./poll";
 
 const MAX_WAIT_SECONDS = 60;

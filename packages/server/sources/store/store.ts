@@ -1,7 +1,7 @@
-import { inSnapshot, type Database } from "./database/database";
-import type { PropertyRow, Queries } from "./database/tables";
-import { doorTopic, Waiters } from "./schedule/waiters";
-import { newStamp } from "./secrets";
+import { inSnapshot, type Database } from "../database/database";
+import type { PropertyRow, Queries } from "../database/tables";
+import { doorTopic, Waiters } from "./waiters";
+import { newStamp } from "../secrets";
 
 /** One property's data at one moment. */
 export interface Snapshot {

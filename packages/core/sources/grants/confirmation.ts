@@ -1,5 +1,5 @@
 import type { GrantFields, Keypad } from "../api/records";
-import { doorsOf, oldCodeUntil, type ReservationBasics } from "./basics";
+import { doorsOf, oldCodeUntil, type ReservationBasics } from "../reservations/basics";
 
 /** What one door is known to hold for a reservation. */
 export interface Confirmation {

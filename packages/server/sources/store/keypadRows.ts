@@ -1,7 +1,7 @@
 import { serialKey } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { notFound } from "../http/errors";
-import type { Transaction, Snapshot } from "../store";
+import type { Transaction, Snapshot } from "./store";
 
 const keypadsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("keypads").selectAll().where("propertyId", "=", propertyId);
