@@ -1,4 +1,4 @@
-import { DAY, confirmationsOf, HOUR, MINUTE, toIso } from "@bbac/core";
+import { DAY, reservationConfirmations, HOUR, MINUTE, toIso } from "@bbac/core";
 import fc from "fast-check";
 import { expect, test } from "vitest";
 import { openHouse } from "./testing/house";
@@ -87,7 +87,7 @@ test(
         for (const keypad of page.keypads) keypads.set(keypad.id, keypad);
       }
       const stateOf = (reservation) =>
-        confirmationsOf(reservation, null, [...keypads.values()], time.now).find(
+        reservationConfirmations(reservation, null, [...keypads.values()], time.now).find(
           ({ keypadId }) => keypadId === door.keypad.id,
         );
       const [stored, meant] = [models.get(door).grants, grantsOn(reservations, door)];

@@ -7,7 +7,7 @@ import {
   type Request,
   type TestDoor,
 } from "@bbac/controller/testing";
-import { confirmationsOf, type Keypad, type Reservation } from "@bbac/core";
+import { reservationConfirmations, type Keypad, type Reservation } from "@bbac/core";
 import { hostOf, ok, startStandIn } from "@bbac/server/testing";
 import { EventEmitter, once } from "node:events";
 import { onTestFinished } from "vitest";
@@ -74,7 +74,7 @@ export async function openHouse(start: string) {
       },
       /** What the app shows for this reservation on this door. */
       stateOf: async (reservation: Reservation) =>
-        confirmationsOf(reservation, null, (await host.sync()).keypads, time.now).find(
+        reservationConfirmations(reservation, null, (await host.sync()).keypads, time.now).find(
           ({ keypadId }) => keypadId === keypad.id,
         ),
     };

@@ -37,7 +37,7 @@ export interface ReservationView
   sendQueued: boolean;
   /** Why the last wish to send was turned down, until the next one. */
   sendRefusal: Refusal | null;
-  /** For `confirmationsOf`. */
+  /** For `reservationConfirmations`. */
   unreported: readonly GrantFields[] | null;
 }
 

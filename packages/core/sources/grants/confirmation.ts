@@ -1,49 +1,51 @@
-import type { GrantFields, Keypad } from "../api/records";
-import { doorsOf, oldCodeUntil, type ReservationBasics } from "../reservations/basics";
+import type { Keypad } from "../api/records";
+import { oldCodeUntil, type Grant } from "./grant";
 
-/** What one door is known to hold for a reservation. */
+/** What one door is known to hold for a grant. */
 export interface Confirmation {
   keypadId: string;
-  /** False for a door that the reservation was moved away from. */
+  /** False for a door that the grant was moved away from. */
   assigned: boolean;
-  /** The door has acknowledged the stay as it is now, a cancel included. */
+  /** The door has acknowledged the grant as it is now, a cancel included. */
   confirmed: boolean;
   /** Until when a code or window that the host took back may still open this door. */
   oldCodeUntil: number | null;
 }
 
+export type DoorReports = readonly Pick<Keypad, "id" | "unconfirmed">[];
+
 /**
- * The reservation's doors, then any former door that an old code may still open.
+ * The grant's doors, then any former door that an old code may still open.
  *
- * `unreported` is null when the keypads were fetched after the reservation's last change. Otherwise their
- * reports say nothing of that change, and it lists the earlier terms that a door may still hold.
+ * `unreported` is null when the keypads were fetched after the grant's last change. Otherwise their
+ * reports say nothing of that change, and it lists the earlier grants that a door may still hold.
  */
 export function confirmationsOf(
-  reservation: ReservationBasics,
-  unreported: readonly GrantFields[] | null,
-  keypads: readonly Pick<Keypad, "id" | "unconfirmed">[],
+  grant: Grant,
+  unreported: readonly Grant[] | null,
+  keypads: DoorReports,
   now: number,
 ): Confirmation[] {
-  const assigned = doorsOf(reservation);
-  const current = reservation.status === "cancelled" ? null : reservation;
+  const assigned = grant.keypadIds;
 
-  const stateOf = (keypadId: string): Confirmation => {
+  const confirmationBy = (keypadId: string): Confirmation => {
     const keypad = keypads.find(({ id }) => id === keypadId);
-    const report = keypad?.unconfirmed.find(
-      ({ reservationId }) => reservationId === reservation.id,
-    );
+    const report = keypad?.unconfirmed.find((it) => it.reservationId === grant.holderId);
     const until = Math.max(
       report?.oldCodeUntil ? Date.parse(report.oldCodeUntil) : 0,
-      ...(unreported ?? []).map((earlier) => oldCodeUntil(earlier, current, keypadId, now) ?? 0),
+      ...(unreported ?? []).map((earlier) => oldCodeUntil(earlier, grant, keypadId, now) ?? 0),
     );
     return {
       keypadId,
       assigned: assigned.includes(keypadId),
-      confirmed: keypad !== undefined && !report && !unreported,
+      confirmed: keypad !== undefined && (!report || report.onlyRetired === true) && !unreported,
       oldCodeUntil: until > now ? until : null,
     };
   };
 
   const others = keypads.map(({ id }) => id).filter((id) => !assigned.includes(id));
-  return [...assigned.map(stateOf), ...others.map(stateOf).filter((door) => door.oldCodeUntil)];
+  return [
+    ...assigned.map(confirmationBy),
+    ...others.map(confirmationBy).filter((door) => door.oldCodeUntil),
+  ];
 }

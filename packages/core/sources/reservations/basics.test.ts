@@ -1,16 +1,11 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
 import type { GrantFields } from "../api/records";
+import { oldCodeUntil, windowsOverlap } from "../grants/grant";
 import { at, SEEDED, reservation } from "../testing/examples";
 import { HOUR, toIso } from "../time/durations";
-import {
-  isLive,
-  oldCodeUntil,
-  overlappingReservations,
-  sameGrant,
-  statusAt,
-  windowsOverlap,
-} from "./basics";
+import { isLive, overlappingReservations, sameGrant, statusAt, windowOf } from "./basics";
+import { reservationGrant } from "./grant";
 
 const ines = reservation();
 const [start, end] = [at(ines.checkInAt), at(ines.checkOutAt)];
@@ -93,7 +88,9 @@ describe("overlap", () => {
   it("means that some instant lies in both windows", () => {
     fc.assert(
       fc.property(smallReservation, smallReservation, (a, b) => {
-        expect(windowsOverlap(a, b)).toBe(HOURS.some((t) => within(a, t) && within(b, t)));
+        expect(windowsOverlap(windowOf(a), windowOf(b))).toBe(
+          HOURS.some((t) => within(a, t) && within(b, t)),
+        );
       }),
       SEEDED,
     );
@@ -126,8 +123,10 @@ describe("the same access", () => {
 });
 
 describe("an old code on a door that missed a change", () => {
+  const oldCode = (before, after, door, now) =>
+    oldCodeUntil(reservationGrant(before), after && reservationGrant(after), door, now);
   const until = (after: GrantFields | null, now = start - HOUR) =>
-    oldCodeUntil(ines, after, "room1", now);
+    oldCode(ines, after, "room1", now);
 
   it("works to the old check-out after a cancel, new code, shorter stay or move", () => {
     expect(until(null)).toBe(end);
@@ -147,7 +146,7 @@ describe("an old code on a door that missed a change", () => {
       until(reservation({ checkOutAt: toIso(end + HOUR), extraKeypadIds: ["front"] })),
     ).toBeNull();
     expect(until(null, end)).toBeNull();
-    expect(oldCodeUntil(ines, null, "room2", start)).toBeNull();
+    expect(oldCode(ines, null, "room2", start)).toBeNull();
   });
 
   it("is reported to the end of the last hour in which it would wrongly open", () => {
@@ -159,7 +158,7 @@ describe("an old code on a door that missed a change", () => {
           (t) => t >= now && opens(before, "room1", code, t) && !opens(after, "room1", code, t),
         );
         const expected = wrongly.length > 0 ? wrongly.at(-1)! + HOUR : null;
-        expect(oldCodeUntil(before, after, "room1", now)).toBe(expected);
+        expect(oldCode(before, after, "room1", now)).toBe(expected);
       }),
       { ...SEEDED, numRuns: 5000 },
     );

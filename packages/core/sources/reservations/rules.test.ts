@@ -2,6 +2,7 @@ import fc from "fast-check";
 import { describe, expect, it } from "vitest";
 import { at, SEEDED, reservation } from "../testing/examples";
 import { DAY, HOUR, toIso } from "../time/durations";
+import { reservationGrant } from "./grant";
 import {
   checkCancel,
   checkDelete,
@@ -29,7 +30,7 @@ function refusals(
       ...["room1", "room2", "front", ...spareDoors].map((id) => ({ id, codeLength: 6 })),
       { id: "shed", codeLength: 4 },
     ],
-    otherReservations: [],
+    otherGrants: [],
     ...context,
   });
 }
@@ -121,7 +122,7 @@ describe("the code", () => {
 
 describe("a clash", () => {
   const tomas = (changes = {}) => ({
-    otherReservations: [reservation({ id: "tomas", ...changes })],
+    otherGrants: [reservationGrant(reservation({ id: "tomas", ...changes }))],
   });
   const next = { checkInAt: ines.checkOutAt, checkOutAt: toIso(end + DAY) };
 
@@ -161,7 +162,7 @@ describe("a clash", () => {
     });
     fc.assert(
       fc.property(fc.array(request, { maxLength: 15 }), (requests) => {
-        const otherReservations: (typeof ines)[] = [];
+        const otherGrants = [];
         const held = new Set<string>();
         for (const [index, { day, nights, doors, accessCode }] of requests.entries()) {
           const candidate = reservation({
@@ -175,10 +176,10 @@ describe("a clash", () => {
           const needs = doors.flatMap((door) =>
             Array.from({ length: nights }, (_, night) => `${door} ${accessCode} ${day + night}`),
           );
-          const accepted = broken(candidate, { id: candidate.id, otherReservations }).length === 0;
+          const accepted = broken(candidate, { id: candidate.id, otherGrants }).length === 0;
           expect(accepted).toBe(!needs.some((slot) => held.has(slot)));
           if (!accepted) continue;
-          otherReservations.push(candidate);
+          otherGrants.push(reservationGrant(candidate));
           for (const slot of needs) held.add(slot);
         }
       }),

@@ -1,20 +1,15 @@
 import { z } from "zod";
 import type { ReservationFields } from "../api/records";
+import { grantsClash, type Grant } from "../grants/grant";
 import { checkGuest } from "../guests/rules";
 import { LIMITS } from "../limits";
 import { fieldRefusals, refusal, type Refusal } from "../refusals";
 import { boundedText } from "../textRules";
 import { DAY, HOUR, MINUTE } from "../time/durations";
 import { wallAsUtc, wallClockAt } from "../time/wallClock";
-import {
-  doorsOf,
-  endOf,
-  isLive,
-  overlappingReservations,
-  startOf,
-  type ReservationBasics,
-} from "./basics";
+import { doorsOf, endOf, isLive, startOf, type ReservationBasics } from "./basics";
 import { isWeakCode } from "./codes";
+import { reservationGrant } from "./grant";
 
 export interface ReservationContext {
   id: string;
@@ -25,8 +20,8 @@ export interface ReservationContext {
   now: number;
   timeZone: string;
   keypads: readonly { id: string; codeLength: number }[];
-  /** Must include every live stay with this code whose window overlaps. */
-  otherReservations: readonly ReservationBasics[];
+  /** Must include every grant with this code whose window overlaps. */
+  otherGrants: readonly Grant[];
 }
 
 const noteRule = z.object({ note: boundedText(LIMITS.textLength) });
@@ -108,7 +103,7 @@ function checkCode(reservation: ReservationFields, context: ReservationContext):
     return { code: "code_length", message: `This keypad needs a code of ${length} digits`, field };
   }
   if (isWeakCode(code)) return refusal("code_weak", field);
-  const twins = context.otherReservations.filter((other) => other.accessCode === code);
-  const clashes = overlappingReservations({ ...reservation, id: context.id }, twins, context.now);
-  return clashes.length > 0 ? refusal("code_clash", field) : null;
+  const grant = reservationGrant({ ...reservation, id: context.id, status: "scheduled" });
+  const clashes = context.otherGrants.some((other) => grantsClash(grant, other, context.now));
+  return clashes ? refusal("code_clash", field) : null;
 }

@@ -6,13 +6,14 @@ import {
   endOf,
   LIMITS,
   reservationCancelSchema,
+  reservationGrant,
   reservationWriteSchema,
   startOf,
   tidyGuest,
   type Reservation,
   type ReservationCancel,
-  type ReservationWrite,
   type ReservationFields,
+  type ReservationWrite,
 } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import type { ReservationRow } from "../database/tables";
@@ -81,7 +82,7 @@ async function checkedColumns(
       savedAt: input.savedAt ? Date.parse(input.savedAt) : now,
       timeZone: toProperty(transaction.property).timeZone,
       keypads,
-      otherReservations: sameCode.map((other) => toReservation(other, now)),
+      otherGrants: sameCode.map((other) => reservationGrant(toReservation(other, now))),
     }),
   );
   return {

@@ -1,14 +1,14 @@
-import { oldCodeUntil, toIso, type GrantFields, type Keypad } from "@bbac/core";
+import { oldCodeUntil, toIso, type Grant, type Keypad } from "@bbac/core";
 import type { FormerEntryRow, KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
 import { entriesOn } from "./entries";
 
-const asGrantFields = (grant: FormerEntryRow): GrantFields => ({
-  keypadId: grant.keypadId,
-  extraKeypadIds: [],
-  accessCode: grant.code,
-  checkInAt: toIso(grant.validFrom),
-  checkOutAt: toIso(grant.validUntil),
+const asGrant = (entry: FormerEntryRow): Grant => ({
+  holderId: entry.reservationId,
+  code: entry.code,
+  keypadIds: [entry.keypadId],
+  windows: [{ from: entry.validFrom, until: entry.validUntil }],
+  revoked: false,
 });
 
 /** The reservations that this door may not hold as they are now, while that can still matter. */
@@ -34,12 +34,7 @@ export async function unconfirmedChanges(
   const risks = new Map(pending.map(({ reservationId }) => [reservationId, 0]));
   for (const grant of former) {
     const current = inForce.get(grant.reservationId);
-    const until = oldCodeUntil(
-      asGrantFields(grant),
-      current ? asGrantFields(current) : null,
-      keypad.id,
-      now,
-    );
+    const until = oldCodeUntil(asGrant(grant), current ? asGrant(current) : null, keypad.id, now);
     risks.set(grant.reservationId, Math.max(until ?? 0, risks.get(grant.reservationId) ?? 0));
   }
   return Array.from(risks, ([reservationId, until]) => ({

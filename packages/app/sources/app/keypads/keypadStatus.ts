@@ -1,4 +1,4 @@
-import { connectionOf, doorsOf, confirmationsOf, isLive } from "@bbac/core";
+import { connectionOf, doorsOf, reservationConfirmations, isLive } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { KeypadView, ReservationView } from "@/sync/types";
 import { text } from "@/text";
@@ -35,7 +35,9 @@ export function oldCodeAt(
 ) {
   const queued = reservations
     .filter((reservation) => reservation.unreported)
-    .flatMap((reservation) => confirmationsOf(reservation, reservation.unreported, [keypad], now))
+    .flatMap((reservation) =>
+      reservationConfirmations(reservation, reservation.unreported, [keypad], now),
+    )
     .filter((door) => door.keypadId === keypad.id);
   const until = Math.max(
     ...keypad.unconfirmed.map(({ oldCodeUntil }) => (oldCodeUntil ? Date.parse(oldCodeUntil) : 0)),

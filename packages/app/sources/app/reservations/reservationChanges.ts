@@ -2,6 +2,7 @@ import {
   channelsOf,
   checkReservation,
   destinationOf,
+  reservationGrant,
   sameGrant,
   type Refusal,
   type ReservationFields,
@@ -20,7 +21,9 @@ export const checkChange = (
   { now, timeZone, keypads, reservations }: House,
 ): Refusal[] => {
   // What the server refused holds no code, and must not block the reservation that it clashed with.
-  const otherReservations = reservations.filter(({ syncState }) => syncState !== "failed");
+  const otherGrants = reservations
+    .filter(({ syncState }) => syncState !== "failed")
+    .map(reservationGrant);
   return checkReservation(fields, {
     id,
     previous,
@@ -28,7 +31,7 @@ export const checkChange = (
     now,
     timeZone,
     keypads,
-    otherReservations,
+    otherGrants,
   });
 };
 

@@ -1,6 +1,6 @@
 import {
   connectionOf,
-  confirmationsOf,
+  reservationConfirmations,
   doorsOf,
   isLive,
   overlappingReservations,
@@ -19,7 +19,7 @@ const warning = (message: string): Remark => ({ tone: "warning", message });
 export const cancelIsPending = (reservation: ReservationView, house: House): boolean =>
   reservation.status === "cancelled" &&
   reservation.syncState === "pending" &&
-  confirmationsOf(reservation, reservation.unreported, house.keypads, house.now).some(
+  reservationConfirmations(reservation, reservation.unreported, house.keypads, house.now).some(
     (door) => door.oldCodeUntil,
   );
 
@@ -47,7 +47,12 @@ function doorWarnings(reservation: ReservationView, house: House): Remark[] {
       ? text.reservations.atDoor(doorName(keypadId, house), state)
       : state;
 
-  const states = confirmationsOf(reservation, reservation.unreported, house.keypads, house.now);
+  const states = reservationConfirmations(
+    reservation,
+    reservation.unreported,
+    house.keypads,
+    house.now,
+  );
   const waiting = live ? states.filter((door) => door.assigned && !door.confirmed) : [];
   const waitingLines =
     waiting.length === doorsOf(reservation).length

@@ -1,4 +1,4 @@
-import { confirmationsOf, type ReservationFields } from "@bbac/core";
+import { reservationConfirmations, type ReservationFields } from "@bbac/core";
 import { startStandIn } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
 import { onTestFinished } from "vitest";
@@ -81,7 +81,12 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
     },
     doorOf(phone: Phone, id: string) {
       const reservation = phone.reservation(id);
-      return confirmationsOf(reservation, reservation.unreported, phone.state.keypads, time)[0]!;
+      return reservationConfirmations(
+        reservation,
+        reservation.unreported,
+        phone.state.keypads,
+        time,
+      )[0]!;
     },
   };
   onTestFinished(() => house.server.close());

@@ -1,4 +1,4 @@
-import { confirmationsOf, isLive, type Confirmation } from "@bbac/core";
+import { reservationConfirmations, isLive, type Confirmation } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
@@ -35,7 +35,7 @@ export function DoorsSection({ reservation, house }: DetailProps) {
   const navigation = useNavigation();
   return (
     <Section caption={text.reservation.doors}>
-      {confirmationsOf(reservation, reservation.unreported, house.keypads, house.now).map(
+      {reservationConfirmations(reservation, reservation.unreported, house.keypads, house.now).map(
         (door) => {
           const id = door.keypadId;
           const exists = keypadOf(id, house) !== undefined;

@@ -1,4 +1,4 @@
-import { confirmationsOf, doorsOf, endOf, MINUTE, startOf, statusAt } from "@bbac/core";
+import { reservationConfirmations, doorsOf, endOf, MINUTE, startOf, statusAt } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
@@ -15,7 +15,7 @@ const SILENCE = 10 * MINUTE;
 export function verdictOn(reservation: ReservationView, house: House): Remark {
   const { now, timeZone } = house;
   const status = statusAt(reservation, now);
-  const doors = confirmationsOf(reservation, reservation.unreported, house.keypads, now);
+  const doors = reservationConfirmations(reservation, reservation.unreported, house.keypads, now);
   const warn = (say: (door: string) => string, keypadId: string): Remark => ({
     tone: "warning",
     message: say(doorName(keypadId, house)),
