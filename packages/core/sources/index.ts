@@ -6,6 +6,7 @@ export * from "./grants/confirmation";
 export * from "./grants/grant";
 export * from "./guests/destinations";
 export * from "./guests/rules";
+export * from "./keypads/doorState";
 export * from "./keypads/rules";
 export * from "./messages/template";
 export * from "./property/defaults";

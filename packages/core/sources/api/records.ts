@@ -39,6 +39,28 @@ export const keypadFieldsSchema = z.object({
 });
 export type KeypadFields = z.infer<typeof keypadFieldsSchema>;
 
+/** What a door may hold that differs from what the host wants. It outlives a deleted keypad. */
+export const doorDoubtsSchema = z.object({
+  unconfirmed: z
+    .array(
+      z.object({
+        reservationId: idSchema,
+        oldCodeUntil: instantSchema.optional(),
+        onlyRetired: z.boolean().optional().describe("The paired controller has confirmed it"),
+      }),
+    )
+    .describe("Changes that the door, or a retired controller of it, has not acknowledged"),
+  retiredMayOpen: z
+    .boolean()
+    .default(false)
+    .describe("A retired controller has not been told, and may still hold codes"),
+  unknownSchedule: z
+    .boolean()
+    .default(false)
+    .describe("After a restore, the door may hold codes that this server knows nothing of"),
+});
+export type DoorDoubts = z.infer<typeof doorDoubtsSchema>;
+
 export const keypadSchema = keypadFieldsSchema.extend({
   id: idSchema,
   propertyId: idSchema,
@@ -48,14 +70,18 @@ export const keypadSchema = keypadFieldsSchema.extend({
   paired: z.boolean().describe("A controller holds a live credential"),
   pairingId: z.string().nullable().describe("Changes each time that a controller is paired"),
   upToDate: z.boolean().describe("Its controller has acknowledged the current revision"),
-  unconfirmed: z
-    .array(z.object({ reservationId: idSchema, oldCodeUntil: instantSchema.optional() }))
-    .describe("Changes that the door has not acknowledged"),
-  lockedUntil: instantSchema.nullable(),
+  ...doorDoubtsSchema.shape,
+  held: z
+    .boolean()
+    .default(false)
+    .describe("After a restore, the server keeps its schedule from this door until it is released"),
+  controllerVersion: z.string().nullable().default(null).describe("As its controller reports it"),
+  lockedUntil: instantSchema.nullable().describe("Stays after a lift, until the door confirms it"),
+  lifting: z.boolean().default(false).describe("The door has not confirmed the last lift"),
   fault: z
     .object({ reason: faultSchema, at: instantSchema })
     .nullable()
-    .describe("The last fault, until the door shows that the part works again"),
+    .describe("The gravest fault, until the door reports that it is well"),
 });
 export type Keypad = z.infer<typeof keypadSchema>;
 

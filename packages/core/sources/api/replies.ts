@@ -2,6 +2,7 @@ import { z } from "zod";
 import { doorEventSchema } from "../protocol/doorEvents";
 import {
   deliverySchema,
+  doorDoubtsSchema,
   guestSchema,
   hostSchema,
   keypadSchema,
@@ -25,8 +26,8 @@ export const syncPageSchema = z.object({
   property: propertySchema.nullable(),
   keypads: z.array(keypadSchema),
   formerKeypads: z
-    .array(z.object({ id: idSchema, name: z.string() }))
-    .describe("Names of the deleted keypads in `deleted`, which past stays still show"),
+    .array(doorDoubtsSchema.partial().extend({ id: idSchema, name: z.string() }))
+    .describe("The deleted keypads in `deleted`: their names, and what their doors may still hold"),
   guests: z.array(guestSchema),
   reservations: z.array(reservationSchema),
   deliveries: z.array(deliverySchema),

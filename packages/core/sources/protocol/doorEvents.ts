@@ -13,7 +13,19 @@ export const entryRefusalSchema = z.enum([
 ]);
 export type EntryRefusal = z.infer<typeof entryRefusalSchema>;
 
-export const faultSchema = z.enum(["strike", "input"]);
+/**
+ * The gravest first. `duplicate` is two controllers on one credential, `clock` no trusted time, and
+ * `skew` a time that is not the server's. `other` stands for a fault from a later release.
+ */
+export const faultSchema = z.enum([
+  "duplicate",
+  "clock",
+  "skew",
+  "strike",
+  "input",
+  "storage",
+  "other",
+]);
 export type Fault = z.infer<typeof faultSchema>;
 
 const logged = z.object({ id: textSchema.min(1).max(64), at: instantSchema });
@@ -28,6 +40,12 @@ export const doorEventSchema = z.discriminatedUnion("event", [
   logged.extend({ event: z.literal("lockout"), seconds: z.int().min(1).max(86_400) }),
   logged.extend({ event: z.literal("fault"), reason: faultSchema }),
   logged.extend({ event: z.literal("restart") }),
+  logged
+    .extend({ event: z.literal("clockJump"), seconds: z.int() })
+    .describe("The door followed a jump of the server's time; negative is backwards"),
+  logged
+    .extend({ event: z.literal("wiped") })
+    .describe("A retired controller has wiped its codes. It is the last event that it sends"),
 ]);
 export type DoorEvent = z.infer<typeof doorEventSchema>;
 

@@ -3,5 +3,6 @@ export * from "../errors";
 export * from "../limits";
 export * from "../time/durations";
 export * from "./doorEvents";
+export * from "./doorReport";
 export * from "./loopback";
 export * from "./schedule";

@@ -27,6 +27,8 @@ function healthAfter(event: DoorEvent, keypad: KeypadRow, now: number): Partial<
     case "refused":
       return { inputFaultAt: null };
     case "restart":
+    case "clockJump":
+    case "wiped":
       return {};
   }
 }

@@ -26,5 +26,10 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   upToDate: row.ackedSequence === row.sequence,
   unconfirmed: await unconfirmedChanges(snapshot, row),
   lockedUntil: row.lockedUntil && row.lockedUntil > snapshot.now ? toIso(row.lockedUntil) : null,
+  retiredMayOpen: false,
+  unknownSchedule: false,
+  held: false,
+  controllerVersion: null,
+  lifting: false,
   fault: faultOf(row),
 });

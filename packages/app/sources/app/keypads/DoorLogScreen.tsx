@@ -34,6 +34,10 @@ function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"
     }
     case "fault":
       return { title: text.doors.fault[event.reason], icon: "warning-outline", iconInk: "error" };
+    case "clockJump":
+      return { title: words.clockJump, icon: "time-outline", iconInk: "warning" };
+    case "wiped":
+      return { title: words.wiped, icon: "trash-outline" };
     case "restart":
       return { title: words.restart, icon: "power-outline" };
   }

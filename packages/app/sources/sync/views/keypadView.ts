@@ -11,6 +11,11 @@ const NEVER_CONNECTED = {
   upToDate: false,
   unconfirmed: [],
   lockedUntil: null,
+  retiredMayOpen: false,
+  unknownSchedule: false,
+  held: false,
+  controllerVersion: null,
+  lifting: false,
   fault: null,
 } satisfies Partial<Keypad>;
 

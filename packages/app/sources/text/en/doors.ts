@@ -11,6 +11,11 @@ export const doors = {
   lockedOut: (door: string, until: string) => `${door} is locked until ${until} after wrong codes`,
   liftLockout: "Lift lockout",
   fault: {
+    duplicate: "Two controllers use this keypad's pairing",
+    clock: "The door's clock does not know the time",
+    skew: "The door's clock and the server's disagree",
+    storage: "The controller cannot store changes",
+    other: "The controller reports a fault",
     strike: "The lock did not respond",
     input: "The keys are not responding",
   } satisfies Record<Fault, string>,

@@ -98,5 +98,7 @@ export const keypads = {
     refused: (why: string) => `Refused ${why}`,
     lockout: (minutes: number) => `Locked for ${minutes} minute${minutes === 1 ? "" : "s"}`,
     restart: "Controller started",
+    clockJump: "The door's clock jumped",
+    wiped: "A retired controller wiped its codes",
   },
 };
