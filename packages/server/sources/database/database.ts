@@ -1,5 +1,5 @@
 import { Migrator } from "kysely";
-import * as initial from "./migrations/initial";
+import { MIGRATIONS } from "./migrations";
 import type { Queries } from "./tables";
 
 /** What differs between SQLite and PostgreSQL. All query code is shared. */
@@ -15,8 +15,6 @@ export interface Database {
 /** Runs several reads against one moment of the database. */
 export const inSnapshot = <T>(db: Queries, read: (db: Queries) => Promise<T>): Promise<T> =>
   db.transaction().setIsolationLevel("repeatable read").setAccessMode("read only").execute(read);
-
-const MIGRATIONS = { "0001-initial": initial };
 
 export async function migrate(db: Queries): Promise<void> {
   const provider = { getMigrations: async () => MIGRATIONS };
