@@ -33,3 +33,16 @@ const wasDeleted = ({ db, propertyId }: Snapshot, kind: Kind, id: string) =>
     .select("id")
     .where((row) => row.and({ propertyId, kind, id }))
     .executeTakeFirst();
+
+/** Makes phones pull a tombstone again. It does nothing for a record that was not deleted. */
+export async function touchTombstone(
+  { db, propertyId, counter }: Transaction,
+  kind: Kind,
+  id: string,
+) {
+  await db
+    .updateTable("tombstones")
+    .set({ changed: counter })
+    .where((row) => row.and({ propertyId, kind, id }))
+    .execute();
+}
