@@ -1,54 +1,35 @@
 import { pair } from "@bbac/controller";
-import {
-  FakeMachine,
-  sendRequest,
-  startTestDoor,
-  type Reply,
-  type Request,
-  type TestDoor,
-} from "@bbac/controller/testing";
+import { FakeMachine, startTestDoor, type TestDoor } from "@bbac/controller/testing";
 import { reservationConfirmations, type Keypad, type Reservation } from "@bbac/core";
+import { backupDatabase } from "@bbac/server";
 import { hostOf, ok, startStandIn } from "@bbac/server/testing";
-import { EventEmitter, once } from "node:events";
+import { join } from "node:path";
+import { setImmediate } from "node:timers/promises";
 import { onTestFinished } from "vitest";
 import { scratchFolder } from "../../testing/leftovers";
+import { steppedLink, type Fate } from "./steppedLink";
 
-export type Fate = "delivered" | "request lost" | "reply lost" | "reply damaged";
-
-/** A link on which each poll waits until the test decides what becomes of it. */
-function steppedLink() {
-  const line = new EventEmitter();
-  let waiting = false;
-
-  async function send(request: Request): Promise<Reply> {
-    if (request.json) return sendRequest(request);
-    waiting = true;
-    const decided = once(line, "fate", { signal: request.signal });
-    line.emit("waiting");
-    const [fate] = await decided.finally(() => (waiting = false));
-    if (fate === "request lost") throw new Error(fate);
-    const { prefer, ...headers } = request.headers!;
-    const reply = await sendRequest({ ...request, headers });
-    if (fate === "reply lost") throw new Error(fate);
-    if (fate === "delivered") return reply;
-    return { ...reply, status: 200, json: { ...(reply.json as object), entries: [{}] } };
-  }
-
-  async function step(fate: Fate, stopped: Promise<unknown>) {
-    if (!waiting) await once(line, "waiting");
-    const next = once(line, "waiting");
-    line.emit("fate", fate);
-    await Promise.race([next, stopped]);
-  }
-  return { send, step };
-}
+export type Door = Awaited<ReturnType<Awaited<ReturnType<typeof openHouse>>["addDoor"]>>;
 
 /** The real server and real controllers, all on one clock that the test moves. */
 export async function openHouse(start: string) {
-  const time = { now: Date.parse(start) };
-  const server = await startStandIn({ now: () => time.now });
+  const time = { now: Date.parse(start), serverError: 0 };
+  const startServer = (dataDir: string) =>
+    startStandIn({ dataDir, now: () => time.now + time.serverError });
+  let dataDir = scratchFolder();
+  let server = await startServer(dataDir);
   onTestFinished(() => server.close());
-  const host = hostOf(server.call);
+  const host = hostOf((...request) => server.call(...request));
+
+  /** Returns the way to restore it, as the manual says to. */
+  async function backUp() {
+    const restoredDir = scratchFolder();
+    await backupDatabase({ dataDir, env: {} }, join(restoredDir, "bbac.db"));
+    return async () => {
+      await server.close();
+      server = await startServer((dataDir = restoredDir));
+    };
+  }
 
   async function addDoor(existing?: Keypad) {
     const keypad = existing ?? (await host.addKeypad());
@@ -56,8 +37,9 @@ export async function openHouse(start: string) {
     const { pairingCode } = await ok(server.call("POST", `/keypads/${keypad.id}/pairing`));
     await pair({ dataDir, server: server.url, code: pairingCode });
     const machine = new FakeMachine(() => time.now);
-    const { send, step } = steppedLink();
-    const launch = (rtc = false) => startTestDoor({ dataDir, rtc, environment: { machine, send } });
+    const { send, step } = steppedLink(() => server.url);
+    const environment = { machine, send, pause: () => setImmediate() };
+    const launch = (rtc = false) => startTestDoor({ dataDir, rtc, environment });
 
     const door = {
       keypad,
@@ -82,5 +64,5 @@ export async function openHouse(start: string) {
     return door;
   }
 
-  return { host, time, addDoor };
+  return { host, time, addDoor, backUp, server: () => server };
 }
