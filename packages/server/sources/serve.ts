@@ -9,15 +9,16 @@ import type { Senders } from "./delivery/sender";
 import { createApp, type HttpOptions } from "./http/app";
 import { serveWebApp } from "./http/webApp";
 import { registerRoutes } from "./routes";
-import { ClockTrust, type ClockOptions } from "./schedule/clockTrust";
 import { Store } from "./store/store";
 
-export interface ServeOptions extends HttpOptions, ClockOptions {
+export interface ServeOptions extends HttpOptions {
   host: string;
   port: number;
   /** The folder of the exported web app. */
   webRoot?: string;
   now?: () => number;
+  /** Whether doors may set their time by `now`. By default they always may. */
+  timeIsTrusted?: () => boolean;
   /** Adds routes, which need no credential, or hooks. */
   extend?: (app: FastifyInstance) => void;
 }
@@ -40,7 +41,6 @@ export async function serve(
 ): Promise<RunningServer> {
   const app = await createApp(options);
   const store = new Store(database, options.now ?? Date.now);
-  const clock = new ClockTrust(options, app.log);
   const closing = new AbortController();
   const givingUp = new AbortController();
   setMaxListeners(0, givingUp.signal);
@@ -54,7 +54,7 @@ export async function serve(
   await registerRoutes(app, {
     store,
     senders,
-    clock,
+    timeIsTrusted: options.timeIsTrusted ?? (() => true),
     closing: closing.signal,
     givingUp: givingUp.signal,
   });
@@ -62,7 +62,7 @@ export async function serve(
 
   await database.listen((topic) => store.waiters.wake(topic));
   const upkeep = (queuedBy: number) =>
-    Promise.all([clock.check(), failInterrupted(store, queuedBy)]).catch((error: unknown) =>
+    failInterrupted(store, queuedBy).catch((error: unknown) =>
       app.log.error({ err: error }, "Upkeep failed"),
     );
   await upkeep(Number.MAX_SAFE_INTEGER);

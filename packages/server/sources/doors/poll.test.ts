@@ -116,16 +116,12 @@ onBothDatabases((newStorage) => {
     expect((await ok(call("PUT", "/schedule/KP-0001"))).entries).toEqual(before.entries);
   });
 
-  test.each([
-    { says: false, rtc: false, given: false },
-    { says: false, rtc: true, given: true },
-    { says: null, rtc: false, given: true },
-  ])("synchronised: $says, rtc: $rtc, so Server-Time: $given", async ({ says, rtc, given }) => {
-    const { room, pair } = await openHouse(newStorage, {
-      rtc,
-      clockSynchronised: async () => says,
-    });
-    const { headers } = await (await pair(room)).poll();
-    expect(headers.has("server-time")).toBe(given);
+  test("doors get the time only while the server trusts its own", async () => {
+    let trusted = false;
+    const { room, pair } = await openHouse(newStorage, { timeIsTrusted: () => trusted });
+    const door = await pair(room);
+    expect((await door.poll()).headers.has("server-time")).toBe(false);
+    trusted = true;
+    expect((await door.poll()).headers.has("server-time")).toBe(true);
   });
 });

@@ -23,7 +23,7 @@ const waitIn = (prefer = "") =>
   Math.min(Number(/\bwait *= *"?(\d+)/i.exec(prefer)?.[1] ?? 0), MAX_WAIT_SECONDS) * SECOND;
 
 /** The one route that both a controller and a host may call. */
-export function scheduleReadRoute(app: Api, { store, clock, closing }: Services): void {
+export function scheduleReadRoute(app: Api, { store, timeIsTrusted, closing }: Services): void {
   const schema = {
     summary: "The whole schedule. A controller's call acknowledges a revision; a host's only looks",
     security: [{ controller: [] }, { host: [] }] as Record<string, string[]>[],
@@ -48,7 +48,7 @@ export function scheduleReadRoute(app: Api, { store, clock, closing }: Services)
       : lookAsHost());
 
     reply.header("etag", `"${schedule?.revision ?? held}"`);
-    if (clock.trusted) reply.header("server-time", toIso(store.now()));
+    if (timeIsTrusted()) reply.header("server-time", toIso(store.now()));
     return schedule ? reply.send(schedule) : reply.code(304).send();
   });
 }
