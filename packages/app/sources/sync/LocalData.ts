@@ -40,6 +40,8 @@ export class LocalData {
     this.state = createStore(() => ({
       ...this.builder.build(false),
       unreachable: false,
+      syncedAt: null,
+      storageFailed: false,
       clockOffset: clock.offset,
     }));
   }

@@ -1,4 +1,6 @@
+import { sync as text } from "../text/en/sync";
 import { createCommands } from "./commands";
+import { isKeypad } from "./copy/records";
 import { LocalData, type LocalOptions } from "./LocalData";
 import { createHostApi } from "./network/hostApi";
 import type { Endpoint } from "./network/request";
@@ -38,6 +40,14 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
     fetchDoorLog: api.fetchDoorLog,
     retireController: (keypadId) => api.retireController(keypadId).then(synchronizer.exchange),
     liftLockout: (keypadId) => api.liftLockout(keypadId).then(synchronizer.exchange),
+    async releaseDoor(keypadId) {
+      // The serial as the server has it, not as a queued edit would make it.
+      const { record } = local.layers(keypadId);
+      if (!isKeypad(record)) throw new Error(text.noSuchKeypad);
+      await api.releaseDoor(record.serial).then(synchronizer.exchange);
+    },
+    confirmDisconnected: (keypadId) =>
+      api.confirmDisconnected(keypadId).then(synchronizer.exchange),
     onChange(listener) {
       listeners.add(listener);
       return () => listeners.delete(listener);

@@ -2,6 +2,7 @@ import type {
   GrantFields,
   ReservationBasics,
   Delivery,
+  DoorDoubts,
   DoorLogPage,
   Keypad,
   KeypadFields,
@@ -47,18 +48,27 @@ export interface KeypadView extends Omit<Keypad, "propertyId">, Overlaid {
 
 export type PropertyView = Property & Overlaid;
 
-/** A change that did not take effect. It stays until the host does it again or dismisses it. */
+export type FormerKeypad = { name: string } & DoorDoubts;
+
+/** Something that did not take effect. It stays until the host does it again or dismisses it. */
 export type Notice = {
   id: string;
-  /** The id of the reservation, keypad or property. */
+  /** The id of the record. */
   target: string;
-  /** `conflict`: another device got there first. `restore`: the server went back to a backup. */
-  cause: "conflict" | "restore";
+  /**
+   * `conflict`: another device got there first. `restore`: the server went back to a backup.
+   * `damage`: this device's storage spoiled it.
+   */
+  cause: "conflict" | "restore" | "damage";
 } & (
-  | { lost: "cancel" | "stay.delete" | "keypad.delete" }
-  | { lost: "stay"; fields: ReservationFields; was?: ReservationFields }
-  | { lost: "keypad"; fields: KeypadFields }
-  | { lost: "property"; fields: PropertyFields }
+  | { lost: "cancel" | "reservation.delete" | "keypad.delete" }
+  | { lost: "reservation"; fields: ReservationFields; was?: ReservationFields }
+  | { lost: "keypad"; fields: KeypadFields; was?: KeypadFields }
+  | { lost: "property"; fields: PropertyFields; was?: PropertyFields }
+  /** The restored server has a controller as paired that had been retired or replaced. */
+  | { lost: "pairing" }
+  /** What was queued for this record cannot be read. The record itself may be unknown. */
+  | { lost: "unreadable" }
 );
 
 export interface SyncState {
@@ -66,8 +76,8 @@ export interface SyncState {
   property: PropertyView | null;
   /** Sorted by name. */
   keypads: readonly KeypadView[];
-  /** Names of deleted keypads, by id. */
-  formerKeypads: Readonly<Record<string, string>>;
+  /** Deleted keypads by id, with what their doors may still hold. */
+  formerKeypads: Readonly<Record<string, FormerKeypad>>;
   /** Every reservation that is live, ended within `CODE_MEMORY` or has something queued. In no order. */
   reservations: readonly ReservationView[];
   /** All other reservations; null until `loadHistory` has read them. */
@@ -77,6 +87,10 @@ export interface SyncState {
   unsynced: number;
   /** The last request got no answer, or a 5xx. */
   unreachable: boolean;
+  /** The server's time at the last complete pull, up to 30 seconds early. Null if not known. */
+  syncedAt: number | null;
+  /** The device could not store something. */
+  storageFailed: boolean;
   /** What is added to the phone's clock to get the server's. */
   clockOffset: number;
 }
@@ -102,9 +116,16 @@ export interface SyncEngine {
   cancelReservation(id: string): Promise<void>;
   deleteReservation(id: string): Promise<void>;
   requestSend(id: string): Promise<void>;
-  saveKeypad(id: string, fields: KeypadFields, options: { basedOn: number }): Promise<void>;
+  saveKeypad(
+    id: string,
+    fields: KeypadFields,
+    options: { basedOn: number; was?: KeypadFields },
+  ): Promise<void>;
   deleteKeypad(id: string): Promise<void>;
-  saveProperty(fields: PropertyFields, options: { basedOn: number }): Promise<void>;
+  saveProperty(
+    fields: PropertyFields,
+    options: { basedOn: number; was?: PropertyFields },
+  ): Promise<void>;
   /** Drops a record's refused change, and what was queued on top of it. */
   discard(target: string): Promise<void>;
   dismissNotice(id: string): Promise<void>;
@@ -113,5 +134,9 @@ export interface SyncEngine {
   createPairingCode(keypadId: string): Promise<PairingCode>;
   retireController(keypadId: string): Promise<void>;
   liftLockout(keypadId: string): Promise<void>;
+  /** Lets a door that is held after a restore have the server's schedule. */
+  releaseDoor(keypadId: string): Promise<void>;
+  /** The host says that this keypad's retired controllers are disconnected. It may be deleted. */
+  confirmDisconnected(keypadId: string): Promise<void>;
   fetchDoorLog(keypadId: string, before?: string): Promise<DoorLogPage>;
 }

@@ -52,6 +52,10 @@ export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
       call({ method: "DELETE", path: `/keypads/${keypadId}/pairing`, reply: z.json() }),
     liftLockout: (keypadId: string) =>
       call({ method: "DELETE", path: `/keypads/${keypadId}/lockout`, reply: z.json() }),
+    releaseDoor: (serial: string) =>
+      call({ method: "PUT", path: `/schedule/${encodeURIComponent(serial)}`, reply: z.json() }),
+    confirmDisconnected: (keypadId: string) =>
+      call({ method: "DELETE", path: `/keypads/${keypadId}/retired`, reply: z.json() }),
     fetchDoorLog: (keypadId: string, before?: string) =>
       call({
         method: "GET",

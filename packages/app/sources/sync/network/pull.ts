@@ -21,5 +21,8 @@ export function createPull(local: LocalData, api: HostApi): () => Promise<void> 
       pages.push(page);
     } while (page.more);
     await local.storePull(pages.splice(0), whole);
+    const at = Date.parse(page.serverTime);
+    if (Math.abs(at - (local.state.getState().syncedAt ?? 0)) >= 30_000)
+      local.show({ syncedAt: at });
   };
 }

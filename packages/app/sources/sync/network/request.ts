@@ -10,7 +10,7 @@ export interface Endpoint {
 }
 
 export interface Call<Reply> {
-  method: "GET" | "POST" | "DELETE";
+  method: "GET" | "POST" | "PUT" | "DELETE";
   path: string;
   body?: unknown;
   headers?: Record<string, string>;

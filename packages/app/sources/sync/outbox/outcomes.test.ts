@@ -20,7 +20,7 @@ describe("a conflict", () => {
     expect(await house.stored(id)).toMatchObject({ accessCode: "750316", note: "", version: 2 });
     expect(second.reservation(id)).toMatchObject({ accessCode: "750316", syncState: "synced" });
     expect(second.state.notices).toMatchObject([
-      { target: id, cause: "conflict", lost: "stay", fields: { note: "Cot and dog" } },
+      { target: id, cause: "conflict", lost: "reservation", fields: { note: "Cot and dog" } },
     ]);
     expect(house.server.sent).toEqual([]);
 

@@ -48,8 +48,8 @@ describe("a restored backup", () => {
 
     expect(first.state.notices).toHaveLength(3);
     expect(noticesOf(first)).toMatchObject({
-      [id]: { cause: "restore", lost: "stay", fields: { accessCode: "750316" } },
-      [missing]: { lost: "stay", fields: { accessCode: "918273" } },
+      [id]: { cause: "restore", lost: "reservation", fields: { accessCode: "750316" } },
+      [missing]: { lost: "reservation", fields: { accessCode: "918273" } },
       [attic]: { lost: "keypad", fields: { serial: "KP-0002" } },
     });
     expect(first.state.reservations.map((reservation) => reservation.id).sort()).toEqual(

@@ -7,7 +7,7 @@ type House = Awaited<ReturnType<typeof openHouse>>;
 interface Made {
   phone: Phone;
   id: string;
-  /** An edit's note, which is unique, or else `cancel` or `stay.delete`. */
+  /** An edit's note, which is unique, or else `cancel` or `reservation.delete`. */
   what: string;
   /** The host was shown that it failed, or made another change on top of it before it synced. */
   accountedFor: boolean;
@@ -37,7 +37,7 @@ export class Witness {
     await make();
     const shown = before && before.syncState !== "synced" ? before.note : null;
     const builtOn =
-      what === "cancel" || what === "stay.delete" || phone.reservation(id)?.note === what;
+      what === "cancel" || what === "reservation.delete" || phone.reservation(id)?.note === what;
     if (shown && builtOn) this.account(phone, id, (it) => it === shown);
     this.made.push({ phone, id, what, accountedFor: false });
     this.lookAt(phone);
@@ -50,9 +50,9 @@ export class Witness {
   lookAt(phone: Phone) {
     for (const notice of phone.state.notices) {
       this.seen.notices.add(notice.id);
-      const lost = notice.lost === "stay" ? notice.fields.note : notice.lost;
+      const lost = notice.lost === "reservation" ? notice.fields.note : notice.lost;
       // A reservation that was not cancelled was plainly not deleted either.
-      const told = lost === "cancel" ? [lost, "stay.delete"] : [lost];
+      const told = lost === "cancel" ? [lost, "reservation.delete"] : [lost];
       this.account(phone, notice.target, (it) => told.includes(it));
     }
     for (const { id, note, syncState } of phone.state.reservations) {
@@ -98,7 +98,7 @@ export class Witness {
     const tookEffect = ({ id, what }: Made) => {
       const reservation = this.reservations.find((it) => it.id === id);
       if (what === "cancel") return !reservation || reservation.status === "cancelled";
-      return what === "stay.delete" ? !reservation : this.applied.has(what);
+      return what === "reservation.delete" ? !reservation : this.applied.has(what);
     };
     const lost = this.made.filter((made) => !made.accountedFor && !tookEffect(made));
     return lost.map(({ id, what }) => ({ id, what }));

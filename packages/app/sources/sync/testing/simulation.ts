@@ -69,7 +69,9 @@ export async function simulate(seed: number, steps: number) {
     if (form && roll < 0.45) return openForms.delete(phone) && save(phone, form.id, form);
     if (reservation.syncState === "failed" && roll < 0.6) return phone.engine.discard(id);
     if (!isLive(reservation, house.now())) {
-      return witness.change(phone, id, "stay.delete", () => phone.engine.deleteReservation(id));
+      return witness.change(phone, id, "reservation.delete", () =>
+        phone.engine.deleteReservation(id),
+      );
     }
     if (roll < 0.7) return save(phone, id, reservation);
     if (roll < 0.78) return openForms.set(phone, reservation);

@@ -8,7 +8,7 @@ import { keypadView } from "./keypadView";
 import { isDeleted, lastEdit, overlaid, type Layers } from "./overlay";
 import { settledReservationView, reservationView } from "./reservationView";
 
-type Views = Omit<SyncState, "unreachable" | "clockOffset">;
+type Views = Omit<SyncState, "unreachable" | "clockOffset" | "syncedAt" | "storageFailed">;
 
 export function layersOf(copy: ServerCopy, outbox: Outbox, id: string): Layers {
   const pulled = copy.get(id);
@@ -22,7 +22,8 @@ const sameItems = <Item>(a: readonly Item[], b: readonly Item[]) =>
 
 const noticesOf = ({ target, losses }: Pending): Notice[] =>
   losses.map(({ id, cause, intent }) => {
-    const { type: lost, ...detail } = intent;
+    const { type, ...detail } = intent;
+    const lost = type.replace("stay", "reservation");
     // The compiler does not follow a union through a renamed tag.
     return { id, target, cause, lost, ...detail } as Notice;
   });
@@ -122,11 +123,16 @@ export class StateBuilder {
       );
   }
 
-  private formerKeypads(queued: readonly Layers[]): Record<string, string> {
+  private formerKeypads(queued: readonly Layers[]): Views["formerKeypads"] {
     const leaving = queued
       .filter(isDeleted)
       .flatMap(({ pulled }) => (isKeypad(pulled) ? pulled : []));
     const names = Object.fromEntries(leaving.map(({ id, name }) => [id, name]));
-    return { ...this.copy.head.formerKeypads, ...names };
+    return Object.fromEntries(
+      Object.entries({ ...this.copy.head.formerKeypads, ...names }).map(([id, name]) => [
+        id,
+        { name, unconfirmed: [], retiredMayOpen: false, unknownSchedule: false },
+      ]),
+    );
   }
 }

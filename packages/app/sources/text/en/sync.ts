@@ -4,6 +4,7 @@ export const sync = {
     "The answer didn't come from your server – check its address, or sign in to the Wi-Fi",
   serverError: (status: number) => `The server couldn't do that (error ${status}) – try again`,
   refused: "The server refused this change",
+  noSuchKeypad: "The server doesn't have this keypad",
   tooLarge: "This change is too large to send",
   wrongCredential: "Wrong email or password",
   tooManyTries: "Too many tries – wait a few minutes",
