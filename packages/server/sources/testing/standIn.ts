@@ -9,6 +9,7 @@ import { SendFailure, type Sender } from "../delivery/sender";
 import { signInFailed } from "../http/errors";
 import { serve, type ServeOptions } from "../serve";
 import { callerOf } from "./call";
+import { connectionsEnded } from "./connections";
 
 export const TEST_HOST = { email: "host@example.com", password: "correct horse battery" };
 
@@ -94,7 +95,7 @@ export async function startStandIn(
     ? await openDatabase({ dataDir, env: { DATABASE_URL: databaseUrl } })
     : await openMemory();
   await insertHost(database.queries, TEST_HOST.email, await cheapHash(TEST_HOST.password));
-  const { url, close } = await serve(
+  const server = await serve(
     database,
     { sms: sender("sms"), email: sender("email") },
     {
@@ -109,8 +110,13 @@ export async function startStandIn(
     },
   );
 
-  // Its own connection each time, so that a restart on the same port finds none left over.
-  const backstage = { [BACKSTAGE]: "1", connection: "close" };
+  const { url } = server;
+  async function close() {
+    await server.close();
+    await connectionsEnded(url);
+  }
+
+  const backstage = { [BACKSTAGE]: "1" };
   const signIn = await callerOf(url, null, backstage)("POST", "/auth/session", {
     credential: TEST_HOST,
     device: { timeZone: "Europe/Madrid", locale: "en", country: "ES" },

@@ -25,8 +25,6 @@ async function backedUp() {
     const port = Number(new URL(house.server.url).port);
     await house.server.close();
     house.server = await startStandIn({ now: house.now, dataDir: backupDir, port });
-    // Uses up any connection that is left over from the first server.
-    await fetch(`${house.server.url}/health`).catch(() => {});
   }
   return { house, restore, ...shared };
 }
