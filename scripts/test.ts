@@ -1,5 +1,6 @@
-// Runs Vitest, then the app's native component tests. With --no-skips, a skipped test fails the run.
-import { mkdtempSync, readFileSync, rmSync } from "node:fs";
+// Runs Vitest, and beside it the app's native component tests.
+// --long runs the simulations at full length. With --no-skips, a skipped test fails the run.
+import { closeSync, mkdtempSync, openSync, readFileSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { parseArgs } from "node:util";
@@ -10,22 +11,33 @@ interface Report {
   testResults: { assertionResults: { fullName: string; status: string }[] }[];
 }
 
-const { values } = parseArgs({ options: { "no-skips": { type: "boolean" } } });
+const { values } = parseArgs({
+  options: { long: { type: "boolean" }, "no-skips": { type: "boolean" } },
+});
+if (values.long) process.env.BBAC_LONG = "1";
+
 const folder = mkdtempSync(join(tmpdir(), "bbac-reports-"));
 process.on("exit", () => rmSync(folder, { recursive: true }));
 const reports = { vitest: join(folder, "vitest.json"), jest: join(folder, "jest.json") };
 
-const passed = [
-  await runTool("vitest/vitest.mjs", [
+// Jest's output is held back, so that the two do not write over each other.
+const jestLog = join(folder, "jest.log");
+const jestOutput = openSync(jestLog, "w");
+const passed = await Promise.all([
+  runTool("vitest/vitest.mjs", [
     "run",
     "--reporter=default",
     "--reporter=json",
     `--outputFile=${reports.vitest}`,
   ]),
-  await runTool("jest/bin/jest.js", ["--json", `--outputFile=${reports.jest}`], {
+  // Each further worker would compile React Native again.
+  runTool("jest/bin/jest.js", ["--runInBand", "--json", `--outputFile=${reports.jest}`], {
     cwd: join(ROOT, "packages/app"),
+    stdio: ["ignore", jestOutput, jestOutput],
   }),
-];
+]);
+closeSync(jestOutput);
+console.log(readFileSync(jestLog, "utf8"));
 if (passed.includes(false)) process.exit(1);
 
 const skipped = Object.values(reports)

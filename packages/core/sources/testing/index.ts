@@ -1,0 +1,2 @@
+export { findProgram } from "./findProgram";
+export { runLength } from "./runLength";
