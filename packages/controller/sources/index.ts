@@ -1,5 +1,5 @@
 export { pair } from "./pair";
-export type { DoorOutput } from "./reporting";
+export type { DoorOutput } from "./output";
 export { runDoor, type DoorOptions, type RunningDoor } from "./runDoor";
 export { isPaired } from "./storage/credential";
 export { systemClockSynchronised } from "./time/machine";

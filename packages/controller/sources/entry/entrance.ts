@@ -1,6 +1,6 @@
 import { errorCause, SECOND } from "@bbac/core/protocol";
 import type { DoorLog } from "../log/doorLog";
-import { type DoorActivity, type Report } from "../reporting";
+import { type DoorActivity, type Warn } from "../output";
 import type { ScheduleStore } from "../schedule/scheduleStore";
 import { UNLOCK_TIME, type Strike } from "../strikes/strike";
 import type { DoorClock } from "../time/doorClock";
@@ -19,7 +19,7 @@ interface Parts {
   lockouts: LockoutStore;
   log: DoorLog;
   strike: Strike;
-  report: Report;
+  warn: Warn;
   announce(activity: DoorActivity): void;
 }
 
@@ -37,11 +37,11 @@ export class Entrance implements DisplaySource {
   constructor(private readonly parts: Parts) {}
 
   async load(): Promise<void> {
-    const { lockouts, clock, schedule, log, report } = this.parts;
+    const { lockouts, clock, schedule, log, warn } = this.parts;
     let lockout = await lockouts.load();
     if (lockout === "lost") {
       lockout = assumeTheWorst(clock.now(), schedule.book.lockoutClearedAt);
-      report("The count of refused codes cannot be kept, so entry is locked briefly");
+      warn("The count of refused codes cannot be kept, so entry is locked briefly");
       if (lockout.lock) log.add({ event: "lockout", seconds: lockout.lock.seconds });
     }
     this.state = this.shown = startEntry(lockout);
@@ -61,7 +61,7 @@ export class Entrance implements DisplaySource {
   inputFailed(line: string): void {
     this.press("*");
     this.enqueue(() => {
-      this.parts.report(line);
+      this.parts.warn(line);
       this.record({ event: "fault", reason: "input" });
     });
   }
@@ -95,7 +95,7 @@ export class Entrance implements DisplaySource {
   private enqueue(task: () => unknown): void {
     this.queue = this.queue.then(task).then(
       () => this.listener(),
-      (error: unknown) => this.parts.report(`A key could not be handled (${errorCause(error)})`),
+      (error: unknown) => this.parts.warn(`A key could not be handled (${errorCause(error)})`),
     );
   }
 
@@ -135,7 +135,7 @@ export class Entrance implements DisplaySource {
       await this.parts.strike[action]();
       return true;
     } catch (error) {
-      this.parts.report(`The strike failed (${errorCause(error)})`);
+      this.parts.warn(`The strike failed (${errorCause(error)})`);
       this.record({ event: "fault", reason: "strike" });
       return false;
     }

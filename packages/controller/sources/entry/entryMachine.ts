@@ -46,18 +46,18 @@ export function pressKey(state: EntryState, key: Key, book: CodeBook, now: Clock
 function submit(state: EntryState, code: string, book: CodeBook, now: ClockReading): Step {
   if (now.time === null) return { state, decision: refuse("clock", soleHolder(book, code)) };
 
-  const verdict = judge(book, code, now.time);
+  const judgement = judge(book, code, now.time);
   if (lockRemaining(state.lockout, now, book.lockoutClearedAt) > 0) {
-    return { state, decision: refuse("locked", verdict.reservationId) };
+    return { state, decision: refuse("locked", judgement.reservationId) };
   }
-  if (verdict.result === "valid") {
+  if (judgement.result === "valid") {
     return {
       state: { ...state, counted: [], lockout: clearCount(state.lockout) },
-      decision: { open: true, reservationId: verdict.reservationId },
+      decision: { open: true, reservationId: judgement.reservationId },
     };
   }
 
-  const decision = refuse(verdict.result, verdict.reservationId);
+  const decision = refuse(judgement.result, judgement.reservationId);
   if (state.counted.includes(code)) return { state, decision };
   const lockout = countRefusal(state.lockout, now, book.lockoutClearedAt);
   if (!lockout.lock) {

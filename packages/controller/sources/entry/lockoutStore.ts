@@ -1,5 +1,5 @@
 import { access, constants, writeFile } from "node:fs/promises";
-import type { Report } from "../reporting";
+import type { Warn } from "../output";
 import { StateFile } from "../storage/stateFile";
 import { LAST_TRY, lockoutSchema, NO_REFUSALS, type Lockout } from "./lockout";
 
@@ -9,9 +9,9 @@ export class LockoutStore {
 
   constructor(
     private readonly dataDir: string,
-    private readonly report: Report,
+    private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "lockout", lockoutSchema, report);
+    this.file = new StateFile(dataDir, "lockout", lockoutSchema, warn);
   }
 
   /** It is `lost` when the disk cannot keep a count. */
@@ -28,7 +28,7 @@ export class LockoutStore {
   private async replaceDamaged(): Promise<Lockout | "lost"> {
     // Twice, since the next refusal needs room beside the first copy.
     if (!(await this.file.save(LAST_TRY)) || !(await this.file.save(LAST_TRY))) return "lost";
-    this.report("The count of refused codes is damaged, so one wrong code will lock entry");
+    this.warn("The count of refused codes is damaged, so one wrong code will lock entry");
     return LAST_TRY;
   }
 

@@ -1,7 +1,7 @@
 import { randomUUID } from "node:crypto";
 import { toIso } from "@bbac/core/protocol";
 import { z } from "zod";
-import type { DoorActivity, Report } from "../reporting";
+import type { DoorActivity, Warn } from "../output";
 import { StateFile } from "../storage/stateFile";
 import type { DoorClock } from "../time/doorClock";
 import { clockReadingSchema, sameBoot, type ClockReading } from "../time/clockReading";
@@ -28,14 +28,14 @@ export class DoorLog {
   constructor(
     dataDir: string,
     private readonly clock: DoorClock,
-    private readonly report: Report,
+    private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "log", storedSchema, report);
+    this.file = new StateFile(dataDir, "log", storedSchema, warn);
   }
 
   async load(): Promise<void> {
     const stored = await this.file.read();
-    if (stored === "damaged") this.report("The stored door log is damaged; starting a new one");
+    if (stored === "damaged") this.warn("The stored door log is damaged; starting a new one");
     else if (stored !== "missing") this.events = stored.events;
   }
 

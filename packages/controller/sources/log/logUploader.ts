@@ -1,7 +1,7 @@
 import { errorCause, LIMITS } from "@bbac/core/protocol";
 import { succeeded } from "../network/http";
 import { SERVER_SILENCE, type ServerLink } from "../network/serverLink";
-import { LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Warn } from "../output";
 import type { DoorLog } from "./doorLog";
 
 /** Answers that blame the events themselves, and so would be the same on every retry. */
@@ -15,9 +15,9 @@ export class LogUploader {
   constructor(
     private readonly log: DoorLog,
     private readonly link: ServerLink,
-    private readonly report: Report,
+    private readonly warn: Warn,
   ) {
-    this.problem = new LastingProblem(report);
+    this.problem = new LastingProblem(warn);
   }
 
   wake(): void {
@@ -57,7 +57,7 @@ export class LogUploader {
     if (succeeded(reply)) return this.log.remove(events);
     if (!REFUSED_FOR_GOOD.includes(reply.status)) throw new Error(`HTTP ${reply.status}`);
     if (events.length === 1) {
-      this.report(`The server refused an event of the door log (HTTP ${reply.status}); dropped it`);
+      this.warn(`The server refused an event of the door log (HTTP ${reply.status}); dropped it`);
       return this.log.remove(events);
     }
     const half = Math.ceil(events.length / 2);

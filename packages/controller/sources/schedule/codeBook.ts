@@ -14,7 +14,7 @@ export interface CodeBook {
   windowsByCode: ReadonlyMap<string, readonly Window[]>;
 }
 
-export type Verdict =
+export type Judgement =
   | { result: "valid" | "early" | "expired" | "revoked"; reservationId: string }
   | { result: "unknown"; reservationId?: undefined };
 
@@ -31,7 +31,7 @@ export function indexSchedule(schedule: Omit<Schedule, "serial" | "revision">): 
 
 const distance = ({ from, until }: Window, time: number) => Math.max(from - time, time - until, 0);
 
-export function judge(book: CodeBook, code: string, time: number): Verdict {
+export function judge(book: CodeBook, code: string, time: number): Judgement {
   // Of reservations that share a code, the guest at the door most likely has the nearest uncancelled one.
   const windows = (book.windowsByCode.get(code) ?? []).toSorted(
     (a, b) => Number(a.revoked) - Number(b.revoked) || distance(a, time) - distance(b, time),

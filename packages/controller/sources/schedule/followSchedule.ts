@@ -2,7 +2,7 @@ import { errorCause, scheduleEntrySchema, SECOND } from "@bbac/core/protocol";
 import { z } from "zod";
 import type { Reply } from "../network/http";
 import { SERVER_SILENCE, type ServerLink } from "../network/serverLink";
-import { LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Warn } from "../output";
 import type { DoorClock } from "../time/doorClock";
 import type { ScheduleStore } from "./scheduleStore";
 
@@ -17,7 +17,7 @@ interface Follower {
   link: ServerLink;
   store: ScheduleStore;
   clock: DoorClock;
-  report: Report;
+  warn: Warn;
   onAnswer(): void;
   onStored(revision: string): void;
 }
@@ -64,7 +64,7 @@ async function poll(follower: Follower, hold: boolean): Promise<Outcome> {
 /** Keeps the schedule and the time in step with the server, until stopped or retired. */
 export async function followSchedule(follower: Follower): Promise<"stopped" | "unpaired"> {
   const { link, clock } = follower;
-  const problem = new LastingProblem(follower.report);
+  const problem = new LastingProblem(follower.warn);
   let failures = 0;
   let hold = false;
   let rechecking = false;

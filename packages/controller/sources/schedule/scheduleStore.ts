@@ -1,7 +1,7 @@
 import { createHash } from "node:crypto";
 import { scheduleSchema, type Schedule } from "@bbac/core/protocol";
 import { z } from "zod";
-import type { Report } from "../reporting";
+import type { Warn } from "../output";
 import type { Credential } from "../storage/credential";
 import { StateFile } from "../storage/stateFile";
 import { indexSchedule, type CodeBook } from "./codeBook";
@@ -27,9 +27,9 @@ export class ScheduleStore {
   constructor(
     dataDir: string,
     private readonly keypad: Pick<Credential, "serial" | "codeLength">,
-    private readonly report: Report,
+    private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "schedule", storedSchema, report);
+    this.file = new StateFile(dataDir, "schedule", storedSchema, warn);
     this.book = this.emptyBook();
   }
 
@@ -38,7 +38,7 @@ export class ScheduleStore {
     if (stored === "missing") return;
     const intact = stored !== "damaged" && stored.sha256 === checksum(stored.schedule);
     const schedule = intact ? this.validate(stored.schedule) : null;
-    if (!schedule) return this.report("The stored schedule is damaged; fetching it again");
+    if (!schedule) return this.warn("The stored schedule is damaged; fetching it again");
     this.enforce(schedule);
     this.storedRevision = schedule.revision;
   }

@@ -1,7 +1,7 @@
 import { errorCause } from "@bbac/core/protocol";
 import { readFile } from "node:fs/promises";
 import { z } from "zod";
-import { LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Warn } from "../output";
 import { pathOf, replaceFile, type FileName } from "./dataFolder";
 
 const FORMAT = 1;
@@ -19,10 +19,10 @@ export class StateFile<Data extends object> {
     dataDir: string,
     name: FileName,
     private readonly schema: z.ZodType<Data>,
-    report: Report,
+    warn: Warn,
   ) {
     this.path = pathOf(dataDir, name);
-    this.failure = new LastingProblem(report);
+    this.failure = new LastingProblem(warn);
   }
 
   async read(): Promise<Data | "missing" | "damaged"> {

@@ -1,6 +1,6 @@
 import { EventEmitter, once } from "node:events";
 import { PassThrough } from "node:stream";
-import type { DoorOutput } from "../reporting";
+import type { DoorOutput } from "../output";
 import { runDoor, type DoorOptions } from "../runDoor";
 import { pause } from "../time/pause";
 

@@ -1,6 +1,6 @@
 import { MINUTE, SECOND } from "@bbac/core/protocol";
 import { z } from "zod";
-import { LastingProblem, type Report } from "../reporting";
+import { LastingProblem, type Warn } from "../output";
 import { StateFile } from "../storage/stateFile";
 import type { Machine } from "./machine";
 import { clockReadingSchema, sameBoot, type ClockReading } from "./clockReading";
@@ -36,16 +36,16 @@ export class DoorClock {
     dataDir: string,
     private readonly machine: Machine,
     private readonly rtc: boolean,
-    private readonly report: Report,
+    private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "clock", storedSchema, report);
-    this.distrust = new LastingProblem(report);
+    this.file = new StateFile(dataDir, "clock", storedSchema, warn);
+    this.distrust = new LastingProblem(warn);
   }
 
   async load(): Promise<void> {
     const stored = await this.file.read();
     if (stored === "damaged") {
-      this.report("The stored time is damaged; waiting for the server's");
+      this.warn("The stored time is damaged; waiting for the server's");
       this.lastTrusted = Infinity;
     } else if (stored !== "missing") {
       this.lastTrusted = stored.time;

@@ -14,21 +14,21 @@ export type DoorOutput =
   | { event: "unpaired" };
 
 /** Takes one line for the installer, which never holds a code or a credential. */
-export type Report = (line: string) => void;
+export type Warn = (line: string) => void;
 
 /** A problem that may last for weeks: it is reported when it starts, changes or ends. */
 export class LastingProblem {
   private current: string | null = null;
 
-  constructor(private readonly report: Report) {}
+  constructor(private readonly warn: Warn) {}
 
   raise(line: string): void {
-    if (line !== this.current) this.report(line);
+    if (line !== this.current) this.warn(line);
     this.current = line;
   }
 
   end(line: string): void {
-    if (this.current !== null) this.report(line);
+    if (this.current !== null) this.warn(line);
     this.current = null;
   }
 }
