@@ -44,7 +44,6 @@ async function loadDoor(options: DoorOptions, { machine }: Environment, strike: 
 
   const lockouts = new LockoutStore(dataDir, warn);
   const entrance = new Entrance({ schedule, clock, lockouts, log, strike, warn, announce });
-  log.add({ event: "restart" });
   await entrance.load();
   return { credential, clock, schedule, log, entrance };
 }

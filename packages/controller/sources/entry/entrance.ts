@@ -39,6 +39,8 @@ export class Entrance implements DisplaySource {
   async load(): Promise<void> {
     const { lockouts, clock, schedule, log, warn } = this.parts;
     let lockout = await lockouts.load();
+    // Only now, so that a folder from a later release is refused before anything is written.
+    log.add({ event: "restart" });
     if (lockout === "lost") {
       lockout = assumeTheWorst(clock.now(), schedule.book.lockoutClearedAt);
       warn("The count of refused codes cannot be kept, so entry is locked briefly");

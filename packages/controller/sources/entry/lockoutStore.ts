@@ -3,6 +3,8 @@ import type { Warn } from "../output";
 import { StateFile } from "../storage/stateFile";
 import { LAST_TRY, lockoutSchema, NO_REFUSALS, type Lockout } from "./lockout";
 
+const FORMAT = { name: "lockout", schema: lockoutSchema, migrations: [] } as const;
+
 /** Keeps the count of refusals across restarts, or at least the fact that it could not. */
 export class LockoutStore {
   private readonly file: StateFile<Lockout>;
@@ -11,7 +13,7 @@ export class LockoutStore {
     private readonly dataDir: string,
     private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "lockout", lockoutSchema, warn);
+    this.file = new StateFile(dataDir, FORMAT, warn);
   }
 
   /** It is `lost` when the disk cannot keep a count. */

@@ -19,6 +19,8 @@ type LogRecord = z.infer<typeof recordSchema>;
 
 const storedSchema = z.object({ events: z.array(recordSchema) });
 
+const FORMAT = { name: "log", schema: storedSchema, migrations: [] } as const;
+
 /** The events that the server does not have yet. */
 export class DoorLog {
   private events: LogRecord[] = [];
@@ -30,7 +32,7 @@ export class DoorLog {
     private readonly clock: DoorClock,
     private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "log", storedSchema, warn);
+    this.file = new StateFile(dataDir, FORMAT, warn);
   }
 
   async load(): Promise<void> {

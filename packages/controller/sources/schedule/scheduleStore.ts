@@ -16,6 +16,8 @@ const checksum = (schedule: unknown) =>
     .update(JSON.stringify(schedule ?? null))
     .digest("hex");
 
+const FORMAT = { name: "schedule", schema: storedSchema, migrations: [] } as const;
+
 /** The schedule in force, and its copy on disk. */
 export class ScheduleStore {
   book: CodeBook;
@@ -29,7 +31,7 @@ export class ScheduleStore {
     private readonly keypad: Pick<Credential, "serial" | "codeLength">,
     private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "schedule", storedSchema, warn);
+    this.file = new StateFile(dataDir, FORMAT, warn);
     this.book = this.emptyBook();
   }
 

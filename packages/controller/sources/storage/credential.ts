@@ -8,8 +8,10 @@ import { StateFile } from "./stateFile";
 const credentialSchema = pairingReplySchema.extend({ server: z.url() });
 export type Credential = z.infer<typeof credentialSchema>;
 
+const FORMAT = { name: "credential", schema: credentialSchema, migrations: [] } as const;
+
 export const credentialFile = (dataDir: string, warn: Warn): StateFile<Credential> =>
-  new StateFile(dataDir, "credential", credentialSchema, warn);
+  new StateFile(dataDir, FORMAT, warn);
 
 export const isPaired = (dataDir: string): boolean => existsSync(pathOf(dataDir, "credential"));
 

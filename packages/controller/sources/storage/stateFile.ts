@@ -4,32 +4,42 @@ import { z } from "zod";
 import { LastingProblem, type Warn } from "../output";
 import { pathOf, replaceFile, type FileName } from "./dataFolder";
 
-const FORMAT = 1;
+const envelopeSchema = z.object({ format: z.int().min(1), data: z.unknown() });
 
-const envelopeSchema = z.object({ format: z.literal(FORMAT), data: z.unknown() });
+export interface FileFormat<Data> {
+  name: FileName;
+  /** The data in the present format. */
+  schema: z.ZodType<Data>;
+  /** The first takes format 1 to 2, the next 2 to 3. Adding one raises this file's number. */
+  migrations: readonly ((older: unknown) => unknown)[];
+}
+
+class LaterFormat extends Error {}
 
 /** One versioned JSON file. Writes go one at a time, and those that wait are merged into one. */
 export class StateFile<Data extends object> {
   readonly path: string;
+  private readonly formatNumber: number;
   private readonly failure: LastingProblem;
   private lastWrite = Promise.resolve(true);
   private waiting: { data: Data } | null = null;
 
   constructor(
     dataDir: string,
-    name: FileName,
-    private readonly schema: z.ZodType<Data>,
+    private readonly format: FileFormat<Data>,
     warn: Warn,
   ) {
-    this.path = pathOf(dataDir, name);
+    this.path = pathOf(dataDir, format.name);
+    this.formatNumber = format.migrations.length + 1;
     this.failure = new LastingProblem(warn);
   }
 
+  /** Throws for a file from a later release, which is not damaged and must not be replaced. */
   async read(): Promise<Data | "missing" | "damaged"> {
     try {
-      const { data } = envelopeSchema.parse(JSON.parse(await readFile(this.path, "utf8")));
-      return this.schema.parse(data);
+      return this.parse(await readFile(this.path, "utf8"));
     } catch (error) {
+      if (error instanceof LaterFormat) throw error;
       return errorCause(error) === "ENOENT" ? "missing" : "damaged";
     }
   }
@@ -52,9 +62,20 @@ export class StateFile<Data extends object> {
     await this.lastWrite;
   }
 
+  private parse(text: string): Data {
+    const { format, data } = envelopeSchema.parse(JSON.parse(text));
+    if (format > this.formatNumber) {
+      throw new LaterFormat(
+        `${this.path} is in format ${format}, from a later release: install that release again`,
+      );
+    }
+    const { schema, migrations } = this.format;
+    return schema.parse(migrations.slice(format - 1).reduce((older, step) => step(older), data));
+  }
+
   private async write(data: Data): Promise<boolean> {
     try {
-      await replaceFile(this.path, `${JSON.stringify({ format: FORMAT, data })}\n`);
+      await replaceFile(this.path, `${JSON.stringify({ format: this.formatNumber, data })}\n`);
       this.failure.end(`${this.path} can be written again`);
       return true;
     } catch (error) {

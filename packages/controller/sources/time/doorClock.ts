@@ -15,6 +15,8 @@ const storedSchema = clockReadingSchema.extend({
   source: z.enum(["server", "system"]),
 });
 
+const FORMAT = { name: "clock", schema: storedSchema, migrations: [] } as const;
+
 /** A `Server-Time`, with the uptimes at which its request left and its headers arrived. */
 export interface TimeReading {
   serverTime: number;
@@ -38,7 +40,7 @@ export class DoorClock {
     private readonly rtc: boolean,
     private readonly warn: Warn,
   ) {
-    this.file = new StateFile(dataDir, "clock", storedSchema, warn);
+    this.file = new StateFile(dataDir, FORMAT, warn);
     this.distrust = new LastingProblem(warn);
   }
 
