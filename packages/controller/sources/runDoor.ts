@@ -1,17 +1,11 @@
-import { errorCause } from "@bbac/core/protocol";
 import { Entrance } from "./entry/entrance";
 import { LockoutStore } from "./entry/lockoutStore";
 import { realEnvironment, type Environment } from "./environment";
+import { openFollower, type Device } from "./following/follower";
 import { chooseInput } from "./inputs/chooseInput";
 import type { PanelOptions } from "./inputs/panelInput";
-import { DoorLog } from "./log/doorLog";
-import { LogUploader } from "./log/logUploader";
-import { ServerLink } from "./network/serverLink";
-import { type DoorOutput, type Warn } from "./output";
-import { followSchedule } from "./schedule/followSchedule";
-import { ScheduleStore } from "./schedule/scheduleStore";
-import { loadCredential } from "./storage/credential";
-import { claimFolder, wipeFolder } from "./storage/dataFolder";
+import type { DoorOutput, Warn } from "./output";
+import { claimFolder } from "./storage/dataFolder";
 import { chooseStrike } from "./strikes/chooseStrike";
 import type { Strike } from "./strikes/strike";
 import { DoorClock } from "./time/doorClock";
@@ -34,23 +28,22 @@ export interface RunningDoor {
 }
 
 /** Everything that the door remembers, read from its folder. */
-async function loadDoor(options: DoorOptions, { machine }: Environment, strike: Strike) {
+async function loadDoor(options: DoorOptions, environment: Environment, strike: Strike) {
   const { dataDir, onEvent: announce, onProblem: warn } = options;
-  const credential = await loadCredential(dataDir, warn);
-  const clock = new DoorClock(dataDir, machine, options.rtc ?? false, warn);
-  const schedule = new ScheduleStore(dataDir, credential, warn);
-  const log = new DoorLog(dataDir, clock, warn);
-  await Promise.all([clock.load(), schedule.load(), log.load()]);
+  const clock = new DoorClock(dataDir, environment.machine, options.rtc ?? false, warn);
+  const follower = await openFollower({ dataDir, clock, network: environment, warn });
+  await clock.load();
 
+  const { schedule, log } = follower;
   const lockouts = new LockoutStore(dataDir, warn);
   const entrance = new Entrance({ schedule, clock, lockouts, log, strike, warn, announce });
   await entrance.load();
-  return { credential, clock, schedule, log, entrance };
+  return { clock, follower, entrance };
 }
 
 /** Resolves once keys are being read, without waiting for the server. */
 export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
-  const { dataDir, onEvent, onProblem: warn } = options;
+  const { dataDir, onEvent } = options;
   const environment = { ...realEnvironment(), ...options.environment };
   const openInput = chooseInput(options.input, options, environment.stdin);
   const strike = chooseStrike(options.strike);
@@ -60,56 +53,34 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
     await release();
     throw error;
   };
-  const door = await loadDoor(options, environment, strike).catch(abandon);
-  const { clock, schedule, log, entrance } = door;
+  const { clock, follower, entrance } = await loadDoor(options, environment, strike).catch(abandon);
   const input = await openInput(entrance).catch((error) =>
-    log.flushed().then(() => abandon(error)),
+    follower.log.flushed().then(() => abandon(error)),
   );
-
-  const stopping = new AbortController();
-  const link = new ServerLink(door.credential, environment, stopping.signal);
-  const uploader = new LogUploader(log, link, warn);
-  let serverAnswered = false;
-  // Events that have no true time yet wait for the first poll, which can date them.
-  const upload = () => (serverAnswered || clock.now().time !== null) && uploader.wake();
-  log.onAdd(upload);
 
   const { panelUrl } = input;
   onEvent({ event: "ready", ...(panelUrl && { panelUrl }) });
   entrance.begin();
 
-  async function run() {
-    const keepingTime = clock.maintain(stopping.signal);
-    const ending = await followSchedule({
-      link,
-      clock,
-      store: schedule,
-      warn,
-      onStored: (revision) => onEvent({ event: "schedule", revision }),
-      onAnswer() {
-        serverAnswered = true;
-        upload();
-      },
-    });
-    if (ending === "unpaired") schedule.forget();
-    stopping.abort();
-    await input.close();
-    await Promise.all([entrance.drained(), uploader.idle(), keepingTime]);
-    await log.flushed();
-    if (ending === "unpaired") await retire();
-    return ending;
-  }
+  const closing = new AbortController();
+  const keepingTime = clock.maintain(closing.signal);
+  const device: Device = {
+    onStored: (revision) => onEvent({ event: "schedule", revision }),
+    async close() {
+      closing.abort();
+      await input.close();
+      await Promise.all([entrance.drained(), keepingTime]);
+    },
+  };
 
-  async function retire(): Promise<void> {
-    await wipeFolder(dataDir).catch((error: unknown) => {
-      throw new Error(
-        `This controller was retired, but cannot wipe ${dataDir} (${errorCause(error)})`,
-      );
-    });
-    onEvent({ event: "unpaired" });
-  }
-
-  const stopped = run().finally(release);
+  const stopping = new AbortController();
+  const stopped = follower
+    .follow(device, stopping.signal)
+    .then((ending) => {
+      if (ending === "unpaired") onEvent({ event: "unpaired" });
+      return ending;
+    })
+    .finally(release);
   return {
     panelUrl: panelUrl ?? null,
     stopped,

@@ -4,7 +4,7 @@ import type { Reply } from "../network/http";
 import { SERVER_SILENCE, type ServerLink } from "../network/serverLink";
 import { LastingProblem, type Warn } from "../output";
 import type { DoorClock } from "../time/doorClock";
-import type { ScheduleStore } from "./scheduleStore";
+import type { ScheduleStore } from "../schedule/scheduleStore";
 
 const HOLD_SECONDS = 25;
 /** The least time between polls that bring nothing, should a server or proxy not hold them. */
@@ -13,7 +13,7 @@ const SHORTEST_HOLD = SECOND;
 const unpairedSchema = z.object({ error: z.object({ code: z.literal("unpaired") }) });
 const instantSchema = scheduleEntrySchema.shape.validFrom;
 
-interface Follower {
+interface Polling {
   link: ServerLink;
   store: ScheduleStore;
   clock: DoorClock;
@@ -29,8 +29,8 @@ function complaint({ status }: Reply): string {
   return status === 401 ? "the server does not know this controller" : `HTTP ${status}`;
 }
 
-async function poll(follower: Follower, hold: boolean): Promise<Outcome> {
-  const { link, store, clock } = follower;
+async function poll(polling: Polling, hold: boolean): Promise<Outcome> {
+  const { link, store, clock } = polling;
   const known = store.storedRevision;
   const sentAt = clock.now().uptime;
   let receivedAt = sentAt;
@@ -55,16 +55,16 @@ async function poll(follower: Follower, hold: boolean): Promise<Outcome> {
   const changed = schedule !== null && schedule.revision !== known;
   const [stored] = await Promise.all([!changed || store.replace(schedule), clock.saveIfMoved()]);
 
-  follower.onAnswer();
+  polling.onAnswer();
   if (!stored) throw new Error("it cannot be stored, so it holds only until a restart");
-  if (changed) follower.onStored(schedule.revision);
+  if (changed) polling.onStored(schedule.revision);
   return { changed, timeSettled };
 }
 
 /** Keeps the schedule and the time in step with the server, until stopped or retired. */
-export async function followSchedule(follower: Follower): Promise<"stopped" | "unpaired"> {
-  const { link, clock } = follower;
-  const problem = new LastingProblem(follower.warn);
+export async function followSchedule(polling: Polling): Promise<"stopped" | "unpaired"> {
+  const { link, clock } = polling;
+  const problem = new LastingProblem(polling.warn);
   let failures = 0;
   let hold = false;
   let rechecking = false;
@@ -72,7 +72,7 @@ export async function followSchedule(follower: Follower): Promise<"stopped" | "u
   while (!link.signal.aborted) {
     const startedAt = clock.now().uptime;
     try {
-      const outcome = await poll(follower, hold);
+      const outcome = await poll(polling, hold);
       if (outcome === "unpaired") return outcome;
       problem.end("The schedule is up to date again");
       failures = 0;

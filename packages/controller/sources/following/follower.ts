@@ -1,0 +1,76 @@
+import { errorCause } from "@bbac/core/protocol";
+import type { Environment } from "../environment";
+import { DoorLog } from "../log/doorLog";
+import { LogUploader } from "../log/logUploader";
+import { ServerLink } from "../network/serverLink";
+import type { Warn } from "../output";
+import { ScheduleStore } from "../schedule/scheduleStore";
+import { loadCredential } from "../storage/credential";
+import { wipeFolder } from "../storage/dataFolder";
+import type { DoorClock } from "../time/doorClock";
+import { followSchedule } from "./followSchedule";
+
+/** What enforces the schedule: here, keys and a strike. */
+export interface Device {
+  onStored(revision: string): void;
+  /** Called once at the end. After it, the device opens nothing and logs nothing. */
+  close(): Promise<void>;
+}
+
+/** One credential's dealings with the server. A process may run many on one clock. */
+export interface Follower {
+  schedule: ScheduleStore;
+  log: DoorLog;
+  follow(device: Device, stop: AbortSignal): Promise<"stopped" | "unpaired">;
+}
+
+interface FollowerOptions {
+  dataDir: string;
+  clock: DoorClock;
+  network: Pick<Environment, "send" | "pause">;
+  warn: Warn;
+}
+
+export async function openFollower(options: FollowerOptions): Promise<Follower> {
+  const { dataDir, clock, network, warn } = options;
+  const credential = await loadCredential(dataDir, warn);
+  const schedule = new ScheduleStore(dataDir, credential, warn);
+  const log = new DoorLog(dataDir, clock, warn);
+  await Promise.all([schedule.load(), log.load()]);
+
+  async function follow(device: Device, stop: AbortSignal) {
+    const ended = new AbortController();
+    const link = new ServerLink(credential, network, AbortSignal.any([stop, ended.signal]));
+    const uploader = new LogUploader(log, link, warn);
+    let serverAnswered = false;
+    // Events that have no true time yet wait for the first poll, which can date them.
+    const upload = () => (serverAnswered || clock.now().time !== null) && uploader.wake();
+    log.onAdd(upload);
+
+    const ending = await followSchedule({
+      link,
+      clock,
+      store: schedule,
+      warn,
+      onStored: device.onStored,
+      onAnswer() {
+        serverAnswered = true;
+        upload();
+      },
+    });
+    if (ending === "unpaired") schedule.forget();
+    ended.abort();
+    await Promise.all([device.close(), uploader.idle()]);
+    await log.flushed();
+    if (ending === "unpaired") {
+      await wipeFolder(dataDir).catch((error: unknown) => {
+        throw new Error(
+          `This controller was retired, but cannot wipe ${dataDir} (${errorCause(error)})`,
+        );
+      });
+    }
+    return ending;
+  }
+
+  return { schedule, log, follow };
+}
