@@ -73,16 +73,24 @@ const config: ExpoConfig = {
     "@react-native-community/datetimepicker",
     ["./plugins/withStorageSize", { megabytes: 64 }],
     ["./plugins/withCleartext", { anywhere: development }],
+    [
+      "expo-build-properties",
+      {
+        ios: {
+          // Built with Xcode 27, an app without scenes quits at launch.
+          enableSceneSupport: true,
+          ...(firebaseFiles && {
+            useFrameworks: "static",
+            forceStaticLinking: ["RNFBApp", "RNFBCrashlytics"],
+          }),
+        },
+      },
+    ],
     ...(firebaseFiles
       ? ([
-          "@react-native-firebase/app",
+          // Firebase's Swift packages cannot be linked statically, as its pods can.
+          ["@react-native-firebase/app", { ios: { disableSPM: true } }],
           "@react-native-firebase/crashlytics",
-          [
-            "expo-build-properties",
-            {
-              ios: { useFrameworks: "static", forceStaticLinking: ["RNFBApp", "RNFBCrashlytics"] },
-            },
-          ],
         ] satisfies ExpoConfig["plugins"])
       : []),
   ],

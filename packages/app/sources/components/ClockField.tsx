@@ -11,9 +11,7 @@ export function ClockField({ part, label, value, onChange }: ClockFieldProps) {
       display="compact"
       timeZoneName="GMT"
       value={new Date(wallAsUtc(value))}
-      onChange={({ type }, picked) => {
-        if (type === "set" && picked) onChange(wallFromUtc(picked.getTime())[part]);
-      }}
+      onValueChange={(_, picked) => onChange(wallFromUtc(picked.getTime())[part])}
     />
   );
 }

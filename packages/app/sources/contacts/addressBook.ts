@@ -2,14 +2,18 @@ import * as Contacts from "expo-contacts";
 import { openSettings } from "expo-linking";
 import type { AddressBook, Contact } from "./types";
 
+const { FULL_NAME, PHONES, EMAILS } = Contacts.ContactField;
+const FIELDS = [FULL_NAME, PHONES, EMAILS] as const;
+
 const present = (text: string | undefined): text is string => Boolean(text?.trim());
 
-const toContact = (entry: Contacts.ExistingContact): Contact => ({
-  id: entry.id,
-  name: entry.name ?? "",
-  phones: (entry.phoneNumbers ?? []).map(({ number }) => number).filter(present),
-  emails: (entry.emails ?? []).map(({ email }) => email).filter(present),
-});
+function toContact(entry: Contacts.PartialContactDetails<typeof FIELDS>): Contact {
+  const phones = (entry.phones ?? []).map(({ number }) => number).filter(present);
+  const emails = (entry.emails ?? []).map(({ address }) => address).filter(present);
+  const name = entry.fullName ?? "";
+  // Android calls a contact with no name by its number or address.
+  return { id: entry.id, name: [...phones, ...emails].includes(name) ? "" : name, phones, emails };
+}
 
 /** With `ask`, the system may show its permission prompt. */
 export async function readAddressBook({ ask }: { ask: boolean }): Promise<AddressBook> {
@@ -17,13 +21,12 @@ export async function readAddressBook({ ask }: { ask: boolean }): Promise<Addres
     ? Contacts.requestPermissionsAsync()
     : Contacts.getPermissionsAsync());
   if (!permission.granted) return { access: "denied" };
-  const { data } = await Contacts.getContactsAsync({
-    fields: [Contacts.Fields.Name, Contacts.Fields.PhoneNumbers, Contacts.Fields.Emails],
-    sort: Contacts.SortTypes.UserDefault,
-  });
+  // The order "user default" is no order on Android, and the library misspells it on iOS.
+  const sortOrder = Contacts.ContactsSortOrder.GivenName;
+  const entries = await Contacts.Contact.getAllDetails(FIELDS, { sortOrder });
   return {
     access: permission.accessPrivileges === "limited" ? "limited" : "all",
-    contacts: data
+    contacts: entries
       .map(toContact)
       .filter(({ name, phones, emails }) => name || phones.length > 0 || emails.length > 0),
   };
@@ -31,7 +34,7 @@ export async function readAddressBook({ ask }: { ask: boolean }): Promise<Addres
 
 /** Lets the host add to the contacts that limited access shows. */
 export async function shareMoreContacts(): Promise<void> {
-  await Contacts.presentAccessPickerAsync();
+  await Contacts.Contact.presentAccessPicker();
 }
 
 /** False where the app cannot open them. */

@@ -27,13 +27,13 @@ function launch({ crashReports }) {
   }));
   if (crashReports) {
     Object.assign(require("react-native").NativeModules, {
-      RNFBAppModule: {
+      NativeRNFBTurboApp: {
         NATIVE_FIREBASE_APPS: [{ appConfig: { name: "[DEFAULT]" }, options: {} }],
         FIREBASE_RAW_JSON: "{}",
         addListener() {},
         removeListeners() {},
       },
-      RNFBCrashlyticsModule: {
+      NativeRNFBTurboCrashlytics: {
         isCrashlyticsCollectionEnabled: true,
         isErrorGenerationOnJSCrashEnabled: true,
         isCrashlyticsJavascriptExceptionHandlerChainingEnabled: true,

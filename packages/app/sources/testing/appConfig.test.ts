@@ -1,5 +1,5 @@
 import { execFile } from "node:child_process";
-import { mkdtempSync, rmSync, writeFileSync } from "node:fs";
+import { cpSync, mkdtempSync, readFileSync, rmSync, symlinkSync, writeFileSync } from "node:fs";
 import { createRequire } from "node:module";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
@@ -12,9 +12,9 @@ const cli = createRequire(import.meta.url).resolve("expo/bin/cli");
 const scratch = mkdtempSync(join(tmpdir(), "bbac-config-"));
 afterAll(() => rmSync(scratch, { recursive: true }));
 
-async function run(args, env) {
+async function run(args, env, cwd = app) {
   const { stdout } = await promisify(execFile)(process.execPath, args, {
-    cwd: app,
+    cwd,
     env: {
       PATH: process.env.PATH,
       EXPO_OFFLINE: "1",
@@ -23,12 +23,14 @@ async function run(args, env) {
       ...env,
     },
   });
-  return JSON.parse(stdout);
+  return stdout;
 }
+
+const runForJson = async (args, env) => JSON.parse(await run(args, env));
 
 /** The native projects' settings, as `expo prebuild` would write them. */
 async function introspect(env = {}) {
-  const config = await run([cli, "config", "--type", "introspect", "--json"], env);
+  const config = await runForJson([cli, "config", "--type", "introspect", "--json"], env);
   const { android, ios } = config._internal.modResults;
   return {
     config,
@@ -40,11 +42,30 @@ async function introspect(env = {}) {
 }
 
 const unlinked = (env = {}) =>
-  run(["-p", "JSON.stringify(Object.keys(require('./react-native.config').dependencies))"], env);
+  runForJson(
+    ["-p", "JSON.stringify(Object.keys(require('./react-native.config').dependencies))"],
+    env,
+  );
+
+/** Runs `expo prebuild` for iOS on a copy of the app's settings. The result reads what it wrote. */
+async function prebuildIos(env) {
+  const copy = mkdtempSync(join(scratch, "app-"));
+  for (const name of ["package.json", "app.config.ts", "plugins", "assets"]) {
+    cpSync(join(app, name), join(copy, name), { recursive: true });
+  }
+  symlinkSync(join(app, "../../node_modules"), join(copy, "node_modules"));
+  await run([cli, "prebuild", "--platform", "ios", "--no-install"], env, copy);
+  return (file) => readFileSync(join(copy, "ios", file), "utf8");
+}
+
+const SCENE_DELEGATE = "EXExpoAppSceneDelegate";
+
+let production;
+const introspectProduction = () => (production ??= introspect());
 
 describe.concurrent("the phone builds", () => {
   it("default to production, which asks for little and backs up nothing", async () => {
-    const { config, manifest, gradle, plist } = await introspect();
+    const { config, manifest, gradle, plist } = await introspectProduction();
     expect(config.extra.variant).toBe("production");
     const permissions = manifest["uses-permission"].map(({ $ }) => $);
     expect(permissions.filter((it) => !it["tools:node"]).map((it) => it["android:name"])).toEqual(
@@ -79,6 +100,14 @@ describe.concurrent("the phone builds", () => {
     expect(config.plugins).toContainEqual(["./plugins/withCleartext", { anywhere }]);
   });
 
+  it("use scenes on iOS, without which the app quits at launch", async () => {
+    const { UISceneConfigurations } = (await introspectProduction()).plist
+      .UIApplicationSceneManifest;
+    expect(UISceneConfigurations.UIWindowSceneSessionRoleApplication).toMatchObject([
+      { UISceneDelegateClassName: SCENE_DELEGATE },
+    ]);
+  });
+
   it("refuse an unknown variant", async () => {
     await expect(run([cli, "config"], { APP_VARIANT: "staging" })).rejects.toThrow(
       /must be one of/,
@@ -86,7 +115,7 @@ describe.concurrent("the phone builds", () => {
   });
 
   it("leave Firebase out without its files", async () => {
-    const { config, plugins } = await introspect();
+    const { config, plugins } = await introspectProduction();
     expect(config.extra.crashReports).toBe(false);
     expect(plugins.join()).not.toContain("firebase");
     expect(await unlinked()).toHaveLength(2);
@@ -99,5 +128,26 @@ describe.concurrent("the phone builds", () => {
     expect(config.extra.crashReports).toBe(true);
     expect(plugins).toContain("@react-native-firebase/crashlytics");
     expect(await unlinked(env)).toEqual([]);
+  });
+
+  // Firebase's plugin finds its place by a line that scene support removes, and only warns if not.
+  it("configure Firebase as an iPhone launches, and leave starting the app to its scene", async () => {
+    const env = { FIREBASE_FILES: mkdtempSync(join(scratch, "firebase-")) };
+    writeFileSync(join(env.FIREBASE_FILES, "GoogleService-Info.plist"), "<plist><dict/></plist>");
+    const written = await prebuildIos(env);
+
+    const delegate = written("DoorCodes/AppDelegate.swift");
+    const [launch] = /didFinishLaunchingWithOptions.*?\n\s*return /s.exec(delegate)!;
+    expect(launch).toMatch(/^\s*FirebaseApp\.configure\(\)$/m);
+    expect(delegate).toMatch(/^import FirebaseCore$/m);
+    expect(delegate).toMatch(/class AppDelegate: .*ExpoReactNativeFactoryProvider/);
+    expect(delegate).not.toContain("startReactNative");
+    expect(written("DoorCodes/Info.plist")).toContain(SCENE_DELEGATE);
+    expect(written("DoorCodes.xcodeproj/project.pbxproj")).toContain(
+      "GoogleService-Info.plist in Resources",
+    );
+    // Firebase refuses static frameworks unless it comes as pods.
+    expect(JSON.parse(written("Podfile.properties.json"))["ios.useFrameworks"]).toBe("static");
+    expect(written("Podfile")).toContain("$RNFirebaseDisableSPM = true");
   });
 });

@@ -32,12 +32,11 @@ jest.mock("@shopify/flash-list/dist/recyclerview/utils/measureLayout", () => {
   };
 });
 
-jest.mock("expo-contacts/src/ExpoContacts", () => ({
-  getPermissionsAsync: jest.fn(),
-  requestPermissionsAsync: jest.fn(),
-  getContactsAsync: jest.fn(),
-  presentAccessPickerAsync: jest.fn(),
-}));
+// The package does not export this file, so it goes by its path.
+jest.mock(
+  "../../../../node_modules/expo-contacts/src/ExpoContactsNext",
+  () => require("./nativeContacts").nativeContacts,
+);
 
 // Android's four dialogs. A test imports one, and makes its `open` resolve with the host's choice.
 for (const dialog of ["DatePicker", "TimePicker", "MaterialDatePicker", "MaterialTimePicker"]) {

@@ -1,22 +1,26 @@
 import { focusManager } from "@tanstack/react-query";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
-import native from "expo-contacts/src/ExpoContacts";
 import { Linking } from "react-native";
 import { launchSignedIn } from "@/testing/launchApp";
+import { nativeContacts as native } from "@/testing/nativeContacts";
 
 const MARTA = {
   id: "c2",
-  name: "Marta Ruiz",
-  phoneNumbers: [{ number: "655 01 02 03" }, { number: "910 00 00 00" }],
-  emails: [{ email: "Marta@Example.com" }],
+  fullName: "Marta Ruiz",
+  phones: [{ number: "655 01 02 03" }, { number: "910 00 00 00" }],
+  emails: [{ address: "Marta@Example.com" }],
 };
-const CARLOS = { id: "c1", name: "Carlos Vega", phoneNumbers: [{}, { number: "612 345 678" }] };
-const NAMELESS = { id: "c3", emails: [{ email: "desk@agency.example" }] };
+const CARLOS = { id: "c1", fullName: "Carlos Vega", phones: [{}, { number: "612 345 678" }] };
+const NAMELESS = {
+  id: "c3",
+  fullName: "desk@agency.example",
+  emails: [{ address: "desk@agency.example" }],
+};
 
 function givePermission(permission, data = [CARLOS, MARTA, NAMELESS]) {
   native.requestPermissionsAsync.mockResolvedValue(permission);
   native.getPermissionsAsync.mockResolvedValue(permission);
-  native.getContactsAsync.mockResolvedValue({ data });
+  native.Contact.getAllDetails.mockResolvedValue(data);
 }
 
 const press = async (name) => fireEvent.press(await screen.findByRole("button", { name }));
@@ -53,7 +57,7 @@ it("Permission denied", async () => {
   givePermission({ granted: false });
   await openPicker();
   await screen.findByText(/Allow access to pick a guest/);
-  expect(native.getContactsAsync).not.toHaveBeenCalled();
+  expect(native.Contact.getAllDetails).not.toHaveBeenCalled();
 
   await press("Open settings");
   await waitFor(() => expect(Linking.openSettings).toHaveBeenCalled());
@@ -92,14 +96,14 @@ it("says when access is limited, and offers to share more", async () => {
   await openPicker();
   await screen.findByText(/Only the contacts that you shared/);
 
-  native.presentAccessPickerAsync.mockImplementation(async () => givePermission(limited));
+  native.Contact.presentAccessPicker.mockImplementation(async () => givePermission(limited));
   await press("Share more");
   await screen.findByText("Marta Ruiz");
 });
 
 it("offers manual entry when the address book cannot be read", async () => {
   givePermission({ granted: true });
-  native.getContactsAsync.mockRejectedValue(new Error("The provider died"));
+  native.Contact.getAllDetails.mockRejectedValue(new Error("The provider died"));
   await openPicker();
   await screen.findByText("Can't read your contacts");
   await screen.findByText("Enter manually");
