@@ -17,14 +17,13 @@ test("a stay is on the keypad only once its door says so", async ({ scene }) => 
   const room = await scene.addKeypad();
   await scene.book(room, INES);
   const phone = await scene.phone();
-  expect(await phone.row("Ines Valcarce").innerText()).toMatch(
-    /Not on the keypad yet.*Never connected/s,
-  );
+  expect(await phone.row("Ines Valcarce").innerText()).toMatch("No controller is paired");
   await phone.row("Ines Valcarce").click();
-  await phone.sees("Not on the keypad yet");
+  await phone.sees("No controller is paired");
+  await phone.seesNo("Not on the keypad yet");
   const door = await scene.door(room);
   await phone.sees("On the keypad");
-  await phone.seesNo("Never connected");
+  await phone.seesNo("No controller is paired");
 
   await door.stop();
   await scene.setTime("2027-06-10T13:30:00Z");

@@ -75,7 +75,7 @@ test("a live stay holds a keypad's serial, length and existence", async ({ scene
 test("the command on screen pairs a controller, and later replaces it", async ({ scene }) => {
   await scene.addKeypad();
   const phone = await onKeypad(scene);
-  await phone.sees("Never connected");
+  await phone.sees("No controller is paired");
   await phone.tap(/^Pair controller/);
   await phone.sees(/^Works once, until 12:1\d$/);
   const first = await startDoor({ pairing: await copiedPairing(phone) });
@@ -206,5 +206,6 @@ test("a controller can be retired under a live stay, which is then off the keypa
   await phone.sees("No controller is paired");
   await phone.back();
   await phone.tab("Reservations");
-  await phone.sees("Not on the keypad yet");
+  await phone.row("Ines Valcarce").getByText("No controller is paired").waitFor();
+  await phone.seesNo("Not on the keypad yet");
 });

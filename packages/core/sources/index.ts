@@ -8,6 +8,7 @@ export * from "./guests/destinations";
 export * from "./guests/rules";
 export * from "./keypads/doorState";
 export * from "./keypads/rules";
+export * from "./keypads/verdict";
 export * from "./messages/template";
 export * from "./property/defaults";
 export * from "./property/rules";

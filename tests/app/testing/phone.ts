@@ -2,8 +2,17 @@ import type { Browser, BrowserContextOptions } from "playwright-core";
 
 export type Phone = Awaited<ReturnType<typeof openPhone>>;
 
+export interface PhoneOptions extends BrowserContextOptions {
+  /** What its clock is set to, if not the real time. */
+  now?: () => number;
+}
+
 /** The web app in a phone-sized window with storage of its own, and a host's ways of using it. */
-export async function openPhone(browser: Browser, url: string, options?: BrowserContextOptions) {
+export async function openPhone(
+  browser: Browser,
+  url: string,
+  { now, ...options }: PhoneOptions = {},
+) {
   const context = await browser.newContext({
     viewport: { width: 390, height: 844 },
     locale: "en-GB",
@@ -11,6 +20,7 @@ export async function openPhone(browser: Browser, url: string, options?: Browser
     ...options,
   });
   context.setDefaultTimeout(20_000);
+  if (now) await context.clock.setSystemTime(now());
   const page = await context.newPage();
   const crashes: Error[] = [];
   page.on("pageerror", (error) => crashes.push(error));

@@ -1,9 +1,9 @@
 import { startStandIn } from "@bbac/server/testing";
 import { join } from "node:path";
-import type { Browser, BrowserContextOptions } from "playwright-core";
+import type { Browser } from "playwright-core";
 import { DIST } from "../../../scripts/build/part";
 import { signIn, startDoor } from "../../testing";
-import { openPhone, type Phone } from "./phone";
+import { openPhone, type Phone, type PhoneOptions } from "./phone";
 
 const ADDRESS_BOOK = [
   { id: "1", name: "Marta Ruiz", phones: ["612 345 678"], emails: ["marta@example.com"] },
@@ -25,13 +25,14 @@ export type Scene = Awaited<ReturnType<typeof startScene>>;
 
 /**
  * A guest house in Madrid at noon on 9 June 2027: the real server, serving the built web app.
- * Phones and doors take their time from it, so moving its clock moves theirs.
+ * `setTime` moves its clock and the phones' together. Doors take their time from it.
  */
 export async function startScene(browser: Browser, webRoot = join(DIST, "web")) {
   let offset = Date.parse("2027-06-09T10:00:00Z") - Date.now();
+  const now = () => Date.now() + offset;
   const addressBook = { status: 200, contacts: ADDRESS_BOOK };
   const server = await startStandIn({
-    now: () => Date.now() + offset,
+    now,
     webRoot,
     extend: (app) => {
       app.get("/address-book", (_, reply) =>
@@ -49,8 +50,8 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
   }
   await setProperty({ name: "Casa Azul", timeZone: "Europe/Madrid", country: "ES" });
 
-  async function signedOutPhone(options?: BrowserContextOptions) {
-    const phone = await openPhone(browser, server.url, options);
+  async function signedOutPhone(options?: PhoneOptions) {
+    const phone = await openPhone(browser, server.url, { now, ...options });
     phones.push(phone);
     return phone;
   }
@@ -63,7 +64,7 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
     signedOutPhone,
 
     /** A phone that is signed in, and on the Reservations tab. */
-    async phone(options?: BrowserContextOptions) {
+    async phone(options?: PhoneOptions) {
       const phone = await signedOutPhone(options);
       await phone.signIn(server);
       await phone.button("Add reservation").waitFor();
@@ -79,7 +80,10 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
     },
 
     async setTime(iso: string) {
-      offset = Date.parse(iso) - Date.now();
+      const moved = Date.parse(iso) - Date.now();
+      // Phones go first: one that had already followed the server would jump twice.
+      for (const { context } of phones) await context.clock.setSystemTime(Date.now() + moved);
+      offset = moved;
       // A door hears the time with its next schedule.
       for (const { serial, door } of doors.filter(({ door }) => !door.child.killed)) {
         await host.call("PUT", `/schedule/${serial}`);

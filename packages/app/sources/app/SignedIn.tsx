@@ -26,8 +26,10 @@ export function SignedIn() {
 function AfterFirstSync() {
   const ready = useSyncState(({ property }) => property !== null);
   const offline = useOffline();
+  const storageFailed = useSyncState((state) => state.storageFailed);
   const { refresh } = useRefresh();
   if (ready) return <Navigation />;
+  if (storageFailed) return <Blocked {...text.common.storageFull} onRetry={refresh} />;
   return offline ? <Blocked {...text.common.firstSync} onRetry={refresh} /> : <Loading />;
 }
 

@@ -4,12 +4,17 @@ import type { Notice } from "@/sync/types";
 import { text } from "@/text";
 import { Callout } from "./Callout";
 
+export interface Redo {
+  label: string;
+  /** Makes the change again. The notice goes once it resolves to true. */
+  run: () => Promise<boolean>;
+}
+
 interface Props {
   notice: Notice;
   /** What did not take effect. */
   message: string;
-  /** Makes the change again. The notice goes once it resolves to true. */
-  redo?: { label: string; run: () => Promise<boolean> };
+  redo?: Redo;
 }
 
 export function LostChange({ notice, message, redo }: Props) {

@@ -7,13 +7,13 @@ const INKS = { primary: "onPrimary", secondary: "text", destructive: "error" } a
 export interface Action {
   label: string;
   onPress: () => void;
+  busy?: boolean;
 }
 
 interface Props extends Action {
   kind?: keyof typeof INKS;
   /** For use inside a row or a callout. */
   compact?: boolean;
-  busy?: boolean;
   disabled?: boolean;
 }
 

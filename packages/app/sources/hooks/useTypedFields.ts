@@ -14,7 +14,7 @@ export function useTypedFields<Fields extends object>(stored: Fields) {
       (value: Fields[Key]) =>
         setTyped((current) => ({ ...current, [key]: value })),
     /** Takes these fields as typed, except where the host has typed already. */
-    propose: (fields: Fields) => setTyped((current) => ({ ...fields, ...current })),
+    propose: (fields: Partial<Fields>) => setTyped((current) => ({ ...fields, ...current })),
     /** Call after saving `draft`. If the host has typed more since, the draft stays. */
     settle: () => setTyped((current) => (current === typed ? {} : current)),
   };

@@ -7,6 +7,8 @@ import { signIn } from "./en/signIn";
 import { reservation } from "./en/reservation";
 import { reservationForm } from "./en/reservationForm";
 import { reservations } from "./en/reservations";
+import { restore } from "./en/restore";
+import { verdict } from "./en/verdict";
 import { sync } from "./en/sync";
 
 /** Every visible string, apart from the rules' own, which the server shares. */
@@ -20,5 +22,7 @@ export const text = {
   reservation,
   reservationForm,
   reservations,
+  restore,
   sync,
+  verdict,
 };

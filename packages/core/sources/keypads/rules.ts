@@ -1,9 +1,8 @@
 import { z } from "zod";
-import type { Keypad, KeypadFields } from "../api/records";
+import type { KeypadFields } from "../api/records";
 import { LIMITS } from "../limits";
 import { fieldRefusals, refusal, type Refusal } from "../refusals";
 import { boundedText, requiredText, tidyLine } from "../textRules";
-import { DAY } from "../time/durations";
 
 export const DEFAULT_CODE_LENGTH = 6;
 
@@ -52,11 +51,4 @@ export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refus
     }
   }
   return refusals;
-}
-
-export type Connection = "never" | "stale" | "recent";
-
-export function connectionOf(keypad: Pick<Keypad, "lastPolledAt">, now: number): Connection {
-  if (!keypad.lastPolledAt) return "never";
-  return now - Date.parse(keypad.lastPolledAt) > DAY ? "stale" : "recent";
 }

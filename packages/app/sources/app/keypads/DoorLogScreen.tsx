@@ -13,7 +13,7 @@ import { Row, type RowProps } from "@/components/Row";
 import { SectionItem } from "@/components/SectionItem";
 import { useEngine, useNow, useProperty, useSyncState } from "@/sync/hooks";
 import { text } from "@/text";
-import { formatDateTime } from "@/text/dates";
+import { formatDateTime, formatSpan } from "@/text/dates";
 import type { ScreenProps } from "../routes";
 
 const words = text.keypads.log;
@@ -34,8 +34,10 @@ function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"
     }
     case "fault":
       return { title: text.doors.fault[event.reason], icon: "warning-outline", iconInk: "error" };
-    case "clockJump":
-      return { title: words.clockJump, icon: "time-outline", iconInk: "warning" };
+    case "clockJump": {
+      const title = words.clockJump(formatSpan(event.seconds * SECOND), event.seconds > 0);
+      return { title, icon: "time-outline", iconInk: "warning" };
+    }
     case "wiped":
       return { title: words.wiped, icon: "trash-outline" };
     case "restart":

@@ -23,9 +23,9 @@ import { useTask } from "@/hooks/useTask";
 import { useNow, useSyncState } from "@/sync/hooks";
 import { newId } from "@/sync/random";
 import { text } from "@/text";
+import { liveReservationsAt } from "../reservations/house";
 import type { ScreenProps } from "../routes";
 import { KeypadGone } from "./KeypadGone";
-import { liveReservationsAt } from "./keypadStatus";
 import { useKeypadActions } from "./useKeypadActions";
 
 const words = text.keypads;
@@ -60,7 +60,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
     // A refused change is not what the server holds, so putting it right must not count as one.
     previous: stored && stored.syncState !== "failed" ? stored : null,
     otherSerials: keypads.filter((other) => other.id !== id).map(({ serial }) => serial),
-    hasLiveReservations: liveReservationsAt(id, reservations, now).length > 0,
+    hasLiveReservations: liveReservationsAt(id, { reservations, now }).length > 0,
   });
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals, Boolean(stored?.refusal));
   const allowLeaving = useLeaveGuard(unsaved && !gone);

@@ -1,7 +1,6 @@
 import { memo } from "react";
 import { Callout } from "@/components/Callout";
 import { Label } from "@/components/Label";
-import { OfflineBanner } from "@/components/OfflineBanner";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { RefusedChange } from "@/components/RefusedChange";
@@ -9,14 +8,15 @@ import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
-import { useEngine, useNow, useProperty, useSyncState } from "@/sync/hooks";
-import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { formatRecent } from "@/text/dates";
+import { DoorCallouts } from "../doors/DoorCallouts";
+import { keypadRemarks } from "../doors/keypadRemarks";
+import { PhoneAlerts } from "../PhoneAlerts";
+import { describeRecent, keypadOf } from "../reservations/house";
+import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
 import { KeypadGone } from "./KeypadGone";
-import { KeypadNotices } from "./KeypadNotices";
-import { keypadRemarks } from "./keypadStatus";
+import { KeypadNotice } from "./KeypadNotice";
 import { PairingSection } from "./PairingSection";
 import { useKeypadActions } from "./useKeypadActions";
 
@@ -27,9 +27,8 @@ export const KeypadScreen = memo(function KeypadScreen({
   route,
 }: ScreenProps<"Keypad">) {
   const { id } = route.params;
-  const keypad = useSyncState(({ keypads }) => keypads.find((it) => it.id === id));
-  const { timeZone } = useProperty();
-  const now = useNow();
+  const house = useHouse();
+  const keypad = keypadOf(id, house);
   const actions = useKeypadActions();
 
   const edit = () => navigation.navigate("KeypadForm", { id });
@@ -46,15 +45,19 @@ export const KeypadScreen = memo(function KeypadScreen({
       <Label role="heading" size="title" face="semibold">
         {keypad.name}
       </Label>
-      <OfflineBanner />
+      <PhoneAlerts house={house} />
       <RefusedChange record={keypad} onFix={deleteRefused ? undefined : edit} />
-      <KeypadNotices id={id} />
+      {house.notices
+        .filter(({ target }) => target === id)
+        .map((notice) => (
+          <KeypadNotice key={notice.id} notice={notice} house={house} />
+        ))}
       {keypad.syncState === "pending" && (
         <Callout tone="waiting" title={text.common.waitingToSync} />
       )}
-      <KeypadCallouts keypad={keypad} />
+      <DoorCallouts door={keypad} remarks={keypadRemarks(keypad, house)} />
 
-      <PairingSection keypad={keypad} />
+      <PairingSection keypad={keypad} house={house} />
 
       <Section caption={words.details}>
         {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
@@ -67,8 +70,11 @@ export const KeypadScreen = memo(function KeypadScreen({
         {keypad.lastPolledAt && (
           <Row
             title={words.lastFetch}
-            detail={formatRecent(Date.parse(keypad.lastPolledAt), timeZone, now)}
+            detail={describeRecent(Date.parse(keypad.lastPolledAt), house)}
           />
+        )}
+        {keypad.controllerVersion && (
+          <Row title={words.controllerVersion} detail={keypad.controllerVersion} />
         )}
         {keypad.onServer && (
           <Row
@@ -86,23 +92,3 @@ export const KeypadScreen = memo(function KeypadScreen({
     </Page>
   );
 });
-
-function KeypadCallouts({ keypad }: { keypad: KeypadView }) {
-  const engine = useEngine();
-  const reservations = useSyncState((state) => state.reservations);
-  const { timeZone } = useProperty();
-  const now = useNow();
-  const lift = useTask(() => engine.liftLockout(keypad.id));
-
-  return keypadRemarks(keypad, reservations, timeZone, now).map(
-    ({ about, tone, message, help }) => (
-      <Callout
-        key={about}
-        tone={tone}
-        title={message}
-        message={help}
-        actions={about === "lockout" ? [{ label: text.doors.liftLockout, onPress: lift.run }] : []}
-      />
-    ),
-  );
-}

@@ -5,32 +5,44 @@ import { StyleSheet } from "react-native-unistyles";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
-import { OfflineBanner } from "@/components/OfflineBanner";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { StatusLine } from "@/components/StatusLine";
-import { useNow, useProperty, useSyncState } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { formatRecent } from "@/text/dates";
-import { KeypadNotices } from "./KeypadNotices";
-import { keypadRemarks } from "./keypadStatus";
+import { AnyNotice } from "../AnyNotice";
+import { DoorCallouts } from "../doors/DoorCallouts";
+import { doubtRemarks } from "../doors/doubts";
+import { keypadRemarks } from "../doors/keypadRemarks";
+import { RestoreAlert } from "../doors/RestoreAlert";
+import { PhoneAlerts } from "../PhoneAlerts";
+import { describeRecent, formerDoors, type House } from "../reservations/house";
+import { useHouse } from "../reservations/useHouse";
+import { isAboutKeypad } from "./KeypadNotice";
 
 const words = text.keypads;
 
 export const KeypadsScreen = memo(function KeypadsScreen() {
   const navigation = useNavigation();
-  const keypads = useSyncState((state) => state.keypads);
+  const house = useHouse();
+  const { keypads } = house;
+  const notices = house.notices.filter((it) => isAboutKeypad(it, house) || it.cause === "restore");
   const add = () => navigation.navigate("KeypadForm");
 
   return (
     <View style={styles.screen}>
       <Page refreshControl={<PullToRefresh />}>
-        <OfflineBanner />
-        <KeypadNotices />
+        <PhoneAlerts house={house} />
+        <RestoreAlert house={house} />
+        {notices.map((notice) => (
+          <AnyNotice key={notice.id} notice={notice} house={house} />
+        ))}
+        {formerDoors(house).map((door) => (
+          <DoorCallouts key={door.id} door={door} remarks={doubtRemarks(door, house)} />
+        ))}
         {keypads.length === 0 ? (
           <EmptyState icon="keypad-outline" {...words.none}>
             <PillButton label={text.common.add} onPress={add} />
@@ -39,7 +51,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
           <View style={styles.clearOfButton}>
             <Section>
               {keypads.map((keypad) => (
-                <KeypadRow key={keypad.id} keypad={keypad} />
+                <KeypadRow key={keypad.id} keypad={keypad} house={house} />
               ))}
             </Section>
           </View>
@@ -50,11 +62,8 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
   );
 });
 
-function KeypadRow({ keypad }: { keypad: KeypadView }) {
+function KeypadRow({ keypad, house }: { keypad: KeypadView; house: House }) {
   const navigation = useNavigation();
-  const reservations = useSyncState((state) => state.reservations);
-  const { timeZone } = useProperty();
-  const now = useNow();
   const { id, name, roomLabel, serial, codeLength, lastPolledAt, syncState, refusal } = keypad;
 
   return (
@@ -70,15 +79,17 @@ function KeypadRow({ keypad }: { keypad: KeypadView }) {
         </Label>
         {` · ${words.digits(codeLength)}`}
       </Label>
-      {lastPolledAt && (
+      {(lastPolledAt || !keypad.paired) && (
         <Label size="detail" ink="secondary">
-          {words.fetchedAt(formatRecent(Date.parse(lastPolledAt), timeZone, now))}
+          {lastPolledAt
+            ? words.fetchedAt(describeRecent(Date.parse(lastPolledAt), house))
+            : text.doors.never}
         </Label>
       )}
       {refusal && <StatusLine tone="error" message={text.reservations.refused(refusal.message)} />}
       {syncState === "pending" && <StatusLine tone="waiting" message={text.common.waitingToSync} />}
-      {keypadRemarks(keypad, reservations, timeZone, now).map(({ about, tone, message }) => (
-        <StatusLine key={about} tone={tone} message={message} />
+      {keypadRemarks(keypad, house).map(({ tone, message }) => (
+        <StatusLine key={message} tone={tone} message={message} />
       ))}
     </Row>
   );

@@ -11,25 +11,28 @@ import { Section } from "@/components/Section";
 import { StatusLine, type Remark } from "@/components/StatusLine";
 import { confirm } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
-import { useEngine, useNow, useProperty } from "@/sync/hooks";
+import { useNow, useProperty } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
+import { goodNews, isWorking, stateOf } from "../doors/remarks";
+import type { House } from "../reservations/house";
 import { pairingCommand } from "./pairingCommand";
+import { useKeypadActions } from "./useKeypadActions";
 import { usePairing, type PairingStage } from "./usePairing";
 
 const words = text.keypads.pairing;
 
-/** How a pairing code ended. */
-const OUTCOMES: Record<PairingStage, Remark> = {
-  waiting: { tone: "warning", message: words.expired },
-  paired: { tone: "waiting", message: words.startDoor },
-  connected: { tone: "good", message: words.connected },
-};
+/** How a pairing code ended. Once the door has connected, its own state says what goes wrong. */
+function outcomeOf(stage: PairingStage, keypad: KeypadView, house: House): Remark | null {
+  if (stage === "waiting") return { tone: "warning", message: words.expired };
+  if (stage === "paired") return { tone: "waiting", message: words.startDoor };
+  const state = stateOf(keypad, house);
+  return isWorking(state) ? goodNews(words.connected, state, house) : null;
+}
 
-export function PairingSection({ keypad }: { keypad: KeypadView }) {
-  const engine = useEngine();
-  const now = useNow();
+export function PairingSection({ keypad, house }: { keypad: KeypadView; house: House }) {
+  const actions = useKeypadActions();
   const { offer, stage, request, close } = usePairing(keypad);
 
   const start = useTask(async () => {
@@ -37,12 +40,10 @@ export function PairingSection({ keypad }: { keypad: KeypadView }) {
   });
 
   const retire = useTask(async () => {
-    if (!(await confirm({ ...words.confirmRetire, destructive: true }))) return;
-    close();
-    await engine.retireController(keypad.id);
+    if (await actions.retire(keypad)) close();
   });
 
-  if (offer && stage === "waiting" && now < Date.parse(offer.expiresAt)) {
+  if (offer && stage === "waiting" && house.now < Date.parse(offer.expiresAt)) {
     return <Instructions offer={offer} onClose={close} />;
   }
 
@@ -55,11 +56,12 @@ export function PairingSection({ keypad }: { keypad: KeypadView }) {
     );
   }
 
+  const outcome = offer && outcomeOf(stage, keypad, house);
   return (
     <Section caption={words.caption}>
-      {offer && (
+      {outcome && (
         <View role="status" aria-live="polite" style={styles.block}>
-          <StatusLine {...OUTCOMES[stage]} />
+          <StatusLine {...outcome} />
         </View>
       )}
       <Row

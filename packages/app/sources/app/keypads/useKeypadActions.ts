@@ -1,9 +1,10 @@
-import { REFUSAL_TEXT, type KeypadFields } from "@bbac/core";
+import { REFUSAL_TEXT, tidyKeypad, type KeypadFields } from "@bbac/core";
 import { confirm, inform } from "@/dialogs";
 import { useEngine } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { liveReservationsAt, oldCodeAt } from "./keypadStatus";
+import { oldCodeAt } from "../doors/doubts";
+import { houseOf, liveReservationsAt } from "../reservations/house";
 
 const words = text.keypads;
 
@@ -14,22 +15,21 @@ export function useKeypadActions() {
   async function save(id: string, fields: KeypadFields, stored: KeypadView | undefined) {
     const retires = stored?.paired && stored.serial !== fields.serial;
     if (retires && !(await confirm({ ...words.confirmSerial, destructive: true }))) return false;
-    await engine.saveKeypad(id, fields, { basedOn: stored?.version ?? 0 });
+    const was = stored && tidyKeypad(stored);
+    await engine.saveKeypad(id, tidyKeypad(fields), { basedOn: stored?.version ?? 0, was });
     return true;
   }
 
   async function remove(keypad: KeypadView) {
-    const { reservations } = engine.state.getState();
-    const guests = liveReservationsAt(keypad.id, reservations, engine.now()).map(
-      (it) => it.guest.displayName,
-    );
+    const house = houseOf(engine.state.getState(), engine.now());
+    const guests = liveReservationsAt(keypad.id, house).map((it) => it.guest.displayName);
     if (guests.length > 0) {
       await inform(REFUSAL_TEXT.keypad_in_use, words.deleteBlocked(guests));
       return false;
     }
     const { title, paired, history, yes } = words.confirmDelete;
     const message = [
-      oldCodeAt(keypad, reservations, engine.now()) && `${text.doors.oldCode(keypad.name)}.`,
+      oldCodeAt(keypad, house) && `${text.doors.oldCode(keypad.name)}.`,
       keypad.paired && paired,
       history,
     ]
@@ -42,5 +42,11 @@ export function useKeypadActions() {
     return true;
   }
 
-  return { save, remove };
+  async function retire({ id }: KeypadView) {
+    if (!(await confirm({ ...words.pairing.confirmRetire, destructive: true }))) return false;
+    await engine.retireController(id);
+    return true;
+  }
+
+  return { save, remove, retire };
 }

@@ -19,7 +19,8 @@ export function ReservationNotice({ notice, house, named }: Props) {
   const engine = useEngine();
   const reservation = useReservation(notice.target);
   const live = reservation !== undefined && isLive(reservation, house.now);
-  const guest = reservation?.guest ?? (notice.lost === "stay" ? notice.fields.guest : undefined);
+  const guest =
+    reservation?.guest ?? (notice.lost === "reservation" ? notice.fields.guest : undefined);
   const loss = describeLoss(notice, reservation, house);
 
   function redo() {
@@ -28,10 +29,10 @@ export function ReservationNotice({ notice, house, named }: Props) {
       const run = () => engine.cancelReservation(reservation.id).then(() => true);
       return { label: text.reservations.lost.cancelAgain, run };
     }
-    if (notice.lost === "stay.delete" && reservation && !live) {
+    if (notice.lost === "reservation.delete" && reservation && !live) {
       return { label, run: () => engine.deleteReservation(reservation.id).then(() => true) };
     }
-    if (notice.lost !== "stay" || (reservation && !live)) return undefined;
+    if (notice.lost !== "reservation" || (reservation && !live)) return undefined;
     const fields = reapplied(notice, reservation);
     // A reservation that is gone comes back as a new one, which cannot begin in the past.
     const checkInAt = startOf(fields) < house.now - HOUR ? toIso(house.now) : fields.checkInAt;

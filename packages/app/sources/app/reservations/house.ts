@@ -1,28 +1,86 @@
-import { doorsOf, endOf, startOf, type GrantFields } from "@bbac/core";
-import type { SyncState } from "@/sync/types";
+import {
+  CLOCK_TOLERANCE,
+  doorsOf,
+  endOf,
+  isLive,
+  reservationConfirmations,
+  SILENCE,
+  startOf,
+  type DoorDoubts,
+  type GrantFields,
+} from "@bbac/core";
+import type { ReservationView, SyncState } from "@/sync/types";
 import { text } from "@/text";
-import { formatDateTime } from "@/text/dates";
+import { formatDateTime, formatRecent } from "@/text/dates";
 
-/** What a reservation is judged and described against. */
+/** What reservations and doors are judged and described against. */
 export interface House extends Pick<
   SyncState,
   "keypads" | "formerKeypads" | "reservations" | "notices"
 > {
   now: number;
   timeZone: string;
+  /** Set while this phone may have missed changes: when it last synced, or 0 if that is unknown. */
+  asOf: number | undefined;
+  /** The server's clock and this phone's disagree, so one of them has the wrong time. */
+  clocksDiffer: boolean;
+}
+
+export function houseOf(state: SyncState, now: number): House {
+  const { keypads, formerKeypads, reservations, notices } = state;
+  const syncedAt = state.syncedAt ?? 0;
+  const stale = state.unreachable || state.storageFailed || Math.abs(now - syncedAt) >= SILENCE;
+  return {
+    keypads,
+    formerKeypads,
+    reservations,
+    notices,
+    now,
+    timeZone: state.property?.timeZone ?? "UTC",
+    asOf: stale ? syncedAt : undefined,
+    clocksDiffer: Math.abs(state.clockOffset) > CLOCK_TOLERANCE,
+  };
 }
 
 export const keypadOf = (keypadId: string, { keypads }: House) =>
   keypads.find(({ id }) => id === keypadId);
 
+/** A door that codes may open, whether or not its keypad has been deleted. */
+export interface Door extends DoorDoubts {
+  id: string;
+  name: string;
+}
+
+export const formerDoors = ({ formerKeypads }: House): Door[] =>
+  Object.entries(formerKeypads).map(([id, keypad]) => ({ ...keypad, id }));
+
+export const allDoors = (house: House): Door[] => [...house.keypads, ...formerDoors(house)];
+
+export const doorConfirmations = (reservation: ReservationView, house: House) =>
+  reservationConfirmations(reservation, reservation.unreported, allDoors(house), house.now);
+
+export const liveReservationsAt = (
+  keypadId: string,
+  { reservations, now }: Pick<House, "reservations" | "now">,
+) => reservations.filter((it) => isLive(it, now) && doorsOf(it).includes(keypadId));
+
 export const doorName = (keypadId: string, house: House): string =>
-  keypadOf(keypadId, house)?.name ?? house.formerKeypads[keypadId] ?? text.doors.deleted;
+  (keypadOf(keypadId, house) ?? house.formerKeypads[keypadId])?.name ?? text.doors.deleted;
 
 export const describeDoors = (reservation: GrantFields, house: House): string =>
   text.reservations.doorList(doorsOf(reservation).map((id) => doorName(id, house)));
 
 export const describeInstant = (instant: number, { timeZone, now }: House): string =>
   formatDateTime(instant, timeZone, now);
+
+export const describeRecent = (instant: number, { timeZone, now }: House): string =>
+  formatRecent(instant, timeZone, now);
+
+/** "As of 23:48" while this phone may have missed changes. */
+export const describeAsOf = (house: House): string | undefined =>
+  house.asOf === undefined
+    ? undefined
+    : text.doors.asOf(house.asOf > 0 ? describeRecent(house.asOf, house) : null);
 
 export const describeWindow = (reservation: GrantFields, house: House): string =>
   text.reservations.window(

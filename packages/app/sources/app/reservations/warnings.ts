@@ -1,17 +1,11 @@
-import {
-  connectionOf,
-  reservationConfirmations,
-  doorsOf,
-  isLive,
-  overlappingReservations,
-  type Connection,
-} from "@bbac/core";
+import { doorsOf, isLive, overlappingReservations } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
+import { doorProblems, holdingRemark } from "../doors/confirmationRemarks";
 import { guestHasOlderDetails, sendFailures } from "./delivery";
 import { describeLoss } from "./lostChanges";
-import { doorName, keypadOf, type House } from "./house";
+import { doorConfirmations, doorName, type House } from "./house";
 
 const warning = (message: string): Remark => ({ tone: "warning", message });
 
@@ -19,9 +13,7 @@ const warning = (message: string): Remark => ({ tone: "warning", message });
 export const cancelIsPending = (reservation: ReservationView, house: House): boolean =>
   reservation.status === "cancelled" &&
   reservation.syncState === "pending" &&
-  reservationConfirmations(reservation, reservation.unreported, house.keypads, house.now).some(
-    (door) => door.oldCodeUntil,
-  );
+  doorConfirmations(reservation, house).some((door) => door.oldCodeUntil);
 
 /** Two phones can book one room, each unaware of the other. */
 export function doubleBooking(reservation: ReservationView, house: House): string | null {
@@ -35,40 +27,32 @@ export function doubleBooking(reservation: ReservationView, house: House): strin
     : null;
 }
 
-export function connectionAt(keypadId: string, house: House): Connection | null {
-  const keypad = keypadOf(keypadId, house);
-  return keypad ? connectionOf(keypad, house.now) : null;
-}
-
 function doorWarnings(reservation: ReservationView, house: House): Remark[] {
-  const live = isLive(reservation, house.now);
-  const named = (keypadId: string, state: string) =>
-    reservation.extraKeypadIds.length > 0
-      ? text.reservations.atDoor(doorName(keypadId, house), state)
-      : state;
+  const confirmations = doorConfirmations(reservation, house);
+  const named = (keypadId: string, { tone, message }: Remark): Remark => ({
+    tone,
+    message:
+      confirmations.length > 1
+        ? text.reservations.atDoor(doorName(keypadId, house), message)
+        : message,
+  });
 
-  const states = reservationConfirmations(
-    reservation,
-    reservation.unreported,
-    house.keypads,
-    house.now,
-  );
-  const waiting = live ? states.filter((door) => door.assigned && !door.confirmed) : [];
-  const waitingLines =
-    waiting.length === doorsOf(reservation).length
-      ? [text.doors.unconfirmed]
-      : waiting.map(({ keypadId }) => named(keypadId, text.doors.unconfirmed));
+  const waiting = confirmations.flatMap((door) => {
+    const remark = holdingRemark(door, reservation, house);
+    return remark?.tone === "waiting" ? [{ keypadId: door.keypadId, remark }] : [];
+  });
+  const allWaiting = waiting.length === doorsOf(reservation).length;
 
   return [
-    ...states
+    ...confirmations
       .filter((door) => door.oldCodeUntil)
       .map(({ keypadId }) => warning(text.doors.oldCode(doorName(keypadId, house)))),
-    ...waitingLines.map((message): Remark => ({ tone: "waiting", message })),
-    ...doorsOf(reservation).flatMap((keypadId) => {
-      const connection = connectionAt(keypadId, house);
-      const matters = connection === "stale" || (connection === "never" && live);
-      return matters ? [warning(named(keypadId, text.doors[connection]))] : [];
-    }),
+    ...(allWaiting
+      ? waiting.slice(0, 1).map(({ remark }) => remark)
+      : waiting.map(({ keypadId, remark }) => named(keypadId, remark))),
+    ...confirmations.flatMap((door) =>
+      doorProblems(door, reservation, house).map((remark) => named(door.keypadId, remark)),
+    ),
   ];
 }
 

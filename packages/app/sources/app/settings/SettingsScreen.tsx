@@ -5,7 +5,6 @@ import { Callout } from "@/components/Callout";
 import { ClockField } from "@/components/ClockField";
 import { InputRow } from "@/components/InputRow";
 import { LostChange } from "@/components/LostChange";
-import { OfflineBanner } from "@/components/OfflineBanner";
 import { Page } from "@/components/Page";
 import { RefusedChange } from "@/components/RefusedChange";
 import { Row } from "@/components/Row";
@@ -16,8 +15,11 @@ import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
-import { useEngine, useProperty, useSyncState } from "@/sync/hooks";
+import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
+import { changedFields } from "../changedFields";
+import { PhoneAlerts } from "../PhoneAlerts";
+import { useHouse } from "../reservations/useHouse";
 import { AccountSection } from "./AccountSection";
 
 const words = text.settings;
@@ -32,7 +34,7 @@ type Times = "defaultCheckIn" | "defaultCheckOut";
 export const SettingsScreen = memo(function SettingsScreen() {
   const engine = useEngine();
   const property = useProperty();
-  const notices = useSyncState((state) => state.notices);
+  const house = useHouse();
   const { draft, unsaved, setter, propose, settle } = useTypedFields<PropertyFields>(property);
   const fields = tidyProperty(draft);
   const refusals = checkProperty(fields);
@@ -43,7 +45,7 @@ export const SettingsScreen = memo(function SettingsScreen() {
     if (refusals.length > 0) return showErrors();
     const movesZone = fields.timeZone !== property.timeZone;
     if (movesZone && !(await confirm(words.confirmZone(fields.timeZone)))) return;
-    await engine.saveProperty(fields, { basedOn: property.version });
+    await engine.saveProperty(fields, { basedOn: property.version, was: tidyProperty(property) });
     settle();
     setSavedVersion(property.version + 1);
   });
@@ -74,25 +76,29 @@ export const SettingsScreen = memo(function SettingsScreen() {
   });
 
   const deviceZone = getCalendars()[0].timeZone;
-  const lost = notices.flatMap((notice) => (notice.lost === "property" ? [notice] : []));
+  const lost = house.notices.filter(({ target }) => target === property.id);
   const justSaved = !unsaved && lost.length === 0 && savedVersion === property.version;
 
   return (
     <Page refusedSaves={refusedSaves}>
-      <OfflineBanner />
+      <PhoneAlerts house={house} />
       <RefusedChange record={property} />
       {lost.map((notice) => (
         <LostChange
           key={notice.id}
           notice={notice}
           message={words.lost}
-          redo={{
-            label: words.reviewLost,
-            run: async () => {
-              propose(notice.fields);
-              return true;
-            },
-          }}
+          redo={
+            notice.lost === "property"
+              ? {
+                  label: words.reviewLost,
+                  run: async () => {
+                    propose(changedFields(notice.fields, notice.was));
+                    return true;
+                  },
+                }
+              : undefined
+          }
         />
       ))}
       {property.syncState === "pending" && (

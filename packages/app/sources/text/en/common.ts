@@ -19,13 +19,29 @@ export const common = {
   loading: "Loading",
   failed: "That didn't work",
   offline: "Offline – changes will sync later",
+  shownAsOf: (asOf: string) => `${asOf}. Doors and other phones may have moved on.`,
+  storageFull: {
+    title: "This phone can't store changes",
+    message: "Its storage may be full. Free some space, or use another phone for now.",
+  },
+  clocksDiffer: {
+    ahead: (span: string) => `The server's clock is ${span} ahead of this phone's`,
+    behind: (span: string) => `The server's clock is ${span} behind this phone's`,
+    help: "If this phone is right, codes may start and stop at the wrong time. Correct the wrong one.",
+  },
+  span: (count: number, unit: "day" | "hour" | "minute" | "second") =>
+    `${count} ${unit}${count === 1 ? "" : "s"}`,
   waitingToSync: "Waiting to sync",
   notSaved: "Not saved",
   doAgain: "Do it again",
   lostBecause: {
     conflict: REFUSAL_TEXT.version_conflict,
-    restore: "The server was restored from a backup",
+    restore: "Lost when the server was restored",
+    damage: "Damaged in this phone's storage",
   },
+  unreadable: "A change, perhaps a cancel or a delete, may not have reached the server. Check it.",
+  unreadableUnknown:
+    "A change may not have reached the server. Check what you last added, changed or cancelled.",
   leaveUnsaved: {
     title: "Discard your changes?",
     yes: "Discard",

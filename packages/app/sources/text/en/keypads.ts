@@ -25,16 +25,7 @@ export const keypads = {
   lastFetch: "Last fetched its schedule",
   fetchedAt: (when: string) => `Last fetched ${when}`,
   details: "Details",
-  upToDate: "Up to date",
-  changesWaiting: "Changes waiting for the keypad",
-  unpaired: "No controller is paired",
-  unpairedHelp: "No new code reaches this door until you pair its controller.",
-  lockedUntil: (until: string) => `Locked until ${until} after wrong codes`,
-  lockoutHelp: "Even a right code is refused until then.",
-  faultAt: (when: string) => `Reported ${when}. Check the wiring and the power.`,
-  oldCodeHelp: (until: string) =>
-    `It could work until ${until}, unless the keypad connects first and learns of the change.`,
-  staleHelp: "It keeps the codes that it has, but gets no new ones. Check its power and network.",
+  controllerVersion: "Controller version",
   pairing: {
     caption: "Controller",
     pair: "Pair controller",
@@ -84,6 +75,10 @@ export const keypads = {
     edit: ({ name, roomLabel, serial, codeLength }: KeypadFields) =>
       `Your change was not saved: ${[name, roomLabel, serial, digits(codeLength)].filter(Boolean).join(", ")}`,
     delete: (name: string) => `${name} was not deleted`,
+    pairing: (name: string) =>
+      `${name}: a controller that you retired or replaced is paired again. Retire it before you ` +
+      "release this door, then pair the right one.",
+    retire: "Retire",
   },
   log: {
     open: "Door log",
@@ -98,7 +93,8 @@ export const keypads = {
     refused: (why: string) => `Refused ${why}`,
     lockout: (minutes: number) => `Locked for ${minutes} minute${minutes === 1 ? "" : "s"}`,
     restart: "Controller started",
-    clockJump: "The door's clock jumped",
+    clockJump: (span: string, forwards: boolean) =>
+      `The door's clock jumped ${span} ${forwards ? "forward" : "back"}`,
     wiped: "A retired controller wiped its codes",
   },
 };

@@ -1,17 +1,4 @@
 export const reservation = {
-  verdict: {
-    opens: "The code opens the door now",
-    early: (checkIn: string) => `Doesn't open yet – it starts ${checkIn}`,
-    ended: (checkOut: string) => `Doesn't open – it ended ${checkOut}`,
-    cancelled: "Doesn't open – the reservation is cancelled",
-    refused: "Not confirmed – the server refused this change",
-    pending: "Not confirmed – the change is waiting to sync",
-    unconfirmed: (door: string) => `May not open – ${door} hasn't confirmed the code`,
-    mayStillOpen: (door: string) => `May still open – ${door} hasn't confirmed the change`,
-    lockedOut: (door: string, until: string) => `Doesn't open – ${door} is locked until ${until}`,
-    fault: (door: string) => `May not open – ${door} reported a fault`,
-    silent: (door: string, when: string) => `Should open, but ${door} was last heard from ${when}`,
-  },
   timeline: {
     now: "Now",
     label: (checkIn: string, checkOut: string) => `Check-in ${checkIn}, check-out ${checkOut}`,

@@ -25,6 +25,7 @@ export const settings = {
   account: "Account",
   saved: "Settings saved",
   lost: "Your change to the settings was not saved",
+  openLost: "Open Settings",
   reviewLost: "Put it back in the form",
   confirmZone: (timeZone: string) => ({
     title: `Change the time zone to ${timeZone}?`,
@@ -38,6 +39,9 @@ export const settings = {
     unsynced: (count: number) =>
       `${changes(count)} not reached the server. No door or guest will know ` +
       "until you sign in again on this device.",
+    codeMayWork:
+      "A change did not take effect, so a code that you took back may still work. " +
+      "See the notice on the Reservations tab.",
     unsaved: "Your changes to the settings are not saved.",
     yes: "Sign out anyway",
     no: "Stay signed in",

@@ -1,11 +1,11 @@
 import { doorsOf, statusAt } from "@bbac/core";
 import { Callout } from "@/components/Callout";
-import { OfflineBanner } from "@/components/OfflineBanner";
 import { RefusedChange } from "@/components/RefusedChange";
 import { useOffline } from "@/sync/hooks";
 import { text } from "@/text";
+import { TroubleAlerts } from "../../doors/TroubleAlerts";
+import { PhoneAlerts } from "../../PhoneAlerts";
 import { guestHasOlderDetails } from "../delivery";
-import { DoorAlert } from "../DoorAlert";
 import { ReservationNotice } from "../ReservationNotice";
 import { cancelIsPending, doubleBooking } from "../warnings";
 import type { DetailProps } from "./detailProps";
@@ -23,7 +23,7 @@ export function ReservationAlerts({ reservation, house, onFix, onSend }: Props) 
   const mayResend = !reservation.sendQueued && reservation.syncState !== "failed";
   return (
     <>
-      <OfflineBanner />
+      <PhoneAlerts house={house} />
       <RefusedChange record={reservation} onFix={onFix} />
       {house.notices
         .filter(({ target }) => target === reservation.id)
@@ -33,11 +33,7 @@ export function ReservationAlerts({ reservation, house, onFix, onSend }: Props) 
       {offline && cancelIsPending(reservation, house) && (
         <Callout tone="warning" title={text.reservations.cancelPending} />
       )}
-      {house.keypads
-        .filter(({ id }) => inUse.includes(id))
-        .map((keypad) => (
-          <DoorAlert key={keypad.id} keypad={keypad} house={house} />
-        ))}
+      <TroubleAlerts keypads={house.keypads.filter(({ id }) => inUse.includes(id))} house={house} />
       {overlap && <Callout tone="warning" title={overlap} />}
       {mayResend && guestHasOlderDetails(reservation, house.now) && (
         <Callout

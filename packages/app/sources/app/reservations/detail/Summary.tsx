@@ -5,8 +5,8 @@ import { Label } from "@/components/Label";
 import { Section } from "@/components/Section";
 import { StatusLine, type Remark } from "@/components/StatusLine";
 import { text } from "@/text";
-import { formatRecent } from "@/text/dates";
 import { sendFailures, sendingSummary } from "../delivery";
+import { describeRecent } from "../house";
 import { StatusChip } from "../StatusChip";
 import { CodeRow } from "./CodeRow";
 import type { DetailProps } from "./detailProps";
@@ -15,7 +15,7 @@ import { verdictOn } from "./verdict";
 
 /** What the doors saw of this guest, and until they arrive, whether they were sent the code. */
 function happenings({ reservation, house }: DetailProps): Remark[] {
-  const when = (iso: string) => formatRecent(Date.parse(iso), house.timeZone, house.now);
+  const when = (iso: string) => describeRecent(Date.parse(iso), house);
   const { arrivedAt, lastRefused } = reservation;
   const remarks: Remark[] = [];
   if (arrivedAt) remarks.push({ tone: "good", message: text.reservation.arrived(when(arrivedAt)) });
@@ -25,6 +25,16 @@ function happenings({ reservation, house }: DetailProps): Remark[] {
     remarks.push({ tone: "warning", message: text.reservation.tried(when(lastRefused.at), why) });
   }
   return [...remarks, ...sendFailures(reservation, house.now)];
+}
+
+/** Under a verdict that is in doubt, a green line would read as a yes. */
+function summaryLines(detail: DetailProps): Remark[] {
+  const verdict = verdictOn(detail.reservation, detail.house);
+  const calm =
+    verdict.tone === "good" || (verdict.tone === "waiting" && !detail.reservation.arrivedAt);
+  const muted = (it: Remark): Remark =>
+    it.tone === "good" && !calm ? { ...it, tone: "neutral" } : it;
+  return [verdict, ...happenings(detail).map(muted)];
 }
 
 export function Summary({ reservation, house }: DetailProps) {
@@ -38,11 +48,9 @@ export function Summary({ reservation, house }: DetailProps) {
       </View>
       <Section>
         <View aria-live="polite" style={styles.remarks}>
-          {[verdictOn(reservation, house), ...happenings({ reservation, house })].map(
-            (remark, index) => (
-              <StatusLine key={index} {...remark} />
-            ),
-          )}
+          {summaryLines({ reservation, house }).map((remark, index) => (
+            <StatusLine key={index} {...remark} />
+          ))}
         </View>
         <Timeline reservation={reservation} house={house} />
         <CodeRow code={reservation.accessCode} />

@@ -1,55 +1,84 @@
-import { reservationConfirmations, doorsOf, endOf, MINUTE, startOf, statusAt } from "@bbac/core";
+import { grantVerdict, reservationGrant, statusAt, type Verdict } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { formatRecent } from "@/text/dates";
-import { lockoutEnd } from "../../keypads/keypadStatus";
-import { describeInstant, doorName, keypadOf, type House } from "../house";
+import type { Tone } from "@/theme";
+import { doorReason } from "../../doors/remarks";
+import {
+  describeAsOf,
+  describeInstant,
+  describeRecent,
+  doorConfirmations,
+  doorName,
+  type House,
+} from "../house";
 
-const words = text.reservation.verdict;
+const words = text.verdict;
 
-/** A working door is heard from every minute. One that is not may have lost power. */
-const SILENCE = 10 * MINUTE;
+const remark = (tone: Tone, lead: string, reason: string): Remark => ({
+  tone,
+  message: words.sentence(lead, reason),
+});
 
-/** Whether the code opens the door right now, and if not, why. It says yes only when sure. */
-export function verdictOn(reservation: ReservationView, house: House): Remark {
-  const { now, timeZone } = house;
-  const status = statusAt(reservation, now);
-  const doors = reservationConfirmations(reservation, reservation.unreported, house.keypads, now);
-  const warn = (say: (door: string) => string, keypadId: string): Remark => ({
-    tone: "warning",
-    message: say(doorName(keypadId, house)),
-  });
+const CERTAIN: readonly Verdict["is"][] = ["opens", "early", "ended", "revoked", "shutOut"];
 
-  if (reservation.syncState === "failed") return { tone: "error", message: words.refused };
+function describe(verdict: Verdict, house: House): Remark {
+  const asOf = describeAsOf(house);
+  const say = (tone: Tone, lead: "no" | "notYet" | "mayNot" | "mayStill", reason: string) =>
+    remark(tone, asOf ? words.dated[lead](asOf) : words.lead[lead], reason);
+  const door = "keypadId" in verdict ? doorName(verdict.keypadId, house) : "";
 
-  if (status !== "active") {
-    const behind = doors.find((door) => door.oldCodeUntil);
-    if (behind) return warn(words.mayStillOpen, behind.keypadId);
-    const message = {
-      scheduled: words.early(describeInstant(startOf(reservation), house)),
-      completed: words.ended(describeInstant(endOf(reservation), house)),
-      cancelled: words.cancelled,
-    }[status];
-    return { tone: status === "scheduled" ? "waiting" : "neutral", message };
-  }
-
-  if (reservation.syncState === "pending") return { tone: "waiting", message: words.pending };
-  const unconfirmed = doors.find((door) => door.assigned && !door.confirmed);
-  if (unconfirmed) return warn(words.unconfirmed, unconfirmed.keypadId);
-
-  for (const keypadId of doorsOf(reservation)) {
-    const keypad = keypadOf(keypadId, house);
-    const until = keypad && lockoutEnd(keypad, now);
-    if (until)
-      return warn((it) => words.lockedOut(it, formatRecent(until, timeZone, now)), keypadId);
-    if (keypad?.fault) return warn(words.fault, keypadId);
-  }
-  for (const keypadId of doorsOf(reservation)) {
-    const heard = Date.parse(keypadOf(keypadId, house)?.lastPolledAt ?? "");
-    if (now - heard > SILENCE) {
-      return warn((door) => words.silent(door, formatRecent(heard, timeZone, now)), keypadId);
+  switch (verdict.is) {
+    case "opens":
+      return asOf
+        ? { tone: "neutral", message: words.dated.opens(asOf) }
+        : { tone: "good", message: words.opens };
+    case "shouldOpen": {
+      const when = describeRecent(verdict.since, house);
+      const message = asOf
+        ? words.dated.shouldOpen(asOf, door, when)
+        : words.shouldOpen(door, when);
+      return { tone: "warning", message };
+    }
+    case "early":
+      return say("waiting", "notYet", words.early(describeInstant(verdict.from, house)));
+    case "ended":
+      return say("neutral", "no", words.ended(describeInstant(verdict.until, house)));
+    case "revoked":
+      return say("neutral", "no", words.cancelled);
+    case "shutOut":
+      return say("error", "no", doorReason(verdict.door, door, house));
+    case "mayNotOpen":
+      return say("warning", "mayNot", doorReason(verdict.door, door, house));
+    case "mayOpen":
+      return say("warning", "mayStill", words.leak[verdict.because](door));
+    case "shared": {
+      const sharer = house.reservations.find(({ id }) => id === verdict.holderId);
+      return say("warning", "mayStill", words.shared(sharer?.guest.displayName ?? ""));
     }
   }
-  return { tone: "good", message: words.opens };
+}
+
+/** Whether the code opens the door right now, and if not, why. It says yes or no only when sure. */
+export function verdictOn(reservation: ReservationView, house: House): Remark {
+  const { id, accessCode, syncState } = reservation;
+  if (syncState === "failed") return remark("error", words.lead.unconfirmed, words.refused);
+  if (syncState === "pending" && statusAt(reservation, house.now) === "active") {
+    return remark("waiting", words.lead.unconfirmed, words.pending);
+  }
+
+  const verdict = grantVerdict(reservationGrant(reservation), {
+    ...house,
+    confirmations: doorConfirmations(reservation, house),
+    others: house.reservations
+      .filter((other) => other.accessCode === accessCode && other.id !== id && other.onServer)
+      .map(reservationGrant),
+  });
+  if (syncState === "pending" && verdict.is === "mayOpen") {
+    return remark("warning", words.lead.mayStill, words.pending);
+  }
+  if (house.clocksDiffer && CERTAIN.includes(verdict.is)) {
+    return remark("warning", words.lead.unsure, words.clocksDiffer);
+  }
+  return describe(verdict, house);
 }

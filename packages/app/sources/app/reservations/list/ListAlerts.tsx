@@ -2,21 +2,26 @@ import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { Column } from "@/components/Column";
+import { codeMayStillWork } from "@/sync/notices";
 import { text } from "@/text";
-import { oldCodeAt } from "../../keypads/keypadStatus";
-import { DoorAlert } from "../DoorAlert";
-import { isAboutReservation } from "../lostChanges";
-import { ReservationNotice } from "../ReservationNotice";
-import type { House } from "../house";
+import { AnyNotice } from "../../AnyNotice";
+import { DoorCallouts } from "../../doors/DoorCallouts";
+import { oldCodeAt, retiredRemarks } from "../../doors/doubts";
+import { RestoreAlert } from "../../doors/RestoreAlert";
+import { TroubleAlerts } from "../../doors/TroubleAlerts";
+import { allDoors, type House } from "../house";
 
 /** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
 export function ListAlerts({ house }: { house: House }) {
-  const { keypads, reservations, notices, now } = house;
-  const behind = keypads.filter((keypad) => oldCodeAt(keypad, reservations, now));
+  const doors = allDoors(house);
+  const behind = doors.filter((door) => oldCodeAt(door, house));
+  const notices = house.notices.filter((it) => codeMayStillWork(it) || it.cause === "restore");
   return (
     <Column style={styles.alerts}>
-      {keypads.map((keypad) => (
-        <DoorAlert key={keypad.id} keypad={keypad} house={house} />
+      <TroubleAlerts keypads={house.keypads} house={house} />
+      <RestoreAlert house={house} />
+      {notices.map((notice) => (
+        <AnyNotice key={notice.id} notice={notice} house={house} />
       ))}
       {behind.length > 0 && (
         <Callout
@@ -24,8 +29,8 @@ export function ListAlerts({ house }: { house: House }) {
           title={text.doors.oldCode(text.reservations.doorList(behind.map(({ name }) => name)))}
         />
       )}
-      {notices.filter(isAboutReservation).map((notice) => (
-        <ReservationNotice key={notice.id} notice={notice} house={house} named />
+      {doors.map((door) => (
+        <DoorCallouts key={door.id} door={door} remarks={retiredRemarks(door)} />
       ))}
       {/* Makes the gap follow the last alert too. */}
       <View />

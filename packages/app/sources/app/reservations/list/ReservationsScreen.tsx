@@ -7,12 +7,12 @@ import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
-import { OfflineBanner } from "@/components/OfflineBanner";
 import { PillButton } from "@/components/PillButton";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { SearchField } from "@/components/SearchField";
 import { Segments } from "@/components/Segments";
 import { text } from "@/text";
+import { PhoneAlerts } from "../../PhoneAlerts";
 import { useHouse } from "../useHouse";
 import { ListAlerts } from "./ListAlerts";
 import { SEGMENTS } from "./segments";
@@ -58,7 +58,7 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
   return (
     <View style={styles.screen}>
       <Column style={styles.controls}>
-        <OfflineBanner />
+        <PhoneAlerts house={house} />
         <SearchField label={text.reservations.search} value={query} onChange={setQuery} />
         {!searching && (
           <Segments

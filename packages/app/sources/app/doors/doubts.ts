@@ -1,0 +1,58 @@
+import { reservationConfirmations } from "@bbac/core";
+import { text } from "@/text";
+import { describeRecent, keypadOf, type Door, type House } from "../reservations/house";
+import type { DoorRemark } from "./remarks";
+
+const words = text.doors;
+
+/** Until when a code that the host took back may open this door. Deleted reservations count too. */
+export function oldCodeAt(door: Door, { reservations, now }: Pick<House, "reservations" | "now">) {
+  const queued = reservations
+    .filter(({ unreported }) => unreported)
+    .flatMap((it) => reservationConfirmations(it, it.unreported, [door], now))
+    .filter(({ keypadId }) => keypadId === door.id);
+  const until = Math.max(
+    ...door.unconfirmed.map(({ oldCodeUntil }) => (oldCodeUntil ? Date.parse(oldCodeUntil) : 0)),
+    ...queued.map(({ oldCodeUntil }) => oldCodeUntil ?? 0),
+  );
+  return until > now ? until : null;
+}
+
+export const retiredRemarks = ({ name, retiredMayOpen }: Door): DoorRemark[] =>
+  retiredMayOpen
+    ? [
+        {
+          tone: "warning",
+          message: words.retired(name),
+          help: words.retiredHelp,
+          action: "disconnect",
+        },
+      ]
+    : [];
+
+function oldCodeRemarks(door: Door, house: House): DoorRemark[] {
+  const until = oldCodeAt(door, house);
+  if (!until) return [];
+  const onRetired =
+    !keypadOf(door.id, house)?.paired ||
+    door.unconfirmed.some(({ oldCodeUntil, onlyRetired }) => oldCodeUntil && onlyRetired);
+  const help = onRetired ? words.oldCodeOnRetiredHelp : words.oldCodeHelp;
+  return [
+    {
+      tone: "warning",
+      message: words.oldCode(door.name),
+      help: help(describeRecent(until, house)),
+    },
+  ];
+}
+
+/** What may open this door against the host's wishes. */
+export function doubtRemarks(door: Door, house: House): DoorRemark[] {
+  const unexplained =
+    door.unknownSchedule && !door.retiredMayOpen && !keypadOf(door.id, house)?.held;
+  return [
+    ...oldCodeRemarks(door, house),
+    ...retiredRemarks(door),
+    ...(unexplained ? [{ tone: "warning", message: words.unknownSchedule } as const] : []),
+  ];
+}
