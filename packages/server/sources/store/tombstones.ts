@@ -1,12 +1,10 @@
-import type { TombstoneRow } from "../database/tables";
+import type { DeletableKind } from "../database/syncTables";
 import { conflict, notFound, type ApiError } from "../http/errors";
 import type { Transaction, Snapshot } from "./store";
 
-type Kind = TombstoneRow["kind"];
-
 export async function leaveTombstone(
   transaction: Transaction,
-  kind: Kind,
+  kind: DeletableKind,
   id: string,
   name: string | null,
 ) {
@@ -18,16 +16,24 @@ export async function leaveTombstone(
 }
 
 /** Why a write finds no record: it was deleted, which is a conflict, or it never existed. */
-export async function whyMissing(snapshot: Snapshot, kind: Kind, id: string): Promise<ApiError> {
+export async function whyMissing(
+  snapshot: Snapshot,
+  kind: DeletableKind,
+  id: string,
+): Promise<ApiError> {
   return (await wasDeleted(snapshot, kind, id)) ? conflict(null) : notFound(kind);
 }
 
 /** A deleted id is never revived. */
-export async function refuseRevival(snapshot: Snapshot, kind: Kind, id: string): Promise<void> {
+export async function refuseRevival(
+  snapshot: Snapshot,
+  kind: DeletableKind,
+  id: string,
+): Promise<void> {
   if (await wasDeleted(snapshot, kind, id)) throw conflict(null);
 }
 
-const wasDeleted = ({ db, propertyId }: Snapshot, kind: Kind, id: string) =>
+const wasDeleted = ({ db, propertyId }: Snapshot, kind: DeletableKind, id: string) =>
   db
     .selectFrom("tombstones")
     .select("id")
@@ -37,7 +43,7 @@ const wasDeleted = ({ db, propertyId }: Snapshot, kind: Kind, id: string) =>
 /** Makes phones pull a tombstone again. It does nothing for a record that was not deleted. */
 export async function touchTombstone(
   { db, propertyId, counter }: Transaction,
-  kind: Kind,
+  kind: DeletableKind,
   id: string,
 ) {
   await db

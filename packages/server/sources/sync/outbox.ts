@@ -1,56 +1,17 @@
-import {
-  keypadPutSchema,
-  propertyPutSchema,
-  versionedSchema,
-  type OutboxItem,
-  type OutboxReply,
-  type Refusal,
-} from "@bbac/core";
+import type { OutboxItem, OutboxReply, Refusal } from "@bbac/core";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
 import type { ReceiptRow } from "../database/tables";
-import { ApiError, notFound, parse } from "../http/errors";
-import { toKeypad } from "../keypads/present";
-import { findKeypad } from "../store/keypadRows";
-import { deleteKeypad, putKeypad } from "../keypads/writes";
-import { putProperty, toProperty } from "../property/property";
-import { findReservation, toReservation } from "../reservations/rows";
-import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
+import { ApiError } from "../http/errors";
 import type { Transaction, Store } from "../store/store";
+import { kindOf, OPS } from "./kinds";
 
 type Result = OutboxReply["results"][number];
 
 const NOT_TRIED = { code: "not_tried", message: "An earlier change to this record failed" };
 
-/** Does what the direct call would do. Answers the stored record, or nothing for a delete. */
-async function apply(transaction: Transaction, { op, target, body }: OutboxItem) {
-  switch (op) {
-    case "property.put":
-      if (target !== transaction.propertyId) throw notFound("property");
-      return putProperty(transaction, parse(propertyPutSchema, body));
-    case "keypad.put":
-      return putKeypad(transaction, target, parse(keypadPutSchema, body));
-    case "keypad.delete":
-      return deleteKeypad(transaction, target, parse(versionedSchema, body).version);
-    case "reservation.put":
-      return putReservation(transaction, target, parseReservationPut(body));
-    case "reservation.delete":
-      return deleteReservation(transaction, target, parse(versionedSchema, body).version);
-  }
-}
-
-async function recordNow(transaction: Transaction, { op, target }: ReceiptRow) {
-  if (op === "property.put") return toProperty(transaction.property);
-  if (op.startsWith("keypad")) {
-    const keypad = await findKeypad(transaction, target);
-    return keypad ? toKeypad(transaction, keypad) : null;
-  }
-  const reservation = await findReservation(transaction, target);
-  return reservation ? toReservation(reservation, transaction.now) : null;
-}
-
 async function replay(transaction: Transaction, receipt: ReceiptRow): Promise<Result> {
-  const { id, status, refusal } = receipt;
-  const current = await recordNow(transaction, receipt);
+  const { id, op, target, status, refusal } = receipt;
+  const current = await kindOf(op).current(transaction, target);
   if (refusal === null) return { id, status, body: current };
   return {
     id,
@@ -95,7 +56,7 @@ async function pushItem(store: Store, propertyId: string, item: OutboxItem, bloc
   try {
     return await once(store, propertyId, item, async (transaction) => {
       if (blocked) throw new ApiError(424, NOT_TRIED);
-      const record = await apply(transaction, item);
+      const record = await OPS[item.op](transaction, item.target, item.body);
       if (!record) return { status: 204, body: null };
       return { status: record.version === 1 ? 201 : 200, body: record };
     });

@@ -1,16 +1,24 @@
 import { toIso, type SyncPage } from "@bbac/core";
-import { toDelivery } from "../delivery/rows";
-import { toKeypad } from "../keypads/present";
-import { keypadsChangedAfter } from "../store/keypadRows";
-import { toProperty } from "../property/property";
-import { reservationsOf, toReservation } from "../reservations/rows";
 import type { Snapshot } from "../store/store";
 import { readCursor, writeCursor } from "./cursor";
+import { KINDS, type PagedTable, type PageRange, type RecordFields } from "./kinds";
 
 const PAGE_ROWS = 500;
 
+const PAGED_TABLES: PagedTable[] = [
+  "tombstones",
+  ...Object.values(KINDS).flatMap(({ pagedBy }) => pagedBy ?? []),
+];
+
+const joined = (parts: Partial<RecordFields>[]): RecordFields => Object.assign({}, ...parts);
+
+const NO_CHANGES = {
+  ...joined(Object.values(KINDS).map(({ unchanged }) => unchanged)),
+  deleted: [],
+};
+
 /** The counter at which a page is full. A page ends between writes, so it may hold a few more. */
-async function pageEnd(snapshot: Snapshot, table: "reservations" | "tombstones", since: number) {
+async function pageEnd(snapshot: Snapshot, table: PagedTable, since: number) {
   const last = await snapshot.db
     .selectFrom(table)
     .select("changed")
@@ -23,50 +31,21 @@ async function pageEnd(snapshot: Snapshot, table: "reservations" | "tombstones",
   return last?.changed ?? Infinity;
 }
 
-async function changesBetween(snapshot: Snapshot, since: number, until: number) {
-  const { db, propertyId, now } = snapshot;
-  const onPage = reservationsOf(snapshot)
-    .where("changed", ">", since)
-    .where("changed", "<=", until);
-  const rows = await onPage.orderBy("changed").execute();
-  const reservations = rows.map((row) => toReservation(row, now));
-  const deliveries = await db
-    .selectFrom("deliveries")
-    .selectAll()
-    .where("propertyId", "=", propertyId)
-    .where("reservationId", "in", onPage.clearSelect().select("id"))
-    .orderBy("attemptedAt")
-    .orderBy("channel", "desc")
-    .execute();
-  const tombstones = await db
+async function changesIn(snapshot: Snapshot, range: Omit<PageRange, "tombstones">) {
+  const deleted = await snapshot.db
     .selectFrom("tombstones")
     .selectAll()
-    .where("propertyId", "=", propertyId)
-    .where("changed", ">", since)
-    .where("changed", "<=", until)
+    .where("propertyId", "=", snapshot.propertyId)
+    .where("changed", ">", range.since)
+    .where("changed", "<=", range.until)
     .execute();
-  // Keypads do not wait for the page of their last change: a phone that had a reservation before its
-  // keypads' `unconfirmed` would show it as on the door.
-  const keypads = await keypadsChangedAfter(snapshot, since);
-
-  return {
-    keypads: await Promise.all(keypads.map((row) => toKeypad(snapshot, row))),
-    formerKeypads: tombstones.flatMap(({ id, name }) => (name === null ? [] : [{ id, name }])),
-    guests: reservations.map(({ guest }) => guest),
-    reservations,
-    deliveries: deliveries.map(toDelivery),
-    deleted: tombstones.map(({ kind, id }) => ({ kind, id })),
-  };
+  const parts = [];
+  for (const [kind, { changed }] of Object.entries(KINDS)) {
+    const tombstones = deleted.filter((tombstone) => tombstone.kind === kind);
+    parts.push(await changed(snapshot, { ...range, tombstones }));
+  }
+  return { ...joined(parts), deleted: deleted.map(({ kind, id }) => ({ kind, id })) };
 }
-
-const NO_CHANGES = {
-  keypads: [],
-  formerKeypads: [],
-  guests: [],
-  reservations: [],
-  deliveries: [],
-  deleted: [],
-};
 
 export async function pull(snapshot: Snapshot, cursor?: string): Promise<SyncPage> {
   const property = await snapshot.db
@@ -79,20 +58,16 @@ export async function pull(snapshot: Snapshot, cursor?: string): Promise<SyncPag
   const since = position ?? 0;
   const serverTime = toIso(snapshot.now);
   if (cursor && since === counter) {
-    return { cursor, more: false, serverTime, property: null, ...NO_CHANGES };
+    return { cursor, more: false, serverTime, ...NO_CHANGES };
   }
 
-  const until = Math.min(
-    counter,
-    await pageEnd(snapshot, "reservations", since),
-    await pageEnd(snapshot, "tombstones", since),
-  );
+  let until = counter;
+  for (const table of PAGED_TABLES) until = Math.min(until, await pageEnd(snapshot, table, since));
   return {
     cursor: await writeCursor(snapshot, until, counter),
     more: until < counter,
     ...(position === null && { reset: true }),
     serverTime,
-    property: property.changed > since ? toProperty(property) : null,
-    ...(await changesBetween(snapshot, since, until)),
+    ...(await changesIn(snapshot, { since, until, property })),
   };
 }

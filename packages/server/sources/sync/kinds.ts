@@ -1,0 +1,149 @@
+import {
+  keypadPutSchema,
+  propertyPutSchema,
+  versionedSchema,
+  type OutboxOp,
+  type SyncPage,
+} from "@bbac/core";
+import type { RecordKind } from "../database/syncTables";
+import type { PropertyRow, Tables, TombstoneRow } from "../database/tables";
+import { toDelivery } from "../delivery/rows";
+import { notFound, parse } from "../http/errors";
+import { toKeypad } from "../keypads/present";
+import { deleteKeypad, putKeypad } from "../keypads/writes";
+import { putProperty, toProperty } from "../property/property";
+import { findReservation, reservationsOf, toReservation } from "../reservations/rows";
+import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
+import { findKeypad, keypadsChangedAfter } from "../store/keypadRows";
+import type { Snapshot, Transaction } from "../store/store";
+
+type Versioned = { version: number };
+
+/** Does what the direct call would do. Answers the stored record, or null for a delete. */
+type Apply = (transaction: Transaction, id: string, body: unknown) => Promise<Versioned | null>;
+
+export type PagedTable = {
+  [Name in keyof Tables]: Tables[Name] extends { propertyId: string; changed: number }
+    ? Name
+    : never;
+}[keyof Tables];
+
+/** The writes that one page of a pull covers. */
+export interface PageRange {
+  since: number;
+  until: number;
+  property: PropertyRow;
+  /** Those of one kind that are in the range. */
+  tombstones: TombstoneRow[];
+}
+
+interface Declaration<Kind extends RecordKind, Field extends keyof SyncPage> {
+  ops: Record<Extract<OutboxOp, `${Kind}.${string}`>, Apply>;
+  /** The record as it is now, which a replayed item gets. */
+  current(transaction: Transaction, id: string): Promise<Versioned | null>;
+  /** The table whose rows fill a page, or null if a property has few enough to send at once. */
+  pagedBy: PagedTable | null;
+  /** Its fields of a page on which nothing changed. */
+  unchanged: Pick<SyncPage, Field>;
+  changed(snapshot: Snapshot, range: PageRange): Promise<Pick<SyncPage, Field>>;
+}
+
+const deleting =
+  (remove: (transaction: Transaction, id: string, version: number) => Promise<void>): Apply =>
+  async (transaction, id, body) => {
+    await remove(transaction, id, parse(versionedSchema, body).version);
+    return null;
+  };
+
+const property: Declaration<"property", "property"> = {
+  ops: {
+    async "property.put"(transaction, id, body) {
+      if (id !== transaction.propertyId) throw notFound("property");
+      return putProperty(transaction, parse(propertyPutSchema, body));
+    },
+  },
+  current: async (transaction) => toProperty(transaction.property),
+  pagedBy: null,
+  unchanged: { property: null },
+  changed: async (_snapshot, { property: row, since }) => ({
+    property: row.changed > since ? toProperty(row) : null,
+  }),
+};
+
+const keypad: Declaration<"keypad", "keypads" | "formerKeypads"> = {
+  ops: {
+    "keypad.put": (transaction, id, body) =>
+      putKeypad(transaction, id, parse(keypadPutSchema, body)),
+    "keypad.delete": deleting(deleteKeypad),
+  },
+  async current(transaction, id) {
+    const row = await findKeypad(transaction, id);
+    return row ? toKeypad(transaction, row) : null;
+  },
+  // Keypads do not wait for the page of their last change: a phone that had a reservation before its
+  // keypads' `unconfirmed` would show it as on the door.
+  pagedBy: null,
+  unchanged: { keypads: [], formerKeypads: [] },
+  async changed(snapshot, { since, tombstones }) {
+    const rows = await keypadsChangedAfter(snapshot, since);
+    return {
+      keypads: await Promise.all(rows.map((row) => toKeypad(snapshot, row))),
+      formerKeypads: tombstones.flatMap(({ id, name }) => (name === null ? [] : [{ id, name }])),
+    };
+  },
+};
+
+const reservation: Declaration<"reservation", "reservations" | "guests" | "deliveries"> = {
+  ops: {
+    "reservation.put": (transaction, id, body) =>
+      putReservation(transaction, id, parseReservationPut(body)),
+    "reservation.delete": deleting(deleteReservation),
+  },
+  async current(transaction, id) {
+    const row = await findReservation(transaction, id);
+    return row ? toReservation(row, transaction.now) : null;
+  },
+  pagedBy: "reservations",
+  unchanged: { guests: [], reservations: [], deliveries: [] },
+  async changed(snapshot, { since, until }) {
+    const onPage = reservationsOf(snapshot)
+      .where("changed", ">", since)
+      .where("changed", "<=", until);
+    const rows = await onPage.orderBy("changed").execute();
+    const reservations = rows.map((row) => toReservation(row, snapshot.now));
+    const deliveries = await snapshot.db
+      .selectFrom("deliveries")
+      .selectAll()
+      .where("propertyId", "=", snapshot.propertyId)
+      .where("reservationId", "in", onPage.clearSelect().select("id"))
+      .orderBy("attemptedAt")
+      .orderBy("channel", "desc")
+      .execute();
+    return {
+      guests: reservations.map(({ guest }) => guest),
+      reservations,
+      deliveries: deliveries.map(toDelivery),
+    };
+  },
+};
+
+/**
+ * Every kind of record that phones sync. An op or a field of the page that is added in `core`
+ * fails to compile until a kind here takes it.
+ */
+export const KINDS = { property, keypad, reservation } satisfies {
+  [Kind in RecordKind]: Declaration<Kind, never>;
+};
+
+/** The fields of a page that the kinds fill between them. */
+export type RecordFields = Pick<
+  SyncPage,
+  { [Kind in RecordKind]: keyof (typeof KINDS)[Kind]["unchanged"] }[RecordKind]
+>;
+
+export const kindOf = (op: OutboxOp) => KINDS[op.split(".")[0] as RecordKind];
+
+export const OPS: Record<OutboxOp, Apply> = Object.assign(
+  {},
+  ...Object.values(KINDS).map(({ ops }) => ops),
+);
