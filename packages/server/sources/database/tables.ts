@@ -85,7 +85,7 @@ export interface ReservationRow {
 export interface FormerEntryRow {
   propertyId: string;
   keypadId: string;
-  reservationId: string;
+  holderId: string;
   code: string;
   validFrom: number;
   validUntil: number;

@@ -2,10 +2,9 @@ import { sendReplySchema, sendRequestSchema } from "@bbac/core";
 import { z } from "zod";
 import { idParams, refused, type Api } from "../http/api";
 import { digest, newToken } from "../secrets";
-import type { Services } from "../services";
-import { sendCode } from "./send";
+import { sendCode, type SendServices } from "./send";
 
-export function deliveryRoutes(app: Api, services: Services): void {
+export function deliveryRoutes(app: Api, services: SendServices): void {
   const schema = {
     summary: "Send the code to the guest, at most five times an hour",
     params: idParams,

@@ -1,10 +1,17 @@
 import { REFUSAL_TEXT, SECOND, type Channel, type Delivery } from "@bbac/core";
 import { once } from "node:events";
 import { setTimeout as sleep } from "node:timers/promises";
-import type { Services } from "../services";
+import type { Store } from "../store/store";
 import { failure, INTERRUPTED, queueSend, settle, type Outcome, type SendRequest } from "./queue";
 import { deliveriesOf, toDelivery } from "./rows";
-import { SendFailure, type Letter } from "./sender";
+import { SendFailure, type Letter, type Senders } from "./sender";
+
+export interface SendServices {
+  store: Store;
+  senders: Senders;
+  /** The server is shutting down, and will wait no longer for a gateway. */
+  givingUp: AbortSignal;
+}
 
 export const SEND_TIMEOUT = 10 * SECOND;
 const RECHECK_INTERVAL = SECOND / 10;
@@ -13,7 +20,7 @@ const TIMED_OUT = failure("The gateway timed out without an answer. The message 
 
 const NO_DESTINATION = { sms: REFUSAL_TEXT.phone_required, email: REFUSAL_TEXT.email_required };
 
-async function attempt(services: Services, channel: Channel, letter: Letter): Promise<Outcome> {
+async function attempt(services: SendServices, channel: Channel, letter: Letter): Promise<Outcome> {
   if (!letter.to) return failure(NO_DESTINATION[channel]);
   if (services.givingUp.aborted) return INTERRUPTED;
   const stop = new AbortController();
@@ -33,7 +40,7 @@ async function attempt(services: Services, channel: Channel, letter: Letter): Pr
 }
 
 /** The results of the first request with this key, which any instance may still be working on. */
-async function awaitFirstSend(services: Services, propertyId: string, request: SendRequest) {
+async function awaitFirstSend(services: SendServices, propertyId: string, request: SendRequest) {
   const deadline = performance.now() + SEND_TIMEOUT + SECOND;
   for (;;) {
     const deliveries = await services.store.read(propertyId, (snapshot) =>
@@ -55,7 +62,7 @@ async function awaitFirstSend(services: Services, propertyId: string, request: S
 }
 
 export async function sendCode(
-  services: Services,
+  services: SendServices,
   propertyId: string,
   request: SendRequest,
 ): Promise<Delivery[]> {

@@ -8,6 +8,13 @@ import { readSchedule } from "../schedule/entries";
 import { acknowledge, sequenceOf } from "../schedule/revisions";
 import { doorTopic } from "../store/waiters";
 
+export interface PollServices {
+  store: Store;
+  timeIsTrusted(): boolean;
+  /** The server has begun to shut down, and holds no more polls. */
+  closing: AbortSignal;
+}
+
 export interface Poll {
   controller: Controller;
   /** The revision that the door has on disk. */

@@ -4,10 +4,11 @@ import { requireHost } from "../auth/sessions";
 import { findController } from "./controllers";
 import { noContent, refused, serialParams, type Api } from "../http/api";
 import { findKeypadBySerial, requireKeypad } from "../store/keypadRows";
-import type { Services } from "../services";
 import type { Store } from "../store/store";
-import { emptySchedule, readSchedule, rebuildSchedule } from "../schedule/entries";
-import { answerPoll } from "./poll";
+import { readSchedule } from "../schedule/entries";
+import { emptySchedule, rebuildSchedule } from "../schedule/grants";
+import { GRANT_SOURCES } from "./grantSources";
+import { answerPoll, type PollServices } from "./poll";
 
 const MAX_WAIT_SECONDS = 60;
 
@@ -23,7 +24,7 @@ const waitIn = (prefer = "") =>
   Math.min(Number(/\bwait *= *"?(\d+)/i.exec(prefer)?.[1] ?? 0), MAX_WAIT_SECONDS) * SECOND;
 
 /** The one route that both a controller and a host may call. */
-export function scheduleReadRoute(app: Api, { store, timeIsTrusted, closing }: Services): void {
+export function scheduleReadRoute(app: Api, { store, timeIsTrusted, closing }: PollServices): void {
   const schema = {
     summary: "The whole schedule. A controller's call acknowledges a revision; a host's only looks",
     security: [{ controller: [] }, { host: [] }] as Record<string, string[]>[],
@@ -64,6 +65,7 @@ export function scheduleWriteRoutes(app: Api, store: Store): void {
       rebuildSchedule(
         transaction,
         await requireKeypad(findKeypadBySerial(transaction, params.serial)),
+        GRANT_SOURCES,
       ),
     ),
   );

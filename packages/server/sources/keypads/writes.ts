@@ -10,7 +10,7 @@ import {
 import type { KeypadRow } from "../database/tables";
 import { NO_CONTROLLER } from "../doors/controllers";
 import { conflict, enforce } from "../http/errors";
-import { hasLiveReservations } from "../schedule/entries";
+import { hasLiveGrants } from "../schedule/entries";
 import { reviseSchedule } from "../schedule/revisions";
 import { newStamp } from "../secrets";
 import type { Transaction } from "../store/store";
@@ -39,8 +39,7 @@ async function enforceRules(
     ...checkKeypad(fields, {
       previous,
       otherSerials: namesake && namesake.id !== previous?.id ? [namesake.serial] : [],
-      hasLiveReservations:
-        previous !== null && (await hasLiveReservations(transaction, previous.id)),
+      hasLiveReservations: previous !== null && (await hasLiveGrants(transaction, previous.id)),
     }),
   );
 }
@@ -109,7 +108,7 @@ export async function deleteKeypad(
 ): Promise<void> {
   const { db, propertyId } = transaction;
   const keypad = await keypadAtVersion(transaction, id, version);
-  if (await hasLiveReservations(transaction, id)) enforce(refusal("keypad_in_use"));
+  if (await hasLiveGrants(transaction, id)) enforce(refusal("keypad_in_use"));
   await db
     .deleteFrom("keypads")
     .where((row) => row.and({ propertyId, id }))

@@ -6,7 +6,6 @@ import {
   endOf,
   LIMITS,
   reservationCancelSchema,
-  reservationGrant,
   reservationWriteSchema,
   startOf,
   tidyGuest,
@@ -19,10 +18,12 @@ import { randomUUID } from "node:crypto";
 import type { ReservationRow } from "../database/tables";
 import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
-import { deriveEntries } from "../schedule/entries";
+import { grantsWithCode } from "../schedule/entries";
+import { deleteGrant, storeGrant } from "../schedule/grants";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
-import { findReservation, reservationsOf, toReservation, updateReservation } from "./rows";
+import { storedGrantOf } from "./grants";
+import { findReservation, toReservation, updateReservation } from "./rows";
 
 const cancelMark = reservationCancelSchema.pick({ status: true });
 
@@ -69,11 +70,6 @@ async function checkedColumns(
     .where("propertyId", "=", propertyId)
     .where("id", "in", doorsOf(reservation).slice(0, LIMITS.doorsPerReservation))
     .execute();
-  const sameCode = await reservationsOf(transaction)
-    .where("accessCode", "=", reservation.accessCode)
-    .where("checkOutAt", ">", startOf(reservation))
-    .where("checkInAt", "<", endOf(reservation))
-    .execute();
   enforce(
     ...checkReservation(reservation, {
       id,
@@ -82,7 +78,7 @@ async function checkedColumns(
       savedAt: input.savedAt ? Date.parse(input.savedAt) : now,
       timeZone: toProperty(transaction.property).timeZone,
       keypads,
-      otherGrants: sameCode.map((other) => reservationGrant(toReservation(other, now))),
+      otherGrants: await grantsWithCode(transaction, reservation.accessCode),
     }),
   );
   return {
@@ -148,28 +144,21 @@ export async function putReservation(
     input.version === 0 && !("status" in input) && !(await findReservation(transaction, id))
       ? await createReservation(transaction, id, input)
       : await changeReservation(transaction, id, input);
-  await deriveEntries(transaction, id, stored);
+  await storeGrant(transaction, storedGrantOf(stored));
   return toReservation(stored, transaction.now);
 }
 
 export async function deleteReservation(transaction: Transaction, id: string, version: number) {
   const { db, propertyId, now } = transaction;
-  enforce(
-    checkDelete(toReservation(await reservationAtVersion(transaction, id, version), now), now),
-  );
-  await deriveEntries(transaction, id, null);
+  const reservation = await reservationAtVersion(transaction, id, version);
+  enforce(checkDelete(toReservation(reservation, now), now));
+  await deleteGrant(transaction, storedGrantOf(reservation));
 
-  // The log keeps that a door opened, and a warning keeps its window, but neither says for whom.
-  const ofReservation = { propertyId, reservationId: id };
+  // The log keeps that a door opened, but not for whom.
   await db
     .updateTable("doorEvents")
     .set({ reservationId: null })
-    .where((row) => row.and(ofReservation))
-    .execute();
-  await db
-    .updateTable("formerEntries")
-    .set({ code: "" })
-    .where((row) => row.and(ofReservation))
+    .where((row) => row.and({ propertyId, reservationId: id }))
     .execute();
   await db
     .deleteFrom("reservations")

@@ -1,15 +1,7 @@
-import { oldCodeUntil, toIso, type Grant, type Keypad } from "@bbac/core";
-import type { FormerEntryRow, KeypadRow } from "../database/tables";
+import { oldCodeUntil, toIso, type Keypad } from "@bbac/core";
+import type { KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
-import { entriesOn } from "./entries";
-
-const asGrant = (entry: FormerEntryRow): Grant => ({
-  holderId: entry.reservationId,
-  code: entry.code,
-  keypadIds: [entry.keypadId],
-  windows: [{ from: entry.validFrom, until: entry.validUntil }],
-  revoked: false,
-});
+import { entriesOn, grantOf } from "./entries";
 
 /** The reservations that this door may not hold as they are now, while that can still matter. */
 export async function unconfirmedChanges(
@@ -30,12 +22,12 @@ export async function unconfirmedChanges(
     .where("validUntil", ">", now)
     .execute();
 
-  const inForce = new Map(pending.filter((it) => !it.revoked).map((it) => [it.reservationId, it]));
-  const risks = new Map(pending.map(({ reservationId }) => [reservationId, 0]));
+  const inForce = new Map(pending.filter((it) => !it.revoked).map((it) => [it.holderId, it]));
+  const risks = new Map(pending.map(({ holderId }) => [holderId, 0]));
   for (const grant of former) {
-    const current = inForce.get(grant.reservationId);
-    const until = oldCodeUntil(asGrant(grant), current ? asGrant(current) : null, keypad.id, now);
-    risks.set(grant.reservationId, Math.max(until ?? 0, risks.get(grant.reservationId) ?? 0));
+    const current = inForce.get(grant.holderId);
+    const until = oldCodeUntil(grantOf(grant), current ? grantOf(current) : null, keypad.id, now);
+    risks.set(grant.holderId, Math.max(until ?? 0, risks.get(grant.holderId) ?? 0));
   }
   return Array.from(risks, ([reservationId, until]) => ({
     reservationId,

@@ -1,7 +1,9 @@
 import type { Migration } from "kysely";
+import * as doorKnowledge from "./doorKnowledge";
 import * as initial from "./initial";
 
 /** Run in the order of their names. A released one never changes. */
 export const MIGRATIONS: Record<string, Migration> = {
   "0001-initial": initial,
+  "0002-door-knowledge": doorKnowledge,
 };

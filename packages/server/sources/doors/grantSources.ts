@@ -1,0 +1,5 @@
+import { reservationGrants } from "../reservations/grants";
+import type { GrantSource } from "../schedule/grants";
+
+/** Every kind of record that puts codes on doors. A schedule is rebuilt from these. */
+export const GRANT_SOURCES: readonly GrantSource[] = [reservationGrants];
