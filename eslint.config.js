@@ -16,6 +16,28 @@ const mayImportOnly = (name, ...allowed) => ({
   message: `Of our packages, ${name} may import ${allowed.join(", ") || "none"}.`,
 });
 
+/** Each may import those before it, and `secrets.ts`. Only the top files may import them all. */
+const SERVER_FOLDERS = [
+  "database",
+  "http",
+  "store",
+  "property",
+  "auth",
+  "schedule",
+  "reservations",
+  "delivery",
+  "doors",
+  "keypads",
+  "sync",
+];
+
+const serverFolderOrder = SERVER_FOLDERS.map((name, index) => ({
+  target: `packages/server/sources/${name}`,
+  from: "packages/server/sources",
+  except: [...SERVER_FOLDERS.slice(0, index + 1), "secrets.ts"],
+  message: `The server's folders point one way: ${SERVER_FOLDERS.join(" < ")}.`,
+}));
+
 export default defineConfig(
   { ignores: ["**/dist/", "**/.expo/", ".demo/", "packages/app/{ios,android}/"] },
   expo,
@@ -56,6 +78,7 @@ export default defineConfig(
             mayImportOnly("controller", "core"),
             mayImportOnly("app", "core"),
             mayImportOnly("cli", "core", "server", "controller"),
+            ...serverFolderOrder,
           ],
         },
       ],
