@@ -1,30 +1,53 @@
 import { SECOND } from "@bbac/core";
 import { Kysely, PostgresDialect, sql } from "kysely";
-import { setTimeout as sleep } from "node:timers/promises";
+import { Socket } from "node:net";
 import pg from "pg";
 import type { Database } from "./database";
+import { CHANNEL, checkNotifications, keepListening } from "./postgresListener";
 import type { Tables } from "./tables";
 
-const CHANNEL = "bbac_schedules";
-const TIMEOUT = 10 * SECOND;
-const PING_INTERVAL = 5 * SECOND;
-const RECONNECT_DELAY = SECOND / 4;
+/** An instance that vanishes in a write frees its property before those that wait for it give up. */
+const IDLE_TIMEOUT = 4 * SECOND;
+const ANSWER_TIMEOUT = 5 * SECOND;
+
+/** No healthy connection is quiet for this long: its statement or its idleness ends sooner. */
+const SILENCE = 6 * SECOND;
+
+/** How long closing waits for the database to say goodbye. */
+const GRACE = SECOND / 2;
+
+// PgBouncer refuses these as start-up parameters.
+const SESSION_SETTINGS = `
+  set statement_timeout = ${ANSWER_TIMEOUT};
+  set idle_in_transaction_session_timeout = ${IDLE_TIMEOUT}`;
 
 // A lost connection also fails the query in hand, which is where it gets reported.
 const ignore = () => {};
 
-export function openPostgres(connectionString: string): Database {
+const breakOff = (socket: Socket) =>
+  socket.destroy(Object.assign(new Error("The database does not answer"), { code: "ETIMEDOUT" }));
+
+export async function openPostgres(connectionString: string): Promise<Database> {
+  // pg's own query timeout would put a dead connection back in the pool. A broken socket does not.
+  const sockets = new Set<Socket>();
+  function stream() {
+    const socket = new Socket();
+    sockets.add(socket);
+    socket.once("close", () => sockets.delete(socket));
+    return socket.setTimeout(SILENCE, () => breakOff(socket));
+  }
+  const connection = { connectionString, connectionTimeoutMillis: ANSWER_TIMEOUT, stream };
+  await checkNotifications(connection);
+
   const types = new pg.TypeOverrides();
   types.setTypeParser(pg.types.builtins.INT8, Number);
-  const connection = { connectionString, connectionTimeoutMillis: TIMEOUT, keepAlive: true };
   const pool = new pg.Pool({
     ...connection,
     types,
-    statement_timeout: TIMEOUT,
-    // An instance that vanishes in a write must not keep its property locked.
-    idle_in_transaction_session_timeout: TIMEOUT,
+    idleTimeoutMillis: IDLE_TIMEOUT,
+    onConnect: (client) => client.on("error", ignore).query(SESSION_SETTINGS),
   });
-  pool.on("error", ignore).on("connect", (client) => client.on("error", ignore));
+  pool.on("error", ignore);
 
   const queries = new Kysely<Tables>({ dialect: new PostgresDialect({ pool }) });
   const closing = new AbortController();
@@ -42,38 +65,8 @@ export function openPostgres(connectionString: string): Database {
     },
     async close() {
       closing.abort();
+      setTimeout(() => sockets.forEach(breakOff), GRACE).unref();
       await Promise.all([listening, queries.destroy()]);
     },
   };
-}
-
-async function keepListening(
-  connection: pg.ClientConfig,
-  hear: (topic: string | null) => void,
-  closing: AbortSignal,
-  onTried: () => void,
-): Promise<void> {
-  while (!closing.aborted) {
-    const client = new pg.Client({ ...connection, query_timeout: TIMEOUT });
-    const lost = new AbortController();
-    const stop = () => lost.abort();
-    closing.addEventListener("abort", stop);
-    client.on("error", stop).on("notification", ({ payload }) => hear(payload ?? null));
-    try {
-      await client.connect();
-      await client.query(`listen ${CHANNEL}`);
-      hear(null);
-      onTried();
-      // Asking again changes nothing, and shows up a connection that died in silence.
-      for (;;) {
-        await sleep(PING_INTERVAL, null, { signal: lost.signal });
-        await client.query(`listen ${CHANNEL}`);
-      }
-    } catch {
-      onTried();
-      closing.removeEventListener("abort", stop);
-      await client.end().catch(ignore);
-      await sleep(RECONNECT_DELAY, null, { signal: closing }).catch(ignore);
-    }
-  }
 }
