@@ -16,7 +16,7 @@ test("only the owner can read the data", async () => {
   const dataDir = join(scratchFolder(), "new", "data");
   await start({ dataDir });
   const mode = (name) => (statSync(join(dataDir, name)).mode & 0o777).toString(8);
-  expect([".", ...readdirSync(dataDir)].map(mode)).toEqual(["700", "600", "600", "600"]);
+  expect([".", ...readdirSync(dataDir)].map(mode)).toEqual(["700", "600", "600", "600", "600"]);
 });
 
 test("a bad setting is refused in one line that repeats no secret", async () => {

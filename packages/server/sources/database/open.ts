@@ -1,9 +1,10 @@
 import { errorText } from "@bbac/core";
-import { chmodSync, mkdirSync, writeFileSync } from "node:fs";
+import { chmodSync, mkdirSync } from "node:fs";
 import { join } from "node:path";
 import { migrate, type Database } from "./database";
 import { openPostgres } from "./postgres";
-import { connectSqlite, openSqlite } from "./sqlite";
+import { connectSqlite, openSqlite, preparePrivateFile } from "./sqlite";
+import { lockFolder } from "./sqliteLock";
 
 export type Environment = Readonly<Record<string, string | undefined>>;
 
@@ -14,7 +15,21 @@ export interface DataOptions {
 
 export const databaseFile = (dataDir: string): string => join(dataDir, "bbac.db");
 
-function connect({ dataDir, env }: DataOptions): Database {
+const openFile = (dataDir: string) =>
+  openSqlite(connectSqlite(preparePrivateFile(databaseFile(dataDir))));
+
+function openFileToServe(dataDir: string): Database {
+  const unlock = lockFolder(dataDir);
+  try {
+    const database = openFile(dataDir);
+    return { ...database, close: () => database.close().finally(unlock) };
+  } catch (error) {
+    unlock();
+    throw error;
+  }
+}
+
+async function connect({ dataDir, env }: DataOptions, toServe: boolean): Promise<Database> {
   mkdirSync(dataDir, { recursive: true, mode: 0o700 });
   chmodSync(dataDir, 0o700);
   const url = env.DATABASE_URL?.trim();
@@ -22,22 +37,17 @@ function connect({ dataDir, env }: DataOptions): Database {
     throw new Error("DATABASE_URL must start with postgres://");
   }
   if (url) return openPostgres(url);
-
-  // SQLite gives its side files the mode of this one. An existing file is never opened here:
-  // closing it would drop the locks that this process holds on it.
-  const file = databaseFile(dataDir);
-  try {
-    writeFileSync(file, "", { flag: "wx", mode: 0o600 });
-  } catch {
-    chmodSync(file, 0o600);
-  }
-  return openSqlite(connectSqlite(file));
+  return toServe ? openFileToServe(dataDir) : openFile(dataDir);
 }
 
-export async function openDatabase(options: DataOptions): Promise<Database> {
+/** An embedded database is open `toServe` in one place at a time. Other uses go on beside that. */
+export async function openDatabase(
+  options: DataOptions,
+  { toServe = false } = {},
+): Promise<Database> {
   let database: Database | undefined;
   try {
-    database = connect(options);
+    database = await connect(options, toServe);
     await migrate(database.queries);
     return database;
   } catch (error) {

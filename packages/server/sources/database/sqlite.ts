@@ -10,10 +10,25 @@ import {
   type TransactionSettings,
 } from "kysely";
 import Libsql from "libsql";
+import { chmodSync, writeFileSync } from "node:fs";
 import type { Database } from "./database";
 import type { Tables } from "./tables";
 
 const BUSY_TIMEOUT_MS = 5000;
+
+/**
+ * Creates the file if need be, for its owner only; SQLite gives its side files the same mode. An
+ * existing file is never opened here: closing it would drop the locks that this process holds on it.
+ */
+export function preparePrivateFile(path: string): string {
+  try {
+    writeFileSync(path, "", { flag: "wx", mode: 0o600 });
+  } catch (error) {
+    if ((error as NodeJS.ErrnoException).code !== "EEXIST") throw error;
+    chmodSync(path, 0o600);
+  }
+  return path;
+}
 
 export const connectSqlite = (path: string, busyTimeoutMs = BUSY_TIMEOUT_MS): Libsql.Database => {
   const sqlite = new Libsql(path);
@@ -30,8 +45,9 @@ class LibsqlDriver implements Driver, DatabaseConnection {
   constructor(private readonly sqlite: Libsql.Database) {}
 
   async init() {
+    // Sorting in memory keeps reads working on a full disk.
     this.sqlite.exec(`
-      pragma journal_mode = wal; pragma synchronous = full;
+      pragma journal_mode = wal; pragma synchronous = full; pragma temp_store = memory;
       pragma foreign_keys = on; pragma secure_delete = on`);
   }
 
