@@ -21,8 +21,8 @@ export function signInRoute(app: Api, store: Store): void {
   const timeWindow = 5 * MINUTE;
   const guard = limitGuesses(
     app,
-    { max: 10, timeWindow, keyGenerator: addressAndAccount },
     { max: 50, timeWindow },
+    { max: 10, timeWindow, keyGenerator: addressAndAccount },
   );
   const schema = {
     summary: "Sign in. A host's first sign-in creates the property from `device`",
