@@ -5,6 +5,7 @@ import fastify, { type FastifyError, type FastifyReply, type FastifyRequest } fr
 import type { ZodTypeProvider } from "fastify-type-provider-zod";
 import type { z } from "zod";
 import type { Api } from "./api";
+import { acceptOnlyJson } from "./bodies";
 import { ApiError, notFound, parse } from "./errors";
 
 export interface HttpOptions {
@@ -78,15 +79,7 @@ export async function createApp({ tls, behindProxy, log }: HttpOptions): Promise
   // Reply schemas type the handlers and make the OpenAPI file; they need not run on every reply.
   app.setSerializerCompiler(() => JSON.stringify);
 
-  // Many clients name JSON on every call, also on those without a body.
-  const parseJson = app.getDefaultJsonParser("remove", "remove");
-  app.removeAllContentTypeParsers();
-  app.addContentTypeParser<string>(
-    "application/json",
-    { parseAs: "string" },
-    (request, body, done) => (body === "" ? done(null) : parseJson(request, body, done)),
-  );
-
+  acceptOnlyJson(app);
   await app.register(rateLimit, { global: false });
   await app.register(helmet, {
     strictTransportSecurity: Boolean(tls || behindProxy) && { includeSubDomains: false },
