@@ -1,7 +1,7 @@
 import { inSnapshot, type Database } from "../database/database";
 import type { PropertyRow, Queries } from "../database/tables";
+import { stampWrite } from "./stamps";
 import { doorTopic, Waiters } from "./waiters";
-import { newStamp } from "../secrets";
 
 /** One property's data at one moment. */
 export interface Snapshot {
@@ -36,15 +36,14 @@ export class Store {
 
   write<T>(propertyId: string, write: (transaction: Transaction) => Promise<T>): Promise<T> {
     return this.writeUnstamped(propertyId, async (transaction) => {
-      const stamp = { propertyId, counter: transaction.counter, stamp: newStamp() };
-      await transaction.db.insertInto("stamps").values(stamp).execute();
+      await stampWrite(transaction, transaction.counter);
       return write(transaction);
     });
   }
 
   /**
    * For a write whose loss in a restore no phone needs to notice. Each door makes one a minute,
-   * and stamps are kept for good.
+   * which would soon push out the stamps that phones still name.
    */
   async writeUnstamped<T>(
     propertyId: string,

@@ -1,20 +1,9 @@
+import { stampAt } from "../store/stamps";
 import type { Snapshot } from "../store/store";
 
 // A cursor is `position.head.stamp`: how far the phone has pulled, the counter when it did, and
 // the random stamp in force at that counter. A restored database that reaches the same counter
 // again does so under other stamps.
-
-async function stampAt({ db, propertyId }: Snapshot, counter: number): Promise<string | undefined> {
-  const row = await db
-    .selectFrom("stamps")
-    .select("stamp")
-    .where("propertyId", "=", propertyId)
-    .where("counter", "<=", counter)
-    .orderBy("counter", "desc")
-    .limit(1)
-    .executeTakeFirst();
-  return row?.stamp;
-}
 
 export const writeCursor = async (
   snapshot: Snapshot,
