@@ -4,6 +4,7 @@ import type { HostRow, Queries } from "../database/tables";
 import { signInFailed } from "../http/errors";
 import { findOrCreateProperty } from "../property/property";
 import { digest, newToken } from "../secrets";
+import { dropEndedSessionsReceipts } from "../store/receipts";
 import type { Store } from "../store/store";
 import { passwordMatches } from "./passwords";
 
@@ -50,6 +51,7 @@ export function openSession(store: Store, host: HostRow, device?: Device): Promi
       .returning("id")
       .executeTakeFirstOrThrow(signInFailed);
     const propertyId = await findOrCreateProperty(db, id, device);
+    await dropEndedSessionsReceipts(db, propertyId);
     const token = newToken();
     await db
       .insertInto("sessions")

@@ -1,5 +1,6 @@
-import type { Channel, Delivery, EntryRefusal, OutboxOp } from "@bbac/core";
+import type { Channel, Delivery, EntryRefusal } from "@bbac/core";
 import type { Kysely } from "kysely";
+import type { DeletableKind, ReceiptRow } from "./syncTables";
 
 // Times are epoch milliseconds and flags are 0 or 1, which both databases take alike.
 // Clients make the ids, so every key starts with the property: two hosts' ids never meet.
@@ -125,22 +126,11 @@ export interface DoorEventRow {
 
 export interface TombstoneRow {
   propertyId: string;
-  kind: "keypad" | "reservation";
+  kind: DeletableKind;
   id: string;
   /** A keypad's name, which past reservations still show. */
   name: string | null;
   changed: number;
-}
-
-/** How an outbox item ended. It keeps no copy of the record, so no guest outlives their reservation. */
-export interface ReceiptRow {
-  propertyId: string;
-  id: string;
-  op: OutboxOp;
-  target: string;
-  status: number;
-  /** JSON of `Refusal`. */
-  refusal: string | null;
 }
 
 export interface Tables {

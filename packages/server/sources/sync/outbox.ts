@@ -1,11 +1,18 @@
 import type { OutboxItem, OutboxReply, Refusal } from "@bbac/core";
 import { setImmediate as yieldToOthers } from "node:timers/promises";
-import type { ReceiptRow } from "../database/tables";
+import type { ReceiptRow } from "../database/syncTables";
 import { ApiError } from "../http/errors";
+import { findReceipt, keepReceipt } from "../store/receipts";
 import type { Transaction, Store } from "../store/store";
 import { kindOf, OPS } from "./kinds";
 
 type Result = OutboxReply["results"][number];
+
+/** Who pushes. `sender` names the session. */
+interface Pusher {
+  propertyId: string;
+  sender: string;
+}
 
 const NOT_TRIED = { code: "not_tried", message: "An earlier change to this record failed" };
 
@@ -23,38 +30,31 @@ async function replay(transaction: Transaction, receipt: ReceiptRow): Promise<Re
 /** Settles an item and stores its receipt in one transaction, unless it has a receipt already. */
 function once(
   store: Store,
-  propertyId: string,
+  { propertyId, sender }: Pusher,
   { id, op, target }: OutboxItem,
   settle: (
     transaction: Transaction,
   ) => Promise<{ status: number; body: unknown; refusal?: Refusal }>,
 ): Promise<Result> {
   return store.write(propertyId, async (transaction) => {
-    const receipt = await transaction.db
-      .selectFrom("receipts")
-      .selectAll()
-      .where((row) => row.and({ propertyId, id }))
-      .executeTakeFirst();
+    const receipt = await findReceipt(transaction, id);
     if (receipt) return replay(transaction, receipt);
     const { status, body, refusal } = await settle(transaction);
-    await transaction.db
-      .insertInto("receipts")
-      .values({
-        propertyId,
-        id,
-        op,
-        target,
-        status,
-        refusal: refusal ? JSON.stringify(refusal) : null,
-      })
-      .execute();
+    await keepReceipt(transaction, {
+      id,
+      op,
+      target,
+      status,
+      sender,
+      refusal: refusal ? JSON.stringify(refusal) : null,
+    });
     return { id, status, body };
   });
 }
 
-async function pushItem(store: Store, propertyId: string, item: OutboxItem, blocked: boolean) {
+async function pushItem(store: Store, pusher: Pusher, item: OutboxItem, blocked: boolean) {
   try {
-    return await once(store, propertyId, item, async (transaction) => {
+    return await once(store, pusher, item, async (transaction) => {
       if (blocked) throw new ApiError(424, NOT_TRIED);
       const record = await OPS[item.op](transaction, item.target, item.body);
       if (!record) return { status: 204, body: null };
@@ -62,17 +62,17 @@ async function pushItem(store: Store, propertyId: string, item: OutboxItem, bloc
     });
   } catch (error) {
     if (!(error instanceof ApiError)) throw error;
-    return once(store, propertyId, item, async () => error);
+    return once(store, pusher, item, async () => error);
   }
 }
 
-export async function push(store: Store, propertyId: string, items: OutboxItem[]) {
+export async function push(store: Store, pusher: Pusher, items: OutboxItem[]) {
   const failedTargets = new Set<string>();
   const results: Result[] = [];
   for (const item of items) {
     // SQLite never waits on the event loop, so a long push would otherwise hold up every door.
     if (results.length > 0) await yieldToOthers();
-    const result = await pushItem(store, propertyId, item, failedTargets.has(item.target));
+    const result = await pushItem(store, pusher, item, failedTargets.has(item.target));
     if (result.status >= 400) failedTargets.add(item.target);
     results.push(result);
   }

@@ -1,5 +1,6 @@
 import { outboxReplySchema, outboxRequestSchema, syncPageSchema } from "@bbac/core";
 import { z } from "zod";
+import { bearerHash } from "../auth/sessions";
 import { refused, type Api } from "../http/api";
 import type { Store } from "../store/store";
 import { push } from "./outbox";
@@ -24,7 +25,11 @@ export function syncRoutes(app: Api, store: Store): void {
     body: outboxRequestSchema,
     response: { 200: outboxReplySchema, ...refused },
   };
-  app.post("/outbox", { schema: outbox }, ({ propertyId, body }) =>
-    push(store, propertyId, body.items),
+  app.post("/outbox", { schema: outbox }, (request) =>
+    push(
+      store,
+      { propertyId: request.propertyId, sender: bearerHash(request) },
+      request.body.items,
+    ),
   );
 }
