@@ -9,7 +9,7 @@ import { startDoor } from "../testing";
 const ENTRIES = 3000;
 
 test("a controller killed while it stores a schedule has the old one or the new, whole", async () => {
-  const mock = await mockServer();
+  const mock = await mockServer({ now: Date.now() });
   const { dataDir } = mock;
   const codeOf = (round, index) => String(100_000 + round * ENTRIES + index);
   function publish(round) {

@@ -165,3 +165,15 @@ test("a replacement retires the old controller, and must confirm for itself", as
   await replacement.catchUp();
   expect(await replacement.stateOf(reservation)).toMatchObject({ confirmed: true });
 });
+
+test("--rtc with a flat battery gives no time, though systemd has restored one", async () => {
+  const { door, goTo } = await booked();
+  goTo(12, "10:00");
+  await door.poll();
+  await door.controller.stop();
+  goTo(14, "10:00");
+  door.machine.clockError = -2 * DAY + MINUTE;
+  door.machine.readChips = async () => [{ name: "rtc0", time: Date.parse("2000-01-01T00:00Z") }];
+  await door.restart({ reboot: true, rtc: true });
+  expect(await door.type(INES)).toBe("clock");
+});

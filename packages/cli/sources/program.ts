@@ -23,7 +23,8 @@ const required = (flags: string, help: string) =>
 const serverData = () => required("--data <DIR>", "the server's data folder");
 const doorData = () => required("--data <DIR>", "the controller's data folder");
 const email = () => required("--email <E>", "the address with which the host signs in");
-const rtc = () => new Option("--rtc", "this machine has a battery-backed clock").default(false);
+const rtc = () =>
+  new Option("--rtc", "believe this machine's battery-backed clock chip").default(false);
 
 export const program = new Command("bbac")
   .description(description)

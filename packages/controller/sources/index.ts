@@ -2,4 +2,4 @@ export { pair } from "./pair";
 export type { DoorOutput } from "./output";
 export { runDoor, type DoorOptions, type RunningDoor } from "./runDoor";
 export { isPaired } from "./storage/credential";
-export { systemClockSynchronised } from "./time/machine";
+export { openServerTime } from "./time/serverTime";

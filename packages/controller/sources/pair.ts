@@ -1,6 +1,8 @@
 import { errorCause, isLoopback, pairingReplySchema, type PairingReply } from "@bbac/core/protocol";
+import { prepareHandOver } from "./following/retirement";
 import { sendRequest, succeeded } from "./network/http";
 import { SERVER_SILENCE } from "./network/serverLink";
+import type { Warn } from "./output";
 import { credentialFile } from "./storage/credential";
 import { claimFolder, wipeFolder } from "./storage/dataFolder";
 
@@ -8,6 +10,7 @@ interface PairOptions {
   dataDir: string;
   server: string;
   code: string;
+  onProblem?: Warn;
 }
 
 const REFUSALS: Record<number, string> = {
@@ -50,7 +53,9 @@ export async function pair(options: PairOptions): Promise<Omit<PairingReply, "to
 
   const release = await claimFolder(options.dataDir);
   try {
+    const handOver = await prepareHandOver(options.dataDir, options.onProblem ?? (() => {}));
     const { token, ...keypad } = await redeem(server, code);
+    await handOver();
     // Wiped first, so that no crash can leave one keypad's codes under another's credential.
     await wipeFolder(options.dataDir);
     let problem = "";

@@ -30,7 +30,12 @@ export interface RunningDoor {
 /** Everything that the door remembers, read from its folder. */
 async function loadDoor(options: DoorOptions, environment: Environment, strike: Strike) {
   const { dataDir, onEvent: announce, onProblem: warn } = options;
-  const clock = new DoorClock(dataDir, environment.machine, options.rtc ?? false, warn);
+  const clock = new DoorClock({
+    dataDir,
+    machine: environment.machine,
+    rtc: options.rtc ?? false,
+    warn,
+  });
   const follower = await openFollower({ dataDir, clock, network: environment, warn });
   await clock.load();
 
@@ -60,22 +65,26 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
 
   const { panelUrl } = input;
   onEvent({ event: "ready", ...(panelUrl && { panelUrl }) });
-  entrance.begin();
+  const strikeTried = entrance.begin();
 
   const closing = new AbortController();
   const keepingTime = clock.maintain(closing.signal);
   const device: Device = {
+    faults: () => entrance.faults(),
+    lockoutSeconds: () => entrance.lockoutSeconds(),
+    onChange: (listener) => entrance.onChange(listener),
     onStored: (revision) => onEvent({ event: "schedule", revision }),
     async close() {
       closing.abort();
       await input.close();
-      await Promise.all([entrance.drained(), keepingTime]);
+      await Promise.all([entrance.close(), keepingTime]);
     },
   };
 
   const stopping = new AbortController();
-  const stopped = follower
-    .follow(device, stopping.signal)
+  // The first report must not call a strike well that has not been tried.
+  const stopped = strikeTried
+    .then(() => follower.follow(device, stopping.signal))
     .then((ending) => {
       if (ending === "unpaired") onEvent({ event: "unpaired" });
       return ending;

@@ -7,6 +7,11 @@ interface PairOptions {
 }
 
 export async function pairDoor({ data, server, code }: PairOptions): Promise<void> {
-  const { serial, codeLength } = await pair({ dataDir: data, server, code });
+  const { serial, codeLength } = await pair({
+    dataDir: data,
+    server,
+    code,
+    onProblem: console.error,
+  });
   console.log(`Paired with keypad ${serial} (${codeLength} digits). Start it with bbac door.`);
 }

@@ -1,9 +1,12 @@
-import { systemClockSynchronised } from "@bbac/controller";
+import { openServerTime } from "@bbac/controller";
+import { SECOND } from "@bbac/core/protocol";
 import { startServer } from "@bbac/server";
 import { readFileSync } from "node:fs";
 import { WEB_ROOT } from "../builtFiles";
 import { explainPort } from "../listening";
 import { stopRequested } from "../shutdown";
+
+const CHECK_TIME_EVERY = 15 * SECOND;
 
 interface ServeOptions {
   data: string;
@@ -30,18 +33,26 @@ function readTls({ tlsCert, tlsKey }: ServeOptions) {
 
 export async function serve(options: ServeOptions): Promise<void> {
   const stop = stopRequested();
+  const time = await openServerTime({
+    dataDir: options.data,
+    rtc: options.rtc,
+    warn: console.error,
+  });
   const server = await startServer({
     dataDir: options.data,
     host: options.host,
     port: options.port,
     tls: readTls(options),
     behindProxy: options.behindProxy,
-    rtc: options.rtc,
     env: process.env,
     webRoot: WEB_ROOT,
-    clockSynchronised: systemClockSynchronised,
+    now: time.now,
+    timeIsTrusted: time.timeIsTrusted,
   }).catch(explainPort);
+  await time.check();
+  const checking = setInterval(time.check, CHECK_TIME_EVERY);
   console.log(`Serving on ${server.url}`);
   await stop;
+  clearInterval(checking);
   await server.close();
 }

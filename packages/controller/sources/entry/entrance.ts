@@ -1,8 +1,9 @@
-import { errorCause, SECOND } from "@bbac/core/protocol";
+import { errorCause, SECOND, type Fault } from "@bbac/core/protocol";
 import type { DoorLog } from "../log/doorLog";
 import { type DoorActivity, type Warn } from "../output";
 import type { ScheduleStore } from "../schedule/scheduleStore";
 import { UNLOCK_TIME, type Strike } from "../strikes/strike";
+import { WatchedStrike } from "../strikes/watchedStrike";
 import type { DoorClock } from "../time/doorClock";
 import type { ClockReading } from "../time/clockReading";
 import type { Display, DisplaySource } from "./display";
@@ -30,11 +31,25 @@ export class Entrance implements DisplaySource {
   private shown = this.state;
   private outcome: { kind: keyof typeof SHOWN_FOR; at: number } | null = null;
   private decisions = 0;
-  private listener = () => {};
+  private inputFaulty = false;
+  private readonly strike: WatchedStrike;
+  private readonly listeners = new Set<() => void>();
   private letIn = () => {};
   private queue = new Promise<void>((resolve) => (this.letIn = resolve));
 
-  constructor(private readonly parts: Parts) {}
+  constructor(private readonly parts: Parts) {
+    this.strike = new WatchedStrike(parts.strike, {
+      failed: (error) => {
+        parts.warn(`The strike failed (${errorCause(error)})`);
+        this.record({ event: "fault", reason: "strike" });
+        this.changed();
+      },
+      repaired: () => {
+        parts.warn("The strike answers again");
+        this.changed();
+      },
+    });
+  }
 
   async load(): Promise<void> {
     const { lockouts, clock, schedule, log, warn } = this.parts;
@@ -47,12 +62,12 @@ export class Entrance implements DisplaySource {
       if (lockout.lock) log.add({ event: "lockout", seconds: lockout.lock.seconds });
     }
     this.state = this.shown = startEntry(lockout);
-    this.enqueue(() => this.tryStrike("prepare"));
   }
 
-  /** Keys and faults that came before this have been waiting. */
-  begin(): void {
+  /** Keys and faults that came before this have been waiting. Resolves once the strike is tried. */
+  begin(): Promise<void> {
     this.letIn();
+    return this.strike.watch();
   }
 
   press(key: Key): void {
@@ -61,6 +76,7 @@ export class Entrance implements DisplaySource {
   }
 
   inputFailed(line: string): void {
+    this.inputFaulty = true;
     this.press("*");
     this.enqueue(() => {
       this.parts.warn(line);
@@ -68,14 +84,34 @@ export class Entrance implements DisplaySource {
     });
   }
 
+  inputRepaired(line: string): void {
+    this.inputFaulty = false;
+    this.enqueue(() => this.parts.warn(line));
+  }
+
+  /** The parts that do not work now. */
+  faults(): Fault[] {
+    return [
+      ...(this.strike.faulty ? (["strike"] as const) : []),
+      ...(this.inputFaulty ? (["input"] as const) : []),
+    ];
+  }
+
+  lockoutSeconds(): number {
+    const { clock, schedule } = this.parts;
+    const wait = lockRemaining(this.shown.lockout, clock.now(), schedule.book.lockoutClearedAt);
+    return Math.ceil(wait / SECOND);
+  }
+
   /** Resolves when every key so far has been dealt with. */
-  async drained(): Promise<void> {
+  async close(): Promise<void> {
     await this.queue;
+    await this.strike.close();
     await this.parts.lockouts.flushed();
   }
 
   onChange(listener: () => void): void {
-    this.listener = listener;
+    this.listeners.add(listener);
   }
 
   display(): Display {
@@ -83,20 +119,24 @@ export class Entrance implements DisplaySource {
     const now = this.parts.clock.now();
     const { outcome, decisions } = this;
     const recent = outcome && now.uptime - outcome.at < SHOWN_FOR[outcome.kind] && outcome.kind;
-    const wait = lockRemaining(this.shown.lockout, now, book.lockoutClearedAt);
+    const waitSeconds = this.lockoutSeconds();
     const typed = pendingDigits(this.shown, now).length;
     const base = { typed, codeLength: book.codeLength, waitSeconds: 0, cause: null, decisions };
 
     if (now.time === null) return { ...base, state: "outOfService", cause: "clock" };
     if (!hasSchedule) return { ...base, state: "outOfService", cause: "schedule" };
     if (recent === "strikeFault") return { ...base, state: "outOfService", cause: "strike" };
-    if (wait > 0) return { ...base, state: "wait", waitSeconds: Math.ceil(wait / SECOND) };
+    if (waitSeconds > 0) return { ...base, state: "wait", waitSeconds };
     return { ...base, state: recent || "ready" };
+  }
+
+  private changed(): void {
+    for (const listener of this.listeners) listener();
   }
 
   private enqueue(task: () => unknown): void {
     this.queue = this.queue.then(task).then(
-      () => this.listener(),
+      () => this.changed(),
       (error: unknown) => this.parts.warn(`A key could not be handled (${errorCause(error)})`),
     );
   }
@@ -119,7 +159,7 @@ export class Entrance implements DisplaySource {
   private async carryOut(decision: Decision, countChanged: boolean, now: ClockReading) {
     const { lockouts, clock } = this.parts;
     if (decision.open) {
-      const opened = await this.tryStrike("unlock");
+      const opened = await this.strike.unlock();
       if (opened) this.record({ event: "opened", reservationId: decision.reservationId }, now);
       if (countChanged) lockouts.saveInBackground(this.state.lockout);
       return opened ? "open" : "strikeFault";
@@ -130,17 +170,6 @@ export class Entrance implements DisplaySource {
     this.record({ event: "refused", ...refusal }, now);
     if (lockSeconds) this.record({ event: "lockout", seconds: lockSeconds }, now);
     return "refused";
-  }
-
-  private async tryStrike(action: keyof Strike): Promise<boolean> {
-    try {
-      await this.parts.strike[action]();
-      return true;
-    } catch (error) {
-      this.parts.warn(`The strike failed (${errorCause(error)})`);
-      this.record({ event: "fault", reason: "strike" });
-      return false;
-    }
   }
 
   private record(activity: DoorActivity, at?: ClockReading): void {

@@ -1,4 +1,4 @@
-import { readdirSync } from "node:fs";
+import { DAY, HOUR, toIso } from "@bbac/core/protocol";
 import { expect, test } from "vitest";
 import { sendRequest } from "../network/http";
 import { retryDelay } from "../network/serverLink";
@@ -26,6 +26,7 @@ test("no failure or bad reply changes the codes or the time", async () => {
   for (const [status, body] of [
     [401, { error: { code: "unpaired" } }],
     [410, { error: { code: "gone" } }],
+    [409, { error: { code: "conflict" } }],
     [500, next],
     [307, next],
     [200, "<html>Sign in to the Wi-Fi</html>"],
@@ -49,14 +50,47 @@ test("no failure or bad reply changes the codes or the time", async () => {
   expect(door.problems.join()).not.toMatch(/482913|t0k3n/);
 });
 
-test("a retired controller wipes its folder and ends", async () => {
+test("a held door takes the time from the refusal, and keeps what it has", async () => {
+  const mock = await mockServer();
+  await (await mock.start()).stop();
+  mock.machine.reboot();
+  mock.answerPoll = (_, response) =>
+    response.writeHead(409, { "server-time": toIso(mock.now) }).end('{"error":{"code":"held"}}');
+  const door = await mock.start();
+  expect(await door.type(CODE)).toBe("opened");
+  expect(asked(mock.polls.at(-1))).toEqual(['"r1"', "wait=25"]);
+  expect(door.problems).toEqual([expect.stringContaining("until the host releases")]);
+});
+
+test("with no witness a jump of the server's time is followed, and logged", async () => {
   const mock = await mockServer();
   const door = await mock.start();
-  mock.answerPoll = (_, response) => response.writeHead(410).end('{"error":{"code":"unpaired"}}');
-  expect(await door.stopped).toBe("unpaired");
-  expect(door.events.at(-1)).toEqual({ event: "unpaired" });
-  expect(readdirSync(mock.dataDir)).toEqual([]);
-  await expect(mock.start()).rejects.toThrow("is not paired");
+  mock.serverError = 3 * DAY;
+  await mock.polled();
+  expect(await door.type(CODE)).toBe("expired");
+  mock.serverError = 0;
+  await mock.polled();
+  expect(await door.type(CODE)).toBe("opened");
+  const jumps = () => mock.log.filter(({ event }) => event === "clockJump");
+  await expect.poll(jumps).toMatchObject([{ seconds: 259_200 }, { seconds: -259_200 }]);
+});
+
+test("a synchronised door keeps its own time, also after nine hours and a restart", async () => {
+  const mock = await mockServer();
+  let door = await mock.start();
+  mock.machine.synchronised = true;
+  mock.serverError = 3 * DAY;
+  await mock.polled();
+  expect(await door.type(CODE)).toBe("opened");
+  await door.stop();
+
+  mock.now += 9 * HOUR;
+  mock.machine.synchronised = false;
+  door = await mock.start();
+  expect(await door.type(CODE)).toBe("opened");
+  expect(mock.report().time).toBe(toIso(mock.now));
+  expect(mock.logged()).not.toContain("clockJump");
+  expect(door.problems).toEqual([expect.stringContaining("so it is ignored")]);
 });
 
 test("a silent or endless reply is given up", async () => {

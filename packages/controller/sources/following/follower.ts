@@ -1,4 +1,4 @@
-import { errorCause } from "@bbac/core/protocol";
+import { SECOND } from "@bbac/core/protocol";
 import type { Environment } from "../environment";
 import { DoorLog } from "../log/doorLog";
 import { LogUploader } from "../log/logUploader";
@@ -6,12 +6,15 @@ import { ServerLink } from "../network/serverLink";
 import type { Warn } from "../output";
 import { ScheduleStore } from "../schedule/scheduleStore";
 import { loadCredential } from "../storage/credential";
-import { wipeFolder } from "../storage/dataFolder";
 import type { DoorClock } from "../time/doorClock";
 import { followSchedule } from "./followSchedule";
+import { Reporter, type Condition } from "./reporter";
+import { retire } from "./retirement";
 
 /** What enforces the schedule: here, keys and a strike. */
-export interface Device {
+export interface Device extends Condition {
+  /** The listener is called whenever the condition may have changed. */
+  onChange(listener: () => void): void;
   onStored(revision: string): void;
   /** Called once at the end. After it, the device opens nothing and logs nothing. */
   close(): Promise<void>;
@@ -47,10 +50,18 @@ export async function openFollower(options: FollowerOptions): Promise<Follower> 
     const upload = () => (serverAnswered || clock.now().time !== null) && uploader.wake();
     log.onAdd(upload);
 
+    const reporter = new Reporter(clock, schedule, device);
+    device.onChange(() => reporter.review());
+    const ignoreClock = clock.onChange((jump) => {
+      if (jump !== 0) log.add({ event: "clockJump", seconds: Math.round(jump / SECOND) });
+      reporter.review();
+    });
+
     const ending = await followSchedule({
       link,
       clock,
       store: schedule,
+      reporter,
       warn,
       onStored: device.onStored,
       onAnswer() {
@@ -58,16 +69,13 @@ export async function openFollower(options: FollowerOptions): Promise<Follower> 
         upload();
       },
     });
-    if (ending === "unpaired") schedule.forget();
+    ignoreClock();
     ended.abort();
-    await Promise.all([device.close(), uploader.idle()]);
-    await log.flushed();
-    if (ending === "unpaired") {
-      await wipeFolder(dataDir).catch((error: unknown) => {
-        throw new Error(
-          `This controller was retired, but cannot wipe ${dataDir} (${errorCause(error)})`,
-        );
-      });
+    const quiet = () => Promise.all([device.close(), uploader.idle()]).then(() => log.flushed());
+    if (ending === "stopped") await quiet();
+    else {
+      const link = new ServerLink(credential, network, stop);
+      await retire({ dataDir, schedule, log, link, warn, quiet });
     }
     return ending;
   }

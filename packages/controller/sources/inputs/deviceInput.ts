@@ -41,6 +41,8 @@ class PluggableDevice {
       if (this.connection && this.connection.identity !== identity) throw new Error("replaced");
       if (this.connection?.lost) await this.disconnect();
       if (!this.connection) await this.connect(identity);
+      // A device that opens and then fails at each read is not back.
+      if (performance.now() - this.failedAt > SAME_FAULT_WITHIN) this.recover();
     } catch (error) {
       this.fail(error);
       await this.disconnect();
@@ -61,7 +63,7 @@ class PluggableDevice {
     connection.close = await this.open(this.path, {
       data: (bytes) => {
         for (const key of decode(bytes)) {
-          this.failedAt = -Infinity;
+          this.recover();
           this.sink.press(key);
         }
       },
@@ -73,8 +75,13 @@ class PluggableDevice {
     this.connection = connection;
   }
 
+  private recover(): void {
+    if (this.failedAt !== -Infinity) this.sink.inputRepaired(`${this.path} can be read again`);
+    this.failedAt = -Infinity;
+  }
+
   private fail(error: unknown): void {
-    if (performance.now() - this.failedAt > SAME_FAULT_WITHIN) {
+    if (this.failedAt === -Infinity) {
       this.sink.inputFailed(`Cannot read ${this.path} (${errorCause(error)}); still trying`);
     }
     this.failedAt = performance.now();

@@ -6,6 +6,7 @@ export interface KeySink extends DisplaySource {
   press(key: Key): void;
   /** Reports a fault and drops the partial entry. */
   inputFailed(line: string): void;
+  inputRepaired(line: string): void;
 }
 
 export interface OpenInput {

@@ -3,8 +3,6 @@ import { expect, test } from "vitest";
 import { CODE, mockServer } from "../testing/mockServer";
 import { LOG_CAPACITY } from "./doorLog";
 
-const names = (mock) => mock.log.map(({ event }) => event);
-
 test("the log outlasts an outage and a restart, and is uploaded once, without digits", async () => {
   const mock = await mockServer();
   mock.uploadStatus = () => 503;
@@ -14,7 +12,7 @@ test("the log outlasts an outage and a restart, and is uploaded once, without di
   await door.stop();
   mock.uploadStatus = () => 204;
   await mock.start();
-  await expect.poll(() => names(mock)).toEqual(["restart", "refused", "opened", "restart"]);
+  await expect.poll(() => mock.logged()).toEqual(["restart", "refused", "opened", "restart"]);
   expect(JSON.stringify([mock.log, door.events])).not.toMatch(/\b(135790|482913)\b/);
 });
 
@@ -24,7 +22,7 @@ test("an event that the server will never take is dropped alone", async () => {
   const door = await mock.start();
   for (const code of [CODE, "135790", CODE]) await door.type(code);
   mock.uploadStatus = (events) => (events.some(({ event }) => event === "refused") ? 400 : 204);
-  await expect.poll(() => names(mock)).toEqual(["restart", "opened", "opened"]);
+  await expect.poll(() => mock.logged()).toEqual(["restart", "opened", "opened"]);
 });
 
 test("a flood of keys cannot outrun the lockout, or push an opening out of the log", async () => {
@@ -39,7 +37,7 @@ test("a flood of keys cannot outrun the lockout, or push an opening out of the l
   mock.uploadStatus = () => 204;
   await mock.start();
   await expect.poll(() => mock.log.length).toBe(LOG_CAPACITY);
-  expect(names(mock).slice(0, 3)).toEqual(["restart", "opened", "lockout"]);
+  expect(mock.logged().slice(0, 3)).toEqual(["restart", "opened", "lockout"]);
 });
 
 test("events from before the time was known get their true time", async () => {
@@ -51,4 +49,12 @@ test("events from before the time was known get their true time", async () => {
   mock.now += HOUR;
   mock.answerPoll = null;
   await expect.poll(() => mock.log).toMatchObject([{ at }, { at, reason: "clock" }]);
+});
+
+test("an upload that a proxy answers with 200 is sent again", async () => {
+  const mock = await mockServer();
+  let swallowed = 0;
+  mock.uploadStatus = () => (++swallowed <= 3 ? 200 : 204);
+  await (await mock.start()).type(CODE);
+  await expect.poll(mock.logged).toEqual(["restart", "opened"]);
 });

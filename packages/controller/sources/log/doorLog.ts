@@ -21,6 +21,9 @@ const storedSchema = z.object({ events: z.array(recordSchema) });
 
 const FORMAT = { name: "log", schema: storedSchema, migrations: [] } as const;
 
+type Happening =
+  DoorActivity | { event: "restart" | "wiped" } | { event: "clockJump"; seconds: number };
+
 /** The events that the server does not have yet. */
 export class DoorLog {
   private events: LogRecord[] = [];
@@ -29,7 +32,7 @@ export class DoorLog {
 
   constructor(
     dataDir: string,
-    private readonly clock: DoorClock,
+    private readonly clock: Pick<DoorClock, "now" | "bestGuess">,
     private readonly warn: Warn,
   ) {
     this.file = new StateFile(dataDir, FORMAT, warn);
@@ -38,14 +41,15 @@ export class DoorLog {
   async load(): Promise<void> {
     const stored = await this.file.read();
     if (stored === "damaged") this.warn("The stored door log is damaged; starting a new one");
-    else if (stored !== "missing") this.events = stored.events;
+    // A hand-over that failed is begun again, and `wiped` has to be its last event.
+    else if (stored !== "missing") this.events = stored.events.filter((it) => it.event !== "wiped");
   }
 
   onAdd(listener: () => void): void {
     this.listener = listener;
   }
 
-  add(activity: DoorActivity | { event: "restart" }, at: ClockReading = this.clock.now()): void {
+  add(activity: Happening, at: ClockReading = this.clock.now()): void {
     if (this.events.length >= LOG_CAPACITY) {
       // Refusals go first, so that no one can push an entry out of the log by typing.
       const refusal = this.events.findIndex(({ event }) => event === "refused");

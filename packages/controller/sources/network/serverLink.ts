@@ -1,4 +1,6 @@
 import { SECOND } from "@bbac/core/protocol";
+import { addAbortListener } from "node:events";
+import { z } from "zod";
 import type { Environment } from "../environment";
 import type { Credential } from "../storage/credential";
 import type { Reply, Request } from "./http";
@@ -11,6 +13,15 @@ const LONGEST_RETRY = 5 * SECOND;
 export const retryDelay = (failures: number, random: number): number =>
   Math.min(FIRST_RETRY * 2 ** failures, LONGEST_RETRY) * (0.5 + random / 2);
 
+const errorSchema = z.object({ error: z.object({ code: z.string() }) });
+
+/** The code tells our server's refusal from a proxy's with the same status. */
+const isRefusal = (status: number, code: string) => (reply: Reply) =>
+  reply.status === status && errorSchema.safeParse(reply.json).data?.error.code === code;
+
+export const isRetirement = isRefusal(410, "unpaired");
+export const isHold = isRefusal(409, "held");
+
 /** A controller's two calls, made with its credential and cut short when it stops. */
 export class ServerLink {
   constructor(
@@ -19,21 +30,38 @@ export class ServerLink {
     readonly signal: AbortSignal,
   ) {}
 
-  call(path: "" | "/events", request: Omit<Request, "url" | "signal">): Promise<Reply> {
+  call(path: "" | "/events", request: Omit<Request, "url">): Promise<Reply> {
     const { server, serial, token } = this.credential;
-    return this.environment.send({
-      ...request,
-      url: new URL(`${server}/schedule/${encodeURIComponent(serial)}${path}`),
-      headers: { ...request.headers, authorization: `Bearer ${token}` },
-      signal: this.signal,
-    });
+    return this.untilStopped(request.signal, (signal) =>
+      this.environment.send({
+        ...request,
+        url: new URL(`${server}/schedule/${encodeURIComponent(serial)}${path}`),
+        headers: { ...request.headers, authorization: `Bearer ${token}` },
+        signal,
+      }),
+    );
   }
 
-  pause(ms: number): Promise<void> {
-    return this.environment.pause(ms, this.signal);
+  pause(ms: number, cut?: AbortSignal): Promise<void> {
+    return this.untilStopped(cut, (signal) => this.environment.pause(ms, signal));
   }
 
   backOff(failures: number): Promise<void> {
     return this.pause(retryDelay(failures, Math.random()));
+  }
+
+  /** On Node 20, `AbortSignal.any` would leak a little with every poll. */
+  private async untilStopped<Result>(
+    cut: AbortSignal | undefined,
+    work: (signal: AbortSignal) => Promise<Result>,
+  ): Promise<Result> {
+    if (!cut || this.signal.aborted) return work(this.signal);
+    const either = new AbortController();
+    const listeners = [cut, this.signal].map((it) => addAbortListener(it, () => either.abort()));
+    try {
+      return await work(either.signal);
+    } finally {
+      for (const listener of listeners) listener[Symbol.dispose]();
+    }
   }
 }

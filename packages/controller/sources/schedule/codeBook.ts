@@ -54,3 +54,14 @@ export function soleHolder(book: CodeBook, code: string): string | undefined {
   const windows = book.windowsByCode.get(code);
   return windows?.length === 1 ? windows[0]?.reservationId : undefined;
 }
+
+/** Whether `older` opens, after `time`, for a code or at a moment that `newer` does not. */
+export function opensMore(older: CodeBook, newer: CodeBook, time: number): boolean {
+  const stillGiven = (code: string, { from, until }: Window) =>
+    newer.windowsByCode
+      .get(code)
+      ?.some((it) => !it.revoked && it.from <= Math.max(from, time) && until <= it.until);
+  return [...older.windowsByCode].some(([code, windows]) =>
+    windows.some((window) => !window.revoked && window.until > time && !stillGiven(code, window)),
+  );
+}

@@ -1,10 +1,11 @@
 import { createHash } from "node:crypto";
-import { scheduleSchema, type Schedule } from "@bbac/core/protocol";
+import { errorCause, scheduleSchema, type Schedule } from "@bbac/core/protocol";
 import { z } from "zod";
-import type { Warn } from "../output";
+import { LastingProblem, type Warn } from "../output";
 import type { Credential } from "../storage/credential";
+import { removeFile, wipeFolder } from "../storage/dataFolder";
 import { StateFile } from "../storage/stateFile";
-import { indexSchedule, type CodeBook } from "./codeBook";
+import { indexSchedule, opensMore, type CodeBook } from "./codeBook";
 
 /** What an entity tag may hold between its quotes. */
 const TAG = /^[!#-~]{1,512}$/;
@@ -16,7 +17,7 @@ const checksum = (schedule: unknown) =>
     .update(JSON.stringify(schedule ?? null))
     .digest("hex");
 
-const FORMAT = { name: "schedule", schema: storedSchema, migrations: [] } as const;
+const FORMAT = { name: "schedule", schema: storedSchema, migrations: [], keepsRoom: true } as const;
 
 /** The schedule in force, and its copy on disk. */
 export class ScheduleStore {
@@ -24,14 +25,20 @@ export class ScheduleStore {
   hasSchedule = false;
   /** Set only while one revision is both in force and on disk: it is what the door acknowledges. */
   storedRevision: string | null = null;
+  /** The schedule in force could not be stored. */
+  storageFailed = false;
+  /** What a restart would enforce. */
+  private onDisk: CodeBook | null = null;
+  private readonly outdated: LastingProblem;
   private readonly file: StateFile<z.infer<typeof storedSchema>>;
 
   constructor(
-    dataDir: string,
+    private readonly dataDir: string,
     private readonly keypad: Pick<Credential, "serial" | "codeLength">,
     private readonly warn: Warn,
   ) {
     this.file = new StateFile(dataDir, FORMAT, warn);
+    this.outdated = new LastingProblem(warn);
     this.book = this.emptyBook();
   }
 
@@ -42,6 +49,7 @@ export class ScheduleStore {
     const schedule = intact ? this.validate(stored.schedule) : null;
     if (!schedule) return this.warn("The stored schedule is damaged; fetching it again");
     this.enforce(schedule);
+    this.onDisk = this.book;
     this.storedRevision = schedule.revision;
   }
 
@@ -54,18 +62,41 @@ export class ScheduleStore {
   }
 
   /** In force at once, so that a cancel holds even on a full disk. True once it is on disk too. */
-  async replace(schedule: Schedule): Promise<boolean> {
+  async replace(schedule: Schedule, time: number | null): Promise<boolean> {
     this.enforce(schedule);
     this.storedRevision = null;
-    const saved = await this.file.save({ sha256: checksum(schedule), schedule });
-    if (saved) this.storedRevision = schedule.revision;
+    const save = () => this.file.save({ sha256: checksum(schedule), schedule });
+    const saved = (await save()) || ((await this.dropOutdated(time)) && (await save()));
+    this.storageFailed = !saved;
+    if (saved) {
+      this.onDisk = this.book;
+      this.storedRevision = schedule.revision;
+      this.outdated.end("The stored schedule is the present one again");
+    }
     return saved;
   }
 
-  forget(): void {
+  /** No code opens from the moment of the call. It throws if the disk still has them. */
+  async wipe(): Promise<void> {
     this.book = this.emptyBook();
     this.hasSchedule = false;
-    this.storedRevision = null;
+    this.storedRevision = this.onDisk = null;
+    await wipeFolder(this.dataDir, ["schedule"]);
+  }
+
+  /** A stored schedule that only lacks new guests is better than none. One with a withdrawn code is not. */
+  private async dropOutdated(time: number | null): Promise<boolean> {
+    if (!this.onDisk || !opensMore(this.onDisk, this.book, time ?? 0)) return false;
+    try {
+      await removeFile(this.file.path);
+      this.onDisk = null;
+      return true;
+    } catch (error) {
+      this.outdated.raise(
+        `Cannot remove the old schedule (${errorCause(error)}): a restart would revive a withdrawn code`,
+      );
+      return false;
+    }
   }
 
   private enforce(schedule: Schedule): void {

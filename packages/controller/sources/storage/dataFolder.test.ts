@@ -27,7 +27,7 @@ test("only the owner can read the folder and its files", async () => {
   const modes = [".", ...readdirSync(mock.dataDir)].map(
     (name) => statSync(join(mock.dataDir, name)).mode & 0o777,
   );
-  expect(modes).toEqual([0o700, 0o600, 0o600, 0o600, 0o600, 0o600]);
+  expect(modes).toEqual([0o700, 0o600, 0o600, 0o600, 0o600, 0o600, 0o600]);
 });
 
 onLinux("a folder in use refuses a second controller and a pairing", async () => {
@@ -58,18 +58,29 @@ test("a schedule with one changed digit is reported and fetched again", async ()
   expect([await door.type("482914"), await door.type(CODE)]).toEqual(["unknown", "opened"]);
 });
 
-onLinux("on a full disk a cancel holds, but is not acknowledged until it is stored", async () => {
-  const mock = await mockServer();
-  const door = await mock.start();
-  fillDisk(mock, "schedule");
-  mock.schedule = { ...mock.schedule, revision: "r2", entries: [{ ...mock.entry, revoked: true }] };
-  await mock.polled();
-  expect(await door.type(CODE)).toBe("revoked");
-  expect(mock.polls.at(-1).headers["if-none-match"]).toBeUndefined();
-  expect(door.named("schedule")).toHaveLength(1);
-  rmSync(join(mock.dataDir, "schedule.json.tmp"));
-  await expect.poll(() => mock.polls.at(-1).headers["if-none-match"]).toBe('"r2"');
-});
+onLinux(
+  "with no room at all a cancel holds, but is not acknowledged until it is stored",
+  async () => {
+    const mock = await mockServer();
+    const door = await mock.start();
+    fillDisk(mock, "schedule");
+    rmSync(join(mock.dataDir, "schedule.json.spare"));
+    mock.schedule = {
+      ...mock.schedule,
+      revision: "r2",
+      entries: [{ ...mock.entry, revoked: true }],
+    };
+    await mock.polled();
+    expect(await door.type(CODE)).toBe("revoked");
+    expect(mock.polls.at(-1).headers["if-none-match"]).toBeUndefined();
+    expect(door.named("schedule")).toHaveLength(1);
+    expect(mock.report().faults).toEqual(["storage"]);
+    expect(readdirSync(mock.dataDir)).not.toContain("schedule.json");
+    rmSync(join(mock.dataDir, "schedule.json.tmp"));
+    await expect.poll(() => mock.polls.at(-1).headers["if-none-match"]).toBe('"r2"');
+    expect(mock.report().faults).toEqual([]);
+  },
+);
 
 onLinux("on a full disk a restart gives no fresh guesses, and guests still get in", async () => {
   const mock = await mockServer();
@@ -116,5 +127,7 @@ test("a folder in format 1 opens whole", async () => {
     authorization: "Bearer t0k3n",
   });
   mock.answerPoll = null;
+  expect(door.problems.join()).not.toContain("damaged");
+  expect(readdirSync(mock.dataDir)).toContain("schedule.json.spare");
   await expect.poll(() => mock.log[7]).toMatchObject({ event: "lockout", seconds: 60 });
 });

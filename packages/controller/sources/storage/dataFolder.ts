@@ -6,35 +6,50 @@ import { createServer } from "node:net";
 import { dirname, join } from "node:path";
 
 /** In the order of wiping: the codes go first, and the credential that can fetch them last. */
-const FILE_NAMES = ["schedule", "lockout", "log", "clock", "credential"] as const;
+const FILE_NAMES = ["schedule", "lockout", "log", "clock", "witness", "credential"] as const;
 export type FileName = (typeof FILE_NAMES)[number];
 
 export const pathOf = (dataDir: string, name: FileName): string => join(dataDir, `${name}.json`);
 
-const draftOf = (path: string) => `${path}.tmp`;
+export const draftOf = (path: string): string => `${path}.tmp`;
+export const parkedOf = (path: string): string => `${path}.old`;
+export const spareOf = (path: string): string => `${path}.spare`;
 
-async function flushFolder(path: string): Promise<void> {
+export async function flushFolder(path: string): Promise<void> {
   const folder = await open(path, "r");
   await folder.sync().finally(() => folder.close());
 }
 
+export async function writeFlushed(path: string, text: string, mode: "w" | "r+"): Promise<void> {
+  const file = await open(path, mode, 0o600);
+  try {
+    await file.writeFile(text);
+    await file.sync();
+  } finally {
+    await file.close();
+  }
+}
+
 /** A crash or a power cut at any point leaves the old text or the new, whole. */
 export async function replaceFile(path: string, text: string): Promise<void> {
-  const draft = await open(draftOf(path), "w", 0o600);
-  try {
-    await draft.writeFile(text);
-    await draft.sync();
-  } finally {
-    await draft.close();
-  }
+  await writeFlushed(draftOf(path), text, "w");
   await rename(draftOf(path), path);
   await flushFolder(dirname(path));
 }
 
-export async function wipeFolder(dataDir: string): Promise<void> {
-  for (const path of FILE_NAMES.map((name) => pathOf(dataDir, name))) {
-    await rm(path, { force: true });
-    await rm(draftOf(path), { force: true });
+export async function removeFile(path: string): Promise<void> {
+  await rm(path, { force: true });
+  await flushFolder(dirname(path));
+}
+
+export async function wipeFolder(
+  dataDir: string,
+  names: readonly FileName[] = FILE_NAMES,
+): Promise<void> {
+  for (const path of names.map((name) => pathOf(dataDir, name))) {
+    for (const copy of [path, draftOf(path), parkedOf(path), spareOf(path)]) {
+      await rm(copy, { force: true });
+    }
   }
   await flushFolder(dataDir);
 }

@@ -19,7 +19,7 @@ test.for([
   expect(JSON.parse(readFileSync(file.path, "utf8"))).toEqual({ format: 3, data: { text } });
 });
 
-test.for(["credential", "schedule", "lockout", "log", "clock"])(
+test.for(["credential", "schedule", "lockout", "log", "clock", "witness"])(
   "a %s file from a later release is named, and the folder is left as it is",
   async (name) => {
     const mock = await mockServer();

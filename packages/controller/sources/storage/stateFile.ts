@@ -3,6 +3,7 @@ import { readFile } from "node:fs/promises";
 import { z } from "zod";
 import { LastingProblem, type Warn } from "../output";
 import { pathOf, replaceFile, type FileName } from "./dataFolder";
+import { keepRoom, replaceFromSpare, withHeadroom } from "./spareRoom";
 
 const envelopeSchema = z.object({ format: z.int().min(1), data: z.unknown() });
 
@@ -12,6 +13,8 @@ export interface FileFormat<Data> {
   schema: z.ZodType<Data>;
   /** The first takes format 1 to 2, the next 2 to 3. Adding one raises this file's number. */
   migrations: readonly ((older: unknown) => unknown)[];
+  /** A spare of its size is kept, so that it can be replaced on a full disk too. */
+  keepsRoom?: boolean;
 }
 
 class LaterFormat extends Error {}
@@ -37,7 +40,9 @@ export class StateFile<Data extends object> {
   /** Throws for a file from a later release, which is not damaged and must not be replaced. */
   async read(): Promise<Data | "missing" | "damaged"> {
     try {
-      return this.parse(await readFile(this.path, "utf8"));
+      const data = this.parse(await readFile(this.path, "utf8"));
+      await this.keepRoom();
+      return data;
     } catch (error) {
       if (error instanceof LaterFormat) throw error;
       return errorCause(error) === "ENOENT" ? "missing" : "damaged";
@@ -73,9 +78,22 @@ export class StateFile<Data extends object> {
     return schema.parse(migrations.slice(format - 1).reduce((older, step) => step(older), data));
   }
 
+  /** A disk that has no room for the spare is reported by the first write that needs it. */
+  private async keepRoom(): Promise<void> {
+    if (this.format.keepsRoom) await keepRoom(this.path).catch(() => {});
+  }
+
+  private async replace(text: string): Promise<void> {
+    if (!this.format.keepsRoom) return replaceFile(this.path, text);
+    await replaceFile(this.path, withHeadroom(text)).catch((error: unknown) =>
+      replaceFromSpare(this.path, text).catch(() => Promise.reject(error)),
+    );
+    await this.keepRoom();
+  }
+
   private async write(data: Data): Promise<boolean> {
     try {
-      await replaceFile(this.path, `${JSON.stringify({ format: this.formatNumber, data })}\n`);
+      await this.replace(`${JSON.stringify({ format: this.formatNumber, data })}\n`);
       this.failure.end(`${this.path} can be written again`);
       return true;
     } catch (error) {

@@ -1,4 +1,4 @@
-import { constants, closeSync, openSync, readFileSync, writeFileSync } from "node:fs";
+import { accessSync, constants, closeSync, openSync, readFileSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { UNLOCK_TIME, type Strike } from "./strike";
 
@@ -26,6 +26,7 @@ export function ledStrike(folder: string): Strike {
     set("duration", UNLOCK_TIME);
     // With a state of 0 the line would end up on for good.
     set("state", 1);
+    accessSync(join(folder, "activate"), constants.W_OK);
   }
 
   function unlock(): void {

@@ -7,7 +7,7 @@ export const UNLOCK_TIME = 5 * SECOND;
  * that a crash cannot leave the door open. Both calls throw on failure.
  */
 export interface Strike {
-  /** Called once at the start, to find a fault before a guest does. Never unlocks. */
+  /** Called at the start, to find a fault before a guest does, and until one is gone. Never unlocks. */
   prepare(): void | Promise<void>;
   unlock(): void | Promise<void>;
 }

@@ -1,7 +1,10 @@
+import { once } from "node:events";
 import { readFileSync, rmSync, writeFileSync } from "node:fs";
+import { createServer } from "node:http";
 import { join } from "node:path";
-import { expect, test } from "vitest";
+import { expect, onTestFinished, test } from "vitest";
 import { CODE, listen, mockServer, temporaryFolder } from "../testing/mockServer";
+import { relayStrike } from "./relayStrike";
 
 test("the LED strike is armed at the start, and fired by a right code only", async () => {
   const folder = temporaryFolder();
@@ -21,9 +24,42 @@ test("the LED strike is armed at the start, and fired by a right code only", asy
   expect(await door.type(CODE)).toBe("strike");
 });
 
-test("a missing LED device is a fault before any guest comes", async () => {
-  const door = await (await mockServer()).start({ strike: `led:${temporaryFolder()}` });
+test("a missing LED device is a fault before any guest comes, until it is back", async () => {
+  const [mock, folder] = [await mockServer(), temporaryFolder()];
+  const door = await mock.start({ strike: `led:${folder}` });
+  expect(JSON.parse(mock.polls[0].headers["door-report"]).faults).toEqual(["strike"]);
+  await mock.holdPolls();
+  for (const name of ["trigger", "duration", "state", "activate"]) {
+    writeFileSync(join(folder, name), "0");
+  }
+  await expect.poll(() => mock.report().faults).toEqual([]);
+  expect(readFileSync(join(folder, "activate"), "utf8")).toBe("0");
   expect(door.named("fault")).toEqual([{ event: "fault", reason: "strike" }]);
+});
+
+test("a relay is tried without a request, and a wrong answer is a fault until it unlocks", async () => {
+  let [status, requests] = [401, 0];
+  const server = createServer((_, response) => ++requests && response.writeHead(status).end());
+  const plugIn = (port) => once(server.listen(port, "127.0.0.1"), "listening");
+  const unplug = () => once(server.close(), "close");
+  onTestFinished(() => void server.close());
+  await plugIn(0);
+  const { port } = server.address();
+  const relay = relayStrike(new URL(`http://127.0.0.1:${port}/on`));
+
+  await relay.prepare();
+  await expect(relay.unlock()).rejects.toThrow("401");
+  await expect(relay.prepare()).rejects.toThrow("401");
+  status = 200;
+  await relay.unlock();
+  await relay.prepare();
+
+  await unplug();
+  await expect(relay.prepare()).rejects.toThrow("ECONNREFUSED");
+  await expect(relay.unlock()).rejects.toThrow("ECONNREFUSED");
+  await plugIn(port);
+  await relay.prepare();
+  expect(requests).toBe(2);
 });
 
 test("a relay is asked once, with its address and password as given", async () => {
@@ -47,7 +83,7 @@ test.each([
   const mock = await mockServer();
   const door = await mock.start({ strike: `${await listen(answer)}/?key=secret` });
   expect(await door.type(CODE)).toBe("strike");
-  await expect.poll(() => mock.log.map(({ event }) => event)).toEqual(["restart", "fault"]);
+  await expect.poll(mock.logged).toEqual(["restart", "fault"]);
   expect(door.named("opened")).toEqual([]);
   expect(door.problems.join()).not.toContain("secret");
 });

@@ -1,4 +1,5 @@
 import { randomUUID } from "node:crypto";
+import type { Chip } from "../time/chips";
 import type { Machine } from "../time/machine";
 
 /** A computer whose uptime follows a test's true time, and whose own clock may be anything. */
@@ -20,4 +21,6 @@ export class FakeMachine implements Machine {
   uptime = () => this.trueTime() - this.bootedAt;
   wallClock = () => this.trueTime() + this.clockError;
   clockSynchronised = async () => this.synchronised;
+  /** One chip that has the system's time, until a test puts others here. */
+  readChips = async (): Promise<Chip[]> => [{ name: "rtc0", time: this.wallClock() }];
 }

@@ -1,4 +1,11 @@
-import { DAY, toIso, type DoorEvent, type Schedule } from "@bbac/core/protocol";
+import {
+  DAY,
+  REPORT_HEADER,
+  toIso,
+  type DoorEvent,
+  type DoorReport,
+  type Schedule,
+} from "@bbac/core/protocol";
 import { once } from "node:events";
 import { mkdtempSync, rmSync } from "node:fs";
 import { createServer, type IncomingMessage, type RequestListener } from "node:http";
@@ -15,6 +22,8 @@ import { startTestDoor } from "./testDoor";
 export const CODE = "482913";
 export const SERIAL = "KP 1/ñ?";
 
+const UNPAIRED = '{"error":{"code":"unpaired"}}';
+
 export function temporaryFolder(): string {
   const folder = mkdtempSync(join(tmpdir(), "bbac-door-"));
   onTestFinished(() => rmSync(folder, { recursive: true, force: true }));
@@ -29,13 +38,16 @@ export async function listen(listener: RequestListener): Promise<string> {
 }
 
 /** A paired folder, and a server that a test can make misbehave. `CODE` is good for a day. */
-export async function mockServer() {
-  const now = Date.parse("2027-06-11T09:00:00Z");
+export async function mockServer({
+  now = Date.parse("2027-06-11T09:00:00Z"),
+  dataDir = temporaryFolder(),
+} = {}) {
   const window = { validFrom: toIso(now - DAY), validUntil: toIso(now + DAY), revoked: false };
   const entry = { keypadSerial: SERIAL, code: CODE, ...window, reservationId: "ines", version: 1 };
   const keypad = { serial: SERIAL, codeLength: 6 };
   const mock = {
     now,
+    serverError: 0,
     entry,
     schedule: { ...keypad, revision: "r1", lockoutClearedAt: null, entries: [entry] } as Schedule,
     polls: [] as IncomingMessage[],
@@ -51,16 +63,17 @@ export async function mockServer() {
       const { events } = JSON.parse(await text(request).catch(() => '{"events":[]}'));
       const status = mock.uploadStatus(events);
       if (status === 204) mock.log.push(...events);
-      return response.writeHead(status).end();
+      return response.writeHead(status).end(status === 410 ? UNPAIRED : undefined);
     }
     mock.polls.push(request);
     if (mock.answerPoll) return mock.answerPoll(request, response);
     const unchanged = request.headers["if-none-match"] === `"${mock.schedule.revision}"`;
-    response.writeHead(unchanged ? 304 : 200, { "server-time": toIso(mock.now) });
+    response.writeHead(unchanged ? 304 : 200, {
+      "server-time": toIso(mock.now + mock.serverError),
+    });
     response.end(unchanged ? undefined : JSON.stringify(mock.schedule));
   });
 
-  const dataDir = temporaryFolder();
   await pair({ dataDir, server: url, code: "ABCD" });
   const machine = new FakeMachine(() => mock.now);
 
@@ -78,5 +91,18 @@ export async function mockServer() {
   }
 
   const goOffline = () => void (mock.answerPoll = (request) => request.socket.destroy());
-  return Object.assign(mock, { url, dataDir, machine, polled, start, goOffline });
+  const retire = () =>
+    void (mock.answerPoll = (_, response) => response.writeHead(410).end(UNPAIRED));
+  const report = (): DoorReport => JSON.parse(`${mock.polls.at(-1)?.headers[REPORT_HEADER]}`);
+  const logged = () => mock.log.map(({ event }) => event);
+
+  /** From now on no poll is answered, so only the door can bring about a new one. */
+  async function holdPolls() {
+    const before = mock.polls.length;
+    mock.answerPoll = () => {};
+    await expect.poll(() => mock.polls.length, { interval: 5 }).toBeGreaterThan(before);
+  }
+
+  const controls = { polled, start, goOffline, holdPolls, retire, report, logged };
+  return Object.assign(mock, { url, dataDir, machine, ...controls });
 }

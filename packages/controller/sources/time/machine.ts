@@ -4,6 +4,7 @@ import { existsSync, readFileSync } from "node:fs";
 import { uptime } from "node:os";
 import { promisify } from "node:util";
 import { SECOND } from "@bbac/core/protocol";
+import { readChips, type Chip } from "./chips";
 
 const BOOT_ID = "/proc/sys/kernel/random/boot_id";
 
@@ -13,10 +14,11 @@ export interface Machine {
   uptime(): number;
   wallClock(): number;
   clockSynchronised(): Promise<boolean | null>;
+  readChips(): Promise<Chip[]>;
 }
 
 /** Null when the system does not say. */
-export async function systemClockSynchronised(): Promise<boolean | null> {
+async function systemClockSynchronised(): Promise<boolean | null> {
   const query = ["show", "--property=NTPSynchronized", "--value"];
   const answer = await promisify(execFile)("timedatectl", query, { timeout: 2 * SECOND }).then(
     ({ stdout }) => stdout.trim(),
@@ -48,4 +50,5 @@ export const thisMachine = (): Machine => ({
   ),
   wallClock: () => Date.now(),
   clockSynchronised: systemClockSynchronised,
+  readChips,
 });
