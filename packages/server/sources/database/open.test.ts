@@ -22,9 +22,11 @@ test("a version 1 database opens whole, with its sign-ins and pairings", async (
     call: [method, path, body, token, headers],
     reply,
   } of recorded) {
-    expect(await ok(callerOf(url)(method, path, body ?? undefined, token, headers))).toMatchObject(
-      reply,
-    );
+    const call = callerOf(url, token, headers);
+    const { cursor, ...records } = reply;
+    expect(await ok(call(method, path, body ?? undefined))).toMatchObject(records);
+    // A cursor's text is the server's own business, but one that a phone has kept must still work.
+    if (cursor) expect(await ok(call("GET", `/sync?since=${cursor}`))).not.toHaveProperty("reset");
   }
   await ok(callerOf(url)("POST", "/auth/session", { credential: TEST_HOST }));
 });

@@ -41,7 +41,10 @@ interface Declaration<Kind extends RecordKind, Field extends keyof SyncPage> {
   ops: Record<Extract<OutboxOp, `${Kind}.${string}`>, Apply>;
   /** The record as it is now, which a replayed item gets. */
   current(transaction: Transaction, id: string): Promise<Versioned | null>;
-  /** The table whose rows fill a page, or null if a property has few enough to send at once. */
+  /**
+   * The table whose rows fill a page. With null, all that changed go on the first page, and all go
+   * again when the clock has come back.
+   */
   pagedBy: PagedTable | null;
   /** Its fields of a page on which nothing changed. */
   unchanged: Pick<SyncPage, Field>;

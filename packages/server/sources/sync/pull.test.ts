@@ -35,7 +35,7 @@ onBothDatabases((newStorage) => {
     });
   });
 
-  test("pages skip nothing, not even within one write, and each has the keypads", async () => {
+  test("pages skip nothing, not even within one write, and the keypads come first", async () => {
     const { room, push, pair, pages } = await openHouse(newStorage);
     const items = Array.from({ length: 600 }, (_, n) =>
       outboxItem("reservation.put", randomUUID(), {
@@ -62,7 +62,35 @@ onBothDatabases((newStorage) => {
     expect(all.flatMap((page) => page.reservations.map(({ id }) => id)).sort()).toEqual(
       ids.toSorted(),
     );
-    for (const { keypads } of all) expect(keypads[0].unconfirmed).toHaveLength(600);
+    expect(all[0].keypads[0].unconfirmed).toHaveLength(600);
+    expect(all[1].keypads).toEqual([]);
+
+    await push(outboxItem("reservation.put", ids[599], { version: 1, status: "cancelled" }));
+    const [afterChange] = await pages(all[0].cursor);
+    expect(afterChange.keypads[0].unconfirmed).toHaveLength(600);
+  });
+
+  test("warnings that were left out while the clock was ahead come when it is back", async () => {
+    const { room, addKeypad, book, cancel, pair, call, sync, setTime } =
+      await openHouse(newStorage);
+    const removed = await addKeypad();
+    await ok(call("DELETE", `/keypads/${removed.id}?version=1`));
+    const reservation = await book(room);
+    await (await pair(room)).catchUp();
+    await cancel(reservation);
+
+    setTime("2027-06-20T10:00:00Z");
+    const ahead = await sync();
+    expect(ahead.keypads[0].unconfirmed).toEqual([]);
+    setTime("2027-06-09T10:00:00Z");
+    const back = await sync(ahead.cursor);
+    expect(back.reset).toBeUndefined();
+    expect(back).toMatchObject({
+      keypads: [{ unconfirmed: [{ oldCodeUntil: INES.checkOutAt }] }],
+      formerKeypads: [{ id: removed.id }],
+      reservations: [],
+    });
+    expect(await sync(back.cursor)).toMatchObject({ cursor: back.cursor, keypads: [] });
   });
 
   test("pulling beside concurrent writes misses none", async () => {

@@ -1,7 +1,9 @@
-import { toIso, type SyncPage } from "@bbac/core";
+import { CLOCK_TOLERANCE, toIso, type SyncPage } from "@bbac/core";
+import type { DeletableKind, RecordKind } from "../database/syncTables";
+import type { PropertyRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
-import { readCursor, writeCursor } from "./cursor";
-import { KINDS, type PagedTable, type PageRange, type RecordFields } from "./kinds";
+import { readCursor, writeCursor, type Cursor } from "./cursor";
+import { KINDS, type PagedTable, type RecordFields } from "./kinds";
 
 const PAGE_ROWS = 500;
 
@@ -31,43 +33,71 @@ async function pageEnd(snapshot: Snapshot, table: PagedTable, since: number) {
   return last?.changed ?? Infinity;
 }
 
-async function changesIn(snapshot: Snapshot, range: Omit<PageRange, "tombstones">) {
-  const deleted = await snapshot.db
+const START: Cursor = { position: 0, head: 0, judgedAt: 0 };
+
+const tombstonesBetween = (
+  { db, propertyId }: Snapshot,
+  kind: RecordKind,
+  since: number,
+  until: number,
+) =>
+  db
     .selectFrom("tombstones")
     .selectAll()
-    .where("propertyId", "=", snapshot.propertyId)
-    .where("changed", ">", range.since)
-    .where("changed", "<=", range.until)
+    .where("propertyId", "=", propertyId)
+    .where("kind", "=", kind as DeletableKind)
+    .where("changed", ">", since)
+    .where("changed", "<=", until)
     .execute();
+
+/** A kind that is not paged came whole with an earlier page, so only its later changes are news. */
+async function changesUntil(
+  snapshot: Snapshot,
+  property: PropertyRow,
+  from: Cursor,
+  until: number,
+  judgeAgain: boolean,
+) {
   const parts = [];
-  for (const [kind, { changed }] of Object.entries(KINDS)) {
-    const tombstones = deleted.filter((tombstone) => tombstone.kind === kind);
-    parts.push(await changed(snapshot, { ...range, tombstones }));
+  const deleted: SyncPage["deleted"] = [];
+  for (const name of Object.keys(KINDS) as RecordKind[]) {
+    const { pagedBy, changed } = KINDS[name];
+    const { position, head } = judgeAgain && !pagedBy ? START : from;
+    const tombstones = await tombstonesBetween(snapshot, name, position, until);
+    const since = pagedBy ? position : head;
+    parts.push(await changed(snapshot, { since, until, property, tombstones }));
+    deleted.push(...tombstones.map(({ kind, id }) => ({ kind, id })));
   }
-  return { ...joined(parts), deleted: deleted.map(({ kind, id }) => ({ kind, id })) };
+  return { ...joined(parts), deleted };
 }
 
 export async function pull(snapshot: Snapshot, cursor?: string): Promise<SyncPage> {
-  const property = await snapshot.db
+  const { db, propertyId, now } = snapshot;
+  const property = await db
     .selectFrom("properties")
     .selectAll()
-    .where("id", "=", snapshot.propertyId)
+    .where("id", "=", propertyId)
     .executeTakeFirstOrThrow();
   const { counter } = property;
-  const position = cursor ? await readCursor(snapshot, cursor, counter) : 0;
-  const since = position ?? 0;
-  const serverTime = toIso(snapshot.now);
-  if (cursor && since === counter) {
+  const known = cursor ? await readCursor(snapshot, cursor, counter) : START;
+  const from = known ?? START;
+  const serverTime = toIso(now);
+  // While the clock was ahead, keypads went out without the warnings that seemed to be over.
+  const clockCameBack = from.judgedAt > now + CLOCK_TOLERANCE;
+  if (cursor && from.position === counter && !clockCameBack) {
     return { cursor, more: false, serverTime, ...NO_CHANGES };
   }
 
   let until = counter;
-  for (const table of PAGED_TABLES) until = Math.min(until, await pageEnd(snapshot, table, since));
+  for (const table of PAGED_TABLES) {
+    until = Math.min(until, await pageEnd(snapshot, table, from.position));
+  }
+  const judgedAt = clockCameBack ? now : Math.max(now, from.judgedAt);
   return {
-    cursor: await writeCursor(snapshot, until, counter),
+    cursor: await writeCursor(snapshot, { position: until, head: counter, judgedAt }),
     more: until < counter,
-    ...(position === null && { reset: true }),
+    ...(known === null && { reset: true }),
     serverTime,
-    ...(await changesIn(snapshot, { since, until, property })),
+    ...(await changesUntil(snapshot, property, from, until, clockCameBack)),
   };
 }
