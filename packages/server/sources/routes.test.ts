@@ -50,6 +50,7 @@ function everyCall(room, reservation) {
     "DELETE /schedule/{serial}": [schedule],
     "POST /schedule/{serial}/events": [`${schedule}/events`, { events: [event] }],
     "DELETE /keypads/{id}/pairing": [`${keypad}/pairing`],
+    "DELETE /keypads/{id}/retired": [`${keypad}/retired`],
     "DELETE /auth/session": ["/auth/session"],
   }).map(([route, [path, body]]) => ({ route, method: route.split(" ")[0], path, body }));
 }

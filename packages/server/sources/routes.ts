@@ -1,34 +1,15 @@
-import { errorReplySchema } from "@bbac/core";
-import { z } from "zod";
 import { signInRoute, signOutRoute } from "./auth/routes";
 import { requireHost } from "./auth/sessions";
 import { deliveryRoutes } from "./delivery/routes";
 import { controllerRoutes, doorRoutes } from "./doors/routes";
+import { healthRoute } from "./health";
 import type { Api } from "./http/api";
-import { ApiError } from "./http/errors";
 import { keypadRoutes } from "./keypads/routes";
 import { propertyRoutes } from "./property/routes";
 import { reservationRoutes } from "./reservations/routes";
 import { scheduleReadRoute, scheduleWriteRoutes } from "./doors/scheduleRoutes";
 import type { Services } from "./services";
-import type { Store } from "./store/store";
 import { syncRoutes } from "./sync/routes";
-
-function healthRoute(app: Api, store: Store): void {
-  const schema = {
-    summary: "Whether the database answers",
-    security: [],
-    response: { 200: z.object({ status: z.literal("ok") }), 503: errorReplySchema },
-  };
-  app.get("/health", { schema }, async () => {
-    try {
-      await store.db.selectFrom("hosts").select("id").limit(1).execute();
-      return { status: "ok" as const };
-    } catch {
-      throw new ApiError(503, { code: "unavailable", message: "The database does not answer" });
-    }
-  });
-}
 
 export async function registerRoutes(app: Api, services: Services): Promise<void> {
   const { store } = services;
@@ -37,7 +18,7 @@ export async function registerRoutes(app: Api, services: Services): Promise<void
     api.addHook("onRequest", async (_request, reply) => {
       reply.header("cache-control", "no-store");
     });
-    healthRoute(api, store);
+    healthRoute(api, services.health);
     signInRoute(api, store);
     controllerRoutes(api, store);
     scheduleReadRoute(api, services);

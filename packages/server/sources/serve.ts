@@ -3,15 +3,17 @@ import type { FastifyInstance } from "fastify";
 import { setMaxListeners } from "node:events";
 import type { AddressInfo } from "node:net";
 import type { Database } from "./database/database";
+import type { DataOptions } from "./database/open";
 import { failInterrupted } from "./delivery/queue";
 import { SEND_TIMEOUT } from "./delivery/send";
 import type { Senders } from "./delivery/sender";
+import { Health } from "./health";
 import { createApp, type HttpOptions } from "./http/app";
 import { serveWebApp } from "./http/webApp";
 import { registerRoutes } from "./routes";
 import { Store } from "./store/store";
 
-export interface ServeOptions extends HttpOptions {
+export interface ServeOptions extends HttpOptions, Partial<DataOptions> {
   host: string;
   port: number;
   /** The folder of the exported web app. */
@@ -41,6 +43,10 @@ export async function serve(
 ): Promise<RunningServer> {
   const app = await createApp(options);
   const store = new Store(database, options.now ?? Date.now);
+  const health = new Health(
+    store.db,
+    options.env?.DATABASE_URL?.trim() ? undefined : options.dataDir,
+  );
   const closing = new AbortController();
   const givingUp = new AbortController();
   setMaxListeners(0, givingUp.signal);
@@ -48,6 +54,7 @@ export async function serve(
   app.addHook("onSend", (_request, reply, _payload, done) => {
     // A connection that stayed open would hold up the shutdown.
     if (closing.signal.aborted) reply.header("connection", "close");
+    if (reply.statusCode === 500) health.doubt();
     done();
   });
   options.extend?.(app);
@@ -55,6 +62,11 @@ export async function serve(
     store,
     senders,
     timeIsTrusted: options.timeIsTrusted ?? (() => true),
+    health,
+    writeFailed(error) {
+      health.doubt();
+      app.log.error({ err: error }, "A door's poll could not be stored");
+    },
     closing: closing.signal,
     givingUp: givingUp.signal,
   });

@@ -1,5 +1,6 @@
 import type { SendServices } from "./delivery/send";
 import type { PollServices } from "./doors/poll";
+import type { Health } from "./health";
 
 /** What the routes work with. */
-export type Services = SendServices & PollServices;
+export type Services = SendServices & PollServices & { health: Health };

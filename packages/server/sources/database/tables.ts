@@ -37,8 +37,8 @@ export interface KeypadRow {
   /** Counts the schedule's revisions, from 1. */
   sequence: number;
   revision: string;
-  /** The revisions just before this one, newest first, separated by spaces. */
-  earlierRevisions: string;
+  /** This revision holds the entries that end after this time. */
+  cutOff: number;
   /** The sequence that the door has on disk; 0 while that is not known. */
   ackedSequence: number;
   ackedRevision: string | null;
@@ -48,9 +48,37 @@ export interface KeypadRow {
   pairingExpiresAt: number | null;
   lockedUntil: number | null;
   lockoutClearedAt: number | null;
-  strikeFaultAt: number | null;
-  inputFaultAt: number | null;
+  /** The revision that carries a lift, until the door has confirmed it. */
+  liftSequence: number | null;
+  /** JSON: when each present fault began. */
+  faults: string;
+  /** After a restore, the door gets no schedule until the host releases it. */
+  held: number;
+  /** The door may hold codes that a restore lost, until it acknowledges a sequence after this. */
+  unknownUpTo: number | null;
+  /** Of the controller's latest process; null if it has never sent a report. */
+  processId: string | null;
+  /** JSON of the processes before it, newest first. */
+  supersededProcesses: string;
+  controllerVersion: string | null;
+  /** The last time that the controller said it had. */
+  reportedTime: number | null;
   eventCount: number;
+}
+
+/** A credential. Its flags are 0 until it is retired. */
+export interface ControllerRow {
+  tokenHash: string;
+  propertyId: string;
+  keypadId: string;
+  /** It may hold codes, and is not known to have wiped them. */
+  mayOpen: number;
+  /** Those may be codes that a restore lost. */
+  unknownSchedule: number;
+  /** It may still upload its log. */
+  logAwaited: number;
+  sentReports: number;
+  duplicated: number;
 }
 
 export interface ReservationRow {
@@ -120,6 +148,8 @@ export interface DoorEventRow {
   position: number;
   at: number;
   reservationId: string | null;
+  /** A refusal or a lockout, of which anyone at the keypad can make any number. */
+  minor: number;
   /** JSON of the event's other fields. */
   detail: string;
 }
@@ -140,11 +170,17 @@ export interface Tables {
   stamps: { propertyId: string; counter: number; stamp: string };
   keypads: KeypadRow;
   /** Every credential ever paired, so that a retired one can be told so. */
-  controllers: { tokenHash: string; propertyId: string; keypadId: string };
+  controllers: ControllerRow;
+  /** A keypad's revisions before its present one, back to the last that its door acknowledged. */
+  earlierRevisions: { propertyId: string; keypadId: string; revision: string; sequence: number };
   reservations: ReservationRow;
   entries: EntryRow;
   /** Entries that were replaced or removed, for as long as their door may still hold them. */
   formerEntries: FormerEntryRow;
+  /** What each retired controller may hold, until it has been told. They outlive their keypad. */
+  retiredEntries: Omit<FormerEntryRow, "sequence"> & { tokenHash: string };
+  /** Written and deleted at once, to see whether the database takes writes. */
+  probes: { id: string; filler: string };
   deliveries: DeliveryRow;
   doorEvents: DoorEventRow;
   tombstones: TombstoneRow;

@@ -3,6 +3,7 @@ import { composeMessage } from "@bbac/core/messages";
 import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
 import { ApiError, enforce, notFound } from "../http/errors";
+import { isInTheFuture } from "../store/futureTime";
 import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import {
@@ -33,7 +34,7 @@ export const INTERRUPTED = failure("Sending was interrupted. The message may hav
 
 function enforceSendLimit(earlier: DeliveryRow[], now: number): void {
   const sends = new Map(earlier.map(({ sendKey, attemptedAt }) => [sendKey, attemptedAt]));
-  const recent = [...sends.values()].filter((at) => at > now - HOUR);
+  const recent = [...sends.values()].filter((at) => at > now - HOUR && !isInTheFuture(at, now));
   if (recent.length < LIMITS.sendsPerHour) return;
   const retryAfterMs = Math.min(...recent) + HOUR - now;
   throw new ApiError(429, refusal("too_many_sends"), { retryAfterMs });
@@ -97,12 +98,14 @@ export async function settle(
 
 /** Ends the deliveries that a crash left queued. Nothing is sent again. */
 export async function failInterrupted(store: Store, queuedBy: number): Promise<void> {
-  const stuck = await store.db
+  const queued = await store.db
     .selectFrom("deliveries")
     .selectAll()
     .where("state", "=", "queued")
-    .where("attemptedAt", "<=", queuedBy)
     .execute();
+  const stuck = queued.filter(
+    ({ attemptedAt }) => attemptedAt <= queuedBy || isInTheFuture(attemptedAt, store.now()),
+  );
   for (const delivery of stuck) {
     await store.write(delivery.propertyId, (transaction) =>
       settle(transaction, delivery, INTERRUPTED),

@@ -1,13 +1,15 @@
 import { serialKey } from "@bbac/core";
 import type { FastifyRequest } from "fastify";
 import { bearerHash } from "../auth/sessions";
-import type { KeypadRow, Queries, Tables } from "../database/tables";
+import type { ControllerRow, KeypadRow, Queries } from "../database/tables";
 import { ApiError } from "../http/errors";
 import { findKeypad } from "../store/keypadRows";
 import type { Snapshot } from "../store/store";
 
 /** A keypad's credential, and the serial for which it was presented. */
-export type Controller = Tables["controllers"] & { serial: string };
+export type Controller = Pick<ControllerRow, "tokenHash" | "propertyId" | "keypadId"> & {
+  serial: string;
+};
 
 /** A keypad with no credential, no pairing code, and nothing that a controller said of it. */
 export const NO_CONTROLLER = {
@@ -17,23 +19,29 @@ export const NO_CONTROLLER = {
   ackedSequence: 0,
   ackedRevision: null,
   lockedUntil: null,
-  strikeFaultAt: null,
-  inputFaultAt: null,
+  lastPolledAt: null,
+  liftSequence: null,
+  faults: "{}",
+  held: 0,
+  unknownUpTo: null,
+  processId: null,
+  supersededProcesses: "[]",
+  controllerVersion: null,
+  reportedTime: null,
 } satisfies Partial<KeypadRow>;
 
 export const notThisKeypad = () =>
   new ApiError(401, { code: "unauthorized", message: "This needs that keypad's own credential" });
+
+export const controllerWith = (db: Queries, tokenHash: string) =>
+  db.selectFrom("controllers").selectAll().where("tokenHash", "=", tokenHash).executeTakeFirst();
 
 export async function findController(
   db: Queries,
   request: FastifyRequest,
   serial: string,
 ): Promise<Controller | null> {
-  const found = await db
-    .selectFrom("controllers")
-    .selectAll()
-    .where("tokenHash", "=", bearerHash(request))
-    .executeTakeFirst();
+  const found = await controllerWith(db, bearerHash(request));
   return found ? { ...found, serial } : null;
 }
 

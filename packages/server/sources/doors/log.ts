@@ -1,66 +1,43 @@
-import { MINUTE, SECOND, toIso, type DoorEvent, type DoorLogPage } from "@bbac/core";
+import { toIso, type DoorEvent, type DoorLogPage } from "@bbac/core";
 import { sql } from "kysely";
-import type { KeypadRow, ReservationRow } from "../database/tables";
+import type { KeypadRow } from "../database/tables";
+import { findReservation } from "../reservations/rows";
 import { updateKeypad } from "../store/keypadRows";
-import { findReservation, updateReservation } from "../reservations/rows";
 import type { Transaction, Snapshot } from "../store/store";
 
 const KEPT_EVENTS = 5000;
+
+/** Kept on top of a log that is full of other events, so that the latest refusals still show. */
+const LEAST_MINOR_EVENTS = 500;
+
 const PAGE_SIZE = 100;
 
-/** A door's clock that is further ahead of ours than this is wrong. */
-const CLOCK_SLACK = MINUTE;
-
-type DoorHealth = Pick<KeypadRow, "lockedUntil" | "strikeFaultAt" | "inputFaultAt">;
-
-function healthAfter(event: DoorEvent, keypad: KeypadRow, now: number): Partial<DoorHealth> {
-  const at = Math.min(Date.parse(event.at), now + CLOCK_SLACK);
-  switch (event.event) {
-    case "lockout": {
-      if (at < (keypad.lockoutClearedAt ?? 0)) return {};
-      return { lockedUntil: Math.max(at + event.seconds * SECOND, keypad.lockedUntil ?? 0) };
-    }
-    case "fault":
-      return event.reason === "strike" ? { strikeFaultAt: at } : { inputFaultAt: at };
-    case "opened":
-      return { strikeFaultAt: null, inputFaultAt: null };
-    case "refused":
-      return { inputFaultAt: null };
-    case "restart":
-    case "clockJump":
-    case "wiped":
-      return {};
+/** Refusals and lockouts go first, so that no one at the keypad can push out who came in. */
+async function trimLog({ db, propertyId }: Transaction, keypadId: string) {
+  async function keepNewest(minor: number, count: number): Promise<number> {
+    const kind = { propertyId, keypadId, minor };
+    const events = db.selectFrom("doorEvents").where((row) => row.and(kind));
+    const firstToGo = events.select("position").orderBy("position", "desc").limit(1).offset(count);
+    await db
+      .deleteFrom("doorEvents")
+      .where((row) => row.and(kind))
+      .where("position", "<=", firstToGo)
+      .execute();
+    const counting = events.select(({ fn }) => fn.countAll<number>().as("kept"));
+    return (await counting.executeTakeFirstOrThrow()).kept;
   }
+  const others = await keepNewest(0, KEPT_EVENTS);
+  await keepNewest(1, Math.max(KEPT_EVENTS - others, LEAST_MINOR_EVENTS));
 }
 
-async function noteOnReservation(
-  transaction: Transaction,
-  reservation: ReservationRow,
-  event: DoorEvent,
-) {
-  const at = Date.parse(event.at);
-  if (event.event === "opened" && at < (reservation.arrivedAt ?? Infinity)) {
-    await updateReservation(transaction, reservation, { arrivedAt: at });
-  }
-  if (event.event === "refused" && at >= (reservation.refusedAt ?? 0)) {
-    await updateReservation(transaction, reservation, {
-      refusedAt: at,
-      refusedReason: event.reason,
-    });
-  }
-}
-
-/** Events are taken to have happened in the order given: after a reboot, their times may not say. */
-export async function recordEvents(
+/** Answers the events that the log did not have yet. */
+export async function appendToLog(
   transaction: Transaction,
   keypad: KeypadRow,
   events: DoorEvent[],
-) {
+): Promise<DoorEvent[]> {
   const { db, propertyId } = transaction;
-  const door = { propertyId, keypadId: keypad.id };
-  let health: Partial<DoorHealth> = {};
-  let eventCount = keypad.eventCount;
-
+  const added: DoorEvent[] = [];
   for (const event of events) {
     const { id, at, reservationId, ...detail } = { reservationId: undefined, ...event };
     const reservation = reservationId
@@ -69,27 +46,24 @@ export async function recordEvents(
     const { numInsertedOrUpdatedRows } = await db
       .insertInto("doorEvents")
       .values({
-        ...door,
+        propertyId,
+        keypadId: keypad.id,
         id,
-        position: eventCount + 1,
+        position: keypad.eventCount + added.length + 1,
         at: Date.parse(at),
         reservationId: reservation?.id ?? null,
+        minor: Number(event.event === "refused" || event.event === "lockout"),
         detail: JSON.stringify(detail),
       })
       .onConflict((clash) => clash.doNothing())
       .executeTakeFirstOrThrow();
-    if (numInsertedOrUpdatedRows === 0n) continue;
-    eventCount++;
-    health = { ...health, ...healthAfter(event, { ...keypad, ...health }, transaction.now) };
-    if (reservation) await noteOnReservation(transaction, reservation, event);
+    if (numInsertedOrUpdatedRows !== 0n) added.push(event);
   }
 
-  await updateKeypad(transaction, keypad, { ...health, eventCount });
-  await db
-    .deleteFrom("doorEvents")
-    .where((row) => row.and(door))
-    .where("position", "<=", eventCount - KEPT_EVENTS)
-    .execute();
+  const eventCount = keypad.eventCount + added.length;
+  await updateKeypad(transaction, keypad, { eventCount });
+  if (eventCount > KEPT_EVENTS) await trimLog(transaction, keypad.id);
+  return added;
 }
 
 export async function readLog(

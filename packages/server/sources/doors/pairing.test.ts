@@ -46,8 +46,8 @@ onBothDatabases((newStorage) => {
       const held = door.poll((await door.catchUp()).revision, 50);
       await sleep(50);
       await retire(house);
-      for (const answer of [held, door.poll(), door.upload()]) {
-        expect(await outcome(answer)).toBe("410 unpaired");
+      for (const ask of [() => held, door.poll, door.upload]) {
+        expect(await outcome(ask())).toBe("410 unpaired");
       }
     });
   });

@@ -2,10 +2,19 @@ import { MINUTE, tidyLine, toIso, type PairingCode, type PairingReply } from "@b
 import { randomInt } from "node:crypto";
 import type { KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
+import { isInTheFuture } from "../store/futureTime";
 import { findKeypad, requireKeypad, updateKeypad } from "../store/keypadRows";
 import { digest, newToken } from "../secrets";
 import type { Transaction, Store } from "../store/store";
-import { NO_CONTROLLER } from "./controllers";
+import { retireController } from "./retired";
+
+const NOT_RETIRED = {
+  mayOpen: 0,
+  unknownSchedule: 0,
+  logAwaited: 0,
+  sentReports: 0,
+  duplicated: 0,
+};
 
 const CODE_LIFE = 10 * MINUTE;
 
@@ -47,7 +56,8 @@ export async function findKeypadToPair(store: Store, code: string): Promise<Keyp
     .where("pairingHash", "=", hashOf(code))
     .where("pairingExpiresAt", ">", store.now())
     .executeTakeFirst();
-  return keypad ?? null;
+  if (!keypad?.pairingExpiresAt) return null;
+  return isInTheFuture(keypad.pairingExpiresAt - CODE_LIFE, store.now()) ? null : keypad;
 }
 
 export async function pair(transaction: Transaction, found: KeypadRow): Promise<PairingReply> {
@@ -58,19 +68,9 @@ export async function pair(transaction: Transaction, found: KeypadRow): Promise<
   const tokenHash = digest(token);
   await transaction.db
     .insertInto("controllers")
-    .values({ tokenHash, propertyId: transaction.propertyId, keypadId: keypad.id })
+    .values({ tokenHash, propertyId: transaction.propertyId, keypadId: keypad.id, ...NOT_RETIRED })
     .execute();
-  await updateKeypad(transaction, keypad, { ...NO_CONTROLLER, controllerHash: tokenHash });
-  transaction.wakeDoor(keypad.id);
+  const vacant = await retireController(transaction, keypad);
+  await updateKeypad(transaction, vacant, { controllerHash: tokenHash });
   return { serial: keypad.serial, token, codeLength: keypad.codeLength };
-}
-
-/** Also voids a pairing code that has not been used. */
-export async function retireController(transaction: Transaction, keypadId: string): Promise<void> {
-  await updateKeypad(
-    transaction,
-    await requireKeypad(findKeypad(transaction, keypadId)),
-    NO_CONTROLLER,
-  );
-  transaction.wakeDoor(keypadId);
 }

@@ -92,13 +92,17 @@ onBothDatabases((newStorage) => {
     ]);
   });
 
-  test("an entry is served until a day after it ends", async () => {
-    const { room, book, schedule, setTime } = await openHouse(newStorage);
+  test("an entry is served until a day after it ends, and leaves under a new revision", async () => {
+    const { room, book, pair, setTime } = await openHouse(newStorage);
     await book(room);
+    const door = await pair(room);
     setTime("2027-06-13T08:59:59.999Z");
-    expect((await schedule(room)).entries).toHaveLength(1);
-    setTime("2027-06-13T09:00:00Z");
-    expect((await schedule(room)).entries).toEqual([]);
+    const before = await door.catchUp();
+    expect(before.entries).toHaveLength(1);
+    setTime("2027-06-13T09:01:00Z");
+    const after = await door.catchUp();
+    expect(after.entries).toEqual([]);
+    expect(after.revision).not.toBe(before.revision);
   });
 
   test("a schedule can be emptied only without live stays, and rebuilt", async () => {

@@ -1,62 +1,55 @@
-import { MINUTE, type Schedule } from "@bbac/core";
+import type { Schedule } from "@bbac/core";
 import type { ServerResponse } from "node:http";
 import type { KeypadRow } from "../database/tables";
-import { pairedKeypad, type Controller } from "./controllers";
-import { updateKeypad } from "../store/keypadRows";
-import type { Transaction, Store } from "../store/store";
+import { ApiError } from "../http/errors";
 import { readSchedule } from "../schedule/entries";
-import { acknowledge, sequenceOf } from "../schedule/revisions";
+import type { Store } from "../store/store";
 import { doorTopic } from "../store/waiters";
+import { isDuplicated } from "./condition";
+import { pairedKeypad } from "./controllers";
+import { mustHold } from "./hold";
+import { notePoll, type PollContent } from "./pollNews";
+import { isSuperseded } from "./processes";
+import { noteTurnedAway } from "./retired";
 
 export interface PollServices {
   store: Store;
   timeIsTrusted(): boolean;
+  /** Hears of a write that failed, where the request goes on without it. */
+  writeFailed(error: unknown): void;
   /** The server has begun to shut down, and holds no more polls. */
   closing: AbortSignal;
 }
 
-export interface Poll {
-  controller: Controller;
-  /** The revision that the door has on disk. */
-  held: string | null;
+export interface Poll extends PollContent {
   waitMs: number;
   /** Closes when the door hangs up. */
   response: ServerResponse;
-  closing: AbortSignal;
 }
 
-// Either way round, as the clock may have been set back.
-const pollIsNews = ({ lastPolledAt }: KeypadRow, now: number) =>
-  lastPolledAt === null || Math.abs(now - lastPolledAt) >= MINUTE;
-
-/** Notes the poll and its acknowledgement. Most polls tell nothing new, and write nothing. */
-async function notePoll(store: Store, { controller, held }: Poll): Promise<KeypadRow> {
-  const { propertyId } = controller;
-  const seen = await pairedKeypad({ db: store.db, propertyId, now: store.now() }, controller);
-  const acknowledges = sequenceOf(seen, held) !== seen.ackedSequence;
-  if (!acknowledges && !pollIsNews(seen, store.now())) return seen;
-
-  const note = async (transaction: Transaction) => {
-    let keypad = await pairedKeypad(transaction, controller);
-    if (acknowledges) keypad = await acknowledge(transaction, keypad, held);
-    if (!pollIsNews(keypad, transaction.now)) return keypad;
-    return updateKeypad(transaction, keypad, { lastPolledAt: transaction.now });
-  };
-  // Before the first poll, changes leave no former entries, so a restore must not lose it unseen.
-  return acknowledges || seen.lastPolledAt === null
-    ? store.write(propertyId, note)
-    : store.writeUnstamped(propertyId, note);
-}
-
-const scheduleIfChanged = (store: Store, { controller, held }: Poll) =>
-  store.read(controller.propertyId, async (snapshot) => {
-    const keypad = await pairedKeypad(snapshot, controller);
-    return keypad.revision === held ? null : readSchedule(snapshot, keypad);
+/** A door gets its answer even if nothing can be stored, as on a full disk. */
+const ifWritable = <T>({ writeFailed }: PollServices, writing: Promise<T>) =>
+  writing.catch((error: unknown) => {
+    if (error instanceof ApiError) throw error;
+    writeFailed(error);
+    return null;
   });
 
-/** The schedule as soon as it differs from the one that the door holds, or null after the wait. */
-export async function answerPoll(store: Store, poll: Poll): Promise<Schedule | null> {
-  const { controller, closing } = poll;
+/** It is not kept waiting, so that its next poll soon shows whether it still runs. */
+const isSuspect = (keypad: KeypadRow, { report }: Poll) =>
+  isSuperseded(keypad, report) && !isDuplicated(keypad);
+
+const lookUp = (store: Store, poll: Poll) =>
+  store.read(poll.controller.propertyId, async (snapshot) => {
+    const keypad = await pairedKeypad(snapshot, poll.controller);
+    const withheld =
+      keypad.revision === poll.revision || (await mustHold(snapshot, keypad, poll.revision));
+    return { keypad, schedule: withheld ? null : await readSchedule(snapshot, keypad) };
+  });
+
+async function awaitSchedule(services: PollServices, poll: Poll): Promise<Schedule | null> {
+  const { store, closing } = services;
+  const { controller } = poll;
   let mayDiffer = false;
   let waited = poll.waitMs === 0;
   let resume = () => {};
@@ -73,17 +66,31 @@ export async function answerPoll(store: Store, poll: Poll): Promise<Schedule | n
   const timer = setTimeout(stopWaiting, poll.waitMs);
   poll.response.once("close", stopWaiting);
   try {
-    if ((await notePoll(store, poll)).revision !== poll.held) mayDiffer = true;
+    const noted = await ifWritable(services, notePoll(store, poll));
+    if (noted?.revision !== poll.revision || isSuspect(noted, poll)) mayDiffer = true;
     for (;;) {
       if (mayDiffer) {
         mayDiffer = false;
-        const schedule = await scheduleIfChanged(store, poll);
-        if (schedule) return schedule;
+        const { keypad, schedule } = await lookUp(store, poll);
+        if (schedule || isSuspect(keypad, poll)) return schedule;
       } else if (waited || closing.aborted) return null;
       else await new Promise<void>((resolve) => (resume = resolve));
     }
   } finally {
     clearTimeout(timer);
     leave();
+  }
+}
+
+/** The schedule as soon as there is another for the door, or null after the wait. */
+export async function answerPoll(services: PollServices, poll: Poll): Promise<Schedule | null> {
+  try {
+    return await awaitSchedule(services, poll);
+  } catch (error) {
+    const turnedAway = error instanceof ApiError && error.status === 410;
+    if (turnedAway && !poll.report && !poll.response.destroyed) {
+      await ifWritable(services, noteTurnedAway(services.store, poll.controller));
+    }
+    throw error;
   }
 }

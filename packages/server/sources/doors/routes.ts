@@ -12,15 +12,11 @@ import { limitGuesses } from "../http/guessLimit";
 import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { reviseSchedule } from "../schedule/revisions";
 import type { Store } from "../store/store";
-import { findController, notThisKeypad, pairedKeypad, type Controller } from "./controllers";
-import { readLog, recordEvents } from "./log";
-import {
-  badPairingCode,
-  findKeypadToPair,
-  issuePairingCode,
-  pair,
-  retireController,
-} from "./pairing";
+import { findController, notThisKeypad, type Controller } from "./controllers";
+import { readLog } from "./log";
+import { badPairingCode, findKeypadToPair, issuePairingCode, pair } from "./pairing";
+import { noteDisconnected, retireController } from "./retired";
+import { takeUpload } from "./upload";
 
 /** What a controller calls, besides its poll. */
 export function controllerRoutes(app: Api, store: Store): void {
@@ -41,6 +37,7 @@ export function controllerRoutes(app: Api, store: Store): void {
   app.post("/schedule/:serial/events", {
     schema: {
       summary: "Upload the door's log, oldest first. An id seen before is ignored",
+      description: "A retired controller may upload until it has sent its `wiped` event.",
       security: [{ controller: [] }],
       params: serialParams,
       body: doorEventUploadSchema,
@@ -53,8 +50,8 @@ export function controllerRoutes(app: Api, store: Store): void {
     },
     async handler(request, reply) {
       const controller = request.getDecorator<Controller>("controller");
-      await store.write(controller.propertyId, async (transaction) =>
-        recordEvents(transaction, await pairedKeypad(transaction, controller), request.body.events),
+      await store.write(controller.propertyId, (transaction) =>
+        takeUpload(transaction, controller, request.body.events),
       );
       return reply.code(204).send();
     },
@@ -78,7 +75,20 @@ export function doorRoutes(app: Api, store: Store): void {
     response: { 204: noContent, ...refused },
   };
   app.delete("/keypads/:id/pairing", { schema: retire }, async ({ propertyId, params }, reply) => {
-    await store.write(propertyId, (transaction) => retireController(transaction, params.id));
+    await store.write(propertyId, async (transaction) =>
+      retireController(transaction, await requireKeypad(findKeypad(transaction, params.id))),
+    );
+    return reply.code(204).send();
+  });
+
+  const disconnected = {
+    summary: "Say that the retired controllers of a keypad, deleted or not, are disconnected",
+    params: idParams,
+    response: { 204: noContent, ...refused },
+  };
+  app.delete("/keypads/:id/retired", { schema: disconnected }, async (request, reply) => {
+    const { propertyId, params } = request;
+    await store.write(propertyId, (transaction) => noteDisconnected(transaction, params.id));
     return reply.code(204).send();
   });
 
@@ -97,7 +107,7 @@ export function doorRoutes(app: Api, store: Store): void {
   );
 
   const lift = {
-    summary: "Lift a lockout",
+    summary: "Lift a lockout, which shows until the door has confirmed that",
     params: idParams,
     response: { 204: noContent, ...refused },
   };
@@ -105,7 +115,7 @@ export function doorRoutes(app: Api, store: Store): void {
     await store.write(propertyId, async (transaction) => {
       const keypad = await requireKeypad(findKeypad(transaction, params.id));
       await reviseSchedule(transaction, keypad, {
-        lockedUntil: null,
+        liftSequence: keypad.controllerHash === null ? null : keypad.sequence + 1,
         lockoutClearedAt: transaction.now,
       });
     });

@@ -1,4 +1,11 @@
-import { scheduleSchema, SECOND, toIso } from "@bbac/core";
+import {
+  doorReportSchema,
+  errorReplySchema,
+  REPORT_HEADER,
+  scheduleSchema,
+  SECOND,
+  toIso,
+} from "@bbac/core";
 import { z } from "zod";
 import { requireHost } from "../auth/sessions";
 import { findController } from "./controllers";
@@ -6,8 +13,8 @@ import { noContent, refused, serialParams, type Api } from "../http/api";
 import { findKeypadBySerial, requireKeypad } from "../store/keypadRows";
 import type { Store } from "../store/store";
 import { readSchedule } from "../schedule/entries";
-import { emptySchedule, rebuildSchedule } from "../schedule/grants";
-import { GRANT_SOURCES } from "./grantSources";
+import { emptySchedule } from "../schedule/grants";
+import { releaseDoor } from "./hold";
 import { answerPoll, type PollServices } from "./poll";
 
 const MAX_WAIT_SECONDS = 60;
@@ -15,7 +22,16 @@ const MAX_WAIT_SECONDS = 60;
 const pollHeaders = z.looseObject({
   "if-none-match": z.string().optional().describe("The revision that the controller has on disk"),
   prefer: z.string().optional().describe("`wait=25` holds an unchanged poll for up to 25 seconds"),
+  [REPORT_HEADER]: z
+    .string()
+    .optional()
+    .describe("How the controller is, as JSON: see protocol.md"),
 });
+
+const HELD = {
+  code: "held",
+  message: "The server was restored, and the host has not released this door yet",
+};
 
 // A proxy that compresses the reply marks its tag as weak.
 const revisionIn = (etag = "") => /^(?:W\/)?"?([^"]+)"?$/.exec(etag)?.[1] ?? null;
@@ -23,18 +39,33 @@ const revisionIn = (etag = "") => /^(?:W\/)?"?([^"]+)"?$/.exec(etag)?.[1] ?? nul
 const waitIn = (prefer = "") =>
   Math.min(Number(/\bwait *= *"?(\d+)/i.exec(prefer)?.[1] ?? 0), MAX_WAIT_SECONDS) * SECOND;
 
+/** A report that cannot be read must not cost the door its schedule. */
+function reportIn(header?: string) {
+  try {
+    return header ? doorReportSchema.parse(JSON.parse(header)) : null;
+  } catch {
+    return null;
+  }
+}
+
 /** The one route that both a controller and a host may call. */
-export function scheduleReadRoute(app: Api, { store, timeIsTrusted, closing }: PollServices): void {
+export function scheduleReadRoute(app: Api, services: PollServices): void {
   const schema = {
     summary: "The whole schedule. A controller's call acknowledges a revision; a host's only looks",
     security: [{ controller: [] }, { host: [] }] as Record<string, string[]>[],
     params: serialParams,
     headers: pollHeaders,
-    response: { 200: scheduleSchema, 304: z.undefined().describe("Unchanged"), ...refused },
+    response: {
+      200: scheduleSchema,
+      304: z.undefined().describe("Unchanged, or the door is held"),
+      409: errorReplySchema.describe("The door is held, and named no revision"),
+      ...refused,
+    },
   };
   app.get("/schedule/:serial", { schema }, async (request, reply) => {
+    const { store, timeIsTrusted } = services;
     const { params, headers } = request;
-    const held = revisionIn(headers["if-none-match"]);
+    const revision = revisionIn(headers["if-none-match"]);
     const lookAsHost = async () => {
       await requireHost(store.db, request);
       return store.read(request.propertyId, async (snapshot) =>
@@ -43,30 +74,34 @@ export function scheduleReadRoute(app: Api, { store, timeIsTrusted, closing }: P
     };
 
     const controller = await findController(store.db, request, params.serial);
-    const waitMs = waitIn(headers.prefer);
     const schedule = await (controller
-      ? answerPoll(store, { controller, held, waitMs, response: reply.raw, closing })
+      ? answerPoll(services, {
+          controller,
+          revision,
+          report: reportIn(headers[REPORT_HEADER]),
+          getsTime: timeIsTrusted(),
+          waitMs: waitIn(headers.prefer),
+          response: reply.raw,
+        })
       : lookAsHost());
 
-    reply.header("etag", `"${schedule?.revision ?? held}"`);
     if (timeIsTrusted()) reply.header("server-time", toIso(store.now()));
+    if (!schedule && revision === null) return reply.code(409).send({ error: HELD });
+    reply.header("etag", `"${schedule?.revision ?? revision}"`);
     return schedule ? reply.send(schedule) : reply.code(304).send();
   });
 }
 
 export function scheduleWriteRoutes(app: Api, store: Store): void {
   const put = {
-    summary: "Rebuild the entries from the reservations, under a new revision",
+    summary:
+      "Rebuild the entries from the reservations, under a new revision, and release a held door",
     params: serialParams,
     response: { 200: scheduleSchema, ...refused },
   };
   app.put("/schedule/:serial", { schema: put }, ({ propertyId, params }) =>
     store.write(propertyId, async (transaction) =>
-      rebuildSchedule(
-        transaction,
-        await requireKeypad(findKeypadBySerial(transaction, params.serial)),
-        GRANT_SOURCES,
-      ),
+      releaseDoor(transaction, await requireKeypad(findKeypadBySerial(transaction, params.serial))),
     ),
   );
 

@@ -1,14 +1,34 @@
-import { toIso, type Keypad } from "@bbac/core";
-import type { KeypadRow } from "../database/tables";
+import { faultSchema, toIso, type DoorDoubts, type Keypad } from "@bbac/core";
+import type { KeypadRow, TombstoneRow } from "../database/tables";
+import { faultsOf } from "../doors/condition";
+import { untoldControllers } from "../doors/retired";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
 import type { Snapshot } from "../store/store";
 
-function faultOf({ strikeFaultAt, inputFaultAt }: KeypadRow): Keypad["fault"] {
-  if (inputFaultAt !== null && inputFaultAt > (strikeFaultAt ?? -1)) {
-    return { reason: "input", at: toIso(inputFaultAt) };
+function gravestFault(row: KeypadRow): Keypad["fault"] {
+  const faults = faultsOf(row);
+  for (const reason of faultSchema.options) {
+    const at = faults[reason];
+    if (at !== undefined) return { reason, at: toIso(at) };
   }
-  return strikeFaultAt === null ? null : { reason: "strike", at: toIso(strikeFaultAt) };
+  return null;
+}
+
+/** `row` is null for a deleted keypad. */
+async function doubtsAbout(
+  snapshot: Snapshot,
+  keypadId: string,
+  row: KeypadRow | null,
+): Promise<DoorDoubts> {
+  const untold = await untoldControllers(snapshot, keypadId);
+  const retiredMayOpen = untold.length > 0;
+  return {
+    unconfirmed: await unconfirmedChanges(snapshot, keypadId, row, retiredMayOpen),
+    retiredMayOpen,
+    unknownSchedule:
+      (row !== null && row.unknownUpTo !== null) || untold.some((it) => it.unknownSchedule),
+  };
 }
 
 export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keypad> => ({
@@ -24,12 +44,16 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   paired: row.controllerHash !== null,
   pairingId: row.controllerHash && digest(row.controllerHash).slice(0, 16),
   upToDate: row.ackedSequence === row.sequence,
-  unconfirmed: await unconfirmedChanges(snapshot, row),
+  ...(await doubtsAbout(snapshot, row.id, row)),
+  held: row.held === 1,
+  controllerVersion: row.controllerVersion,
   lockedUntil: row.lockedUntil && row.lockedUntil > snapshot.now ? toIso(row.lockedUntil) : null,
-  retiredMayOpen: false,
-  unknownSchedule: false,
-  held: false,
-  controllerVersion: null,
-  lifting: false,
-  fault: faultOf(row),
+  lifting: row.liftSequence !== null,
+  fault: gravestFault(row),
+});
+
+export const toFormerKeypad = async (snapshot: Snapshot, { id, name }: TombstoneRow) => ({
+  id,
+  name: name ?? "",
+  ...(await doubtsAbout(snapshot, id, null)),
 });

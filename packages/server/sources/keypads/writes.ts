@@ -9,10 +9,10 @@ import {
 } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { NO_CONTROLLER } from "../doors/controllers";
+import { retireController } from "../doors/retired";
 import { conflict, enforce } from "../http/errors";
 import { hasLiveGrants } from "../schedule/entries";
-import { reviseSchedule } from "../schedule/revisions";
-import { newStamp } from "../secrets";
+import { firstRevision, reviseSchedule } from "../schedule/revisions";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { toKeypad } from "./present";
@@ -60,10 +60,7 @@ async function createKeypad(
     version: 1,
     createdAt: transaction.now,
     changed: transaction.counter,
-    sequence: 1,
-    revision: newStamp(),
-    earlierRevisions: "",
-    lastPolledAt: null,
+    ...firstRevision(transaction.now),
     lockoutClearedAt: null,
     eventCount: 0,
   };
@@ -74,11 +71,11 @@ async function createKeypad(
 async function editKeypad(transaction: Transaction, previous: KeypadRow, fields: KeypadFields) {
   await enforceRules(transaction, fields, previous);
   const newSerial = fields.serial !== previous.serial;
+  const keypad = newSerial ? await retireController(transaction, previous) : previous;
   const write =
     newSerial || fields.codeLength !== previous.codeLength ? reviseSchedule : updateKeypad;
-  return write(transaction, previous, {
+  return write(transaction, keypad, {
     ...fields,
-    ...(newSerial && NO_CONTROLLER),
     serialKey: serialKey(fields.serial),
     version: previous.version + 1,
   });
@@ -109,10 +106,10 @@ export async function deleteKeypad(
   const { db, propertyId } = transaction;
   const keypad = await keypadAtVersion(transaction, id, version);
   if (await hasLiveGrants(transaction, id)) enforce(refusal("keypad_in_use"));
+  await retireController(transaction, keypad);
   await db
     .deleteFrom("keypads")
     .where((row) => row.and({ propertyId, id }))
     .execute();
   await leaveTombstone(transaction, "keypad", id, keypad.name);
-  transaction.wakeDoor(id);
 }

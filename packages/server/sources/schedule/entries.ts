@@ -1,9 +1,6 @@
-import { DAY, toIso, type Grant, type Schedule } from "@bbac/core";
+import { toIso, type Grant, type Schedule } from "@bbac/core";
 import type { EntryRow, KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
-
-/** How long an ended entry stays on the door, which can then tell a late guest from a stranger. */
-export const ENDED_ENTRY_LIFE = DAY;
 
 export type CodeWindow = Pick<
   EntryRow,
@@ -26,7 +23,7 @@ export const entriesOn = (snapshot: Snapshot, keypadId: string) =>
   entriesOf(snapshot).where("keypadId", "=", keypadId);
 
 export const scheduledEntries = (snapshot: Snapshot, keypad: KeypadRow) =>
-  entriesOn(snapshot, keypad.id).where("validUntil", ">", snapshot.now - ENDED_ENTRY_LIFE);
+  entriesOn(snapshot, keypad.id).where("validUntil", ">", keypad.cutOff);
 
 export async function hasLiveGrants(snapshot: Snapshot, keypadId: string): Promise<boolean> {
   const live = entriesOn(snapshot, keypadId)

@@ -3,13 +3,7 @@ import type { EntryRow, KeypadRow } from "../database/tables";
 import { enforce } from "../http/errors";
 import { findKeypad } from "../store/keypadRows";
 import type { Snapshot, Transaction } from "../store/store";
-import {
-  ENDED_ENTRY_LIFE,
-  entriesOf,
-  hasLiveGrants,
-  readSchedule,
-  scheduledEntries,
-} from "./entries";
+import { entriesOf, hasLiveGrants, readSchedule, scheduledEntries } from "./entries";
 import { reviseSchedule } from "./revisions";
 
 /** A grant, with the version of the record that it comes from. */
@@ -47,7 +41,7 @@ const difference = (stored: EntryRow[], wanted: WantedEntry[]) => ({
 
 /** Takes the keypad as `reviseSchedule` returned it. */
 async function writeEntries(
-  { db, propertyId, now }: Transaction,
+  { db, propertyId }: Transaction,
   keypad: KeypadRow,
   { removed, added }: ReturnType<typeof difference>,
 ) {
@@ -58,8 +52,8 @@ async function writeEntries(
       .deleteFrom("entries")
       .where((row) => row.and({ propertyId, holderId, keypadId, validFrom }))
       .execute();
-    // Once a controller has polled, it may hold any revision, whether or not it has said so.
-    if (keypad.lastPolledAt === null || revoked || entry.validUntil <= now) continue;
+    // Even if it seems to have ended: our clock may be ahead.
+    if (keypad.controllerHash === null || revoked) continue;
     await db
       .insertInto("formerEntries")
       .values({ ...entry, sequence })
@@ -90,11 +84,13 @@ export async function storeGrant(transaction: Transaction, grant: StoredGrant): 
 export async function deleteGrant(transaction: Transaction, grant: StoredGrant): Promise<void> {
   const { db, propertyId } = transaction;
   await storeGrant(transaction, { ...grant, keypadIds: [] });
-  await db
-    .updateTable("formerEntries")
-    .set({ code: "" })
-    .where((row) => row.and({ propertyId, holderId: grant.holderId }))
-    .execute();
+  for (const table of ["formerEntries", "retiredEntries"] as const) {
+    await db
+      .updateTable(table)
+      .set({ code: "" })
+      .where((row) => row.and({ propertyId, holderId: grant.holderId }))
+      .execute();
+  }
 }
 
 export async function rebuildSchedule(
@@ -103,7 +99,7 @@ export async function rebuildSchedule(
   sources: readonly GrantSource[],
 ): Promise<Schedule> {
   const revised = await reviseSchedule(transaction, keypad);
-  const cutOff = transaction.now - ENDED_ENTRY_LIFE;
+  const { cutOff } = revised;
   const grants = await Promise.all(sources.map((source) => source(transaction, cutOff)));
   const wanted = grants
     .flat()

@@ -1,49 +1,109 @@
+import { DAY } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
-import { updateKeypad } from "../store/keypadRows";
 import { newStamp } from "../secrets";
-import type { Transaction } from "../store/store";
+import { updateKeypad } from "../store/keypadRows";
+import type { Snapshot, Transaction } from "../store/store";
+import { entriesOn } from "./entries";
 
-/** An acknowledgement of a revision further back than this confirms nothing. */
-const REMEMBERED_REVISIONS = 32;
+/** How long an ended entry stays on the door, which can then tell a late guest from a stranger. */
+const ENDED_ENTRY_LIFE = DAY;
 
-const recentRevisions = ({ revision, earlierRevisions }: KeypadRow): string[] =>
-  `${revision} ${earlierRevisions}`.trim().split(" ");
+/** Stands for the revisions that format 1 had forgotten while their door was offline. */
+const FORGOTTEN = "*";
+
+// The number lets us forget old revisions, and still tell them from ones that we never issued.
+const newRevision = (sequence: number) => `${sequence}.${newStamp()}`;
+const numberIn = (revision: string) => Number(/^(\d+)\.[0-9a-f]{24}$/.exec(revision)?.[1]);
+
+/** Never by our clock alone: if that is ahead, a door that knows better keeps its present guest. */
+export const dueCutOff = ({ reportedTime }: Pick<KeypadRow, "reportedTime">, now: number): number =>
+  Math.min(now, reportedTime ?? now) - ENDED_ENTRY_LIFE;
+
+export const firstRevision = (now: number) => ({
+  sequence: 1,
+  revision: newRevision(1),
+  cutOff: dueCutOff({ reportedTime: null }, now),
+});
 
 /** Starts a new revision of the keypad's schedule, and tells its door. */
-export function reviseSchedule(
+export async function reviseSchedule(
   transaction: Transaction,
   keypad: KeypadRow,
   fields: Partial<KeypadRow> = {},
 ) {
+  const { db, propertyId, now } = transaction;
+  const door = { propertyId, keypadId: keypad.id };
+  const sequence = keypad.sequence + 1;
+  const cutOff = dueCutOff(keypad, now);
+  await db
+    .insertInto("earlierRevisions")
+    .values({ ...door, revision: keypad.revision, sequence: keypad.sequence })
+    .execute();
+  if (cutOff < keypad.cutOff) {
+    // The clock came back, and so do these entries. The door has to confirm them again.
+    await db
+      .updateTable("entries")
+      .set({ sequence })
+      .where((row) => row.and(door))
+      .where("validUntil", ">", cutOff)
+      .where("validUntil", "<=", keypad.cutOff)
+      .execute();
+  }
   transaction.wakeDoor(keypad.id);
-  return updateKeypad(transaction, keypad, {
-    ...fields,
-    sequence: keypad.sequence + 1,
-    revision: newStamp(),
-    earlierRevisions: recentRevisions(keypad).slice(0, REMEMBERED_REVISIONS).join(" "),
-  });
+  const revision = newRevision(sequence);
+  return updateKeypad(transaction, keypad, { ...fields, sequence, revision, cutOff });
 }
 
-/** Where the revision that a door holds stands in the keypad's history; 0 if nowhere. */
-export function sequenceOf(keypad: KeypadRow, revision: string | null): number {
-  if (revision === null) return 0;
-  if (revision === keypad.ackedRevision) return keypad.ackedSequence;
-  const age = recentRevisions(keypad).indexOf(revision);
-  return age === -1 ? 0 : keypad.sequence - age;
+/** Brings the cut-off up to date, under a new revision if that changes what the door gets. */
+export async function moveCutOff(transaction: Transaction, keypad: KeypadRow): Promise<KeypadRow> {
+  const cutOff = dueCutOff(keypad, transaction.now);
+  const between = await entriesOn(transaction, keypad.id)
+    .where("validUntil", ">", Math.min(cutOff, keypad.cutOff))
+    .where("validUntil", "<=", Math.max(cutOff, keypad.cutOff))
+    .limit(1)
+    .executeTakeFirst();
+  return between
+    ? reviseSchedule(transaction, keypad)
+    : updateKeypad(transaction, keypad, { cutOff });
 }
 
-/** Records what the door has on disk, and forgets the former entries that it no longer holds. */
-export async function acknowledge(
-  transaction: Transaction,
+/**
+ * Where the revision that a door names stands in the keypad's history. It is 0 if that confirms
+ * nothing, and null if this database never issued it.
+ */
+export async function sequenceOf(
+  { db, propertyId }: Snapshot,
   keypad: KeypadRow,
   revision: string | null,
-) {
-  const ackedSequence = sequenceOf(keypad, revision);
-  await transaction.db
-    .deleteFrom("formerEntries")
-    .where((row) => row.and({ propertyId: transaction.propertyId, keypadId: keypad.id }))
-    .where("sequence", "<=", ackedSequence)
+): Promise<number | null> {
+  if (revision === null) return 0;
+  if (revision === keypad.revision) return keypad.sequence;
+  const earlier = await db
+    .selectFrom("earlierRevisions")
+    .select(["revision", "sequence"])
+    .where((row) => row.and({ propertyId, keypadId: keypad.id }))
+    .orderBy("sequence")
     .execute();
-  const ackedRevision = ackedSequence === 0 ? null : revision;
-  return updateKeypad(transaction, keypad, { ackedSequence, ackedRevision });
+  const found = earlier.find((it) => it.revision === revision);
+  if (found) return found.sequence;
+  const number = numberIn(revision);
+  const forgotten = Number.isNaN(number)
+    ? earlier.some((it) => it.revision === FORGOTTEN)
+    : number < (earlier[0]?.sequence ?? keypad.sequence);
+  return forgotten ? 0 : null;
+}
+
+/** Forgets the revisions and former entries that the door has left behind. */
+export async function forgetAcknowledged({ db, propertyId }: Transaction, keypad: KeypadRow) {
+  const door = { propertyId, keypadId: keypad.id };
+  await db
+    .deleteFrom("formerEntries")
+    .where((row) => row.and(door))
+    .where("sequence", "<=", keypad.ackedSequence)
+    .execute();
+  await db
+    .deleteFrom("earlierRevisions")
+    .where((row) => row.and(door))
+    .where("sequence", "<", keypad.ackedSequence)
+    .execute();
 }

@@ -72,9 +72,9 @@ onBothDatabases((newStorage) => {
     });
   });
 
-  test("a lost file, an unknown revision or a new controller confirms nothing", async () => {
+  test("a lost file or a new controller confirms nothing", async () => {
     const { room, door, pair, unconfirmed, warning } = await confirmedReservation();
-    for (const forget of [() => door.poll(), () => door.poll("unknown"), () => pair(room)]) {
+    for (const forget of [() => door.poll(), () => pair(room)]) {
       await door.catchUp();
       await forget();
       expect(await unconfirmed()).toEqual(warning());

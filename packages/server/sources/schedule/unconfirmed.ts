@@ -1,36 +1,68 @@
-import { oldCodeUntil, toIso, type Keypad } from "@bbac/core";
-import type { KeypadRow } from "../database/tables";
+import { oldCodeUntil, toIso, type DoorDoubts, type Grant } from "@bbac/core";
+import type { EntryRow, KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
-import { entriesOn, grantOf } from "./entries";
+import { entriesOn, grantOf, type CodeWindow } from "./entries";
 
-/** The reservations that this door may not hold as they are now, while that can still matter. */
+const heldOn = (
+  { db, propertyId, now }: Snapshot,
+  table: "formerEntries" | "retiredEntries",
+  keypadId: string,
+): Promise<CodeWindow[]> =>
+  db
+    .selectFrom(table)
+    .select(["holderId", "keypadId", "code", "validFrom", "validUntil"])
+    .where((row) => row.and({ propertyId, keypadId }))
+    .where("validUntil", ">", now)
+    .execute();
+
+/** What one door's entries grant each holder. They come earliest first. */
+function grantsIn(entries: EntryRow[]): Map<string, Grant> {
+  const grants = new Map<string, Grant>();
+  for (const part of entries.filter(({ revoked }) => !revoked).map(grantOf)) {
+    const windows = [...(grants.get(part.holderId)?.windows ?? []), ...part.windows];
+    grants.set(part.holderId, { ...part, windows });
+  }
+  return grants;
+}
+
+/**
+ * The grants that this door may not hold as they are now, while that can still matter. `keypad` is
+ * null once it has been deleted.
+ */
 export async function unconfirmedChanges(
   snapshot: Snapshot,
-  keypad: KeypadRow,
-): Promise<Keypad["unconfirmed"]> {
-  if (keypad.ackedSequence === keypad.sequence) return [];
-  const { db, propertyId, now } = snapshot;
+  keypadId: string,
+  keypad: KeypadRow | null,
+  retiredMayOpen: boolean,
+): Promise<DoorDoubts["unconfirmed"]> {
+  const { now } = snapshot;
+  const { ackedSequence = 0, cutOff = 0, lastPolledAt = null } = keypad ?? {};
+  if (ackedSequence === keypad?.sequence && cutOff <= now && !retiredMayOpen) return [];
 
-  const pending = await entriesOn(snapshot, keypad.id)
-    .where("sequence", ">", keypad.ackedSequence)
+  const entries = await entriesOn(snapshot, keypadId)
     .where("validUntil", ">", now)
+    .orderBy("validUntil")
     .execute();
-  const former = await db
-    .selectFrom("formerEntries")
-    .selectAll()
-    .where((row) => row.and({ propertyId, keypadId: keypad.id }))
-    .where("validUntil", ">", now)
-    .execute();
+  const pending = entries.filter((it) => it.sequence > ackedSequence || it.validUntil <= cutOff);
+  // Once a controller has polled, it may hold any revision, whether or not it has said so.
+  const former = lastPolledAt === null ? [] : await heldOn(snapshot, "formerEntries", keypadId);
+  const retired = retiredMayOpen ? await heldOn(snapshot, "retiredEntries", keypadId) : [];
 
-  const inForce = new Map(pending.filter((it) => !it.revoked).map((it) => [it.holderId, it]));
-  const risks = new Map(pending.map(({ holderId }) => [holderId, 0]));
-  for (const grant of former) {
-    const current = inForce.get(grant.holderId);
-    const until = oldCodeUntil(grantOf(grant), current ? grantOf(current) : null, keypad.id, now);
-    risks.set(grant.holderId, Math.max(until ?? 0, risks.get(grant.holderId) ?? 0));
+  const granted = grantsIn(entries);
+  const risks = new Map<string, number>();
+  for (const entry of [...former, ...retired]) {
+    const { holderId } = entry;
+    const until = oldCodeUntil(grantOf(entry), granted.get(holderId) ?? null, keypadId, now);
+    if (until) risks.set(holderId, Math.max(until, risks.get(holderId) ?? 0));
   }
-  return Array.from(risks, ([reservationId, until]) => ({
-    reservationId,
-    ...(until > now && { oldCodeUntil: toIso(until) }),
-  }));
+
+  const awaited = new Set([...pending, ...former].map(({ holderId }) => holderId));
+  return Array.from(new Set([...awaited, ...risks.keys()]), (holderId) => {
+    const until = risks.get(holderId);
+    return {
+      reservationId: holderId,
+      ...(until && { oldCodeUntil: toIso(until) }),
+      ...(ackedSequence > 0 && !awaited.has(holderId) && { onlyRetired: true }),
+    };
+  });
 }

@@ -9,7 +9,7 @@ import type { RecordKind } from "../database/syncTables";
 import type { PropertyRow, Tables, TombstoneRow } from "../database/tables";
 import { toDelivery } from "../delivery/rows";
 import { notFound, parse } from "../http/errors";
-import { toKeypad } from "../keypads/present";
+import { toFormerKeypad, toKeypad } from "../keypads/present";
 import { deleteKeypad, putKeypad } from "../keypads/writes";
 import { putProperty, toProperty } from "../property/property";
 import { findReservation, reservationsOf, toReservation } from "../reservations/rows";
@@ -91,7 +91,7 @@ const keypad: Declaration<"keypad", "keypads" | "formerKeypads"> = {
     const rows = await keypadsChangedAfter(snapshot, since);
     return {
       keypads: await Promise.all(rows.map((row) => toKeypad(snapshot, row))),
-      formerKeypads: tombstones.flatMap(({ id, name }) => (name === null ? [] : [{ id, name }])),
+      formerKeypads: await Promise.all(tombstones.map((row) => toFormerKeypad(snapshot, row))),
     };
   },
 };

@@ -26,13 +26,14 @@ export async function outcome(answering: Promise<Pick<Answer, "status" | "body">
   return [status, body?.error?.code, body?.error?.field].filter(Boolean).join(" ");
 }
 
-/** Speaks the controller's side of the protocol, one step at a time. */
-export function doorOf(call: Call, serial: string, token: string) {
+/** Speaks the controller's side of the protocol, one step at a time. The first release had no `report`. */
+export function doorOf(call: Call, serial: string, token: string, report?: () => object) {
   const path = `/schedule/${encodeURIComponent(serial)}`;
   const poll = (revision?: string, wait?: number) =>
     call("GET", path, undefined, token, {
       ...(revision && { "if-none-match": `"${revision}"` }),
       ...(wait && { prefer: `wait=${wait}` }),
+      ...(report && { "door-report": JSON.stringify(report()) }),
     });
   return {
     token,
@@ -87,10 +88,10 @@ export function hostOf(call: Call) {
     keypadNow: async ({ id }: Keypad) => (await sync()).keypads.find((it) => it.id === id)!,
     schedule: ({ serial }: Keypad): Promise<Schedule> =>
       ok(call("GET", `/schedule/${encodeURIComponent(serial)}`)),
-    async pair({ id }: Keypad) {
+    async pair({ id }: Keypad, report?: () => object) {
       const code = await ok(call("POST", `/keypads/${id}/pairing`));
       const { serial, token } = await ok(call("POST", "/pairing", code, null));
-      return doorOf(call, serial, token);
+      return doorOf(call, serial, token, report);
     },
   };
 }

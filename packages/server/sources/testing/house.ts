@@ -29,6 +29,7 @@ export async function openHouse(
     server,
     storage,
     room: await host.addKeypad(),
+    now: () => time,
     setTime: (iso: string) => void (time = Date.parse(iso)),
   };
 }

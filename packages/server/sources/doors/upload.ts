@@ -1,0 +1,64 @@
+import type { DoorEvent } from "@bbac/core";
+import type { KeypadRow } from "../database/tables";
+import { findReservation, updateReservation } from "../reservations/rows";
+import { isInTheFuture } from "../store/futureTime";
+import { findKeypad, updateKeypad } from "../store/keypadRows";
+import type { Transaction } from "../store/store";
+import { afterEvent, sendsReports } from "./condition";
+import { controllerWith, pairedKeypad, type Controller } from "./controllers";
+import { appendToLog } from "./log";
+import { noteWiped } from "./retired";
+
+async function noteOnReservation(transaction: Transaction, event: DoorEvent) {
+  if (!("reservationId" in event) || !event.reservationId) return;
+  const reservation = await findReservation(transaction, event.reservationId);
+  if (!reservation) return;
+  const at = Date.parse(event.at);
+  if (event.event === "opened" && at < (reservation.arrivedAt ?? Infinity)) {
+    await updateReservation(transaction, reservation, { arrivedAt: at });
+  }
+  const last = reservation.refusedAt ?? 0;
+  if (event.event === "refused" && (at >= last || isInTheFuture(last, transaction.now))) {
+    await updateReservation(transaction, reservation, {
+      refusedAt: at,
+      refusedReason: event.reason,
+    });
+  }
+}
+
+/** Answers the events that are new. A deleted keypad has no log, but its reservations remain. */
+async function record(
+  transaction: Transaction,
+  keypad: KeypadRow | undefined,
+  events: DoorEvent[],
+) {
+  const fresh = keypad ? await appendToLog(transaction, keypad, events) : events;
+  for (const event of fresh) await noteOnReservation(transaction, event);
+  return fresh;
+}
+
+/** Events are taken to have happened in the order given: after a reboot, their times may not say. */
+export async function takeUpload(
+  transaction: Transaction,
+  controller: Controller,
+  events: DoorEvent[],
+): Promise<void> {
+  const retired = await controllerWith(transaction.db, controller.tokenHash);
+  if (retired?.logAwaited) {
+    await record(transaction, await findKeypad(transaction, retired.keypadId), events);
+    if (events.some(({ event }) => event === "wiped")) await noteWiped(transaction, retired);
+    return;
+  }
+
+  const keypad = await pairedKeypad(transaction, controller);
+  const fresh = await record(transaction, keypad, events);
+  if (sendsReports(keypad)) return;
+  const condition = fresh.reduce<Partial<KeypadRow>>(
+    (fields, event) => ({
+      ...fields,
+      ...afterEvent({ ...keypad, ...fields }, event, transaction.now),
+    }),
+    {},
+  );
+  await updateKeypad(transaction, keypad, condition);
+}
