@@ -1,165 +1,230 @@
-import { DAY, reservationConfirmations, HOUR, MINUTE, toIso } from "@bbac/core";
+import { DAY, HOUR, MINUTE, reservationConfirmations, SILENCE, toIso } from "@bbac/core";
+import { runLength } from "@bbac/core/testing";
+import { ok } from "@bbac/server/testing";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { openHouse } from "./testing/house";
+import { verdictOn } from "../../packages/app/sources/app/reservations/detail/verdict";
+import { houseOf } from "../../packages/app/sources/app/reservations/house";
+import { openPhone } from "../../packages/app/sources/sync/testing/phone";
+import { inForce, modelHouse, type Unit } from "./testing/houseModel";
 
-const STEPS = 10_000;
+const STEPS = runLength({ short: 2000, long: 10_000 });
+const SEED = Number(process.env.DOOR_SEED ?? 20270610);
 const CODES = ["482913", "750316", "004827", "918273", "560142"];
 
-// The model: a grant is a plain row, and a door holds a copy of the rows as of its last good poll.
-const grantsOn = (reservations, door) =>
-  [...reservations.values()]
-    .filter((reservation) => reservation.status !== "cancelled")
-    .filter((reservation) =>
-      [reservation.keypadId, ...reservation.extraKeypadIds].includes(door.keypad.id),
-    )
-    .map(({ id, accessCode, checkInAt, checkOutAt }) => ({
-      id,
-      code: accessCode,
-      from: Date.parse(checkInAt),
-      until: Date.parse(checkOutAt),
-    }));
-const inForce = (grants, now) => grants.filter(({ from, until }) => from <= now && now < until);
-
 test(
-  `${STEPS} random steps keep the door, the server and the app's claims true`,
-  { timeout: 300_000 },
+  `${STEPS} random steps keep the doors, the server and what the host reads true`,
+  { timeout: 600_000 },
   async () => {
-    const { host, time, addDoor } = await openHouse("2027-06-01T00:00:00Z");
-    const dice = fc.sample(fc.noBias(fc.nat()), { seed: 20270610, numRuns: STEPS * 12 });
+    const model = await modelHouse("2027-06-01T00:00:00Z");
+    const { keypads, units } = model;
+    const { host, time } = model.house;
+    const dice = fc.sample(fc.noBias(fc.nat()), { seed: SEED, numRuns: STEPS * 16 });
     const below = (limit) => dice.pop() % limit;
     const pick = (items) => items[below(items.length)];
+    const seen = new Map();
+    const count = (what) => seen.set(what, (seen.get(what) ?? 0) + 1);
 
-    const doors = [await addDoor(), await addDoor()];
-    const models = new Map(doors.map((door) => [door, { grants: [], knowsTime: false }]));
-    const reservations = new Map();
-    const seen = { opened: 0, refused: 0, clock: 0, confirmed: 0, warned: 0, writes: 0 };
+    const signIn = (storage?) =>
+      openPhone(model.house.server(), { deviceTime: () => time.now }, storage);
+    let phone = await signIn();
 
-    const someReservation = () => pick([...reservations.values()].slice(-6));
+    const someReservation = () => pick([...model.reservations().values()].slice(-6));
     function someDoors() {
-      const [keypadId, other] = pick([doors, doors.toReversed()]).map(({ keypad }) => keypad.id);
+      const [keypadId, other] = pick([keypads, keypads.toReversed()]).map(({ id }) => id);
       return { keypadId, extraKeypadIds: below(3) ? [] : [other] };
     }
     function someWindow() {
-      const start = time.now - 30 * MINUTE + below(6 * HOUR);
+      const start = time.now + time.serverError - 30 * MINUTE + below(3 * HOUR);
       return { checkInAt: toIso(start), checkOutAt: toIso(start + HOUR + below(12 * HOUR)) };
     }
-    async function write(answering, reservation) {
+    async function write(answering, reservation?) {
       const { status, body } = await answering;
       expect([200, 201, 204, 422]).toContain(status);
       if (status === 422) return;
-      seen.writes++;
-      if (status === 204) reservations.delete(reservation.id);
-      else reservations.set(body.id, body);
+      count("write");
+      if (status === 204) model.reservations().delete(reservation.id);
+      else model.reservations().set(body.id, body);
     }
     const onAReservation = (act) => () => {
       const reservation = someReservation();
       return reservation && write(act(reservation), reservation);
     };
-    const edit = (fields) =>
-      onAReservation((reservation) => host.tryEdit(reservation, fields(reservation)));
+    const edit = (fields) => onAReservation((it) => host.tryEdit(it, fields(it)));
 
-    async function poll(door, fate) {
-      await door.poll(fate);
-      if (fate === "delivered")
-        models.set(door, { grants: grantsOn(reservations, door), knowsTime: true });
-    }
-
-    async function typeCode(door) {
-      const { grants, knowsTime } = models.get(door);
-      const held = inForce(grants, time.now);
-      const code = pick([pick(held)?.code, pick(grants.slice(-6))?.code]) ?? pick(CODES);
-      const outcome = await door.type(code);
-      expect(outcome === "opened").toBe(knowsTime && held.some((grant) => grant.code === code));
-      expect(outcome === "clock").toBe(!knowsTime);
-      seen[outcome in seen ? outcome : "refused"]++;
-      await checkClaims(door, held);
-      const lockout = door.controller.named("lockout").at(-1);
-      door.controller.events.length = 0;
-      time.now += (lockout?.seconds ?? 0) * 1000;
-    }
-
-    let cursor = "";
-    const keypads = new Map();
-    async function checkClaims(door, held) {
-      for (const page of await host.pages(cursor)) {
-        cursor = page.cursor;
-        for (const keypad of page.keypads) keypads.set(keypad.id, keypad);
+    /** Answers whom the door let in, having checked that against the model. */
+    async function type(unit: Unit, code: string) {
+      const { timeError } = unit;
+      const rows = timeError === null ? [] : inForce(unit.rows, time.now + timeError);
+      const outcome = await unit.type(code);
+      if (outcome !== "locked") {
+        expect(outcome === "opened").toBe(rows.some((row) => row.code === code));
       }
-      const stateOf = (reservation) =>
-        reservationConfirmations(reservation, null, [...keypads.values()], time.now).find(
-          ({ keypadId }) => keypadId === door.keypad.id,
+      expect(outcome === "clock").toBe(timeError === null);
+      count(["opened", "clock", "locked"].includes(outcome) ? outcome : "refused");
+      const events = unit.controller.events.splice(0);
+      if (events.some(({ event }) => event === "lockout")) unit.hasNews = true;
+      return events.find(({ event }) => event === "opened")?.reservationId;
+    }
+    const typeSomething = (unit: Unit) =>
+      type(
+        unit,
+        pick([pick(inForce(unit.rows, time.now))?.code, pick(unit.rows.slice(-6))?.code]) ??
+          pick(CODES),
+      );
+
+    async function catchUp(unit: Unit) {
+      for (let polls = 0; polls < 2 && units.has(unit); polls++) await model.poll(unit);
+    }
+
+    /** Some doors connect. Those that keep news to themselves do so for three minutes. */
+    async function hostLooks() {
+      // No one can know of a door that took a wrong time from the server and then lost its link.
+      const online = [...units].filter((unit) => unit.timeError || below(4) > 0);
+      if ([...units].some((unit) => unit.hasNews && !online.includes(unit))) time.now += SILENCE;
+      for (const unit of online) await catchUp(unit);
+      await phone.sync();
+      return houseOf(phone.state, phone.engine.now());
+    }
+
+    async function checkSentence() {
+      const house = await hostLooks();
+      const { id, accessCode, keypadId, extraKeypadIds } = someReservation() ?? {};
+      if (!id || [...units].some((unit) => unit.timeError && !time.serverError)) return;
+      const { tone, message } = verdictOn(phone.reservation(id), house);
+      const opened = [];
+      for (const unit of units) if ((await type(unit, accessCode)) === id) opened.push(unit);
+
+      if (tone === "good") {
+        const doors = [keypadId, ...extraKeypadIds].map(model.pairedUnit);
+        expect(doors.filter((unit) => !opened.includes(unit)).length, message).toBe(0);
+        count("green");
+      } else if (message.startsWith("Doesn't open")) {
+        const named = keypads.find(({ name }) => message.includes(name));
+        const wrongly = opened.filter(({ keypad }) => !named || keypad === named);
+        expect(wrongly.length, message).toBe(0);
+        count(named ? "shut at one door" : "shut");
+      } else count("unsure");
+    }
+
+    async function checkConfirmations() {
+      const house = await hostLooks();
+      if (time.serverError || house.keypads.some((it) => it.unknownSchedule)) return;
+      const confirmationOf = (id, keypad) =>
+        reservationConfirmations(model.reservations().get(id), null, house.keypads, time.now).find(
+          ({ keypadId }) => keypadId === keypad.id,
         );
-      const [stored, meant] = [models.get(door).grants, grantsOn(reservations, door)];
 
-      for (const reservation of reservations.values()) {
-        if (Date.parse(reservation.checkOutAt) <= time.now || !stateOf(reservation)?.confirmed)
-          continue;
-        const own = (grants) =>
-          grants.filter(({ id, until }) => id === reservation.id && until > time.now);
-        expect(own(stored), "shown as on the keypad").toEqual(own(meant));
-        seen.confirmed++;
-      }
-      for (const { id, code } of held) {
-        if (inForce(meant, time.now).some((it) => it.id === id && it.code === code)) continue;
-        const report = keypads
-          .get(door.keypad.id)
-          .unconfirmed.find((it) => it.reservationId === id);
-        const until = reservations.has(id)
-          ? stateOf(reservations.get(id))?.oldCodeUntil
-          : Date.parse(report?.oldCodeUntil);
-        expect(until ?? 0, "an old code opens with no warning").toBeGreaterThan(time.now);
-        seen.warned++;
+      for (const unit of units) {
+        const { keypad } = unit;
+        const meant = model.rowsOn(keypad.id);
+        for (const { id, checkOutAt } of model.isPaired(unit)
+          ? model.reservations().values()
+          : []) {
+          if (Date.parse(checkOutAt) <= time.now || !confirmationOf(id, keypad)?.confirmed)
+            continue;
+          const own = (rows) => rows.filter((row) => row.id === id && row.until > time.now);
+          expect(own(unit.rows), "shown as on the keypad").toEqual(own(meant));
+          count("confirmed");
+        }
+        for (const { id, code } of inForce(unit.rows, time.now)) {
+          if (inForce(meant, time.now).some((it) => it.id === id && it.code === code)) continue;
+          const { unconfirmed } = phone.keypad(keypad.id);
+          const until = unconfirmed.find((it) => it.reservationId === id)?.oldCodeUntil ?? toIso(0);
+          expect(Date.parse(until), "an old code opens with no warning").toBeGreaterThan(time.now);
+          count("warned");
+        }
       }
     }
 
-    function goToAnEdge(door) {
-      const edges = models.get(door).grants.flatMap(({ from, until }) => [from, until]);
+    function goToAnEdge(unit: Unit) {
+      const edges = unit.rows.flatMap(({ from, until }) => [from, until]);
       const next = Math.min(...edges.filter((edge) => edge > time.now));
-      if (next < Infinity) time.now = next - below(2);
-      return typeCode(door);
+      if (next < time.now + 6 * HOUR) time.now = next - below(2);
+      return typeSomething(unit);
     }
+
+    async function lockOut(unit: Unit) {
+      for (let tries = 0; tries < 5; tries++) await type(unit, `${100_000 + below(100_000)}`);
+    }
+
+    async function lift({ id }) {
+      await ok(host.call("DELETE", `/keypads/${id}/lockout`));
+      const unit = model.pairedUnit(id);
+      if (!units.has(unit) || model.held.has(id) || time.serverError || below(2)) return;
+      await catchUp(unit);
+      expect(await unit.type("739155")).not.toBe("locked");
+      unit.hasNews = true;
+      count("lift");
+    }
+
+    let restore = null;
+    async function backUpOrRestore() {
+      if (!restore) return void (restore = await model.backUp());
+      await restore();
+      restore = null;
+      await phone.engine.close();
+      phone = await signIn(phone.storage);
+      count("restore");
+    }
+
+    /** Whatever has gone wrong is put right sooner or later, so that most steps meet a working house. */
+    async function mend(keypad) {
+      Object.assign(time, { serverError: 0, serverTrusted: true });
+      if (model.held.has(keypad.id)) await model.release(keypad);
+      else if (!model.pairedUnit(keypad.id)) await model.pairNewUnit(keypad);
+      else await model.disconnectRetired(keypad);
+    }
+
+    const onAKeypad = (act) => () => act(pick(keypads));
+    const onAUnit = (act) => () => units.size > 0 && act(pick([...units]));
+    const book = (keypad) =>
+      write(host.tryBooking(keypad, { ...someDoors(), ...someWindow(), accessCode: pick(CODES) }));
+    const moveCheckOut = ({ checkOutAt }) => ({
+      checkOutAt: toIso(Date.parse(checkOutAt) + below(4 * HOUR) - 2 * HOUR),
+    });
 
     const actions = [
-      [
-        7,
-        ({ keypad }) =>
-          write(
-            host.tryBooking(keypad, { ...someDoors(), ...someWindow(), accessCode: pick(CODES) }),
-          ),
-      ],
-      [4, edit(() => ({ accessCode: pick(CODES) }))],
-      [3, edit(someWindow)],
-      [
-        3,
-        edit((reservation) => ({
-          checkOutAt: toIso(Date.parse(reservation.checkOutAt) + below(4 * HOUR) - 2 * HOUR),
-        })),
-      ],
-      [4, edit(someDoors)],
-      [1, edit(() => ({ note: `${below(99)}` }))],
-      [3, edit(() => ({ status: "cancelled" }))],
-      [5, onAReservation(host.remove)],
-      [20, (door) => poll(door, "delivered")],
-      [9, (door) => poll(door, pick(["request lost", "reply lost", "reply damaged"]))],
-      [24, typeCode],
-      [5, goToAnEdge],
-      [6, () => (time.now += below(2 * HOUR))],
-      [3, (door) => (door.machine.clockError = below(4 * DAY) - 2 * DAY)],
-      [2, (door) => door.restart()],
-      [
-        1,
-        (door) => door.restart({ reboot: true }).then(() => (models.get(door).knowsTime = false)),
-      ],
+      [18, onAKeypad(book)],
+      [8, edit(() => ({ accessCode: pick(CODES) }))],
+      [6, edit(someWindow)],
+      [6, edit(moveCheckOut)],
+      [8, edit(someDoors)],
+      [2, edit(() => ({ note: `${below(99)}` }))],
+      [6, edit(() => ({ status: "cancelled" }))],
+      [8, onAReservation(host.remove)],
+      [24, onAUnit(model.poll)],
+      [14, onAUnit((it) => model.poll(it, pick(["request lost", "reply lost", "reply damaged"])))],
+      [24, onAUnit(typeSomething)],
+      [8, onAUnit(goToAnEdge)],
+      [50, checkSentence],
+      [30, checkConfirmations],
+      [14, () => (time.now += below(2 * HOUR))],
+      [4, onAUnit((it) => it.witness || (it.machine.clockError = below(4 * DAY) - 2 * DAY))],
+      [4, onAUnit((it) => it.restart())],
+      [4, onAUnit((it) => model.reboot(it, below(3) === 0))],
+      [3, onAUnit(lockOut)],
+      [8, onAKeypad(lift)],
+      [1, () => (time.serverTrusted = false)],
+      [1, () => count("jump") && (time.serverError = pick([3 * DAY, -3 * DAY, HOUR]))],
+      [2, onAKeypad((it) => count("replacement") && model.pairNewUnit(it))],
+      [1, onAKeypad(model.retire)],
+      [2, backUpOrRestore],
+      [20, onAKeypad(mend)],
     ].flatMap(([weight, action]) => Array(weight).fill(action));
 
     for (let step = 0; step < STEPS; step++) {
       try {
-        await pick(actions)(pick(doors));
+        await pick(actions)();
       } catch (cause) {
         throw new Error(`Step ${step} failed`, { cause });
       }
     }
-    for (const [what, count] of Object.entries(seen)) expect(count, what).toBeGreaterThan(50);
+
+    // The run must have met what it is about.
+    const common = ["write", "opened", "refused", "green", "shut", "unsure", "confirmed"];
+    const rare = ["clock", "locked", "warned", "shut at one door", "lift", "jump", "replacement"];
+    for (const what of common) expect(seen.get(what), what).toBeGreaterThan(STEPS / 100);
+    for (const what of [...rare, "restore"]) expect(seen.get(what), what).toBeGreaterThan(2);
   },
 );

@@ -13,9 +13,13 @@ export type Door = Awaited<ReturnType<Awaited<ReturnType<typeof openHouse>>["add
 
 /** The real server and real controllers, all on one clock that the test moves. */
 export async function openHouse(start: string) {
-  const time = { now: Date.parse(start), serverError: 0 };
+  const time = { now: Date.parse(start), serverError: 0, serverTrusted: true };
   const startServer = (dataDir: string) =>
-    startStandIn({ dataDir, now: () => time.now + time.serverError });
+    startStandIn({
+      dataDir,
+      now: () => time.now + time.serverError,
+      timeIsTrusted: () => time.serverTrusted,
+    });
   let dataDir = scratchFolder();
   let server = await startServer(dataDir);
   onTestFinished(() => server.close());
