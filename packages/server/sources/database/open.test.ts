@@ -1,37 +1,89 @@
 import { sql } from "kysely";
-import { copyFileSync } from "node:fs";
-import { expect, test } from "vitest";
-import { startServer } from "..";
+import { join } from "node:path";
+import { describe, expect, test } from "vitest";
+import { backupDatabase, startServer } from "..";
 import { callerOf } from "../testing";
 import { newSqlite, onBothDatabases } from "../testing/databases";
-import { ok } from "../testing/host";
-import { NINTH_OF_JUNE } from "../testing/house";
+import { doorOf, hostOf, ok } from "../testing/host";
+import { NINTH_OF_JUNE, signInAt } from "../testing/house";
 import { closedAfterTest } from "../testing/scratch";
 import { TEST_HOST } from "../testing/standIn";
+import { storeVersion1 } from "../testing/version1";
 import recorded from "./fixtures/version-1.json";
-import { databaseFile, openDatabase } from "./open";
+import { openDatabase } from "./open";
 
 // The fixture is what the first release wrote, with the replies that it gave. Never remake it.
-test("a version 1 database opens whole, with its sign-ins and pairings", async () => {
-  const storage = await newSqlite();
-  copyFileSync(new URL("fixtures/version-1.db", import.meta.url), databaseFile(storage.dataDir));
-  const { url } = closedAfterTest(
-    await startServer({ ...storage, port: 0, now: () => NINTH_OF_JUNE }),
-  );
-  for (const {
-    call: [method, path, body, token, headers],
-    reply,
-  } of recorded) {
-    const call = callerOf(url, token, headers);
-    const { cursor, ...records } = reply;
-    expect(await ok(call(method, path, body ?? undefined))).toMatchObject(records);
-    // A cursor's text is the server's own business, but one that a phone has kept must still work.
-    if (cursor) expect(await ok(call("GET", `/sync?since=${cursor}`))).not.toHaveProperty("reset");
-  }
-  await ok(callerOf(url)("POST", "/auth/session", { credential: TEST_HOST }));
-});
+const [synced, , polled] = recorded;
+const room = synced.reply.keypads[1];
+const [reservation] = synced.reply.reservations;
+const setOnRoom = (columns) => `update "keypads" set ${columns} where "id" = '${room.id}'`;
+
+const serveOn = async (storage) =>
+  closedAfterTest(await startServer({ ...storage, port: 0, now: () => NINTH_OF_JUNE })).url;
 
 onBothDatabases((newStorage) => {
+  describe("a version 1 database", () => {
+    async function upgraded(...changes) {
+      const storage = await newStorage();
+      await storeVersion1(storage, ...changes);
+      const url = await serveOn(storage);
+      const host = hostOf(callerOf(url, synced.call[3]));
+      const door = doorOf(host.call, room.serial, polled.call[3]);
+      return { ...host, url, door, keypad: () => host.keypadNow(room) };
+    }
+
+    test("opens whole, with its sign-ins and pairings", async () => {
+      const { url } = await upgraded();
+      for (const {
+        call: [method, path, body, token, headers],
+        reply,
+      } of recorded) {
+        const call = callerOf(url, token, headers);
+        const { cursor, ...records } = reply;
+        expect(await ok(call(method, path, body ?? undefined))).toMatchObject(records);
+        // A cursor's text is the server's own business, but one that a phone has kept must still work.
+        if (cursor)
+          expect(await ok(call("GET", `/sync?since=${cursor}`))).not.toHaveProperty("reset");
+      }
+      await ok(callerOf(url)("POST", "/auth/session", { credential: TEST_HOST }));
+    });
+
+    test("knows the revisions that its doors hold, and holds a door for any other", async () => {
+      const { door, keypad } = await upgraded(setOnRoom(`"earlierRevisions" = 'aa bb'`));
+      await ok(door.poll("bb"));
+      expect(await keypad()).toMatchObject({ held: false, unconfirmed: room.unconfirmed });
+      expect((await door.poll(polled.reply.revision)).status).toBe(304);
+      expect(await keypad()).toMatchObject({ upToDate: true, unconfirmed: [] });
+      await door.poll("0".repeat(24));
+      expect((await keypad()).held).toBe(true);
+    });
+
+    test("does not hold a door that was offline for more revisions than it remembered", async () => {
+      const { door, keypad } = await upgraded(setOnRoom(`"sequence" = 100`));
+      await ok(door.poll("0".repeat(24)));
+      expect(await keypad()).toMatchObject({ held: false, upToDate: false });
+    });
+
+    test("keeps its faults", async () => {
+      const { keypad } = await upgraded(setOnRoom(`"inputFaultAt" = ${NINTH_OF_JUNE}`));
+      expect((await keypad()).fault).toEqual({ reason: "input", at: synced.reply.serverTime });
+    });
+
+    test("keeps warning of a retired controller's codes, until that is told", async () => {
+      const { keypad, cancel, door } = await upgraded(
+        setOnRoom(`"controllerHash" = null, "ackedSequence" = 0, "ackedRevision" = null`),
+      );
+      await cancel(reservation);
+      const warned = async () => (await keypad()).unconfirmed.filter((it) => it.oldCodeUntil);
+      expect(await warned()).toEqual([
+        { reservationId: reservation.id, oldCodeUntil: reservation.checkOutAt },
+        ...room.unconfirmed,
+      ]);
+      expect((await door.poll()).status).toBe(410);
+      expect(await warned()).toEqual([]);
+    });
+  });
+
   test("a database from a later release is refused", async () => {
     const storage = await newStorage();
     const database = await openDatabase(storage);
@@ -41,4 +93,12 @@ onBothDatabases((newStorage) => {
     await database.close();
     await expect(openDatabase(storage)).rejects.toThrow("a newer release of bbac wrote it");
   });
+});
+
+test("a backup of a version 1 database holds its doors like any other", async () => {
+  const [storage, restored] = [await newSqlite(), await newSqlite()];
+  await storeVersion1(storage);
+  await backupDatabase(storage, join(restored.dataDir, "bbac.db"));
+  const host = await signInAt(await serveOn(restored), restored);
+  expect(await host.keypadNow(room)).toMatchObject({ held: true, unknownSchedule: true });
 });

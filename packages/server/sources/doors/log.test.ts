@@ -1,17 +1,9 @@
 import { doorLogPageSchema } from "@bbac/core";
-import { randomUUID } from "node:crypto";
 import { expect, test } from "vitest";
 import { onBothDatabases } from "../testing/databases";
 import { ok } from "../testing/host";
-import { NINTH_OF_JUNE, openHouse } from "../testing/house";
-
-const at = (seconds) => new Date(NINTH_OF_JUNE + seconds * 1000).toISOString();
-const logged = (seconds, event, fields = {}) => ({
-  id: randomUUID(),
-  at: at(seconds),
-  event,
-  ...fields,
-});
+import { openHouse } from "../testing/house";
+import { at, logged } from "../testing/reportingHouse";
 
 onBothDatabases((newStorage) => {
   async function pairedHouse() {
