@@ -7,13 +7,14 @@ import { expectMistake } from "./testing/mistakes";
 
 describe.concurrent("--help", () => {
   it.for([
-    ["", ["demo", "serve", "host", "backup", "pair", "door"]],
+    ["", ["demo", "serve", "host", "backup", "restored", "pair", "door"]],
     ["demo", ["--data", "--port"]],
     ["serve", ["--host", "--tls-cert", "--tls-key", "--behind-proxy", "--rtc", "SMTP_URL"]],
     ["host", ["add", "password"]],
     ["host add", ["--data", "--email", "piped"]],
     ["host password", ["--data", "--email", "piped"]],
     ["backup", ["--data", "<FILE>", "bbac.db"]],
+    ["restored", ["--data", "sign-ins"]],
     ["pair", ["--data", "--server", "--code"]],
     ["door", ["--input", "--strike", "--panel-port", "--rtc", "--json"]],
   ] as const)("explains bbac %s", async ([command, words]) => {

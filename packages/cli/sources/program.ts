@@ -95,6 +95,16 @@ program
   .action(async (file, options) => (await import("./commands/backup")).backup(file, options));
 
 program
+  .command("restored")
+  .description("make a database that was restored by other means safe to serve")
+  .addOption(serverData())
+  .addHelpText(
+    "after",
+    "\nIt ends all sign-ins, and holds each door until the host releases it.\nA copy from bbac backup needs none of this.",
+  )
+  .action(async (options) => (await import("./commands/backup")).restored(options));
+
+program
   .command("pair")
   .description("pair this controller with a keypad in the app")
   .addOption(doorData())
