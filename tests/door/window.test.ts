@@ -144,7 +144,8 @@ test("the host sees a lockout and lifts it, and then sees the arrival", async ()
   goTo(11, "09:00");
   for (const last of "01234") await door.type(`13579${last}`);
   const lockedUntil = async () => Date.parse((await host.keypadNow(door.keypad)).lockedUntil);
-  await expect.poll(lockedUntil).toBe(time.now + MINUTE);
+  await door.poll();
+  expect(await lockedUntil()).toBe(time.now + MINUTE);
   await door.restart();
   expect(await door.type(INES)).toBe("locked");
   time.now += 1000;
