@@ -5,7 +5,7 @@ import { expect, it } from "vitest";
 import { addHost, HOST, runBbac, scratchFolder, signIn, startDoor, startServe } from "../testing";
 import { expectMistake } from "./testing/mistakes";
 
-it("copies a busy server's database, and the copy takes the phone and the door back to it", async () => {
+it("copies a busy server's database, and the copy reaches the door only on the host's word", async () => {
   const server = await startServe();
   const host = await signIn(server.url, HOST);
   const keypad = await host.addKeypad();
@@ -35,16 +35,34 @@ it("copies a busy server's database, and the copy takes the phone and the door b
   await server.stop();
   await startServe({ dataDir: restored, port: server.port });
 
-  const page = await host.sync(cursor);
+  await expect(host.sync()).rejects.toThrow();
+  const again = await signIn(server.url, HOST);
+  const page = await again.sync(cursor);
+  expect(page.keypads).toMatchObject([{ held: true }]);
   expect(page.reset).toBe(true);
   const ids = page.reservations.map(({ id }) => id).sort();
   expect(ids).toEqual([kept.id, ...bookedMeanwhile.slice(0, ids.length - 1)].sort());
-  const { revision, entries } = await host.schedule(keypad);
+
+  expect(await door.type("750316")).toMatchObject({ event: "opened" });
+  const log = async () => (await again.call("GET", `/keypads/${keypad.id}/events`)).events;
+  await expect
+    .poll(log, { timeout: 15_000 })
+    .toContainEqual(expect.objectContaining({ event: "opened" }));
+
+  const { revision, entries } = await again.call("PUT", `/schedule/${keypad.serial}`);
   expect(entries.map(({ reservationId }) => reservationId).sort()).toEqual(ids);
 
   await expect.poll(() => door.events().at(-1)).toMatchObject({ event: "schedule", revision });
   expect(await door.type("482913")).toMatchObject({ event: "opened" });
   expect(await door.type("750316")).toMatchObject({ reason: "unknown" });
+});
+
+it("marks a database as restored, and refuses a folder that has none", async () => {
+  const server = await startServe();
+  const host = await signIn(server.url, HOST);
+  expect(await runBbac(["restored", "--data", server.dataDir])).toMatchObject({ exitCode: 0 });
+  await expect(host.sync()).rejects.toThrow();
+  expectMistake(await runBbac(["restored", "--data", scratchFolder()]), /no database/);
 });
 
 it("overwrites nothing, and says when it cannot make the copy", async () => {
