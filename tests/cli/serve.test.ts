@@ -30,6 +30,12 @@ it("names the option to change when its port is taken", async () => {
   expectMistake(second, new RegExp(`Port ${port} is already in use.*--port`));
 });
 
+it("refuses a data folder that another server is using", async () => {
+  const { dataDir } = await startServe({ dataDir: scratchFolder() });
+  const second = await runBbac(["serve", "--data", dataDir, "--port", "0"]);
+  expectMistake(second, /Another server is already using.*--data/);
+});
+
 it("names a setting that it cannot use", async () => {
   const env = { SMS_URL: "not an address" };
   const args = ["serve", "--data", scratchFolder(), "--port", "0"];
