@@ -1,5 +1,5 @@
 import { DAY, HOUR, SECOND } from "@bbac/core/protocol";
-import { mkdirSync, writeFileSync } from "node:fs";
+import { cpSync, mkdirSync, writeFileSync } from "node:fs";
 import { join } from "node:path";
 import { expect, test } from "vitest";
 import { FakeMachine } from "../testing/fakeMachine";
@@ -128,4 +128,14 @@ test("chips are read as the kernel shows them", async () => {
     { name: "rtc1", time: 1_812_704_400_000 },
   ]);
   expect(await readChips(join(folder, "none"))).toEqual([]);
+});
+
+test("a witness file in format 1 opens whole", async () => {
+  const dataDir = temporaryFolder();
+  cpSync(new URL("fixtures/format1", import.meta.url), dataDir, { recursive: true });
+  const world = computer(dataDir);
+  world.machine.bootId = "fixture";
+  expect(await world.given(false)).toBe(world.now);
+  world.machine.reboot();
+  expect(await world.given(true)).toBeNull();
 });
