@@ -1,4 +1,4 @@
-// Runs Vitest, and beside it the app's native component tests.
+// Builds and runs Vitest, and beside that the app's native component tests, which need no build.
 // --long runs the simulations at full length. With --no-skips, a skipped test fails the run.
 import { closeSync, mkdtempSync, openSync, readFileSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
@@ -20,23 +20,27 @@ const folder = mkdtempSync(join(tmpdir(), "bbac-reports-"));
 process.on("exit", () => rmSync(folder, { recursive: true }));
 const reports = { vitest: join(folder, "vitest.json"), jest: join(folder, "jest.json") };
 
+async function buildAndRunVitest(): Promise<boolean> {
+  const reporters = ["--reporter=default", "--reporter=json", `--outputFile=${reports.vitest}`];
+  return (
+    (await runTool("tsx/dist/cli.mjs", ["scripts/build.ts"])) &&
+    runTool("vitest/vitest.mjs", ["run", ...reporters])
+  );
+}
+
 // Jest's output is held back, so that the two do not write over each other.
 const jestLog = join(folder, "jest.log");
-const jestOutput = openSync(jestLog, "w");
-const passed = await Promise.all([
-  runTool("vitest/vitest.mjs", [
-    "run",
-    "--reporter=default",
-    "--reporter=json",
-    `--outputFile=${reports.vitest}`,
-  ]),
+
+async function runJest(): Promise<boolean> {
+  const output = openSync(jestLog, "w");
   // Each further worker would compile React Native again.
-  runTool("jest/bin/jest.js", ["--runInBand", "--json", `--outputFile=${reports.jest}`], {
+  return runTool("jest/bin/jest.js", ["--runInBand", "--json", `--outputFile=${reports.jest}`], {
     cwd: join(ROOT, "packages/app"),
-    stdio: ["ignore", jestOutput, jestOutput],
-  }),
-]);
-closeSync(jestOutput);
+    stdio: ["ignore", output, output],
+  }).finally(() => closeSync(output));
+}
+
+const passed = await Promise.all([buildAndRunVitest(), runJest()]);
 console.log(readFileSync(jestLog, "utf8"));
 if (passed.includes(false)) process.exit(1);
 

@@ -1,4 +1,5 @@
-module.exports = {
-  presets: ["babel-preset-expo"],
+module.exports = (api) => ({
+  // Jest has no second thread to prepare functions for, and preparing them is slow.
+  presets: [["babel-preset-expo", api.env("test") ? { worklets: false, reanimated: false } : {}]],
   plugins: [["react-native-unistyles/plugin", { root: "sources" }]],
-};
+});
