@@ -19,14 +19,13 @@ export const distrustCopy = (queries: Queries): Promise<void> =>
       await db.insertInto("stamps").values({ propertyId, counter, stamp: newStamp() }).execute();
       await db
         .updateTable("keypads")
-        .set({ changed: counter, pairingHash: null, pairingExpiresAt: null })
+        .set({ changed: counter, held: 1, pairingHash: null, pairingExpiresAt: null })
         .where("propertyId", "=", propertyId)
         .execute();
     }
     await db
       .updateTable("keypads")
       .set(({ ref }) => ({
-        held: 1,
         unknownUpTo: ref("sequence"),
         ackedSequence: 0,
         ackedRevision: null,

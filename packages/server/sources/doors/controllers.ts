@@ -22,7 +22,6 @@ export const NO_CONTROLLER = {
   lastPolledAt: null,
   liftSequence: null,
   faults: "{}",
-  held: 0,
   unknownUpTo: null,
   processId: null,
   supersededProcesses: "[]",

@@ -48,13 +48,16 @@ onBothDatabases((newStorage) => {
     expect(await keypad()).toMatchObject({ held: false, unknownSchedule: false, upToDate: false });
   });
 
-  test("a held controller that is replaced may hold anything until it is told", async () => {
+  test("a hold outlasts a replacement, and the old controller may hold anything until it is told", async () => {
     const { door, room, call, server, storage } = await confirmedHouse(newStorage);
     await markRestored(storage);
     expect(await outcome(call("GET", "/sync"))).toBe("401 sign_in_failed");
     const host = await signInAt(server.url, storage);
     expect((await host.keypadNow(room)).held).toBe(true);
-    await (await host.pair(room)).catchUp();
+    const replacement = await host.pair(room);
+    expect(await outcome(replacement.poll())).toBe("409 held");
+    await ok(host.call("PUT", "/schedule/KP-0001"));
+    await replacement.catchUp();
     expect(await host.keypadNow(room)).toMatchObject({ held: false, unknownSchedule: true });
     await ok(door.upload(logged(0, "wiped")));
     expect((await host.keypadNow(room)).unknownSchedule).toBe(false);

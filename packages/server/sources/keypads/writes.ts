@@ -61,6 +61,7 @@ async function createKeypad(
     createdAt: transaction.now,
     changed: transaction.counter,
     ...firstRevision(transaction.now),
+    held: 0,
     lockoutClearedAt: null,
     eventCount: 0,
   };

@@ -2,14 +2,13 @@ import { Callout } from "@/components/Callout";
 import { useTask } from "@/hooks/useTask";
 import { text } from "@/text";
 import type { House } from "../reservations/house";
-import { stateOf } from "./remarks";
 import { useDoorActions } from "./useDoorActions";
 
 const words = text.restore;
 
 /** Why doors are on hold, and the way to release them. The notices of what was lost go below it. */
 export function RestoreAlert({ house }: { house: House }) {
-  const held = house.keypads.filter((keypad) => stateOf(keypad, house).is === "held");
+  const held = house.keypads.filter((keypad) => keypad.held);
   const actions = useDoorActions();
   const { run, busy } = useTask(() => actions.releaseAll(held));
   if (held.length === 0) return null;
