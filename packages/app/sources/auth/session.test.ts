@@ -1,9 +1,10 @@
 import { idSchema } from "@bbac/core";
-import { beforeEach, describe, expect, it, vi } from "vitest";
+import { beforeEach, describe, expect, it, onTestFinished, vi } from "vitest";
 import { openDeviceEngine } from "../sync/deviceEngine";
 import { newId } from "../sync/random";
 import { openHouse, reservationIn } from "../sync/testing/house";
 import { sync as text } from "../text/en/sync";
+import { endRetiredTokens } from "./retiredTokens";
 import { expireSession, restoreSession, signIn, signOut, useSignIn } from "./session";
 
 const { keychain, values } = vi.hoisted(() => ({ keychain: new Map(), values: new Map() }));
@@ -47,6 +48,9 @@ async function book(house, engine, displayName, accessCode) {
   const fields = reservationIn(house.room, { guest, accessCode });
   await engine.saveReservation(newId(), fields, { basedOn: 0, send: false });
 }
+
+const statusOf = async ({ server }, token) =>
+  (await server.call("GET", "/sync", undefined, token)).status;
 
 const stored = () => [...values.values()].join();
 
@@ -109,8 +113,7 @@ describe("signing out", () => {
     await signOut();
     expect(stored()).not.toMatch(/Ines|482913/);
     expect(await relaunch()).toMatchObject({ phase: "signedOut", lastEmail: house.server.email });
-    const status = async () => (await house.server.call("GET", "/sync", undefined, token)).status;
-    await expect.poll(status, { timeout: 10_000 }).toBe(401);
+    await expect.poll(() => statusOf(house, token), { timeout: 10_000 }).toBe(401);
   });
 
   it("works offline, and keeps only the outbox, for that host at any address", async () => {
@@ -130,6 +133,40 @@ describe("signing out", () => {
     house.server.switches.offline = false;
     await signedIn(house, house.server.url.replace("127.0.0.1", "localhost"));
     expect((await house.liveCodes()).sort()).toEqual(["482913", "750316"]);
+  });
+
+  it("ends the token when the network returns, and keeps it only in the keychain", async () => {
+    const house = await openHouse();
+    const { token } = await signedIn(house);
+    house.server.switches.offline = true;
+    vi.useFakeTimers({ toFake: ["setTimeout", "clearTimeout"] });
+    onTestFinished(() => void vi.useRealTimers());
+    await signOut();
+    await endRetiredTokens();
+    expect(await statusOf(house, token)).toBe(200);
+    expect(stored()).not.toContain(token);
+
+    house.server.switches.offline = false;
+    vi.advanceTimersByTime(10_000);
+    vi.useRealTimers();
+    await expect.poll(() => keychain.size, { timeout: 10_000 }).toBe(0);
+    expect(await statusOf(house, token)).toBe(401);
+  });
+
+  it("ends the token after a relaunch, while another host is signed in", async () => {
+    const [house, otherHouse] = [await openHouse(), await openHouse()];
+    const { token } = await signedIn(house);
+    house.server.switches.offline = true;
+    await signOut();
+    const other = await signedIn(otherHouse);
+    await endRetiredTokens();
+
+    house.server.switches.offline = false;
+    vi.resetModules();
+    await (await import("./session")).restoreSession();
+    await expect.poll(() => keychain.size, { timeout: 10_000 }).toBe(1);
+    expect(await statusOf(house, token)).toBe(401);
+    expect(await statusOf(otherHouse, other.token)).toBe(200);
   });
 
   it("follows a 401, with the failure shown and the outbox kept", async () => {

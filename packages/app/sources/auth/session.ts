@@ -1,11 +1,11 @@
 import { signInReplySchema, tidyEmail, type SignInRequest } from "@bbac/core";
 import { getCalendars, getLocales } from "expo-localization";
-import { z } from "zod";
 import { create } from "zustand";
 import { reportSyncFailure } from "@/crash/report";
 import { forgetHost } from "@/sync/deviceEngine";
 import { request, RequestFailure } from "@/sync/network/request";
 import { sync as text } from "@/text/en/sync";
+import { endRetiredTokens, retireToken } from "./retiredTokens";
 import { readStoredSession, storeSession, type Session } from "./storedSession";
 import { vault } from "./vault";
 
@@ -28,7 +28,7 @@ export const useSignIn = create<SignInState>(() => ({
   lastEmail: null,
 }));
 
-/** Uses no network. A session that cannot be read means signing in again, and loses no data. */
+/** Waits for no network. A session that cannot be read means signing in again, and loses no data. */
 export async function restoreSession(): Promise<void> {
   const { session, last } = await readStoredSession().catch(() => ({ session: null, last: null }));
   useSignIn.setState({
@@ -37,6 +37,7 @@ export async function restoreSession(): Promise<void> {
     lastServerUrl: last?.serverUrl ?? null,
     lastEmail: last?.email ?? null,
   });
+  void endRetiredTokens();
 }
 
 /** Rejects with an error whose message names the cause. */
@@ -65,6 +66,7 @@ export async function signIn(form: { serverUrl: string; email: string; password:
 
   const session = { serverUrl, token, host };
   await storeSession(session).catch(() => {
+    void retireToken(session).then(endRetiredTokens);
     throw new Error(text.notStored);
   });
   useSignIn.setState({
@@ -74,17 +76,17 @@ export async function signIn(form: { serverUrl: string; email: string; password:
     lastServerUrl: serverUrl,
     lastEmail: host.email,
   });
+  void endRetiredTokens();
 }
 
-/** Works offline. What the server does not have yet stays, for this host's next sign-in. */
+/** Works offline. Unsynced changes and warnings about codes stay, for this host's next sign-in. */
 export async function signOut(): Promise<void> {
   const { session } = useSignIn.getState();
   if (!session) return;
-  await vault.clear();
+  await retireToken(session);
+  await vault.clear("session");
   useSignIn.setState({ phase: "signedOut", session: null, failed: false });
-  void request({ ...session, fetch }, { method: "DELETE", path: "/auth/session", reply: z.null() })
-    // Offline, the server keeps a token that no one holds any more.
-    .catch(() => {});
+  void endRetiredTokens();
   await forgetHost(session.host.id).catch(() => reportSyncFailure("forget_failed"));
 }
 
@@ -92,5 +94,5 @@ export async function signOut(): Promise<void> {
 export async function expireSession(session: Session): Promise<void> {
   if (useSignIn.getState().session?.token !== session.token) return;
   useSignIn.setState({ phase: "signedOut", session: null, failed: true });
-  await vault.clear();
+  await vault.clear("session");
 }

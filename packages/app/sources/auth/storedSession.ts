@@ -21,10 +21,10 @@ export async function readStoredSession() {
   const lastSignIn = await AsyncStorage.getItem(LAST_SIGN_IN);
   if (lastSignIn === null) {
     // A first launch. The keychain of iOS outlives an uninstall, and may hold an old token.
-    await vault.clear();
+    await vault.clear("session");
     return { session: null, last: null };
   }
-  const session = await vault.read();
+  const session = await vault.read("session");
   return {
     session: session === null ? null : sessionSchema.parse(JSON.parse(session)),
     last: lastSignInSchema.parse(JSON.parse(lastSignIn)),
@@ -32,7 +32,13 @@ export async function readStoredSession() {
 }
 
 export async function storeSession(session: Session): Promise<void> {
-  const last = { format: 1, serverUrl: session.serverUrl, email: session.host.email };
-  await vault.write(JSON.stringify({ format: 1, ...session }));
-  await AsyncStorage.setItem(LAST_SIGN_IN, JSON.stringify(last));
+  const last = JSON.stringify({
+    format: 1,
+    serverUrl: session.serverUrl,
+    email: session.host.email,
+  });
+  await vault.write("session", JSON.stringify({ format: 1, ...session }));
+  // Signing in again, as after a restore, must not need room on a full device.
+  if ((await AsyncStorage.getItem(LAST_SIGN_IN)) === last) return;
+  await AsyncStorage.setItem(LAST_SIGN_IN, last);
 }

@@ -1,12 +1,14 @@
 import * as SecureStore from "expo-secure-store";
 
-const KEY = "bbac.session";
+export type Secret = "session" | "retiredTokens";
+
 // Kept out of backups, so that a restored phone has to sign in again.
 const OPTIONS = { keychainAccessible: SecureStore.WHEN_UNLOCKED_THIS_DEVICE_ONLY };
 
-/** Holds the session, token included. */
+/** The only place for a token. */
 export const vault = {
-  read: (): Promise<string | null> => SecureStore.getItemAsync(KEY, OPTIONS),
-  write: (value: string): Promise<void> => SecureStore.setItemAsync(KEY, value, OPTIONS),
-  clear: (): Promise<void> => SecureStore.deleteItemAsync(KEY, OPTIONS),
+  read: (name: Secret): Promise<string | null> => SecureStore.getItemAsync(`bbac.${name}`, OPTIONS),
+  write: (name: Secret, value: string): Promise<void> =>
+    SecureStore.setItemAsync(`bbac.${name}`, value, OPTIONS),
+  clear: (name: Secret): Promise<void> => SecureStore.deleteItemAsync(`bbac.${name}`, OPTIONS),
 };

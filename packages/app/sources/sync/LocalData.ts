@@ -1,14 +1,15 @@
-import type { SyncPage } from "@bbac/core";
 import { shallow } from "zustand/vanilla/shallow";
 import { createStore, type StoreApi } from "zustand/vanilla";
+import type { Page } from "./copy/page";
 import { ServerCopy } from "./copy/ServerCopy";
-import type { ReportFailure } from "./failure";
-import { Outbox, OUTBOX_PREFIX } from "./outbox/Outbox";
-import { countUnsynced, nothingPending, type Pending } from "./outbox/pending";
-import { caughtUp, noticeRestore } from "./outbox/reconcile";
+import type { Update } from "./copy/update";
 import { CorrectedClock } from "./CorrectedClock";
-import type { KeyValueStorage } from "./storage/keyValueStorage";
+import { StorageFailure, type ReportFailure } from "./failure";
+import { Outbox, OUTBOX_PREFIX } from "./outbox/Outbox";
+import { keptAtSignOut, type Pending } from "./outbox/pending";
+import { caughtUp, noticeRestore, withoutFutureTimes } from "./outbox/reconcile";
 import { HostStorage } from "./storage/HostStorage";
+import type { KeyValueStorage } from "./storage/keyValueStorage";
 import { takeTurns } from "./turns";
 import type { SyncState } from "./types";
 import type { Layers } from "./views/overlay";
@@ -22,7 +23,14 @@ export interface LocalOptions {
   report: ReportFailure;
 }
 
-/** One host's copy and outbox. Steps take turns, and screens see only what has been stored. */
+function unlessStorageFailure(error: unknown): void {
+  if (!(error instanceof StorageFailure)) throw error;
+}
+
+/**
+ * One host's copy and outbox. Steps take turns. Screens see the host's changes only once they are
+ * stored, but what was fetched even if it cannot be.
+ */
 export class LocalData {
   readonly state: StoreApi<SyncState>;
   private readonly builder: StateBuilder;
@@ -35,17 +43,18 @@ export class LocalData {
     readonly outbox: Outbox,
     readonly clock: CorrectedClock,
     readonly newId: () => string,
+    private readonly report: ReportFailure,
   ) {
     this.builder = new StateBuilder(copy, outbox);
-    this.state = createStore(() => ({
-      ...this.builder.build(false),
+    this.state = createStore<SyncState>(() => ({
+      ...this.shown(),
       unreachable: false,
-      syncedAt: null,
+      syncFailed: false,
       storageFailed: false,
-      clockOffset: clock.offset,
     }));
   }
 
+  /** Writes nothing, so it works on a full device. */
   static async open(options: LocalOptions): Promise<LocalData> {
     const storage = await HostStorage.open(options.storage, options.hostId);
     const [copy, outbox, clock] = await Promise.all([
@@ -54,11 +63,11 @@ export class LocalData {
       CorrectedClock.open(storage, options.deviceTime),
     ]);
     const elsewhere = outbox.all().filter(({ target }) => copy.get(target) === undefined);
-    await copy.reservations.load(
-      "history",
-      elsewhere.map(({ target }) => target),
-    );
-    return new LocalData(storage, copy, outbox, clock, options.newId);
+    await copy.buckets.load("history", [
+      ...elsewhere.map(({ target }) => target),
+      ...copy.head.unreadable,
+    ]);
+    return new LocalData(storage, copy, outbox, clock, options.newId, options.report);
   }
 
   layers(id: string): Layers {
@@ -72,51 +81,64 @@ export class LocalData {
 
   loadHistory(): Promise<void> {
     return this.step(async () => {
-      await this.copy.reservations.load("history");
+      await this.copy.buckets.load("history");
       this.historyLoaded = true;
     });
   }
 
-  async observeTime(serverTime: string, askedAt: number): Promise<void> {
-    await this.clock.observe(Date.parse(serverTime), askedAt, this.clock.deviceTime());
-    this.show({ clockOffset: this.clock.offset });
+  async observeTime(serverTime: number, askedAt: number): Promise<void> {
+    const { clock, outbox } = this;
+    const before = clock.offset;
+    clock.observe(serverTime, askedAt);
+    const lead = before - clock.offset;
+    if (lead === 0) return;
+    await this.step(async () =>
+      outbox.take(outbox.all().map((it) => withoutFutureTimes(it, clock.now(), lead))),
+    );
   }
 
   /** Takes a complete pull, whose last page was asked for after every answer in the outbox. */
-  storePull(pages: readonly SyncPage[], whole: boolean): Promise<void> {
-    const { copy, outbox } = this;
-    const idle = !whole && pages.at(-1)?.cursor === copy.cursor && outbox.all().length === 0;
-    if (idle) return Promise.resolve();
-    return this.step(async () => {
+  async takePull(pages: readonly Page[], whole: boolean): Promise<void> {
+    const { copy, outbox, clock } = this;
+    const last = pages.at(-1);
+    if (last && !whole && last.cursor === copy.cursor && outbox.all().length === 0) {
+      clock.noteSync(last.serverTime);
+      if (clock.saved) return;
+    }
+    await this.step(async () => {
       const update = await copy.merge(pages, whole);
-      const targets = outbox.all().map(({ target }) => target);
-      // Losses first: the copy that is about to be replaced is the only evidence of them.
-      await outbox.store(
-        [...new Set([...targets, ...(whole ? copy.ids() : [])])].map((id) => {
-          const { pending, record } = this.layers(id);
-          return noticeRestore(pending, record, copy.getAfter(update, id), this.newId);
-        }),
-      );
-      await copy.store(update, this.clock.now());
-      await outbox.store(outbox.all().map((it) => caughtUp(it, copy.get(it.target))));
-    });
+      outbox.take(this.restoreNotices(update));
+      copy.take(update);
+      clock.noteSync(update.serverTime);
+      await this.save();
+      const readable = outbox.all().filter((it) => !copy.head.unreadable.includes(it.target));
+      await outbox.store(readable.map((it) => caughtUp(it, copy.get(it.target))));
+    }).catch(unlessStorageFailure);
   }
 
-  /** Removes everything but the changes and sends that the server does not have. */
+  /** Ends `storageFailed` if all that is shown can now be stored. */
+  async retryStorage(): Promise<void> {
+    if (!this.state.getState().storageFailed) return;
+    await this.step(async () => {
+      // Something is always written, as the proof.
+      this.clock.saved = false;
+      await this.save();
+      this.show({ storageFailed: false });
+    }).catch(unlessStorageFailure);
+  }
+
+  /** Removes everything but what the server does not have, and warnings that a code may work. */
   forget(): Promise<void> {
+    const { outbox, storage } = this;
     return this.inTurn(async () => {
-      const unsynced = this.outbox.all().filter((pending) => countUnsynced(pending) > 0);
-      // Each keeps the record that it is based on, by which a restore can still be noticed.
-      await this.outbox.store(
-        unsynced.map(({ target, changes, wish }) => {
-          const answer = this.layers(target).record;
-          return { ...nothingPending(target), changes, wish, answer };
-        }),
-      );
-      const kept = new Set(unsynced.map(({ target }) => OUTBOX_PREFIX + target));
+      outbox.take(outbox.all().map((it) => keptAtSignOut(it, this.layers(it.target).record)));
+      // On a full device this works only once the rest has gone.
+      await outbox.save().catch(unlessStorageFailure);
+      const kept = new Set(outbox.all().map(({ target }) => OUTBOX_PREFIX + target));
       await this.copy.dropCursor();
-      const others = this.storage.names().filter((name) => !kept.has(name));
-      await this.storage.write(others.map((name) => [name, null]));
+      const others = storage.names().filter((name) => !kept.has(name));
+      await storage.write(others.map((name) => [name, null]));
+      await outbox.save();
     });
   }
 
@@ -131,10 +153,42 @@ export class LocalData {
     if (!shallow(before, { ...before, ...changes })) this.state.setState(changes);
   }
 
+  private restoreNotices(update: Update): Pending[] {
+    const { outdated, head } = this.copy;
+    const targets = this.outbox.all().map(({ target }) => target);
+    return [...new Set([...targets, ...(update.whole ? this.copy.ids() : [])])]
+      .filter((id) => !update.head.unreadable.includes(id))
+      .map((id) => {
+        const { pending, record: had } = this.layers(id);
+        const both = { had, has: update.get(id), outdated, retiredPairings: head.retiredPairings };
+        return noticeRestore(pending, both, this.newId);
+      });
+  }
+
+  /** Notices go first: the stored copy that is about to be replaced is the only evidence of them. */
+  private async save(): Promise<void> {
+    await this.outbox.save();
+    await this.copy.save();
+    if (!this.clock.saved) await this.clock.save();
+  }
+
+  private shown() {
+    const { offset: clockOffset, syncedAt } = this.clock;
+    return { ...this.builder.build(this.historyLoaded), clockOffset, syncedAt };
+  }
+
   private step(task: () => Promise<void>): Promise<void> {
     return this.inTurn(async () => {
-      await task();
-      this.show(this.builder.build(this.historyLoaded));
+      let failed = false;
+      try {
+        await task();
+      } catch (error) {
+        failed = error instanceof StorageFailure && !this.storage.closed;
+        if (failed && !this.state.getState().storageFailed) this.report("storage_failed");
+        throw error;
+      } finally {
+        this.show({ ...this.shown(), ...(failed && { storageFailed: true }) });
+      }
     });
   }
 }

@@ -1,10 +1,11 @@
 import { isCancelled } from "./copy/records";
 import type { LocalData } from "./LocalData";
-import { intentSchema, isFulfilled, sameIntent, type Intent } from "./outbox/intents";
-import { refusalOf, withLoss, withoutChanges, type Pending } from "./outbox/pending";
+import type { DeletableKind, EditableKind } from "./kinds";
+import { CANCEL, editOf, editSchema, isFulfilled, sameIntent, type Intent } from "./outbox/intents";
+import { refusalOf, withNotice, withoutChanges, type Pending } from "./outbox/pending";
 import { enqueue, wishToSend } from "./outbox/queueing";
 import type { SyncEngine } from "./types";
-import { isDeleted, overlaid, shownIntents, type Layers } from "./views/overlay";
+import { isDeleted, lastEdit, overlaid, shownIntents, type Layers } from "./views/overlay";
 
 type Commands = Pick<
   SyncEngine,
@@ -18,6 +19,12 @@ type Commands = Pick<
   | "discard"
   | "dismissNotice"
 >;
+
+interface SaveOptions {
+  basedOn: number;
+  send?: boolean;
+  was?: object;
+}
 
 /** What the host does to the outbox. Each is one stored write, and needs no network. */
 export function createCommands(local: LocalData, onStored: () => void): Commands {
@@ -34,43 +41,46 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
       intent,
     });
 
-  async function save(id: string, edit: Intent, basedOn: number, send = false): Promise<void> {
+  async function save(kind: EditableKind, id: string, fields: object, options: SaveOptions) {
+    const { basedOn, send, was } = options;
     // What cannot be read back must not be stored.
-    const { data: intent, error } = intentSchema.safeParse(edit);
+    const { data: intent, error } = editSchema.safeParse({ type: "edit", kind, fields, was });
     if (!intent) throw new Error(error.issues[0]?.message);
 
     await change(id, (layers) => {
       if (isBasedOnWhatIsShown(layers, basedOn)) {
-        const queued = queue(layers, intent);
+        const shown = lastEdit(layers.pending)?.fields ?? layers.record ?? undefined;
+        const queued = queue(layers, editOf(kind, fields, was ?? shown));
         return send ? wishToSend(queued, local.newId()) : queued;
       }
       // Either a second tap on Save, or another phone's change came while the form was open.
       const last = shownIntents(layers.pending).at(-1);
       const repeated = last ? sameIntent(last, intent) : isFulfilled(intent, layers.record);
-      const loss = { id: local.newId(), cause: "conflict", intent } as const;
-      return repeated ? layers.pending : withLoss(layers.pending, loss);
+      const notice = { id: local.newId(), cause: "conflict", lost: intent } as const;
+      return repeated ? layers.pending : withNotice(layers.pending, notice);
     });
   }
 
-  const remove = (id: string, intent: Intent) =>
-    change(id, (layers) => (isDeleted(layers) ? layers.pending : queue(layers, intent)));
+  const remove = (kind: DeletableKind, id: string) =>
+    change(id, (layers) =>
+      isDeleted(layers) ? layers.pending : queue(layers, { type: "delete", kind }),
+    );
 
   return {
-    saveReservation: (id, fields, { basedOn, send, was }) =>
-      save(id, { type: "stay", fields, was }, basedOn, send),
+    saveReservation: (id, fields, options) => save("reservation", id, fields, options),
     cancelReservation: (id) =>
-      change(id, (layers) => (isOver(layers) ? layers.pending : queue(layers, { type: "cancel" }))),
-    deleteReservation: (id) => remove(id, { type: "stay.delete" }),
+      change(id, (layers) => (isOver(layers) ? layers.pending : queue(layers, CANCEL))),
+    deleteReservation: (id) => remove("reservation", id),
     requestSend: (id) =>
       change(id, (layers) =>
         isOver(layers) ? layers.pending : wishToSend(layers.pending, local.newId()),
       ),
-    saveKeypad: (id, fields, { basedOn }) => save(id, { type: "keypad", fields }, basedOn),
-    deleteKeypad: (id) => remove(id, { type: "keypad.delete" }),
-    async saveProperty(fields, { basedOn }) {
-      const { property } = local.copy.head;
+    saveKeypad: (id, fields, options) => save("keypad", id, fields, options),
+    deleteKeypad: (id) => remove("keypad", id),
+    async saveProperty(fields, options) {
+      const [property] = local.copy.all("property");
       if (!property) throw new Error("The property has not been fetched yet");
-      await save(property.id, { type: "property", fields }, basedOn);
+      await save("property", property.id, fields, options);
     },
     discard: (target) =>
       change(target, ({ pending }) => (refusalOf(pending) ? withoutChanges(pending) : pending)),
@@ -78,8 +88,8 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
       local.updateOutbox(() =>
         local.outbox
           .all()
-          .filter(({ losses }) => losses.some((loss) => loss.id === id))
-          .map((it) => ({ ...it, losses: it.losses.filter((loss) => loss.id !== id) })),
+          .filter(({ notices }) => notices.some((notice) => notice.id === id))
+          .map((it) => ({ ...it, notices: it.notices.filter((notice) => notice.id !== id) })),
       ),
   };
 }

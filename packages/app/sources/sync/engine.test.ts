@@ -1,8 +1,10 @@
 import { reservationFieldsSchema } from "@bbac/core";
+import { runLength } from "@bbac/core/testing";
 import { expect, it } from "vitest";
 import { simulate } from "./testing/simulation";
 
-const SEEDS = Array.from({ length: Number(process.env.SYNC_SEEDS ?? 4) }, (_, index) => index + 1);
+const COUNT = Number(process.env.SYNC_SEEDS ?? runLength({ short: 1, long: 8 }));
+const SEEDS = Array.from({ length: COUNT }, (_, index) => index + 1);
 
 const summary = (reservations, deliveriesOf) =>
   reservations

@@ -1,6 +1,6 @@
 import { sync as text } from "../text/en/sync";
 import { createCommands } from "./commands";
-import { isKeypad } from "./copy/records";
+import { asKind } from "./copy/records";
 import { LocalData, type LocalOptions } from "./LocalData";
 import { createHostApi } from "./network/hostApi";
 import type { Endpoint } from "./network/request";
@@ -42,9 +42,9 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
     liftLockout: (keypadId) => api.liftLockout(keypadId).then(synchronizer.exchange),
     async releaseDoor(keypadId) {
       // The serial as the server has it, not as a queued edit would make it.
-      const { record } = local.layers(keypadId);
-      if (!isKeypad(record)) throw new Error(text.noSuchKeypad);
-      await api.releaseDoor(record.serial).then(synchronizer.exchange);
+      const keypad = asKind("keypad", local.layers(keypadId).record);
+      if (!keypad) throw new Error(text.noSuchKeypad);
+      await api.releaseDoor(keypad.serial).then(synchronizer.exchange);
     },
     confirmDisconnected: (keypadId) =>
       api.confirmDisconnected(keypadId).then(synchronizer.exchange),

@@ -1,3 +1,5 @@
+import { sync as text } from "../text/en/sync";
+
 /** `code` is fixed text that is safe in a crash report. `message` is for the host. */
 export class SyncFailure extends Error {
   constructor(
@@ -5,6 +7,12 @@ export class SyncFailure extends Error {
     message: string,
   ) {
     super(message);
+  }
+}
+
+export class StorageFailure extends SyncFailure {
+  constructor() {
+    super("storage_failed", text.notStored);
   }
 }
 

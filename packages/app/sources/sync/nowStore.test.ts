@@ -8,8 +8,13 @@ const at = (time) => `2027-06-10T${time}Z`;
 beforeEach(() => vi.useFakeTimers({ now: new Date(at("12:59:10.000")) }));
 afterEach(() => vi.useRealTimers());
 
-it("moves at each edge of a stay, lockout and old code, and at each minute", () => {
-  const state = createStore(() => ({ reservations: [], keypads: [] }));
+it("moves at each edge of a stay, lockout, old code and silence, and at each minute", () => {
+  const state = createStore(() => ({
+    reservations: [],
+    keypads: [],
+    formerKeypads: {},
+    syncedAt: null,
+  }));
   const store = createNowStore({ state, now: Date.now });
   const stop = store.run();
   const times = [];
@@ -17,7 +22,10 @@ it("moves at each edge of a stay, lockout and old code, and at each minute", () 
     reservations: [{ checkInAt: at("12:59:20.500"), checkOutAt: at("13:00:30.000") }],
     keypads: [
       { lockedUntil: at("12:59:40.000"), unconfirmed: [{ oldCodeUntil: at("13:00:45.001") }, {}] },
+      { lastPolledAt: at("12:57:50.000"), unconfirmed: [] },
     ],
+    formerKeypads: { attic: { unconfirmed: [{ oldCodeUntil: at("13:00:55.000") }] } },
+    syncedAt: Date.parse(at("12:57:52.000")),
   });
   store.subscribe(() => times.push(new Date(store.get()).toISOString()));
   vi.advanceTimersByTime(120_000);
@@ -30,6 +38,9 @@ it("moves at each edge of a stay, lockout and old code, and at each minute", () 
       "13:00:00.000",
       "13:00:30.000",
       "13:00:45.001",
+      "13:00:50.000",
+      "13:00:52.000",
+      "13:00:55.000",
       "13:01:00.000",
     ].map(at),
   );

@@ -1,4 +1,4 @@
-import { endOf, MINUTE, SECOND, startOf } from "@bbac/core";
+import { DAY, endOf, MINUTE, SECOND, SILENCE, startOf } from "@bbac/core";
 import type { SyncState } from "./types";
 
 const HURRY_FOR = 15 * SECOND;
@@ -10,7 +10,8 @@ export function pollInterval({ keypads, unsynced }: SyncState, sinceChange: numb
 }
 
 /** The first instant after `now` at which the passing of time changes what a screen says. */
-export function nextTurningPoint({ reservations, keypads }: SyncState, now: number): number {
+export function nextTurningPoint(state: SyncState, now: number): number {
+  const { reservations, keypads, formerKeypads, syncedAt } = state;
   let next = (Math.floor(now / MINUTE) + 1) * MINUTE;
   const consider = (instant: number) => {
     if (instant > now && instant < next) next = instant;
@@ -21,10 +22,16 @@ export function nextTurningPoint({ reservations, keypads }: SyncState, now: numb
       consider(endOf(terms));
     }
   }
-  for (const { lockedUntil, unconfirmed } of keypads) {
-    for (const iso of [lockedUntil, ...unconfirmed.map(({ oldCodeUntil }) => oldCodeUntil)]) {
-      if (iso) consider(Date.parse(iso));
-    }
+  for (const { lockedUntil, lastPolledAt } of keypads) {
+    if (lockedUntil) consider(Date.parse(lockedUntil));
+    if (!lastPolledAt) continue;
+    // A time from the future stops being one, and a door falls silent, and then stale.
+    for (const after of [1 - SILENCE, SILENCE, DAY + 1]) consider(Date.parse(lastPolledAt) + after);
   }
+  for (const { unconfirmed } of [...keypads, ...Object.values(formerKeypads)]) {
+    for (const { oldCodeUntil } of unconfirmed)
+      if (oldCodeUntil) consider(Date.parse(oldCodeUntil));
+  }
+  if (syncedAt !== null) consider(syncedAt + SILENCE);
   return next;
 }

@@ -1,6 +1,5 @@
 import type {
   GrantFields,
-  ReservationBasics,
   Delivery,
   DoorDoubts,
   DoorLogPage,
@@ -10,10 +9,10 @@ import type {
   Property,
   PropertyFields,
   Refusal,
-  Reservation,
   ReservationFields,
 } from "@bbac/core";
 import type { StoreApi } from "zustand/vanilla";
+import type { DeletableKind, EditableKind, FieldsOf, RecordOf } from "./kinds";
 
 /** A record as the host sees it: the server's copy with the outbox laid over it. */
 export interface Overlaid {
@@ -25,11 +24,7 @@ export interface Overlaid {
 }
 
 export interface ReservationView
-  extends
-    ReservationFields,
-    ReservationBasics,
-    Overlaid,
-    Pick<Reservation, "lastSent" | "arrivedAt" | "lastRefused" | "createdAt"> {
+  extends Omit<RecordOf<"reservation">, "recordKind" | "deliveries">, Overlaid {
   /** False while the server is not known to have this reservation at all. */
   onServer: boolean;
   /** Newest first. */
@@ -48,6 +43,17 @@ export interface KeypadView extends Omit<Keypad, "propertyId">, Overlaid {
 
 export type PropertyView = Property & Overlaid;
 
+export interface ViewOf {
+  property: PropertyView;
+  keypad: KeypadView;
+  reservation: ReservationView;
+}
+
+/** `was` is what the host started from, or what a restore went back to. A creation has none. */
+type LostEdit = {
+  [K in EditableKind]: { lost: K; fields: FieldsOf<K>; was?: FieldsOf<K> };
+}[EditableKind];
+
 export type FormerKeypad = { name: string } & DoorDoubts;
 
 /** Something that did not take effect. It stays until the host does it again or dismisses it. */
@@ -61,17 +67,16 @@ export type Notice = {
    */
   cause: "conflict" | "restore" | "damage";
 } & (
-  | { lost: "cancel" | "reservation.delete" | "keypad.delete" }
-  | { lost: "reservation"; fields: ReservationFields; was?: ReservationFields }
-  | { lost: "keypad"; fields: KeypadFields; was?: KeypadFields }
-  | { lost: "property"; fields: PropertyFields; was?: PropertyFields }
+  | LostEdit
+  | { lost: "cancel" | `${DeletableKind}.delete` }
   /** The restored server has a controller as paired that had been retired or replaced. */
   | { lost: "pairing" }
   /** What was queued for this record cannot be read. The record itself may be unknown. */
   | { lost: "unreadable" }
 );
 
-export interface SyncState {
+/** What follows from the copy and the outbox. */
+export interface Shown {
   /** Null until the first sync on this phone. */
   property: PropertyView | null;
   /** Sorted by name. */
@@ -85,11 +90,18 @@ export interface SyncState {
   notices: readonly Notice[];
   /** How many changes and sends the server does not have, refused ones included. */
   unsynced: number;
-  /** The last request got no answer, or a 5xx. */
+  /** The server has a record that this release cannot read, so what is shown of it may be old. */
+  needsUpdate: boolean;
+}
+
+export interface SyncState extends Shown {
+  /** The last request got no answer, or one that was not our server's. */
   unreachable: boolean;
+  /** The server answered, but the last run could not finish. */
+  syncFailed: boolean;
   /** The server's time at the last complete pull, up to 30 seconds early. Null if not known. */
   syncedAt: number | null;
-  /** The device could not store something. */
+  /** The device could not store something. What was fetched is shown all the same. */
   storageFailed: boolean;
   /** What is added to the phone's clock to get the server's. */
   clockOffset: number;

@@ -1,46 +1,27 @@
-import { keypadSchema, propertySchema, type SyncPage } from "@bbac/core";
-import { z } from "zod";
+import { HOUR } from "@bbac/core";
 import type { ReportFailure } from "../failure";
+import type { Kind } from "../kinds";
 import type { HostStorage } from "../storage/HostStorage";
-import { later, mergeDeliveries, type MaybeRecord, type StoredReservation } from "./records";
-import { ReservationBuckets } from "./ReservationBuckets";
+import { Buckets } from "./Buckets";
+import { EMPTY_HEAD, headSchema, UNDERSTANDING, type Head } from "./head";
+import { idsOn, type Page } from "./page";
+import { asKind, type MaybeRecord } from "./records";
+import { updateOf, type Update } from "./update";
 
 const HEAD = "head";
-
-const headSchema = z.object({
-  /** Null when everything must be fetched. */
-  cursor: z.string().nullable(),
-  property: propertySchema.nullable(),
-  keypads: z.array(keypadSchema),
-  formerKeypads: z.record(z.string(), z.string()),
-});
-type Head = z.infer<typeof headSchema>;
-
-const EMPTY_HEAD: Head = { cursor: null, property: null, keypads: [], formerKeypads: {} };
-
-/** What a complete pull makes of the copy. `reservations` has the changed ones, or with `whole` all. */
-interface Update {
-  whole: boolean;
-  head: Head;
-  reservations: Map<string, StoredReservation | null>;
-}
-
-function findInHead(head: Head, id: string): MaybeRecord {
-  if (head.property?.id === id) return head.property;
-  return id in head.formerKeypads ? null : head.keypads.find((keypad) => keypad.id === id);
-}
 
 /** The server as it was at one cursor. Only a complete pull changes it. */
 export class ServerCopy {
   head = EMPTY_HEAD;
-  readonly reservations: ReservationBuckets;
+  readonly buckets: Buckets;
+  private headSaved = true;
   private damaged = false;
 
   private constructor(
     private readonly storage: HostStorage,
     private readonly report: ReportFailure,
   ) {
-    this.reservations = new ReservationBuckets(storage, () => this.noteDamage());
+    this.buckets = new Buckets(storage, () => this.noteDamage());
   }
 
   static async open(storage: HostStorage, report: ReportFailure): Promise<ServerCopy> {
@@ -48,80 +29,67 @@ export class ServerCopy {
     const head = (await storage.read([HEAD], headSchema)).get(HEAD);
     if (head === null) copy.noteDamage();
     copy.head = head ?? EMPTY_HEAD;
-    await copy.reservations.load("recent");
+    await copy.buckets.load("recent");
     return copy;
   }
 
+  /** Null when everything must be fetched. */
   get cursor(): string | null {
-    return this.damaged ? null : this.head.cursor;
+    return this.damaged || this.outdated ? null : this.head.cursor;
+  }
+
+  /** Another release fetched it, and may have skipped what this one knows. */
+  get outdated(): boolean {
+    return this.head.understanding !== UNDERSTANDING;
+  }
+
+  /** The server's clock was ahead, so both its warnings and our tiers went by a wrong time. */
+  isAheadOf(serverTime: number): boolean {
+    return this.head.latestTime > serverTime + HOUR;
   }
 
   get(id: string): MaybeRecord {
-    const found = findInHead(this.head, id);
-    return found === undefined ? this.reservations.get(id) : found;
+    const { records } = this.head;
+    return records.has(id) ? records.get(id) : this.buckets.get(id);
   }
 
-  /** What `get` will answer once the update is stored. */
-  getAfter(update: Update, id: string): MaybeRecord {
-    const found = findInHead(update.head, id);
-    if (found !== undefined) return found;
-    return update.whole || update.reservations.has(id)
-      ? update.reservations.get(id)
-      : this.reservations.get(id);
+  /** For a kind that is not kept in buckets. */
+  all<K extends Kind>(kind: K) {
+    return [...this.head.records.values()].flatMap((record) => asKind(kind, record) ?? []);
   }
 
   /** Of every record that is loaded, deleted ones included. */
   ids(): string[] {
-    const { property, keypads, formerKeypads } = this.head;
-    const records = property ? [property, ...keypads] : keypads;
-    return [
-      ...records.map(({ id }) => id),
-      ...Object.keys(formerKeypads),
-      ...this.reservations.ids(),
-    ];
+    return [...this.head.records.keys(), ...this.buckets.ids()];
   }
 
-  /** Works out an update, and stores nothing. */
-  async merge(pages: readonly SyncPage[], whole: boolean): Promise<Update> {
-    const mentioned = pages.flatMap((page) => [
-      ...[...page.reservations, ...page.deleted].map(({ id }) => id),
-      ...page.deliveries.map(({ reservationId }) => reservationId),
-    ]);
-    await this.reservations.load("history", whole ? undefined : mentioned);
-
-    const head = pages.reduce(mergeHead, whole ? EMPTY_HEAD : this.head);
-    const reservations: Update["reservations"] = new Map();
-    const held = (id: string) =>
-      whole || reservations.has(id) ? reservations.get(id) : this.reservations.get(id);
-    for (const pulled of pages.flatMap((page) => page.reservations)) {
-      const before = held(pulled.id);
-      const reservation = { ...storedPartOf(pulled), deliveries: before?.deliveries ?? [] };
-      reservations.set(reservation.id, later(reservation, before) ?? null);
-    }
-    for (const delivery of pages.flatMap((page) => page.deliveries)) {
-      const reservation = held(delivery.reservationId);
-      if (!reservation) continue;
-      reservations.set(reservation.id, {
-        ...reservation,
-        deliveries: mergeDeliveries(reservation.deliveries, [delivery]),
-      });
-    }
-    for (const { kind, id } of pages.flatMap((page) => page.deleted)) {
-      if (kind === "reservation") reservations.set(id, null);
-    }
-    return { whole, head, reservations };
+  /** Works out an update, and changes nothing. */
+  async merge(pages: readonly Page[], whole: boolean): Promise<Update> {
+    await this.buckets.load("history", whole ? undefined : pages.flatMap(idsOn));
+    return updateOf(this, pages, whole);
   }
 
-  async store({ whole, head, reservations }: Update, now: number): Promise<void> {
+  /** Changes the copy in memory. `save` stores it. */
+  take({ whole, head, bucketed, serverTime }: Update): void {
     const cursor = this.damaged && !whole ? null : head.cursor;
-    if (whole || reservations.size > 0) {
-      // The doors' reports go before the reservations that they speak of. Until the cursor follows, a
-      // crash leads to a full fetch.
-      await this.storeHead({ ...head, cursor: null });
-      await this.reservations.store(reservations, whole, now);
-    }
-    if (cursor !== this.head.cursor) await this.storeHead({ ...head, cursor });
+    if (whole || cursor !== this.head.cursor) this.headSaved = false;
+    this.head = { ...head, cursor };
+    this.buckets.take(bucketed, whole, serverTime);
     this.damaged = false;
+  }
+
+  async save(): Promise<void> {
+    if (this.headSaved && this.buckets.saved) return;
+    await this.storage.keepReserve();
+    if (!this.buckets.saved) {
+      // The doors' reports go before the reservations that they speak of. Until the cursor follows,
+      // a crash leads to a full fetch.
+      this.headSaved = false;
+      await this.writeHead({ ...this.head, cursor: null });
+      await this.buckets.save();
+    }
+    await this.writeHead(this.head);
+    this.headSaved = true;
   }
 
   /** Comes before removing any part, so that what a crash leaves is not taken for the whole. */
@@ -129,31 +97,12 @@ export class ServerCopy {
     return this.storage.write([[HEAD, null]]);
   }
 
-  private async storeHead(head: Head): Promise<void> {
-    await this.storage.write([[HEAD, head]]);
-    this.head = head;
+  private writeHead(head: Head): Promise<void> {
+    return this.storage.write([[HEAD, { ...head, records: Object.fromEntries(head.records) }]]);
   }
 
   private noteDamage(): void {
     this.damaged = true;
     this.report("copy_damaged");
   }
-}
-
-function storedPartOf(reservation: SyncPage["reservations"][number]) {
-  const { propertyId, guestId, syncState, updatedAt, ...stored } = reservation;
-  const { displayName, phone, email, contactId } = reservation.guest;
-  return { ...stored, guest: { displayName, phone, email, contactId } };
-}
-
-function mergeHead(head: Head, page: SyncPage): Head {
-  const gone = page.deleted.filter(({ kind }) => kind === "keypad").map(({ id }) => id);
-  const replaced = new Set([...gone, ...page.keypads.map(({ id }) => id)]);
-  const names = Object.fromEntries(page.formerKeypads.map(({ id, name }) => [id, name]));
-  return {
-    cursor: page.cursor,
-    property: page.property ?? head.property,
-    keypads: [...head.keypads.filter(({ id }) => !replaced.has(id)), ...page.keypads],
-    formerKeypads: { ...head.formerKeypads, ...names },
-  };
 }

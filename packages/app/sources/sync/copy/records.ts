@@ -1,39 +1,46 @@
-import {
-  deliverySchema,
-  guestFieldsSchema,
-  keypadSchema,
-  propertySchema,
-  reservationSchema,
-  type Delivery,
-  type Keypad,
-  type Property,
-} from "@bbac/core";
+import type { Delivery } from "@bbac/core";
 import { z } from "zod";
+import { ALL_KINDS, ruleOf, type Kind, type RecordOf } from "../kinds";
+import { unionOf } from "../schemas";
 
-/** What the phone keeps of a reservation. Parsing one drops the rest. */
-const storedReservationSchema = reservationSchema
-  .omit({ propertyId: true, guestId: true, syncState: true, updatedAt: true })
-  .extend({ guest: guestFieldsSchema, deliveries: z.array(deliverySchema).default([]) });
-export type StoredReservation = z.infer<typeof storedReservationSchema>;
+export type ServerRecord = RecordOf<Kind>;
 
-export const serverRecordSchema = z.union([storedReservationSchema, keypadSchema, propertySchema]);
-export type ServerRecord = StoredReservation | Keypad | Property;
+export const serverRecordSchema = unionOf<ServerRecord>(
+  "recordKind",
+  ALL_KINDS.map((kind) => ruleOf(kind).schema.extend({ recordKind: z.literal(kind) })),
+);
 
 /** Null is a record that was deleted, and undefined one that the phone has not heard of. */
 export type MaybeRecord = ServerRecord | null | undefined;
 
-export const isReservation = (record: MaybeRecord): record is StoredReservation =>
-  !!record && "accessCode" in record;
-export const isKeypad = (record: MaybeRecord): record is Keypad => !!record && "serial" in record;
+/** Records by id. Null marks one that was deleted. */
+export type Records = ReadonlyMap<string, ServerRecord | null>;
+
+export const recordsSchema = z
+  .record(z.string(), serverRecordSchema.nullable())
+  .transform((records): Records => new Map(Object.entries(records)));
+
+/** A record as the server sends it, or undefined if this release cannot read it. */
+export const readRecord = (kind: Kind, sent: unknown): ServerRecord | undefined =>
+  serverRecordSchema.safeParse(Object.assign({}, sent, { recordKind: kind })).data;
+
+export const asKind = <K extends Kind>(kind: K, record: MaybeRecord) =>
+  record?.recordKind === kind ? (record as Extract<ServerRecord, { recordKind: K }>) : undefined;
 
 export const isCancelled = (record: MaybeRecord): boolean =>
-  isReservation(record) && record.status === "cancelled";
+  asKind("reservation", record)?.status === "cancelled";
+
+/** Which controller a keypad has, if any. */
+export function pairingOf(record: MaybeRecord): string | null {
+  const keypad = asKind("keypad", record);
+  return keypad?.paired ? keypad.pairingId : null;
+}
 
 /** The later of two states of one record, or the first if they are level. Deleted is final. */
-export function later<Kind extends ServerRecord>(
-  first: Kind | null | undefined,
-  second: Kind | null | undefined,
-): Kind | null | undefined {
+export function later<Value extends ServerRecord>(
+  first: Value | null | undefined,
+  second: Value | null | undefined,
+): Value | null | undefined {
   if (first === null || second === null) return null;
   return !first || (second && second.version > first.version) ? second : first;
 }

@@ -103,6 +103,29 @@ describe("syncing", () => {
     expect(await house.liveCodes()).toEqual([]);
   });
 
+  it("keeps a deleted keypad's doubts until the host says that it is disconnected", async () => {
+    const house = await openHouse();
+    const poll = await house.pairDoor();
+    const { id, first } = await house.sharedReservation();
+    await poll();
+    await first.engine.cancelReservation(id);
+    await first.sync();
+    await first.engine.deleteKeypad(house.room);
+    for (const link of [offline, undefined]) {
+      await first.sync(link);
+      await first.restart();
+      expect(first.state.formerKeypads[house.room]).toMatchObject({
+        retiredMayOpen: true,
+        unconfirmed: [{ reservationId: id, oldCodeUntil: expect.any(String) }],
+      });
+    }
+    await first.engine.confirmDisconnected(house.room);
+    expect(first.state.formerKeypads[house.room]).toMatchObject({
+      retiredMayOpen: false,
+      unconfirmed: [],
+    });
+  });
+
   it("passes on the keypad calls, and their refusals", async () => {
     const house = await openHouse();
     const { engine } = await house.phone();

@@ -1,9 +1,9 @@
-import { SyncFailure, type ReportFailure } from "../failure";
+import { StorageFailure, SyncFailure, type ReportFailure } from "../failure";
 import type { LocalData } from "../LocalData";
 import { shareRuns } from "../turns";
 import type { HostApi } from "./hostApi";
 import { createPull } from "./pull";
-import { push } from "./push";
+import { endsInWithdrawal, push } from "./push";
 import { RequestFailure } from "./request";
 import { send, wantsSending } from "./send";
 
@@ -26,15 +26,15 @@ export class Synchronizer {
   readonly exchange = shareRuns(async () => {
     if (this.stopped) return;
     try {
-      // Pull first: a version means nothing until the server is known not to have been restored.
-      await this.pull();
-      if (await push(this.local, this.api, this.report)) await this.pull();
-      this.local.show({ unreachable: false });
+      await this.pullAndPush();
+      this.local.show({ unreachable: false, syncFailed: false });
       const due = this.local.outbox.all().filter(wantsSending);
       if (due.length === 0) this.reported.clear();
       for (const { target } of due) this.startSend(target);
+      await this.local.retryStorage();
     } catch (error) {
       this.fail(error);
+      if (!(error instanceof StorageFailure)) await this.local.retryStorage();
     }
   });
 
@@ -50,6 +50,27 @@ export class Synchronizer {
 
   stop(): void {
     this.stopped = true;
+  }
+
+  private async pullAndPush(): Promise<void> {
+    const { local, api, report } = this;
+    // Pull first: a version means nothing until the server is known not to have been restored.
+    await this.pull().catch((error: unknown) => this.withdrawDespite(error));
+    const pushed = await push(local, api, report).catch((error: unknown) => {
+      if (error instanceof StorageFailure) return this.withdrawDespite(error);
+      throw error;
+    });
+    if (pushed) await this.pull();
+  }
+
+  /** A cancel is right whichever write it lands on, so it needs no pull before it. */
+  private async withdrawDespite(error: unknown): Promise<never> {
+    const answered = await push(this.local, this.api, this.report, endsInWithdrawal).catch(
+      () => false,
+    );
+    if (answered && error instanceof RequestFailure)
+      throw new SyncFailure(error.code, error.message);
+    throw error;
   }
 
   private startSend(id: string): void {
@@ -68,7 +89,11 @@ export class Synchronizer {
 
   private fail(error: unknown): void {
     if (this.stopped) return;
-    if (error instanceof RequestFailure) this.local.show({ unreachable: true });
+    const unreachable = error instanceof RequestFailure && !error.answered;
+    const ofStorage = error instanceof StorageFailure;
+    this.local.show({ unreachable, syncFailed: !unreachable && !ofStorage });
+    // `LocalData` shows and reports that itself.
+    if (ofStorage) return;
     const code = error instanceof SyncFailure ? error.code : "unexpected";
     // Once an outage, not at every try.
     if (!this.reported.has(code)) this.report(code);

@@ -1,18 +1,29 @@
 import {
+  deliverySchema,
+  doorEventSchema,
   doorLogPageSchema,
   MINUTE,
   outboxReplySchema,
   pairingCodeSchema,
-  sendReplySchema,
-  syncPageSchema,
   type Channel,
   type OutboxItem,
 } from "@bbac/core";
 import { z } from "zod";
+import { pageSchema } from "../copy/page";
+import { anyFaultSchema, anyRefusalSchema } from "../kinds";
+import { readableItems } from "../schemas";
 import { request, RequestFailure, type Call, type Endpoint } from "./request";
 
 const query = (name: string, value: string | null | undefined) =>
   value ? `?${name}=${encodeURIComponent(value)}` : "";
+
+const anyEventSchema = z
+  .union([
+    z.looseObject({ event: z.literal("fault"), reason: anyFaultSchema }),
+    z.looseObject({ event: z.literal("refused"), reason: anyRefusalSchema }),
+    z.unknown(),
+  ])
+  .pipe(doorEventSchema);
 
 export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
   async function call<Reply>(details: Call<Reply>): Promise<Reply> {
@@ -26,7 +37,7 @@ export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
 
   return {
     pull: (since: string | null) =>
-      call({ method: "GET", path: `/sync${query("since", since)}`, reply: syncPageSchema }),
+      call({ method: "GET", path: `/sync${query("since", since)}`, reply: pageSchema }),
     push: (items: OutboxItem[]) =>
       call({
         method: "POST",
@@ -44,7 +55,7 @@ export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
         headers: { "Idempotency-Key": key },
         // The server waits for its gateways.
         timeout: MINUTE,
-        reply: sendReplySchema,
+        reply: z.object({ deliveries: readableItems(deliverySchema) }),
       }),
     createPairingCode: (keypadId: string) =>
       call({ method: "POST", path: `/keypads/${keypadId}/pairing`, reply: pairingCodeSchema }),
@@ -60,7 +71,7 @@ export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
       call({
         method: "GET",
         path: `/keypads/${keypadId}/events${query("before", before)}`,
-        reply: doorLogPageSchema,
+        reply: doorLogPageSchema.extend({ events: readableItems(anyEventSchema) }),
       }),
   };
 }

@@ -1,4 +1,4 @@
-import type { SyncPage } from "@bbac/core";
+import type { Page } from "../copy/page";
 import type { LocalData } from "../LocalData";
 import type { HostApi } from "./hostApi";
 
@@ -7,22 +7,19 @@ import type { HostApi } from "./hostApi";
  * different ones. A pull that is cut short goes on from where it was.
  */
 export function createPull(local: LocalData, api: HostApi): () => Promise<void> {
-  let pages: SyncPage[] = [];
+  let pages: Page[] = [];
   let whole = false;
 
   return async () => {
     if (pages.length === 0) whole = local.copy.cursor === null;
-    let page: SyncPage;
     do {
       const askedAt = local.clock.deviceTime();
-      page = await api.pull(pages.at(-1)?.cursor ?? local.copy.cursor);
+      const page = await api.pull(pages.at(-1)?.cursor ?? (whole ? null : local.copy.cursor));
       await local.observeTime(page.serverTime, askedAt);
-      if (page.reset) [pages, whole] = [[], true];
-      pages.push(page);
-    } while (page.more);
-    await local.storePull(pages.splice(0), whole);
-    const at = Date.parse(page.serverTime);
-    if (Math.abs(at - (local.state.getState().syncedAt ?? 0)) >= 30_000)
-      local.show({ syncedAt: at });
+      if (page.reset) [pages, whole] = [[page], true];
+      else if (!whole && local.copy.isAheadOf(page.serverTime)) [pages, whole] = [[], true];
+      else pages.push(page);
+    } while (pages.at(-1)?.more ?? true);
+    await local.takePull(pages.splice(0), whole);
   };
 }

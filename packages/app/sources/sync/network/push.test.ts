@@ -163,7 +163,10 @@ describe("a refused change", () => {
     const house = await openHouse();
     const { id, first } = await house.sharedReservation();
     await first.engine.deleteKeypad(house.room);
-    expect(first.state).toMatchObject({ keypads: [], formerKeypads: { [house.room]: "Room 1" } });
+    expect(first.state).toMatchObject({
+      keypads: [],
+      formerKeypads: { [house.room]: { name: "Room 1" } },
+    });
     await first.sync();
     expect(first.keypad(house.room).refusal.code).toBe("keypad_in_use");
 

@@ -26,6 +26,8 @@ export class RequestFailure extends SyncFailure {
     message: string,
     readonly status: number | null = null,
     readonly refusal: Refusal | null = null,
+    /** The answer was our server's own, and not a proxy's or a Wi-Fi's. */
+    readonly answered = refusal !== null,
   ) {
     super(code, message);
   }
@@ -44,8 +46,9 @@ export async function request<Reply>(endpoint: Endpoint, call: Call<Reply>): Pro
     return reply.data;
   }
   const code = `http_${status}`;
-  if (status >= 500) throw new RequestFailure(code, text.serverError(status), status);
   const refusal = errorReplySchema.safeParse(body).data?.error ?? null;
+  if (status >= 500)
+    throw new RequestFailure(code, text.serverError(status), status, null, refusal !== null);
   throw new RequestFailure(code, refusal?.message ?? text.notOurServer, status, refusal);
 }
 

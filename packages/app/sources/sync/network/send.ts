@@ -1,5 +1,5 @@
 import { channelsOf, type Channel } from "@bbac/core";
-import { isCancelled, isReservation } from "../copy/records";
+import { asKind, isCancelled } from "../copy/records";
 import type { LocalData } from "../LocalData";
 import type { Pending } from "../outbox/pending";
 import type { HostApi } from "./hostApi";
@@ -14,8 +14,9 @@ export async function send(local: LocalData, api: HostApi, id: string): Promise<
     const { pending, record } = local.layers(id);
     const { wish } = pending;
     if (!wish || !wantsSending(pending)) return [];
-    if (!isReservation(record) || isCancelled(record)) return [{ ...pending, wish: null }];
-    attempt = { key: wish.key, channels: channelsOf(record) };
+    const reservation = asKind("reservation", record);
+    if (!reservation || isCancelled(record)) return [{ ...pending, wish: null }];
+    attempt = { key: wish.key, channels: channelsOf(reservation) };
     return wish.tried ? [] : [{ ...pending, wish: { ...wish, tried: true } }];
   });
   if (!attempt) return;

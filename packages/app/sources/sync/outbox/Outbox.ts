@@ -6,20 +6,26 @@ export const OUTBOX_PREFIX = "outbox/";
 
 const GENERATION = 1_000_000;
 
+/** The damaged value stays until the host acts, so the notice needs no write to last. */
+const unreadable = (target: string): Pending => ({
+  ...nothingPending(target),
+  notices: [{ id: `unreadable/${target}`, cause: "damage", lost: { type: "unreadable" } }],
+});
+
 /** One stored value for each record that has something pending. */
 export class Outbox {
   private readonly byTarget = new Map<string, Pending>();
   private readonly generations = new Map<string, number>();
+  private readonly unsaved = new Set<string>();
 
   private constructor(private readonly storage: HostStorage) {}
 
   static async open(storage: HostStorage, report: ReportFailure): Promise<Outbox> {
     const outbox = new Outbox(storage);
-    for (const pending of (
-      await storage.read(storage.names(OUTBOX_PREFIX), pendingSchema)
-    ).values()) {
-      if (pending) outbox.byTarget.set(pending.target, pending);
-      else report("outbox_damaged");
+    for (const [name, pending] of await storage.read(storage.names(OUTBOX_PREFIX), pendingSchema)) {
+      const target = name.slice(OUTBOX_PREFIX.length);
+      outbox.byTarget.set(target, pending ?? unreadable(target));
+      if (!pending) report("outbox_damaged");
     }
     return outbox;
   }
@@ -38,29 +44,53 @@ export class Outbox {
   }
 
   /**
-   * Added to the versions that screens see. After a loss, the number that an open form holds may
-   * be given to another phone's write, so the record's numbers move to a range of their own.
+   * Added to the versions that screens see. After a lost change, the number that an open form holds
+   * may be given to another phone's write, so the record's numbers move to a range of their own.
    */
   versionShift(target: string): number {
     return (this.generations.get(target) ?? 0) * GENERATION;
   }
 
+  /** Changes nothing unless it could be stored. */
   async store(pendings: readonly Pending[]): Promise<void> {
-    const changed = pendings.filter((pending) => {
+    const changed = this.changedAmong(pendings);
+    await this.write(changed);
+    for (const pending of changed) this.set(pending);
+  }
+
+  /** For what could be worked out again after a crash. It counts at once, and `save` stores it. */
+  take(pendings: readonly Pending[]): void {
+    for (const pending of this.changedAmong(pendings)) {
+      this.set(pending);
+      this.unsaved.add(pending.target);
+    }
+  }
+
+  save(): Promise<void> {
+    return this.write([...this.unsaved].map((target) => this.get(target)));
+  }
+
+  private changedAmong(pendings: readonly Pending[]): Pending[] {
+    return pendings.filter((pending) => {
       const held = this.byTarget.get(pending.target);
       return held ? held !== pending : !isEmpty(pending);
     });
-    await this.storage.write(
-      changed.map((pending) => [OUTBOX_PREFIX + pending.target, isEmpty(pending) ? null : pending]),
+  }
+
+  private async write(pendings: readonly Pending[]): Promise<void> {
+    await this.storage.writeUsingReserve(
+      pendings.map((it) => [OUTBOX_PREFIX + it.target, isEmpty(it) ? null : it]),
     );
-    for (const pending of changed) {
-      const { target } = pending;
-      const { losses } = this.get(target);
-      if (pending.losses.some((loss) => !losses.includes(loss))) {
-        this.generations.set(target, (this.generations.get(target) ?? 0) + 1);
-      }
-      if (isEmpty(pending)) this.byTarget.delete(target);
-      else this.byTarget.set(target, pending);
+    for (const { target } of pendings) this.unsaved.delete(target);
+  }
+
+  private set(pending: Pending): void {
+    const { target } = pending;
+    const { notices } = this.get(target);
+    if (pending.notices.some((notice) => !notices.includes(notice))) {
+      this.generations.set(target, (this.generations.get(target) ?? 0) + 1);
     }
+    if (isEmpty(pending)) this.byTarget.delete(target);
+    else this.byTarget.set(target, pending);
   }
 }

@@ -1,4 +1,6 @@
-import { doorsOf, LIMITS, toIso, type OutboxItem } from "@bbac/core";
+import { LIMITS, type OutboxItem } from "@bbac/core";
+import { editingOf, KINDS } from "../kinds";
+import { isEdit, type Intent } from "./intents";
 import { refusalOf, type Change, type Pending } from "./pending";
 
 /** No UTF-16 unit takes more than three bytes of UTF-8. */
@@ -11,21 +13,16 @@ function itemOf(target: string, { id, basedOn: version, savedAt, intent }: Chang
     target,
     body: { ...fields, version },
   });
-  switch (intent.type) {
-    case "stay":
-      return item("reservation.put", { ...intent.fields, savedAt: toIso(savedAt) });
-    case "cancel":
-      return item("reservation.put", { status: "cancelled" });
-    case "stay.delete":
-      return item("reservation.delete");
-    case "keypad":
-      return item("keypad.put", intent.fields);
-    case "keypad.delete":
-      return item("keypad.delete");
-    case "property":
-      return item("property.put", intent.fields);
-  }
+  if (intent.type === "delete") return item(KINDS[intent.kind].editing.remove);
+  const { put, extras } = editingOf(intent.kind);
+  return item(
+    put,
+    isEdit(intent) ? { ...intent.fields, ...extras?.(savedAt) } : { status: "cancelled" },
+  );
 }
+
+const keypadsNeededBy = (intent: Intent) =>
+  (isEdit(intent) ? editingOf(intent.kind).keypadIds?.(intent.fields) : undefined) ?? [];
 
 /**
  * The next push, in creation order. It ends before the first change that depends on one of its
@@ -44,8 +41,7 @@ export function nextBatch(pendings: readonly Pending[]): OutboxItem[] {
   let bytes = 0;
   for (const { target, change } of queue) {
     if (blocked.has(target)) continue;
-    const doors = change.intent.type === "stay" ? doorsOf(change.intent.fields) : [];
-    const awaited = doors.filter((door) => uncreated.has(door));
+    const awaited = keypadsNeededBy(change.intent).filter((door) => uncreated.has(door));
     if ([target, ...awaited].some((id) => batch.has(id))) break;
     if (awaited.length > 0) {
       blocked.add(target);

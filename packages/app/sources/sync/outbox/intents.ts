@@ -1,59 +1,76 @@
-import {
-  keypadFieldsSchema,
-  propertyFieldsSchema,
-  reservationFieldsSchema,
-  toIso,
-} from "@bbac/core";
+import type { Grant } from "@bbac/core";
 import { z } from "zod";
-import {
-  isCancelled,
-  isKeypad,
-  isReservation,
-  type MaybeRecord,
-  type ServerRecord,
-} from "../copy/records";
+import { isCancelled, type MaybeRecord, type ServerRecord } from "../copy/records";
+import { ALL_KINDS, editingOf, isDeletable, isEditable } from "../kinds";
+import type { DeletableKind, EditableKind, FieldsOf } from "../kinds";
+import { unionOf } from "../schemas";
 
-/** What the host wants of one record. Parsing also drops any property that is not a field. */
-export const intentSchema = z.discriminatedUnion("type", [
-  z.object({
-    type: z.literal("stay"),
-    fields: reservationFieldsSchema,
-    was: reservationFieldsSchema.optional(),
+/** `was` is what the host started from. A creation has none. */
+export type Edit<K extends EditableKind = EditableKind> = {
+  [Each in K]: { type: "edit"; kind: Each; fields: FieldsOf<Each>; was?: FieldsOf<Each> };
+}[K];
+
+/** What the host wants of one record. */
+export type Intent =
+  Edit | { type: "delete"; kind: DeletableKind } | { type: "cancel"; kind: "reservation" };
+
+export const CANCEL: Intent = { type: "cancel", kind: "reservation" };
+
+/** Parsing also drops any property that is not a field. */
+export const editSchema = unionOf<Edit>(
+  "kind",
+  ALL_KINDS.filter(isEditable).map((kind) => {
+    const { fields } = editingOf(kind);
+    return z.object({
+      type: z.literal("edit"),
+      kind: z.literal(kind),
+      fields,
+      was: fields.optional(),
+    });
   }),
-  z.object({ type: z.literal("keypad"), fields: keypadFieldsSchema }),
-  z.object({ type: z.literal("property"), fields: propertyFieldsSchema }),
-  z.object({ type: z.enum(["cancel", "stay.delete", "keypad.delete"]) }),
+);
+
+export const intentSchema: z.ZodType<Intent> = z.union([
+  editSchema,
+  z.object({ type: z.literal("delete"), kind: z.enum(ALL_KINDS.filter(isDeletable)) }),
+  z.object({ type: z.literal("cancel"), kind: z.literal("reservation") }),
 ]);
-export type Intent = z.infer<typeof intentSchema>;
 
-export const isEdit = (intent: Intent) => "fields" in intent;
+export const isEdit = (intent: { type: string }): intent is Edit => intent.type === "edit";
 
-export const isDelete = ({ type }: Intent): boolean =>
-  type === "stay.delete" || type === "keypad.delete";
+/** It takes a code off its doors, whatever version the record has. */
+export const isWithdrawal = (intent: Intent): boolean =>
+  !isEdit(intent) && editingOf(intent.kind).grant !== undefined;
 
-/** The change that would make a record what it is. */
-export function intentOf(record: ServerRecord): Intent {
-  if (isCancelled(record)) return { type: "cancel" };
-  const type = isReservation(record) ? "stay" : isKeypad(record) ? "keypad" : "property";
-  return intentSchema.parse({ type, fields: record });
+export const editOf = (kind: EditableKind, fields: object, was?: object): Edit =>
+  editSchema.parse({ type: "edit", kind, fields, was });
+
+/** The change that would make a record what it is. A kind that is only read has none. */
+export function intentOf(record: ServerRecord): Intent | undefined {
+  if (isCancelled(record)) return CANCEL;
+  return isEditable(record.recordKind) ? editOf(record.recordKind, record) : undefined;
 }
 
-function fingerprint(intent: Intent): string {
-  if (intent.type !== "stay") return JSON.stringify(intent);
-  const { checkInAt, checkOutAt, extraKeypadIds } = intent.fields;
-  return JSON.stringify({
-    ...intent.fields,
-    checkInAt: toIso(Date.parse(checkInAt)),
-    checkOutAt: toIso(Date.parse(checkOutAt)),
-    extraKeypadIds: [...extraKeypadIds].sort(),
-  });
+/** What an intent puts on doors: one grant, or none. */
+export function grantsOf(id: string, intent: Intent | undefined): Grant[] {
+  const grant = intent && isEdit(intent) && editingOf(intent.kind).grant?.(id, intent.fields);
+  return grant ? [grant] : [];
 }
+
+export const canonicalFields = (kind: EditableKind, fields: object): object =>
+  editingOf(kind).canonical?.(fields) ?? fields;
+
+const fingerprint = (intent: Intent) =>
+  isEdit(intent) ? JSON.stringify(canonicalFields(intent.kind, intent.fields)) : intent.type;
 
 export const sameIntent = (a: Intent, b: Intent): boolean => fingerprint(a) === fingerprint(b);
 
 /** The record already is what was wanted. */
-export const isFulfilled = (intent: Intent, record: MaybeRecord): boolean =>
-  record ? sameIntent(intent, intentOf(record)) : !isEdit(intent);
+export function isFulfilled(intent: Intent, record: MaybeRecord): boolean {
+  if (!record) return !isEdit(intent);
+  const present = intentOf(record);
+  return present !== undefined && sameIntent(intent, present);
+}
 
 /**
  * What the host must be told of when a run of changes is lost: the last one, if the record is not
@@ -68,4 +85,4 @@ export function lostIntent(intents: readonly Intent[], record: MaybeRecord): Int
 
 /** An edit that stands for earlier ones too starts from where the first of them did. */
 export const inPlaceOf = (first: Intent | undefined, intent: Intent): Intent =>
-  first?.type === "stay" && intent.type === "stay" ? { ...intent, was: first.was } : intent;
+  first && isEdit(first) && isEdit(intent) ? editOf(intent.kind, intent.fields, first.was) : intent;

@@ -1,10 +1,10 @@
-import { grantFieldsSchema, type Refusal } from "@bbac/core";
-import type { ServerRecord } from "../copy/records";
-import { isEdit, lostIntent } from "./intents";
-import { nothingPending, withLoss, withoutChanges, type Change, type Pending } from "./pending";
+import type { Refusal } from "@bbac/core";
+import type { MaybeRecord } from "../copy/records";
+import { grantsOf, isEdit, lostIntent } from "./intents";
+import { nothingPending, withNotice, withoutChanges, type Change, type Pending } from "./pending";
 
 export type Outcome =
-  | { result: "accepted" | "conflict"; record: ServerRecord | null }
+  | { result: "accepted" | "conflict"; record: MaybeRecord }
   | { result: "refused"; refusal: Refusal };
 
 /** Takes the server's answer to a record's first queued change. */
@@ -15,20 +15,18 @@ export function withOutcome(pending: Pending, outcome: Outcome): Pending {
 
   const answered = { ...pending, answer: outcome.record };
   if (outcome.result === "accepted") {
-    const { intent } = change;
-    const terms = intent.type === "stay" ? [grantFieldsSchema.parse(intent.fields)] : [];
     return {
       ...releaseWish(answered, [change]),
       changes: rest,
-      written: [...pending.written, ...terms],
+      written: [...pending.written, ...grantsOf(pending.target, change.intent)],
     };
   }
 
   // The whole chain goes: its next change would match the other phone's version, and undo it.
   const intents = pending.changes.map(({ intent }) => intent);
-  const intent = lostIntent(intents, outcome.record);
-  return intent
-    ? withLoss(withoutChanges(answered), { id: change.id, cause: "conflict", intent })
+  const lost = lostIntent(intents, outcome.record);
+  return lost
+    ? withNotice(withoutChanges(answered), { id: change.id, cause: "conflict", lost })
     : withoutChanges(releaseWish(answered, pending.changes));
 }
 

@@ -1,7 +1,9 @@
-import { grantFieldsSchema, deliverySchema, errorReplySchema } from "@bbac/core";
+import { deliverySchema, errorReplySchema, type Grant } from "@bbac/core";
 import { z } from "zod";
-import { serverRecordSchema } from "../copy/records";
-import { intentSchema, sameIntent } from "./intents";
+import { serverRecordSchema, type MaybeRecord } from "../copy/records";
+import { intentSchema } from "./intents";
+import { anonymised, codeMayStillWork, noticeView, sameLost } from "./notices";
+import { storedNoticeSchema, type StoredNotice } from "./notices";
 
 const refusalSchema = errorReplySchema.shape.error;
 
@@ -12,18 +14,19 @@ const changeSchema = z.object({
   savedAt: z.number(),
   basedOn: z.number(),
   intent: intentSchema,
-  /** Stored before the first request. The server may have it from then on, so it cannot change. */
+  /** Stored before an edit's first request. The server may have it from then on, so it cannot change. */
   tried: z.boolean(),
   refusal: refusalSchema.nullable(),
 });
 export type Change = z.infer<typeof changeSchema>;
 
-const lossSchema = z.object({
-  id: z.string(),
-  cause: z.enum(["conflict", "restore"]),
-  intent: intentSchema,
+const grantSchema: z.ZodType<Grant> = z.object({
+  holderId: z.string(),
+  code: z.string(),
+  keypadIds: z.array(z.string()),
+  windows: z.array(z.object({ from: z.number(), until: z.number() })),
+  revoked: z.boolean(),
 });
-type Loss = z.infer<typeof lossSchema>;
 
 /** All that the phone knows of one record beyond the copy. One value, so each step is atomic. */
 export const pendingSchema = z.object({
@@ -32,8 +35,8 @@ export const pendingSchema = z.object({
   changes: z.array(changeSchema),
   /** The record as a push was answered with it, until a pull has caught up. Null if deleted. */
   answer: serverRecordSchema.nullable().optional(),
-  /** Terms that the server has had since that last pull, which a door may have fetched. */
-  written: z.array(grantFieldsSchema),
+  /** Grants that the server has had since that last pull, which a door may have fetched. */
+  written: z.array(grantSchema),
   wish: z
     .object({
       key: z.string(),
@@ -45,7 +48,7 @@ export const pendingSchema = z.object({
   sendRefusal: refusalSchema.nullable(),
   /** What a send was answered with, until a pull has brought it. */
   delivered: z.array(deliverySchema),
-  losses: z.array(lossSchema),
+  notices: z.array(storedNoticeSchema),
 });
 export type Pending = z.infer<typeof pendingSchema>;
 
@@ -56,14 +59,14 @@ export const nothingPending = (target: string): Pending => ({
   wish: null,
   sendRefusal: null,
   delivered: [],
-  losses: [],
+  notices: [],
 });
 
 export const isEmpty = (pending: Pending): boolean =>
   pending.answer === undefined &&
   !pending.wish &&
   !pending.sendRefusal &&
-  pending.changes.length + pending.delivered.length + pending.losses.length === 0;
+  pending.changes.length + pending.delivered.length + pending.notices.length === 0;
 
 export const countUnsynced = ({ changes, wish }: Pending): number =>
   changes.length + (wish ? 1 : 0);
@@ -77,7 +80,15 @@ export const withoutChanges = (pending: Pending): Pending => ({
   wish: pending.wish?.changeId ? null : pending.wish,
 });
 
-export const withLoss = (pending: Pending, loss: Loss): Pending => ({
+export const withNotice = (pending: Pending, notice: StoredNotice): Pending => ({
   ...pending,
-  losses: [...pending.losses.filter(({ intent }) => !sameIntent(intent, loss.intent)), loss],
+  notices: [...pending.notices.filter(({ lost }) => !sameLost(lost, notice.lost)), notice],
 });
+
+export function keptAtSignOut(pending: Pending, record: MaybeRecord): Pending {
+  const { target, changes, wish } = pending;
+  const warnings = pending.notices.filter((it) => codeMayStillWork(noticeView(target, it)));
+  // Changes keep the record that they are based on, by which a restore can still be noticed.
+  const answer = countUnsynced(pending) > 0 ? record : undefined;
+  return { ...nothingPending(target), changes, wish, answer, notices: warnings.map(anonymised) };
+}

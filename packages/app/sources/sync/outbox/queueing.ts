@@ -1,5 +1,6 @@
 import type { MaybeRecord } from "../copy/records";
-import { inPlaceOf, isDelete, isEdit, sameIntent, type Intent } from "./intents";
+import { inPlaceOf, isEdit } from "./intents";
+import { supersedes } from "./notices";
 import { nothingPending, refusalOf, withoutChanges, type Change, type Pending } from "./pending";
 
 type NewChange = Pick<Change, "id" | "order" | "savedAt" | "intent">;
@@ -32,13 +33,10 @@ export function enqueue(pending: Pending, record: MaybeRecord, change: NewChange
   return {
     ...start,
     changes: [...kept, { ...change, intent, order, basedOn, tried: false, refusal: null }],
-    losses: pending.losses.filter((loss) => !supersedes(intent, loss.intent)),
+    notices: pending.notices.filter(({ lost }) => !supersedes(intent, lost)),
     ...(!isEdit(intent) && { wish: null, sendRefusal: null }),
   };
 }
-
-const supersedes = (intent: Intent, lost: Intent) =>
-  sameIntent(intent, lost) || isDelete(intent) || (intent.type === "cancel" && isEdit(lost));
 
 /** A reservation has one wish to send, which waits for the changes that are queued now. */
 export function wishToSend(pending: Pending, key: string): Pending {

@@ -5,9 +5,8 @@ import { mkdtempSync, rmSync } from "node:fs";
 import { tmpdir } from "node:os";
 import { join } from "node:path";
 import { describe, expect, it, onTestFinished } from "vitest";
-import { LocalData } from "../LocalData";
 import { openHouse, ROOM } from "../testing/house";
-import { HOST_ID, offline, only } from "../testing/phone";
+import { offline, only } from "../testing/phone";
 
 function scratch() {
   const folder = mkdtempSync(join(tmpdir(), "bbac-restore-"));
@@ -16,15 +15,22 @@ function scratch() {
 }
 
 /** A reservation on two phones, and a backup of just that. */
-async function backedUp() {
+async function backedUp(prepare = async () => {}) {
   const [dataDir, backupDir] = [scratch(), scratch()];
   const house = await openHouse({ dataDir });
   const shared = await house.sharedReservation();
+  await prepare(house);
   await backupDatabase({ dataDir, env: {} }, join(backupDir, "bbac.db"));
   async function restore() {
     const port = Number(new URL(house.server.url).port);
     await house.server.close();
     house.server = await startStandIn({ now: house.now, dataDir: backupDir, port });
+    // A backup holds no sign-ins.
+    for (const phone of [shared.first, shared.second]) {
+      await phone.sync();
+      expect(phone.unauthorized).toBeGreaterThan(0);
+      await phone.signInAgain(house.server.token);
+    }
   }
   return { house, restore, ...shared };
 }
@@ -46,7 +52,12 @@ describe("a restored backup", () => {
 
     expect(first.state.notices).toHaveLength(3);
     expect(noticesOf(first)).toMatchObject({
-      [id]: { cause: "restore", lost: "reservation", fields: { accessCode: "750316" } },
+      [id]: {
+        cause: "restore",
+        lost: "reservation",
+        fields: { accessCode: "750316" },
+        was: { accessCode: "482913" },
+      },
       [missing]: { lost: "reservation", fields: { accessCode: "918273" } },
       [attic]: { lost: "keypad", fields: { serial: "KP-0002" } },
     });
@@ -82,11 +93,7 @@ describe("a restored backup", () => {
     await first.edit(id, { note: "Cot" });
     await first.sync();
     await first.edit(id, { note: "Cot and dog" }, true);
-    if (signOut) {
-      const options = { storage: first.storage, hostId: HOST_ID, deviceTime: house.now };
-      await (await LocalData.open(options)).forget();
-      await first.restart();
-    }
+    if (signOut) await first.signOutAndIn();
     await restore();
     await second.edit(id, { accessCode: "750316" });
     await second.sync();
@@ -108,6 +115,57 @@ describe("a restored backup", () => {
     await first.sync();
     expect(first.reservation(id).status).toBe("scheduled");
     expect(first.state.notices).toMatchObject([{ cause: "restore", lost: "cancel" }]);
+  });
+
+  it.each([
+    ["retired", (house, { engine }) => engine.retireController(house.room)],
+    ["replaced", (house) => house.pairDoor()],
+  ])("tells of a %s controller that is paired again, until that changes", async (_, retire) => {
+    const { house, restore, first } = await backedUp(async (house) => (await house.pairDoor())());
+    await first.sync();
+    await retire(house, first);
+    await first.sync();
+    await restore();
+    await first.sync();
+    await first.signOutAndIn();
+    await first.sync();
+    expect(first.state.notices).toMatchObject([
+      { target: house.room, cause: "restore", lost: "pairing" },
+    ]);
+
+    await first.engine.retireController(house.room);
+    expect(first.state.notices).toEqual([]);
+  });
+
+  it("tells of a revived controller that the phone never saw, by when it was heard", async () => {
+    const { house, restore, first } = await backedUp(async (house) => (await house.pairDoor())());
+    house.setTime("2027-06-02T10:00:00Z");
+    await (
+      await house.pairDoor()
+    )();
+    await first.sync();
+    await restore();
+    await first.sync();
+    expect(first.state.notices).toMatchObject([{ lost: "pairing" }]);
+  });
+
+  it("takes a pairing that was made since for none that was lost", async () => {
+    const { house, restore, first } = await backedUp(async (house) => (await house.pairDoor())());
+    await first.sync();
+    await restore();
+    await house.pairDoor();
+    await first.sync();
+    expect(first.state.notices).toEqual([]);
+  });
+
+  it("holds a door until the host releases it, under the serial that the server has", async () => {
+    const { house, restore, first } = await backedUp(async (house) => (await house.pairDoor())());
+    await restore();
+    await first.sync();
+    expect(first.keypad(house.room).held).toBe(true);
+    await first.engine.saveKeypad(house.room, { ...ROOM, serial: "" }, { basedOn: 1 });
+    await first.engine.releaseDoor(house.room);
+    expect(first.keypad(house.room).held).toBe(false);
   });
 
   it("gives the same notices wherever the reload crashes", async () => {

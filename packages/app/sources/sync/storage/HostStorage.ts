@@ -1,32 +1,40 @@
 import type { z } from "zod";
 import { sync as text } from "../../text/en/sync";
-import { SyncFailure } from "../failure";
+import { StorageFailure, SyncFailure } from "../failure";
 import type { KeyValueStorage } from "./keyValueStorage";
+import { FORMAT, migrated, stamped } from "./migrations";
 
-const FORMAT = "1";
+/** The highest format of any value, by which an earlier release knows to leave them alone. */
 const FORMAT_NAME = "format";
+const RESERVE_NAME = "reserve";
+const RESERVE_LENGTH = 32 * 1024;
+
+type Values = readonly (readonly [name: string, value: unknown])[];
 
 /** One host's JSON values, by name. */
 export class HostStorage {
-  private closed = false;
+  closed = false;
+  private reserved: boolean;
 
   private constructor(
     private readonly storage: KeyValueStorage,
     private readonly prefix: string,
     private readonly stored: Set<string>,
-  ) {}
+    private formatNoted: boolean,
+  ) {
+    this.reserved = stored.has(RESERVE_NAME);
+  }
 
   /** Rejects, and touches nothing, if a later release wrote what is there. */
   static async open(storage: KeyValueStorage, hostId: string): Promise<HostStorage> {
     const prefix = `bbac/${hostId}/`;
     const keys = (await storage.getAllKeys()).filter((key) => key.startsWith(prefix));
     const [format] = await storage.multiGet([prefix + FORMAT_NAME]);
-    if (Number(format?.[1]) > Number(FORMAT)) {
+    if (Number(format?.[1]) > FORMAT) {
       throw new SyncFailure("newer_format", text.newerFormat);
     }
-    if (format?.[1] !== FORMAT) await storage.multiSet([[prefix + FORMAT_NAME, FORMAT]]);
-    const names = keys.map((key) => key.slice(prefix.length));
-    return new HostStorage(storage, prefix, new Set(names.filter((name) => name !== FORMAT_NAME)));
+    const names = keys.map((key) => key.slice(prefix.length)).filter((it) => it !== FORMAT_NAME);
+    return new HostStorage(storage, prefix, new Set(names), format?.[1] === `${FORMAT}`);
   }
 
   names(startingWith = ""): string[] {
@@ -38,23 +46,30 @@ export class HostStorage {
     const keys = names.filter((name) => this.stored.has(name)).map((name) => this.prefix + name);
     const entries = keys.length > 0 ? await this.storage.multiGet(keys) : [];
     return new Map(
-      entries.map(([key, json]) => [key.slice(this.prefix.length), parse(json, schema)]),
+      entries.map(([key, json]) => {
+        const name = key.slice(this.prefix.length);
+        return [name, parse(name, json, schema)];
+      }),
     );
   }
 
   /** Null removes a value. After a crash, any of the values may have been written. */
-  async write(values: readonly (readonly [name: string, value: unknown])[]): Promise<void> {
+  async write(values: Values): Promise<void> {
     const kept = values.filter(([, value]) => value !== null);
     const removed = values
       .filter(([name, value]) => value === null && this.stored.has(name))
       .map(([name]) => name);
     try {
       if (this.closed) throw new Error("Closed");
+      if (kept.length > 0 && !this.formatNoted) {
+        await this.storage.multiSet([[this.prefix + FORMAT_NAME, `${FORMAT}`]]);
+        this.formatNoted = true;
+      }
       // Noted first, so that a value left by a write that failed halfway can still be removed.
       for (const [name] of kept) this.stored.add(name);
       if (kept.length > 0) {
         await this.storage.multiSet(
-          kept.map(([name, value]) => [this.prefix + name, JSON.stringify(value)]),
+          kept.map(([name, value]) => [this.prefix + name, JSON.stringify(stamped(value))]),
         );
       }
       if (removed.length > 0) {
@@ -62,7 +77,26 @@ export class HostStorage {
       }
       for (const name of removed) this.stored.delete(name);
     } catch {
-      throw new SyncFailure("storage_failed", text.notStored);
+      throw new StorageFailure();
+    }
+  }
+
+  /** Comes before writing the copy, which must never take the room that a cancel needs. */
+  async keepReserve(): Promise<void> {
+    if (this.reserved) return;
+    await this.write([[RESERVE_NAME, " ".repeat(RESERVE_LENGTH)]]);
+    this.reserved = true;
+  }
+
+  async writeUsingReserve(values: Values): Promise<void> {
+    if (values.length === 0) return;
+    try {
+      await this.write(values);
+    } catch (error) {
+      if (!this.reserved) throw error;
+      await this.write([[RESERVE_NAME, null]]);
+      this.reserved = false;
+      await this.write(values);
     }
   }
 
@@ -71,9 +105,9 @@ export class HostStorage {
   }
 }
 
-function parse<Value>(json: string | null, schema: z.ZodType<Value>): Value | null {
+function parse<Value>(name: string, json: string | null, schema: z.ZodType<Value>): Value | null {
   try {
-    return schema.parse(JSON.parse(json ?? ""));
+    return schema.parse(migrated(name, JSON.parse(json ?? "")));
   } catch {
     return null;
   }

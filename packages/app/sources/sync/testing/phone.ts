@@ -1,5 +1,6 @@
 import { randomUUID } from "node:crypto";
 import { openEngine, type EngineOptions, type OpenEngine } from "../engine";
+import { LocalData } from "../LocalData";
 import { memoryStorage } from "./memoryStorage";
 
 export const HOST_ID = "00000000-0000-4000-8000-000000000001";
@@ -28,18 +29,28 @@ export const losingReplies: Link = async (request, forward) => {
   return offline(request, forward);
 };
 
+/** Changes the server's replies on these paths, as a later release of it might. */
+export const rewriting = (path: RegExp, change: (body: Sent["body"]) => void): Link =>
+  only(path, async (_, forward) => {
+    const response = await forward();
+    const body = await response.json();
+    change(body);
+    return Response.json(body, { status: response.status });
+  });
+
 /** The real engine, on storage that outlives it and a network that a test can spoil. */
 export async function openPhone(
   server: { url: string; token: string },
   options: Partial<EngineOptions> = {},
   storage = memoryStorage(),
 ) {
+  let { token } = server;
   const open = (): Promise<OpenEngine> =>
     openEngine({
       storage,
       hostId: HOST_ID,
       serverUrl: server.url,
-      token: server.token,
+      token,
       deviceTime: Date.now,
       newId: randomUUID,
       report: (code) => phone.reports.push(code),
@@ -82,6 +93,16 @@ export async function openPhone(
       phone.link = link;
       await phone.engine.sync();
       phone.link = online;
+    },
+    signInAgain(newToken: string) {
+      token = newToken;
+      return phone.restart();
+    },
+    async signOutAndIn() {
+      await phone.engine.close();
+      const others = { deviceTime: Date.now, newId: randomUUID, report: () => {} };
+      await (await LocalData.open({ storage, hostId: HOST_ID, ...others })).forget();
+      phone.engine = await open();
     },
     async restart() {
       await phone.engine.close();

@@ -1,49 +1,61 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
-import { isKeypad, later, type StoredReservation } from "../copy/records";
+import type { Tier } from "../copy/Buckets";
+import { asKind, later, type ServerRecord } from "../copy/records";
 import type { ServerCopy } from "../copy/ServerCopy";
+import type { Kind } from "../kinds";
+import { noticeView } from "../outbox/notices";
 import type { Outbox } from "../outbox/Outbox";
-import { countUnsynced, type Pending } from "../outbox/pending";
-import type { KeypadView, Notice, ReservationView, SyncState } from "../types";
-import { keypadView } from "./keypadView";
-import { isDeleted, lastEdit, overlaid, type Layers } from "./overlay";
-import { settledReservationView, reservationView } from "./reservationView";
-
-type Views = Omit<SyncState, "unreachable" | "clockOffset" | "syncedAt" | "storageFailed">;
+import { countUnsynced } from "../outbox/pending";
+import type { FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
+import { doubtsOf, keypadView } from "./keypadView";
+import { isDeleted, overlay, type Layers } from "./overlay";
+import { reservationView } from "./reservationView";
 
 export function layersOf(copy: ServerCopy, outbox: Outbox, id: string): Layers {
   const pulled = copy.get(id);
   const pending = outbox.get(id);
-  const versionShift = outbox.versionShift(id);
-  return { pulled, record: later(pulled, pending.answer), pending, versionShift };
+  return {
+    pulled,
+    record: later(pulled, pending.answer),
+    unreadable: copy.head.unreadable.includes(id),
+    pending,
+    versionShift: outbox.versionShift(id),
+  };
 }
+
+const VIEWS: { [K in Kind]: (layers: Layers, queued: readonly Layers[]) => ViewOf[K] | null } = {
+  // The property is never created on a phone, so its pulled copy is the blank.
+  property(layers) {
+    const pulled = asKind("property", layers.pulled);
+    return pulled ? overlay("property", layers, pulled) : null;
+  },
+  keypad: keypadView,
+  reservation: reservationView,
+};
 
 const sameItems = <Item>(a: readonly Item[], b: readonly Item[]) =>
   a.length === b.length && a.every((item, index) => item === b[index]);
 
-const noticesOf = ({ target, losses }: Pending): Notice[] =>
-  losses.map(({ id, cause, intent }) => {
-    const { type, ...detail } = intent;
-    const lost = type.replace("stay", "reservation");
-    // The compiler does not follow a union through a renamed tag.
-    return { id, target, cause, lost, ...detail } as Notice;
-  });
+const byName = (a: { id: string; name: string }, b: typeof a) =>
+  a.name.localeCompare(b.name, "en", { numeric: true }) || (a.id < b.id ? -1 : 1);
 
 /** Lays the outbox over the copy. Whatever has not changed keeps its identity. */
 export class StateBuilder {
-  private readonly settled = new WeakMap<StoredReservation, ReservationView>();
+  private readonly settled = new WeakMap<ServerRecord, ReservationView | null>();
   private overlays = new Map<string, ReservationView>();
   private historySources: unknown[] = [];
-  private last: Views | null = null;
+  private last: Shown | null = null;
 
   constructor(
     private readonly copy: ServerCopy,
     private readonly outbox: Outbox,
   ) {}
 
-  build(withHistory: boolean): Views {
+  build(withHistory: boolean): Shown {
     const pendings = this.outbox.all();
-    const queued = pendings.map(({ target }) => this.layers(target));
-    const queuedIds = new Set(pendings.map(({ target }) => target));
+    const { unreadable } = this.copy.head;
+    const queuedIds = new Set([...pendings.map(({ target }) => target), ...unreadable]);
+    const queued = [...queuedIds].map((id) => this.layers(id));
     this.overlays = new Map(
       queued
         .flatMap((layers) => reservationView(layers) ?? [])
@@ -52,15 +64,17 @@ export class StateBuilder {
 
     const { last } = this;
     const reservations = [...this.settledViews("recent", queuedIds), ...this.overlays.values()];
+    const notices = pendings.flatMap((it) => it.notices.map((each) => noticeView(it.target, each)));
     this.last = {
-      property: replaceEqualDeep(last?.property, this.property()),
-      keypads: replaceEqualDeep(last?.keypads, this.keypads(queued)),
+      property: replaceEqualDeep(last?.property, this.views("property", queued)[0] ?? null),
+      keypads: replaceEqualDeep(last?.keypads, this.views("keypad", queued).sort(byName)),
       formerKeypads: replaceEqualDeep(last?.formerKeypads, this.formerKeypads(queued)),
       reservations:
         last && sameItems(last.reservations, reservations) ? last.reservations : reservations,
       history: withHistory ? this.history(queuedIds) : null,
-      notices: replaceEqualDeep(last?.notices, pendings.flatMap(noticesOf)),
+      notices: replaceEqualDeep(last?.notices, notices),
       unsynced: pendings.reduce((sum, pending) => sum + countUnsynced(pending), 0),
+      needsUpdate: unreadable.length > 0,
     };
     return this.last;
   }
@@ -69,69 +83,54 @@ export class StateBuilder {
     return layersOf(this.copy, this.outbox, id);
   }
 
+  /** For a kind that is not kept in buckets. */
+  private views<K extends Kind>(kind: K, queued: readonly Layers[]): ViewOf[K][] {
+    const ids = new Set([
+      ...this.copy.all<Kind>(kind).map(({ id }) => id),
+      ...queued.map(({ pending }) => pending.target),
+    ]);
+    return [...ids].map((id) => VIEWS[kind](this.layers(id), queued)).filter((it) => it !== null);
+  }
+
   /** It is long and seldom changes, so it is rebuilt only when what it is made of has. */
   private history(queuedIds: ReadonlySet<string>): readonly ReservationView[] {
-    const { reservations } = this.copy;
+    const { buckets } = this.copy;
     const sources = [
-      ...reservations.buckets("history"),
-      ...[...queuedIds].filter((id) => reservations.isOld(id)),
+      ...buckets.inTier("history"),
+      ...[...queuedIds].filter((id) => buckets.isOld(id)),
     ];
     const known = sameItems(sources, this.historySources) ? this.last?.history : null;
     this.historySources = sources;
     return known ?? this.settledViews("history", queuedIds);
   }
 
-  private settledViews(
-    tier: "recent" | "history",
-    queuedIds: ReadonlySet<string>,
-  ): ReservationView[] {
+  private settledViews(tier: Tier, queuedIds: ReadonlySet<string>): ReservationView[] {
     const views: ReservationView[] = [];
-    const recent = this.copy.reservations.buckets("recent");
-    this.copy.reservations.buckets(tier).forEach((bucket, index) => {
-      for (const [id, reservation] of bucket) {
+    const recent = this.copy.buckets.inTier("recent");
+    this.copy.buckets.inTier(tier).forEach((bucket, index) => {
+      for (const [id, record] of bucket) {
         const shadowed = tier === "history" && recent[index]?.has(id);
-        if (!reservation || shadowed || queuedIds.has(id)) continue;
-        const shift = this.outbox.versionShift(id);
-        let view = this.settled.get(reservation);
-        if (view?.version !== reservation.version + shift) {
-          view = settledReservationView(reservation, shift);
-          this.settled.set(reservation, view);
+        if (!record || shadowed || queuedIds.has(id)) continue;
+        if (this.settled.get(record)?.version !== record.version + this.outbox.versionShift(id)) {
+          this.settled.set(record, reservationView(this.layers(id)));
         }
-        views.push(view);
+        const view = this.settled.get(record);
+        if (view) views.push(view);
       }
     });
     return views;
   }
 
-  private property(): Views["property"] {
-    const pulled = this.copy.head.property;
-    if (!pulled) return null;
-    const layers = this.layers(pulled.id);
-    const typed = lastEdit(layers.pending, "property")?.fields;
-    return { ...pulled, ...layers.record, ...typed, ...overlaid(layers) };
-  }
-
-  private keypads(queued: readonly Layers[]): KeypadView[] {
-    const ids = new Set([
-      ...this.copy.head.keypads.map(({ id }) => id),
-      ...queued.map(({ pending }) => pending.target),
-    ]);
-    return [...ids]
-      .flatMap((id) => keypadView(this.layers(id), queued) ?? [])
-      .sort(
-        (a, b) => a.name.localeCompare(b.name, "en", { numeric: true }) || (a.id < b.id ? -1 : 1),
-      );
-  }
-
-  private formerKeypads(queued: readonly Layers[]): Views["formerKeypads"] {
+  private formerKeypads(queued: readonly Layers[]): Record<string, FormerKeypad> {
+    // Deleting a keypad retires its controller, which has not been told yet.
     const leaving = queued
       .filter(isDeleted)
-      .flatMap(({ pulled }) => (isKeypad(pulled) ? pulled : []));
-    const names = Object.fromEntries(leaving.map(({ id, name }) => [id, name]));
+      .flatMap(({ pulled }) => asKind("keypad", pulled) ?? [])
+      .map((it) => [it.id, { ...it, retiredMayOpen: it.retiredMayOpen || it.paired }] as const);
     return Object.fromEntries(
-      Object.entries({ ...this.copy.head.formerKeypads, ...names }).map(([id, name]) => [
+      [...Object.entries(this.copy.head.formerKeypads), ...leaving].map(([id, keypad]) => [
         id,
-        { name, unconfirmed: [], retiredMayOpen: false, unknownSchedule: false },
+        { name: keypad.name, ...doubtsOf(this.layers(id), keypad, queued) },
       ]),
     );
   }

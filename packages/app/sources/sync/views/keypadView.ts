@@ -1,67 +1,62 @@
-import { doorsOf, endOf, toIso, type Keypad } from "@bbac/core";
-import { isKeypad } from "../copy/records";
+import { keypadSchema, toIso, type DoorDoubts, type Grant } from "@bbac/core";
+import { grantsOf } from "../outbox/intents";
+import { defaultsOf } from "../schemas";
 import type { KeypadView } from "../types";
-import { isDeleted, lastEdit, overlaid, type Layers } from "./overlay";
-import { unreportedTerms } from "./reservationView";
+import { isDeleted, lastEdit, overlay, unreportedGrants, type Layers } from "./overlay";
 
 const NEVER_CONNECTED = {
+  ...defaultsOf(keypadSchema),
   lastPolledAt: null,
   paired: false,
   pairingId: null,
   upToDate: false,
   unconfirmed: [],
   lockedUntil: null,
-  retiredMayOpen: false,
-  unknownSchedule: false,
-  held: false,
-  controllerVersion: null,
-  lifting: false,
   fault: null,
-} satisfies Partial<Keypad>;
+};
 
 /** `queued` is every record that has something in the outbox. */
 export function keypadView(layers: Layers, queued: readonly Layers[]): KeypadView | null {
-  const { record, pending } = layers;
-  const stored = isKeypad(record) ? record : null;
-  const fields = lastEdit(pending, "keypad")?.fields ?? stored;
-  if (!fields || isDeleted(layers)) return null;
-
-  const reported = stored ?? {
-    ...NEVER_CONNECTED,
-    createdAt: toIso(pending.changes[0]?.savedAt ?? 0),
-  };
-  const unconfirmed = withDeletedReservations(pending.target, reported.unconfirmed, queued);
-  const awaitsChange = queued.some((other) => termsOn(pending.target, other).length > 0);
+  const shown = overlay("keypad", layers, NEVER_CONNECTED);
+  if (!shown) return null;
+  const awaitsChange = queued.some((other) => grantsOn(shown.id, other).length > 0);
+  const at = shown.lastPolledAt ?? shown.createdAt;
   return {
-    ...reported,
-    ...fields,
-    ...overlaid(layers),
-    id: pending.target,
-    onServer: stored !== null,
-    upToDate: reported.upToDate && !awaitsChange,
-    unconfirmed,
+    ...shown,
+    upToDate: shown.upToDate && !awaitsChange && !layers.unreadable,
+    ...doubtsOf(layers, shown, queued),
+    ...(layers.unreadable && { fault: shown.fault ?? { reason: "other", at } }),
   };
 }
 
-function termsOn(keypadId: string, layers: Layers) {
-  const earlier = unreportedTerms(layers);
-  const typed = lastEdit(layers.pending, "stay")?.fields;
-  const terms = [...(earlier ?? []), ...(typed ? [typed] : [])];
-  return terms.filter((grant) => doorsOf(grant).includes(keypadId));
+/** What the server last reported of a door, and what the phone knows beyond that. */
+export const doubtsOf = (keypad: Layers, reported: DoorDoubts, queued: readonly Layers[]) => ({
+  unconfirmed: withDeletedHolders(keypad.pending.target, reported.unconfirmed, queued),
+  retiredMayOpen: reported.retiredMayOpen,
+  unknownSchedule: reported.unknownSchedule || keypad.unreadable,
+});
+
+function grantsOn(keypadId: string, layers: Layers): Grant[] {
+  const { pending } = layers;
+  const grants = [
+    ...(unreportedGrants(layers) ?? []),
+    ...grantsOf(pending.target, lastEdit(pending)),
+  ];
+  return grants.filter(({ keypadIds }) => keypadIds.includes(keypadId));
 }
 
-/** A deleted reservation has left the list, so its keypad must say that the code may still open it. */
-function withDeletedReservations(
+/** A deleted record has left its list, so its keypad must say that the code may still open it. */
+function withDeletedHolders(
   keypadId: string,
-  reports: Keypad["unconfirmed"],
+  reports: DoorDoubts["unconfirmed"],
   queued: readonly Layers[],
-): Keypad["unconfirmed"] {
+): DoorDoubts["unconfirmed"] {
   return queued.filter(isDeleted).reduce((all, layers) => {
     const reservationId = layers.pending.target;
-    const ends = termsOn(keypadId, layers).map(endOf);
-    if (ends.length === 0) return all;
+    const windows = grantsOn(keypadId, layers).flatMap((grant) => grant.windows);
+    if (windows.length === 0) return all;
     const reported = all.find((report) => report.reservationId === reservationId)?.oldCodeUntil;
-    const until = Math.max(...ends, reported ? Date.parse(reported) : 0);
+    const until = Math.max(...windows.map((it) => it.until), reported ? Date.parse(reported) : 0);
     const others = all.filter((report) => report.reservationId !== reservationId);
     return [...others, { reservationId, oldCodeUntil: toIso(until) }];
   }, reports);
