@@ -10,7 +10,7 @@ const storedBytes = (page) =>
     };
   })`);
 
-test("a browser holds 10,000 stays, opens them offline, and drops them at sign-out", async ({
+test("a browser holds 10,000 reservations, opens them offline, and drops them at sign-out", async ({
   scene,
 }) => {
   await fillWithReservations(scene.server, 10_000, Date.parse("2027-06-09T10:00:00Z"));
