@@ -13,6 +13,8 @@ export interface Row {
 /** A real controller that is wired to a strike, and what it should hold by the rules alone. */
 export interface Unit extends Door {
   rows: Row[];
+  /** When it fetched them, by its own time. Rows that had ended by then may be missing. */
+  fetchedAt: number;
   /** Its time minus the true time; null while it has none. */
   timeError: number | null;
   /** Its own system clock was synchronised in this boot. */
@@ -53,7 +55,7 @@ export async function modelHouse(start: string) {
   }
 
   async function pairNewUnit(keypad) {
-    const fresh = { rows: [], timeError: null, witness: false, hasNews: true };
+    const fresh = { rows: [], fetchedAt: 0, timeError: null, witness: false, hasNews: true };
     const unit: Unit = Object.assign(await house.addDoor(keypad), fresh);
     for (const set of [units, known.units]) set.add(unit);
     known.paired.set(keypad.id, unit);
@@ -80,7 +82,10 @@ export async function modelHouse(start: string) {
       }
       const before = unit.timeError;
       if (time.serverTrusted && !unit.witness) unit.timeError = time.serverError;
-      if (!held.has(unit.keypad.id)) unit.rows = rowsOn(unit.keypad.id);
+      if (!held.has(unit.keypad.id)) {
+        unit.rows = rowsOn(unit.keypad.id);
+        unit.fetchedAt = time.now + (unit.witness ? 0 : Math.max(0, time.serverError));
+      }
       unit.hasNews = unit.timeError !== before;
     },
 
