@@ -4,7 +4,7 @@ import { CHROMIUM, launchBrowser } from "../../testing";
 import { startScene, type Scene } from "./scene";
 
 export { openPhone } from "./phone";
-export { INES } from "./scene";
+export { duringInesReservation, INES } from "./scene";
 
 /** A test in Chromium. It gets a fresh `scene`, and fails on any error that a page leaves uncaught. */
 export const test = base

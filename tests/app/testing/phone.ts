@@ -2,6 +2,9 @@ import type { Browser, BrowserContextOptions } from "playwright-core";
 
 export type Phone = Awaited<ReturnType<typeof openPhone>>;
 
+/** In the light theme. */
+const GOOD_INK = "rgb(25, 112, 47)";
+
 export interface PhoneOptions extends BrowserContextOptions {
   /** What its clock is set to, if not the real time. */
   now?: () => number;
@@ -61,6 +64,15 @@ export async function openPhone(
     sees: (words: string | RegExp) => text(words).first().waitFor(),
     /** Fails unless the words are gone, or go. */
     seesNo: (words: string | RegExp) => text(words).first().waitFor({ state: "hidden" }),
+    /** The words in the colour of good news, but for the chip that calls a reservation active. */
+    greenLines: () =>
+      text(/^(?!Active$).*\w/).evaluateAll(
+        (lines, green) =>
+          lines
+            .filter((line) => line.ownerDocument.defaultView.getComputedStyle(line).color === green)
+            .map((line) => line.textContent),
+        GOOD_INK,
+      ),
     answer: (choice: string) =>
       page.getByRole("dialog").getByRole("button", matching(choice)).click(),
     /** A bottom tab, or one of the list's segments. */

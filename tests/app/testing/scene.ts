@@ -1,8 +1,9 @@
+import { backupDatabase } from "@bbac/server";
 import { startStandIn } from "@bbac/server/testing";
 import { join } from "node:path";
 import type { Browser } from "playwright-core";
 import { DIST } from "../../../scripts/build/part";
-import { signIn, startDoor } from "../../testing";
+import { scratchFolder, signIn, startDoor } from "../../testing";
 import { openPhone, type Phone, type PhoneOptions } from "./phone";
 
 const ADDRESS_BOOK = [
@@ -31,15 +32,17 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
   let offset = Date.parse("2027-06-09T10:00:00Z") - Date.now();
   const now = () => Date.now() + offset;
   const addressBook = { status: 200, contacts: ADDRESS_BOOK };
-  const server = await startStandIn({
-    now,
-    webRoot,
-    extend: (app) => {
-      app.get("/address-book", (_, reply) =>
-        reply.code(addressBook.status).send(addressBook.contacts),
-      );
-    },
-  });
+  const startServer = (dataDir: string, port?: number) =>
+    startStandIn({
+      ...{ dataDir, port, now, webRoot },
+      extend: (app) => {
+        app.get("/address-book", (_, reply) =>
+          reply.code(addressBook.status).send(addressBook.contacts),
+        );
+      },
+    });
+  const dataDir = scratchFolder();
+  const server = await startServer(dataDir);
   const host = await signIn(server.url, server);
   const phones: Phone[] = [];
   const doors: { serial: string; door: Awaited<ReturnType<typeof startDoor>> }[] = [];
@@ -59,6 +62,7 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
   return {
     ...host,
     server,
+    now,
     addressBook,
     setProperty,
     signedOutPhone,
@@ -92,6 +96,16 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
       }
     },
 
+    /** Returns the way to restore the backup. That signs out every phone, and the scene's host. */
+    async backUp() {
+      const restoredDir = scratchFolder();
+      await backupDatabase({ dataDir, env: {} }, join(restoredDir, "bbac.db"));
+      return async () => {
+        await server.close();
+        Object.assign(server, await startServer(restoredDir, Number(new URL(server.url).port)));
+      };
+    },
+
     reservations: async () => (await host.sync()).reservations,
     entries: async (serial = "KP-0001") =>
       ((await host.call("GET", `/schedule/${serial}`)) as { entries }).entries,
@@ -104,4 +118,16 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
       if (crash) throw crash;
     },
   };
+}
+
+/** Noon on 11 June, with a working door, and a phone that shows Ines's reservation in green. */
+export async function duringInesReservation(scene: Scene) {
+  const room = await scene.addKeypad();
+  const reservation = await scene.book(room, INES);
+  await scene.setTime("2027-06-11T10:00:00Z");
+  const door = await scene.door(room);
+  const phone = await scene.phone();
+  await phone.row("Ines Valcarce").click();
+  await phone.sees("The code opens the door now");
+  return { room, reservation, door, phone };
 }
