@@ -53,7 +53,8 @@ function silenceRemark(since: number | null, house: House): DoorRemark {
     : { tone, message: words.silent(describeRecent(since, house)), help: words.silentHelp };
 }
 
-function linkRemarks(state: DoorState, house: House): DoorRemark[] {
+/** Why no change reaches a door, if none does. */
+export function linkRemarks(state: DoorState, house: House): DoorRemark[] {
   const tone = "warning";
   if (state.is === "unpaired") return [{ tone, message: words.unpaired, help: words.unpairedHelp }];
   if (state.is === "held") {

@@ -3,7 +3,7 @@ import { Chip } from "@/components/Chip";
 import { text } from "@/text";
 import type { Tone } from "@/theme";
 
-export const STATUS_TONES: Record<Status, Tone> = {
+const STATUS_TONES: Record<Status, Tone> = {
   scheduled: "waiting",
   active: "good",
   completed: "neutral",

@@ -26,12 +26,18 @@ export interface House extends Pick<
   clocksDiffer: boolean;
 }
 
+/** If a restore brought an old pairing back, the controller at the door is one that it forgot. */
+function withForgottenControllers({ keypads, notices }: SyncState): SyncState["keypads"] {
+  const forgotten = notices.filter(({ lost }) => lost === "pairing").map(({ target }) => target);
+  return keypads.map((it) => (forgotten.includes(it.id) ? { ...it, unknownSchedule: true } : it));
+}
+
 export function houseOf(state: SyncState, now: number): House {
-  const { keypads, formerKeypads, reservations, notices } = state;
+  const { formerKeypads, reservations, notices } = state;
   const syncedAt = state.syncedAt ?? 0;
   const stale = state.unreachable || state.storageFailed || Math.abs(now - syncedAt) >= SILENCE;
   return {
-    keypads,
+    keypads: withForgottenControllers(state),
     formerKeypads,
     reservations,
     notices,

@@ -19,7 +19,7 @@ export const common = {
   loading: "Loading",
   failed: "That didn't work",
   offline: "Offline – changes will sync later",
-  shownAsOf: (asOf: string) => `${asOf}. Doors and other phones may have moved on.`,
+  shownAsOf: (asOf: string) => `${asOf}. Things may have changed since.`,
   storageFull: {
     title: "This phone can't store changes",
     message: "Its storage may be full. Free some space, or use another phone for now.",

@@ -28,7 +28,7 @@ export const doors = {
   lockedOutHelp: "Even a right code is refused until then.",
   liftLockout: "Lift lockout",
   lifting: (until: string) => `Locked until ${until} – the lift is waiting for the door`,
-  liftingHelp: "The lockout ends as soon as the door hears of the lift.",
+  liftingHelp: "It ends as soon as the door hears of the lift. If this stays, check its network.",
 
   fault: {
     duplicate: "Two controllers use this keypad's pairing",

@@ -28,8 +28,7 @@ function happenings({ reservation, house }: DetailProps): Remark[] {
 }
 
 /** Under a verdict that is in doubt, a green line would read as a yes. */
-function summaryLines(detail: DetailProps): Remark[] {
-  const verdict = verdictOn(detail.reservation, detail.house);
+function summaryLines(verdict: Remark, detail: DetailProps): Remark[] {
   const calm =
     verdict.tone === "good" || (verdict.tone === "waiting" && !detail.reservation.arrivedAt);
   const muted = (it: Remark): Remark =>
@@ -38,6 +37,7 @@ function summaryLines(detail: DetailProps): Remark[] {
 }
 
 export function Summary({ reservation, house }: DetailProps) {
+  const verdict = verdictOn(reservation, house);
   return (
     <>
       <View style={styles.heading}>
@@ -48,11 +48,11 @@ export function Summary({ reservation, house }: DetailProps) {
       </View>
       <Section>
         <View aria-live="polite" style={styles.remarks}>
-          {summaryLines({ reservation, house }).map((remark, index) => (
+          {summaryLines(verdict, { reservation, house }).map((remark, index) => (
             <StatusLine key={index} {...remark} />
           ))}
         </View>
-        <Timeline reservation={reservation} house={house} />
+        <Timeline reservation={reservation} house={house} tone={verdict.tone} />
         <CodeRow code={reservation.accessCode} />
       </Section>
     </>

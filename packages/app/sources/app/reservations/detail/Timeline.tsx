@@ -1,4 +1,4 @@
-import { endOf, startOf, statusAt, wallClockAt } from "@bbac/core";
+import { endOf, startOf, wallClockAt } from "@bbac/core";
 import { View } from "react-native";
 import Animated from "react-native-reanimated";
 import { StyleSheet } from "react-native-unistyles";
@@ -6,7 +6,6 @@ import { Label } from "@/components/Label";
 import { text } from "@/text";
 import { formatDay } from "@/text/dates";
 import type { Tone } from "@/theme";
-import { STATUS_TONES } from "../StatusChip";
 import { describeInstant } from "../house";
 import type { DetailProps } from "./detailProps";
 
@@ -20,10 +19,10 @@ function positionOf(now: number, start: number, end: number): number {
   return MARGIN + ((100 - 2 * MARGIN) * (now - start)) / (end - start);
 }
 
-export function Timeline({ reservation, house }: DetailProps) {
+/** `tone` is the verdict's, so the bar is green only while the code opens. */
+export function Timeline({ reservation, house, tone }: DetailProps & { tone: Tone }) {
   const { now, timeZone } = house;
   const [start, end] = [startOf(reservation), endOf(reservation)];
-  const status = statusAt(reservation, now);
   const edges = [
     { title: text.reservationForm.checkIn.title, instant: start },
     { title: text.reservationForm.checkOut.title, instant: end },
@@ -56,7 +55,7 @@ export function Timeline({ reservation, house }: DetailProps) {
           <View style={styles.marker} />
         </Animated.View>
         <View style={styles.track}>
-          <View style={styles.window(status === "cancelled" ? "neutral" : STATUS_TONES[status])} />
+          <View style={styles.window(tone)} />
         </View>
       </View>
       <View style={styles.edges}>

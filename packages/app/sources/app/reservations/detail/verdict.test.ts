@@ -104,6 +104,11 @@ describe("outside the window", () => {
     expect(verdict(cancelled, {}, withGate(fault("skew"))).message).toMatch(/^Doesn't open/);
   });
 
+  it("doubts a door whose controller a restore has forgotten", () => {
+    const notices = [{ lost: "pairing", target: "room1" }];
+    expect(verdict(cancelled, {}, { notices }).message).toMatch(/^May still open/);
+  });
+
   it("knows when the same digits are now another guest's", () => {
     const reservations = [reservationView({ id: "marta", guest: { displayName: "Marta" } })];
     expect(verdict(cancelled, {}, { reservations }).message).toBe(

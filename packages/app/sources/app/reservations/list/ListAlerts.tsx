@@ -7,6 +7,7 @@ import { text } from "@/text";
 import { AnyNotice } from "../../AnyNotice";
 import { DoorCallouts } from "../../doors/DoorCallouts";
 import { oldCodeAt, retiredRemarks } from "../../doors/doubts";
+import { OutOfTouchAlerts } from "../../doors/OutOfTouchAlerts";
 import { RestoreAlert } from "../../doors/RestoreAlert";
 import { TroubleAlerts } from "../../doors/TroubleAlerts";
 import { allDoors, type House } from "../house";
@@ -19,6 +20,7 @@ export function ListAlerts({ house }: { house: House }) {
   return (
     <Column style={styles.alerts}>
       <TroubleAlerts keypads={house.keypads} house={house} />
+      <OutOfTouchAlerts house={house} />
       <RestoreAlert house={house} />
       {notices.map((notice) => (
         <AnyNotice key={notice.id} notice={notice} house={house} />
