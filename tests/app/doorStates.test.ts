@@ -134,7 +134,7 @@ test("after a restore the door keeps its codes until the host has redone and rel
   await phone.signIn(scene.server);
   await phone.sees("The server was restored from a backup");
   await phone.sees(/^Ines Valcarce: Not cancelled/);
-  await phone.sees(/^Tomas Brevik: /);
+  await phone.sees(/^Tomas Brevik: This reservation is missing/);
   expect(await door.type(INES.accessCode)).toMatchObject({ event: "refused" });
   expect(await door.type("750316")).toMatchObject({ event: "opened" });
 

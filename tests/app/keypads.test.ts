@@ -41,7 +41,7 @@ test("the form names each broken rule, and loses nothing", async ({ scene }) => 
   await phone.tab("4");
   await phone.sees(/^Short codes are easier to guess/);
   await phone.button("Save").dblclick();
-  await phone.button(/^Garden gate.*KP-0002 · 4 digits.*Never connected/).waitFor();
+  await phone.button(/^Garden gate.*KP-0002 · 4 digits.*No controller is paired/).waitFor();
   await expect.poll(keypadsOf(scene), PATIENT).toHaveLength(2);
 });
 

@@ -79,11 +79,9 @@ function KeypadRow({ keypad, house }: { keypad: KeypadView; house: House }) {
         </Label>
         {` · ${words.digits(codeLength)}`}
       </Label>
-      {(lastPolledAt || !keypad.paired) && (
+      {lastPolledAt && (
         <Label size="detail" ink="secondary">
-          {lastPolledAt
-            ? words.fetchedAt(describeRecent(Date.parse(lastPolledAt), house))
-            : text.doors.never}
+          {words.fetchedAt(describeRecent(Date.parse(lastPolledAt), house))}
         </Label>
       )}
       {refusal && <StatusLine tone="error" message={text.reservations.refused(refusal.message)} />}

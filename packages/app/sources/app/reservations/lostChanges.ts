@@ -28,12 +28,14 @@ export function describeLoss(
     return reservation ? text.common.unreadable : text.common.unreadableUnknown;
   }
   if (notice.lost === "cancel") {
-    return reservation && isLive(reservation, house.now) ? lost.cancel : lost.cancelOver;
+    if (!reservation || !isLive(reservation, house.now)) return lost.cancelOver;
+    return notice.cause === "restore" ? lost.cancelRestored : lost.cancel;
   }
   if (notice.lost !== "reservation") return lost.delete;
   const fields = reapplied(notice, reservation);
   if (reservation && sameGrant(fields, reservation)) return lost.details;
   if (reservation && sameGrant({ ...fields, accessCode: reservation.accessCode }, reservation))
     return lost.code;
-  return lost.access(describeDoors(fields, house), describeWindow(fields, house));
+  const say = !reservation && notice.cause === "restore" ? lost.missing : lost.access;
+  return say(describeDoors(fields, house), describeWindow(fields, house));
 }

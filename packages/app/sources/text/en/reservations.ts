@@ -42,6 +42,9 @@ export const reservations = {
   lost: {
     about: (guest: string, what: string) => `${guest}: ${what}`,
     cancel: "Not cancelled – the code still works",
+    // A door on hold may still have the cancel.
+    cancelRestored: "Not cancelled – the code will work unless you cancel again",
+    missing: (doors: string, window: string) => `This reservation is missing: ${doors}, ${window}`,
     cancelOver: "Not cancelled",
     delete: "Not deleted",
     access: (doors: string, window: string) => `Your change was not saved: ${doors}, ${window}`,
