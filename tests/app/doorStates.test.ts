@@ -154,3 +154,25 @@ test("after a restore the door keeps its codes until the host has redone and rel
   expect(await door.type(INES.accessCode)).toMatchObject({ event: "refused" });
   expect(await door.type("750316")).toMatchObject({ event: "opened" });
 });
+
+test("a controller that a restore has paired again can be retired from its notice", async ({
+  scene,
+}) => {
+  const { door, phone, room } = await duringInesReservation(scene);
+  const restore = await scene.backUp();
+  await door.stop();
+  await phone.tap(/^Room 1/);
+  await phone.tap(/^Retire controller/);
+  await phone.answer("Retire");
+  await phone.sees("No controller is paired");
+
+  await restore();
+  await phone.signIn(scene.server);
+  await phone.sees(/^Room 1: a controller that you retired or replaced is paired again/);
+  await phone.tap("Retire");
+  await phone.answer("Retire");
+  await phone.seesNo(/is paired again/);
+  await phone.sees(RETIRED);
+  const { keypads } = (await scene.server.call("GET", "/sync")).body;
+  expect(keypads).toMatchObject([{ id: room.id, paired: false }]);
+});
