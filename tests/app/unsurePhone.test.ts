@@ -30,8 +30,8 @@ test("a phone whose storage is full says so, and can sign out", async ({ scene }
   await phone.tap("Sign out");
 
   await phone.signIn(scene.server);
-  await phone.sees(/^This phone can't store changes$|free some space/);
-  await phone.seesNo("Loading");
+  await phone.row("Ines Valcarce").waitFor();
+  await phone.sees("This phone can't store changes");
 });
 
 const DAMAGE_OUTBOX = `new Promise((done) => {
