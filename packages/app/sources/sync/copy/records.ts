@@ -36,13 +36,17 @@ export function pairingOf(record: MaybeRecord): string | null {
   return keypad?.paired ? keypad.pairingId : null;
 }
 
+/** A kind that is only read needs no version. */
+export const versionOf = (record: MaybeRecord): number =>
+  record && "version" in record ? record.version : 0;
+
 /** The later of two states of one record, or the first if they are level. Deleted is final. */
 export function later<Value extends ServerRecord>(
   first: Value | null | undefined,
   second: Value | null | undefined,
 ): Value | null | undefined {
   if (first === null || second === null) return null;
-  return !first || (second && second.version > first.version) ? second : first;
+  return !first || (second && versionOf(second) > versionOf(first)) ? second : first;
 }
 
 /** Newest first. A delivery that has ended never goes back to `queued`. */

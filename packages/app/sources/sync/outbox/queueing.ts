@@ -1,4 +1,4 @@
-import type { MaybeRecord } from "../copy/records";
+import { versionOf, type MaybeRecord } from "../copy/records";
 import { inPlaceOf, isEdit } from "./intents";
 import { supersedes } from "./notices";
 import { nothingPending, refusalOf, withoutChanges, type Change, type Pending } from "./pending";
@@ -8,7 +8,7 @@ type NewChange = Pick<Change, "id" | "order" | "savedAt" | "intent">;
 /** The version that the record will have once its queued changes are accepted. */
 export function expectedVersion(pending: Pending, record: MaybeRecord): number {
   const last = pending.changes.at(-1);
-  return last ? last.basedOn + 1 : (record?.version ?? 0);
+  return last ? last.basedOn + 1 : versionOf(record);
 }
 
 /** Any change replaces refused ones. A cancel also replaces edits that have not left the phone. */

@@ -1,4 +1,4 @@
-import { asKind, isCancelled, pairingOf } from "../copy/records";
+import { asKind, isCancelled, pairingOf, versionOf } from "../copy/records";
 import type { MaybeRecord, ServerRecord } from "../copy/records";
 import { editingOf, isDeletable, isEditable } from "../kinds";
 import { defaultsOf } from "../schemas";
@@ -26,8 +26,8 @@ function sameContent(had: ServerRecord, has: ServerRecord, outdated: boolean): b
 function wentBack({ had, has, outdated }: Comparison): boolean {
   if (had === undefined || has === null) return false;
   if (had === null || has === undefined) return had !== null || has !== undefined;
-  if (has.version > had.version) return isCancelled(had) && !isCancelled(has);
-  return has.version < had.version || !sameContent(had, has, outdated);
+  if (versionOf(has) > versionOf(had)) return isCancelled(had) && !isCancelled(has);
+  return versionOf(has) < versionOf(had) || !sameContent(had, has, outdated);
 }
 
 /** The changes that would take the server's record to the phone's. */

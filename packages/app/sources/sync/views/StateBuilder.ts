@@ -1,6 +1,6 @@
 import { replaceEqualDeep } from "@tanstack/react-query";
 import type { Tier } from "../copy/Buckets";
-import { asKind, later, type ServerRecord } from "../copy/records";
+import { asKind, later, versionOf, type ServerRecord } from "../copy/records";
 import type { ServerCopy } from "../copy/ServerCopy";
 import type { Kind } from "../kinds";
 import { noticeView } from "../outbox/notices";
@@ -111,7 +111,10 @@ export class StateBuilder {
       for (const [id, record] of bucket) {
         const shadowed = tier === "history" && recent[index]?.has(id);
         if (!record || shadowed || queuedIds.has(id)) continue;
-        if (this.settled.get(record)?.version !== record.version + this.outbox.versionShift(id)) {
+        if (
+          this.settled.get(record)?.version !==
+          versionOf(record) + this.outbox.versionShift(id)
+        ) {
           this.settled.set(record, reservationView(this.layers(id)));
         }
         const view = this.settled.get(record);
