@@ -2,7 +2,6 @@ import { z } from "zod";
 import { idSchema, instantSchema, textSchema } from "../api/scalars";
 import { LIMITS } from "../limits";
 
-/** In order of precedence: a refusal carries the first that applies. */
 export const entryRefusalSchema = z.enum([
   "clock",
   "locked",
@@ -38,7 +37,15 @@ export const doorEventSchema = z.discriminatedUnion("event", [
     reservationId: idSchema.optional(),
   }),
   logged.extend({ event: z.literal("lockout"), seconds: z.int().min(1).max(86_400) }),
-  logged.extend({ event: z.literal("fault"), reason: faultSchema }),
+  logged.extend({
+    event: z.literal("fault"),
+    reason: faultSchema,
+    reservationId: idSchema.optional().describe("Whose right code met a failed strike"),
+    mayHaveOpened: z
+      .boolean()
+      .optional()
+      .describe("The strike was asked, and did not answer in time"),
+  }),
   logged.extend({ event: z.literal("restart") }),
   logged
     .extend({ event: z.literal("clockJump"), seconds: z.int() })
@@ -48,6 +55,17 @@ export const doorEventSchema = z.discriminatedUnion("event", [
     .describe("A retired controller has wiped its codes. It is the last event that it sends"),
 ]);
 export type DoorEvent = z.infer<typeof doorEventSchema>;
+
+/** A line of a door's log: what its controller sent, or what the server did about the door. */
+export const logLineSchema = z.discriminatedUnion("event", [
+  ...doorEventSchema.options,
+  logged.extend({ event: z.enum(["lifted", "paired", "retired"]) }),
+]);
+export type LogLine = z.infer<typeof logLineSchema>;
+
+/** Why a guest's code was not seen to open: a refusal, or a strike that failed or answered late. */
+export const failedTrySchema = z.enum([...entryRefusalSchema.options, "strike", "mayHaveOpened"]);
+export type FailedTry = z.infer<typeof failedTrySchema>;
 
 export const doorEventUploadSchema = z.object({
   events: z.array(doorEventSchema).max(LIMITS.pushItems),

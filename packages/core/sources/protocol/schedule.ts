@@ -19,11 +19,19 @@ export const scheduleSchema = z.object({
   revision: z.string().min(1),
   codeLength: codeLengthSchema,
   lockoutClearedAt: instantSchema.nullable(),
+  doorName: z.string().optional().describe("What guests call this door"),
+  hostPhone: z.string().optional().describe("The number that a guest at the door may call"),
   entries: z.array(scheduleEntrySchema),
 });
 export type Schedule = z.infer<typeof scheduleSchema>;
 
-export const pairingRequestSchema = z.object({ pairingCode: textSchema });
+export const pairingRequestSchema = z.object({
+  pairingCode: textSchema,
+  twoStep: z
+    .boolean()
+    .optional()
+    .describe("The credential takes over at its first call. Until then the code can be used again"),
+});
 
 export const pairingReplySchema = z.object({
   serial: z.string(),
