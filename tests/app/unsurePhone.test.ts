@@ -16,6 +16,19 @@ test("a phone that is offline, or has another time, shows no green", async ({ sc
   await phone.sees("Can't tell – the server's clock and this phone's disagree");
 });
 
+test("a server that answers but cannot sync is no endless spinner", async ({ scene }) => {
+  const phone = await scene.signedOutPhone();
+  const json = { error: { code: "internal", message: "Something went wrong" } };
+  await phone.page.route(/\/sync/, (request) => request.fulfill({ status: 500, json }));
+  await phone.signIn(scene.server);
+  await phone.sees("The server answers, but can't sync");
+  await phone.button("Sign out").waitFor();
+
+  await phone.page.unrouteAll();
+  await phone.button("Add reservation").waitFor();
+  await phone.seesNo("The server answers, but can't sync");
+});
+
 const FILL_STORAGE = `IDBObjectStore.prototype.put = () => {
   throw new DOMException("Full", "QuotaExceededError");
 }`;

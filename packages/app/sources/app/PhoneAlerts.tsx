@@ -10,11 +10,15 @@ const words = text.common;
 export function PhoneAlerts({ house }: { house: House }) {
   const offline = useOffline();
   const storageFailed = useSyncState((state) => state.storageFailed);
+  const syncFailed = useSyncState((state) => state.syncFailed);
+  const needsUpdate = useSyncState((state) => state.needsUpdate);
   const clockOffset = useSyncState((state) => state.clockOffset);
   const asOf = describeAsOf(house);
   return (
     <>
       {storageFailed && <Callout tone="error" {...words.storageFull} />}
+      {needsUpdate && <Callout tone="warning" {...words.needsUpdate} />}
+      {syncFailed && !storageFailed && <Callout tone="warning" {...words.syncFailed} />}
       {offline && (
         <Callout
           tone="neutral"

@@ -5,8 +5,9 @@ import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
 import { PillButton } from "@/components/PillButton";
 import { useTask } from "@/hooks/useTask";
-import { useOffline, useRefresh, useSyncState } from "@/sync/hooks";
+import { useRefresh, useSyncState } from "@/sync/hooks";
 import { SyncProvider } from "@/sync/SyncProvider";
+import type { SyncState } from "@/sync/types";
 import { text } from "@/text";
 import { Navigation } from "./Navigation";
 
@@ -23,14 +24,20 @@ export function SignedIn() {
   );
 }
 
+/** Why waiting for the first sync would not help, if it would not. */
+function obstacleIn({ storageFailed, needsUpdate, syncFailed, unreachable }: SyncState) {
+  if (storageFailed) return text.common.storageFull;
+  if (needsUpdate) return text.common.needsUpdate;
+  if (syncFailed) return text.common.syncFailed;
+  return unreachable ? text.common.firstSync : null;
+}
+
 function AfterFirstSync() {
   const ready = useSyncState(({ property }) => property !== null);
-  const offline = useOffline();
-  const storageFailed = useSyncState((state) => state.storageFailed);
+  const obstacle = useSyncState(obstacleIn);
   const { refresh } = useRefresh();
   if (ready) return <Navigation />;
-  if (storageFailed) return <Blocked {...text.common.storageFull} onRetry={refresh} />;
-  return offline ? <Blocked {...text.common.firstSync} onRetry={refresh} /> : <Loading />;
+  return obstacle ? <Blocked {...obstacle} onRetry={refresh} /> : <Loading />;
 }
 
 function Blocked(props: { title: string; message: string; onRetry: () => void }) {

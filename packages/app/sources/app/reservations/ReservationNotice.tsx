@@ -33,6 +33,8 @@ export function ReservationNotice({ notice, house, named }: Props) {
       return { label, run: () => engine.deleteReservation(reservation.id).then(() => true) };
     }
     if (notice.lost !== "reservation" || (reservation && !live)) return undefined;
+    // Signing out takes the guest out of a notice, so only their reservation can give them back.
+    if (!guest?.displayName) return undefined;
     const fields = reapplied(notice, reservation);
     // A reservation that is gone comes back as a new one, which cannot begin in the past.
     const checkInAt = startOf(fields) < house.now - HOUR ? toIso(house.now) : fields.checkInAt;
@@ -50,7 +52,9 @@ export function ReservationNotice({ notice, house, named }: Props) {
   return (
     <LostChange
       notice={notice}
-      message={named && guest ? text.reservations.lost.about(guest.displayName, loss) : loss}
+      message={
+        named && guest?.displayName ? text.reservations.lost.about(guest.displayName, loss) : loss
+      }
       redo={redo()}
     />
   );

@@ -35,7 +35,9 @@ function withForgottenControllers({ keypads, notices }: SyncState): SyncState["k
 export function houseOf(state: SyncState, now: number): House {
   const { formerKeypads, reservations, notices } = state;
   const syncedAt = state.syncedAt ?? 0;
-  const stale = state.unreachable || state.storageFailed || Math.abs(now - syncedAt) >= SILENCE;
+  const hindered =
+    state.unreachable || state.syncFailed || state.storageFailed || state.needsUpdate;
+  const stale = hindered || Math.abs(now - syncedAt) >= SILENCE;
   return {
     keypads: withForgottenControllers(state),
     formerKeypads,

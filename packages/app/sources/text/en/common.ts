@@ -24,6 +24,14 @@ export const common = {
     title: "This phone can't store changes",
     message: "Its storage may be full. Free some space, or use another phone for now.",
   },
+  syncFailed: {
+    title: "The server answers, but can't sync",
+    message: "Your changes wait on this phone. If this stays, tell whoever runs the server.",
+  },
+  needsUpdate: {
+    title: "Update the app",
+    message: "The server has records that this version can't read, so some may be missing here.",
+  },
   clocksDiffer: {
     ahead: (span: string) => `The server's clock is ${span} ahead of this phone's`,
     behind: (span: string) => `The server's clock is ${span} behind this phone's`,

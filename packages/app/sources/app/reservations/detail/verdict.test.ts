@@ -132,6 +132,8 @@ it("claims nothing for a change that the server does not have", () => {
 
 it.each([
   [{ unreachable: true }, "As of 12:00, "],
+  [{ syncFailed: true }, "As of 12:00, "],
+  [{ needsUpdate: true }, "As of 12:00, "],
   [{ storageFailed: true }, "As of 12:00, "],
   [{ syncedAt: NOW - 3 * MINUTE }, "As of 11:57, "],
   [{ syncedAt: null }, "As of the last sync, "],
