@@ -19,6 +19,7 @@ export const REFUSAL_TEXT = {
   dates_order: "Check-out must be after check-in",
   stay_too_long: `A stay can be at most ${LIMITS.reservationDays} days`,
   check_in_past: "Check-in is more than 1 hour in the past",
+  check_out_past: "Check-out is more than a day in the past",
   time_skipped: "The clocks skip this time – choose another",
   no_channel: "Turn on SMS or email",
   phone_required: "SMS needs a phone number",

@@ -14,6 +14,7 @@ export const propertyFieldsSchema = z.object({
   timeZone: textSchema,
   locale: textSchema,
   country: textSchema.nullable(),
+  phone: textSchema.nullable().default(null).describe("The host's number, in E.164"),
   defaultCheckIn: textSchema,
   defaultCheckOut: textSchema,
   smsTemplate: textSchema,
@@ -31,11 +32,15 @@ export const propertySchema = propertyFieldsSchema.extend({
 });
 export type Property = z.infer<typeof propertySchema>;
 
+export const keypadKindSchema = z.enum(["room", "entrance"]);
+export type KeypadKind = z.infer<typeof keypadKindSchema>;
+
 export const keypadFieldsSchema = z.object({
   name: textSchema,
   roomLabel: textSchema,
   serial: textSchema,
   codeLength: z.number(),
+  kind: keypadKindSchema.optional().describe("Left out, it stays as it is"),
 });
 export type KeypadFields = z.infer<typeof keypadFieldsSchema>;
 
@@ -65,6 +70,8 @@ export const keypadSchema = keypadFieldsSchema.extend({
   id: idSchema,
   propertyId: idSchema,
   version: versionSchema,
+  kind: keypadKindSchema.default("room").describe("An entrance is shared by several parties"),
+  kindChosen: z.boolean().default(false).describe("A request has named its kind"),
   createdAt: instantSchema,
   lastPolledAt: instantSchema.nullable(),
   paired: z.boolean().describe("A controller holds a live credential"),
@@ -109,9 +116,32 @@ export const reservationFieldsSchema = grantFieldsSchema.extend({
   guest: guestFieldsSchema,
   sendSms: z.boolean(),
   sendEmail: z.boolean(),
+  byHand: z.boolean().default(false).describe("The host passes the code on"),
   note: textSchema,
 });
 export type ReservationFields = z.infer<typeof reservationFieldsSchema>;
+
+const wallClockSchema = z.object({ date: z.iso.date(), time: z.iso.time({ precision: -1 }) });
+
+/** What one message, sent or shared, told the guest. Its times are as the guest read them. */
+export const handoverSchema = z.object({
+  destination: textSchema.nullable().describe("Null by hand"),
+  guestName: textSchema,
+  accessCode: textSchema,
+  checkIn: wallClockSchema,
+  checkOut: wallClockSchema,
+  keypadIds: z.array(idSchema),
+  at: instantSchema,
+});
+export type Handover = z.infer<typeof handoverSchema>;
+
+export const guestHoldsSchema = z
+  .object({ sms: handoverSchema, email: handoverSchema, byHand: handoverSchema })
+  .partial();
+export type GuestHolds = z.infer<typeof guestHoldsSchema>;
+
+/** A way to the guest: a channel that the server sends on, or the host's own hand. */
+export type Route = keyof GuestHolds;
 
 export const statusSchema = z.enum(["scheduled", "active", "completed", "cancelled"]);
 export type Status = z.infer<typeof statusSchema>;
@@ -127,6 +157,7 @@ export const reservationSchema = reservationFieldsSchema.extend({
   createdAt: instantSchema,
   updatedAt: instantSchema,
   lastSent: grantFieldsSchema.nullable().describe("What the last message that went out said"),
+  guestHolds: guestHoldsSchema.default({}).describe("The last that went out by each route"),
   arrivedAt: instantSchema.nullable().describe("When the code first opened a door"),
   lastRefused: z.object({ at: instantSchema, reason: entryRefusalSchema }).nullable(),
 });

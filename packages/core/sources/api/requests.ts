@@ -3,6 +3,7 @@ import { LIMITS } from "../limits";
 import {
   channelSchema,
   guestFieldsSchema,
+  handoverSchema,
   keypadFieldsSchema,
   propertyFieldsSchema,
   reservationFieldsSchema,
@@ -28,7 +29,12 @@ export type SignInRequest = z.infer<typeof signInRequestSchema>;
 
 export const versionedSchema = z.object({ version: versionSchema });
 
-export const propertyPutSchema = propertyFieldsSchema.partial().extend(versionedSchema.shape);
+// A field with a default is declared again without it: left out of a write, it stays as it is.
+
+export const propertyPutSchema = propertyFieldsSchema.partial().extend({
+  version: versionSchema,
+  phone: textSchema.nullable().optional().describe("The host's number, as people type it"),
+});
 export type PropertyPut = z.infer<typeof propertyPutSchema>;
 
 export const keypadPutSchema = keypadFieldsSchema.extend(versionedSchema.shape);
@@ -39,6 +45,7 @@ export const reservationWriteSchema = reservationFieldsSchema
   .extend({
     version: versionSchema,
     guest: guestFieldsSchema.partial({ phone: true, email: true, contactId: true }),
+    byHand: z.boolean().optional().describe("The host passes the code on"),
     savedAt: instantSchema.optional(),
   });
 export type ReservationWrite = z.infer<typeof reservationWriteSchema>;
@@ -48,12 +55,21 @@ export type ReservationCancel = z.infer<typeof reservationCancelSchema>;
 
 export const sendRequestSchema = z.object({ channels: z.array(channelSchema).min(1).max(2) });
 
+export const sharedSchema = handoverSchema.omit({ destination: true }).extend({
+  guestName: textSchema.max(LIMITS.textLength),
+  accessCode: textSchema.max(LIMITS.maxCodeLength),
+  keypadIds: z.array(idSchema).max(LIMITS.doorsPerReservation),
+  at: instantSchema.optional().describe("When it was shared, if not now"),
+});
+export type Shared = z.infer<typeof sharedSchema>;
+
 export const outboxOpSchema = z.enum([
   "property.put",
   "keypad.put",
   "keypad.delete",
   "reservation.put",
   "reservation.delete",
+  "reservation.shared",
 ]);
 export type OutboxOp = z.infer<typeof outboxOpSchema>;
 

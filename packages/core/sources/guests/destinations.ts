@@ -25,11 +25,15 @@ export const tidyEmail = (typed: string): string =>
 export const isEmail = (text: string): boolean => emailSchema.safeParse(text).success;
 
 /** A number that cannot be read stays as typed, so that the rules can name it. */
+export function tidyPhone(typed: string | null, country: string | null): string | null {
+  const phone = tidyLine(typed ?? "");
+  return phone ? (toE164(phone, country) ?? phone) : null;
+}
+
 export function tidyGuest(guest: GuestFields, country: string | null): GuestFields {
-  const phone = tidyLine(guest.phone ?? "");
   return {
     displayName: tidyLine(guest.displayName),
-    phone: phone ? (toE164(phone, country) ?? phone) : null,
+    phone: tidyPhone(guest.phone, country),
     email: tidyEmail(guest.email ?? "") || null,
     contactId: guest.contactId,
   };

@@ -5,16 +5,18 @@ import { fieldRefusals, type Refusal } from "../refusals";
 import { boundedText, requiredText } from "../textRules";
 import { isEmail, toE164 } from "./destinations";
 
+export const phoneRule = z
+  .string()
+  .refine(
+    (phone) => toE164(phone, null) === phone,
+    "Enter a full phone number with its country code, like +34 612 345 678",
+  )
+  .nullable();
+
 const fieldRules = z.object({
   guest: z.object({
     displayName: requiredText(LIMITS.nameLength, "Enter the guest's name"),
-    phone: z
-      .string()
-      .refine(
-        (phone) => toE164(phone, null) === phone,
-        "Enter a full phone number with its country code, like +34 612 345 678",
-      )
-      .nullable(),
+    phone: phoneRule,
     email: z.string().refine(isEmail, "Enter an email address like name@example.com").nullable(),
     contactId: boundedText(LIMITS.nameLength).nullable(),
   }),

@@ -25,13 +25,14 @@ export const tidyKeypad = (keypad: KeypadFields): KeypadFields => ({
   roomLabel: tidyLine(keypad.roomLabel),
   serial: tidyLine(keypad.serial),
   codeLength: keypad.codeLength,
+  ...(keypad.kind && { kind: keypad.kind }),
 });
 
 /** Two serials are the same one if their keys are. */
 export const serialKey = (serial: string): string => tidyLine(serial).toUpperCase();
 
 export interface KeypadContext {
-  previous: KeypadFields | null;
+  previous: Pick<KeypadFields, "serial" | "codeLength"> | null;
   otherSerials: readonly string[];
   hasLiveReservations: boolean;
 }

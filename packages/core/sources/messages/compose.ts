@@ -1,10 +1,11 @@
-// Its own entry point, so that only the server loads every language's month names.
-import moment from "moment-timezone";
-import "moment/min/locales.js";
-import type { KeypadFields, PropertyFields, ReservationFields } from "../api/records";
-import { formatWallClock } from "../time/format";
+import type { Keypad, PropertyFields } from "../api/records";
+import { isUpdate, type HeldReservation } from "../guests/holdings";
+import { doorsOf } from "../reservations/basics";
 import { wallClockAt } from "../time/wallClock";
-import { fillTemplate, type PLACEHOLDERS } from "./template";
+import { DEFAULT_TEXTS } from "./defaults";
+import { isGsm7 } from "./gsm";
+import { longDate } from "./longDate";
+import { fillTemplate, placeholdersIn, type PLACEHOLDERS } from "./template";
 
 export interface GuestMessage {
   sms: string;
@@ -12,46 +13,61 @@ export interface GuestMessage {
   emailText: string;
 }
 
-const MOMENT_NAMES: Record<string, string> = {
-  zh: "zh-cn",
-  "zh-hant": "zh-tw",
-  no: "nb",
-  hy: "hy-am",
-  fil: "tl-ph",
-};
+type NamedKeypad = Pick<Keypad, "id" | "name" | "roomLabel" | "kind">;
+type Values = Record<(typeof PLACEHOLDERS)[number], string>;
 
-/** The nearest locale that moment has. Asked for another, it would look for a file. */
-function nearestLocale(tag: string): string {
-  const parts = tag.toLowerCase().split("-");
-  const candidates = parts.map((_, dropped) => parts.slice(0, parts.length - dropped).join("-"));
-  const available = moment.locales();
-  return (
-    candidates.map((name) => MOMENT_NAMES[name] ?? name).find((name) => available.includes(name)) ??
-    "en"
-  );
+const UPDATE_MARK = "Update:";
+
+/** An entrance's room label may be a leftover from when every keypad was a room. */
+const doorName = ({ kind, name, roomLabel }: NamedKeypad) => (kind === "room" && roomLabel) || name;
+
+/** With no word between the names, since hosts write in any language. */
+const listed = (names: string[]) =>
+  [names.slice(0, -1).join(", "), ...names.slice(-1)].filter(Boolean).join(" & ");
+
+/** Leaves out the lines that are there only to give the host's number, each with one blank line. */
+function withoutPhoneLines(template: string): string {
+  const givesOnlyPhone = (line: string) =>
+    [...new Set(placeholdersIn(line))].join() === "hostphone";
+  const lines = template.split("\n");
+  const isItsGap = (index: number) =>
+    lines[index] === "" && givesOnlyPhone(lines[index - 1] ?? "") && !lines[index - 2];
+  return lines.filter((line, index) => !givesOnlyPhone(line) && !isItsGap(index)).join("\n");
 }
 
+const fill = (template: string, values: Values) =>
+  fillTemplate(values.hostphone ? template : withoutPhoneLines(template), values).trim();
+
+/** `keypads` must include the reservation's doors. */
 export function composeMessage(
   property: PropertyFields,
-  mainKeypad: Pick<KeypadFields, "name" | "roomLabel">,
-  reservation: ReservationFields,
+  keypads: readonly NamedKeypad[],
+  reservation: HeldReservation,
 ): GuestMessage {
-  const locale = nearestLocale(property.locale);
-  const when = (iso: string) => {
-    const wall = wallClockAt(Date.parse(iso), property.timeZone);
-    return `${formatWallClock(wall, "LL", locale)} ${wall.time}`;
+  const doors = doorsOf(reservation).flatMap((door) => keypads.filter(({ id }) => id === door));
+  const times = (writeDate: (date: string) => string) => {
+    const when = (iso: string) => {
+      const { date, time } = wallClockAt(Date.parse(iso), property.timeZone);
+      return `${writeDate(date)} ${time}`;
+    };
+    return { checkin: when(reservation.checkInAt), checkout: when(reservation.checkOutAt) };
   };
-  const values: Record<(typeof PLACEHOLDERS)[number], string> = {
+  const values: Values = {
     guest: reservation.guest.displayName,
     property: property.name,
-    room: mainKeypad.roomLabel || mainKeypad.name,
+    room: doors[0]?.roomLabel || (doors[0]?.name ?? ""),
+    doors: listed(doors.map(doorName)),
     code: reservation.accessCode,
-    checkin: when(reservation.checkInAt),
-    checkout: when(reservation.checkOutAt),
+    hostphone: property.phone ?? "",
+    update: isUpdate(reservation, property.timeZone) ? UPDATE_MARK : "",
+    ...times((date) => longDate(date, property.locale)),
   };
+  // A month such as "août" would more than double the price of the default SMS.
+  const datesInDigits =
+    property.smsTemplate === DEFAULT_TEXTS.smsTemplate && !isGsm7(values.checkin + values.checkout);
   return {
-    sms: fillTemplate(property.smsTemplate, values),
-    emailSubject: fillTemplate(property.emailSubject, values),
-    emailText: fillTemplate(property.emailTemplate, values),
+    sms: fill(property.smsTemplate, { ...values, ...(datesInDigits && times((date) => date)) }),
+    emailSubject: fill(property.emailSubject, values),
+    emailText: fill(property.emailTemplate, values),
   };
 }

@@ -1,4 +1,14 @@
-export const PLACEHOLDERS = ["guest", "property", "room", "code", "checkin", "checkout"] as const;
+export const PLACEHOLDERS = [
+  "guest",
+  "property",
+  "room",
+  "doors",
+  "code",
+  "checkin",
+  "checkout",
+  "hostphone",
+  "update",
+] as const;
 
 /** Spaces and letter case inside the braces make no difference. */
 const PLACEHOLDER = /\{\s*([^{}\s]+)\s*\}/g;

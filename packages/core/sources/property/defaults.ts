@@ -1,5 +1,6 @@
 import type { PropertyFields } from "../api/records";
 import type { Device } from "../api/requests";
+import { DEFAULT_TEXTS } from "../messages/defaults";
 import { checkProperty, tidyProperty } from "./rules";
 
 const DEFAULTS: PropertyFields = {
@@ -7,18 +8,10 @@ const DEFAULTS: PropertyFields = {
   timeZone: "UTC",
   locale: "en",
   country: null,
+  phone: null,
   defaultCheckIn: "15:00",
   defaultCheckOut: "11:00",
-  // GSM-7 only: one curly quote or dash would cut an SMS from 160 characters to 70.
-  smsTemplate:
-    "Hello {guest}, your door code for {room} at {property} is {code}. It works from {checkin} to {checkout}.",
-  emailSubject: "Your door code for {property}",
-  emailTemplate: [
-    "Hello {guest},",
-    "Your door code for {room} is {code}.",
-    "It works from {checkin} to {checkout}. Type it on the keypad and the door opens.",
-    "See you soon,\n{property}",
-  ].join("\n\n"),
+  ...DEFAULT_TEXTS,
   defaultSms: true,
   defaultEmail: true,
 };

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import type { PropertyFields } from "../api/records";
-import { isCountry } from "../guests/destinations";
+import { isCountry, tidyPhone } from "../guests/destinations";
+import { phoneRule } from "../guests/rules";
 import { LIMITS } from "../limits";
 import { PLACEHOLDERS, placeholdersIn } from "../messages/template";
 import { fieldRefusals, refusal, type Refusal } from "../refusals";
@@ -29,6 +30,7 @@ const fieldRules = z.object({
     .string()
     .regex(/^[a-z]{2,3}(-[a-z0-9]{2,8}){0,3}$/i, "Enter a language like es or en-GB"),
   country: z.string().refine(isCountry, "Enter a two-letter country code like ES or GB").nullable(),
+  phone: phoneRule,
   defaultCheckIn: timeOfDay,
   defaultCheckOut: timeOfDay,
   smsTemplate: messageBody,
@@ -38,11 +40,14 @@ const fieldRules = z.object({
 
 const tidyTimeOfDay = (typed: string) => tidyLine(typed).replace(/^\d:/, "0$&");
 
+const tidyCountry = (typed: string | null) => tidyLine(typed ?? "").toUpperCase() || null;
+
 export const tidyProperty = (property: PropertyFields): PropertyFields => ({
   name: tidyLine(property.name),
   timeZone: findTimeZone(tidyLine(property.timeZone)) ?? property.timeZone,
   locale: tidyLine(property.locale).replace(/_/g, "-"),
-  country: tidyLine(property.country ?? "").toUpperCase() || null,
+  country: tidyCountry(property.country),
+  phone: tidyPhone(property.phone, tidyCountry(property.country)),
   defaultCheckIn: tidyTimeOfDay(property.defaultCheckIn),
   defaultCheckOut: tidyTimeOfDay(property.defaultCheckOut),
   smsTemplate: property.smsTemplate.trim(),

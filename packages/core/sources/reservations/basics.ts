@@ -7,8 +7,8 @@ export interface ReservationBasics extends GrantFields {
   status: Status;
 }
 
-type Dates = Pick<GrantFields, "checkInAt" | "checkOutAt">;
-type Doors = Pick<GrantFields, "keypadId" | "extraKeypadIds">;
+export type Dates = Pick<GrantFields, "checkInAt" | "checkOutAt">;
+export type Doors = Pick<GrantFields, "keypadId" | "extraKeypadIds">;
 
 export const startOf = (reservation: Dates): number => Date.parse(reservation.checkInAt);
 export const endOf = (reservation: Dates): number => Date.parse(reservation.checkOutAt);

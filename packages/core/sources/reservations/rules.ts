@@ -1,6 +1,7 @@
 import { z } from "zod";
 import type { ReservationFields } from "../api/records";
 import { grantsClash, type Grant } from "../grants/grant";
+import { routesOf } from "../guests/holdings";
 import { checkGuest } from "../guests/rules";
 import { LIMITS } from "../limits";
 import { fieldRefusals, refusal, type Refusal } from "../refusals";
@@ -41,9 +42,10 @@ export function checkReservation(
     !context.previous &&
       startOf(reservation) < savedAt - HOUR &&
       refusal("check_in_past", "checkInAt"),
-    checkLength(reservation, context.timeZone),
+    checkLength(reservation, context.timeZone) ??
+      (context.previous && checkNotLongOver(reservation, savedAt)),
     checkCode(reservation, context),
-    !reservation.sendSms && !reservation.sendEmail && refusal("no_channel", "sendSms"),
+    routesOf(reservation).length === 0 && refusal("no_channel", "sendSms"),
     reservation.sendSms && !reservation.guest.phone && refusal("phone_required", "guest.phone"),
     reservation.sendEmail && !reservation.guest.email && refusal("email_required", "guest.email"),
   ].filter((found) => found !== null && found !== false);
@@ -92,6 +94,10 @@ function checkLength(reservation: ReservationFields, timeZone: string): Refusal 
     onTheWall(endOf(reservation)) - onTheWall(startOf(reservation)) > LIMITS.reservationDays * DAY;
   return tooLong ? refusal("stay_too_long", "checkOutAt") : null;
 }
+
+/** A guest may have left last night. An earlier check-out is a slip, and could never be undone. */
+const checkNotLongOver = (reservation: ReservationFields, savedAt: number): Refusal | null =>
+  endOf(reservation) < savedAt - DAY ? refusal("check_out_past", "checkOutAt") : null;
 
 function checkCode(reservation: ReservationFields, context: ReservationContext): Refusal | null {
   const field = "accessCode";

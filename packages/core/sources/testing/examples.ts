@@ -24,6 +24,7 @@ export const reservation = (
   },
   sendSms: true,
   sendEmail: true,
+  byHand: false,
   note: "",
   ...changes,
 });

@@ -11,6 +11,8 @@ export const wellKeypad = (now: number, changes: Partial<Keypad> = {}): Keypad =
   roomLabel: "",
   serial: "KP-0001",
   codeLength: 6,
+  kind: "room",
+  kindChosen: true,
   paired: true,
   pairingId: "first",
   controllerVersion: "2.0.0",

@@ -1,4 +1,4 @@
-import type { Channel, Delivery, EntryRefusal } from "@bbac/core";
+import type { Channel, Delivery, EntryRefusal, KeypadKind } from "@bbac/core";
 import type { Kysely } from "kysely";
 import type { DeletableKind, ReceiptRow } from "./syncTables";
 
@@ -31,6 +31,8 @@ export interface KeypadRow {
   serial: string;
   serialKey: string;
   codeLength: number;
+  /** Null until the host chooses, and a room until then. */
+  kind: KeypadKind | null;
   version: number;
   createdAt: number;
   changed: number;
@@ -97,6 +99,7 @@ export interface ReservationRow {
   guestContactId: string | null;
   sendSms: number;
   sendEmail: number;
+  byHand: number;
   note: string;
   cancelled: number;
   version: number;
@@ -105,6 +108,8 @@ export interface ReservationRow {
   changed: number;
   /** JSON of `GrantFields`. */
   lastSent: string | null;
+  /** JSON of `GuestHolds`. */
+  guestHolds: string;
   arrivedAt: number | null;
   refusedAt: number | null;
   refusedReason: EntryRefusal | null;

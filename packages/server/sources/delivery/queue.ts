@@ -1,11 +1,22 @@
-import { checkSend, destinationOf, HOUR, LIMITS, refusal, type Channel } from "@bbac/core";
-import { composeMessage } from "@bbac/core/messages";
+import {
+  checkSend,
+  composeMessage,
+  destinationOf,
+  handoverOf,
+  HOUR,
+  LIMITS,
+  refusal,
+  type Channel,
+  type GrantFields,
+  type Handover,
+} from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
 import { ApiError, enforce, notFound } from "../http/errors";
 import { isInTheFuture } from "../store/futureTime";
-import { findKeypad, requireKeypad } from "../store/keypadRows";
+import { keypadKind, keypadsOf } from "../store/keypadRows";
 import { toProperty } from "../property/property";
+import { holdsAfter } from "../reservations/handovers";
 import {
   grantFieldsOf,
   findReservation,
@@ -23,6 +34,12 @@ export interface SendRequest {
 }
 
 export type Outcome = Pick<DeliveryRow, "state" | "providerMessageId" | "error">;
+
+/** What a message says. */
+interface Told {
+  grant: GrantFields;
+  handover: Handover;
+}
 
 export const failure = (error: string): Outcome => ({
   state: "failed",
@@ -69,21 +86,26 @@ export async function queueSend(
   }));
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(transaction, row, {});
-  const keypad = await requireKeypad(findKeypad(transaction, reservation.keypadId));
+  const property = toProperty(transaction.property);
+  const rows = await keypadsOf(transaction).execute();
+  const keypads = rows.map((keypad) => ({ ...keypad, kind: keypadKind(keypad) }));
   return {
     deliveries,
     guest: reservation.guest,
-    grant: grantFieldsOf(row),
-    message: composeMessage(toProperty(transaction.property), keypad, reservation),
+    message: composeMessage(property, keypads, reservation),
+    toldOn: (channel: Channel): Told => ({
+      grant: grantFieldsOf(row),
+      handover: handoverOf(reservation, channel, property.timeZone, now),
+    }),
   };
 }
 
-/** `lastSent` is what the message said, if it went out. */
+/** `told` is given if the message went out. */
 export async function settle(
   transaction: Transaction,
   delivery: DeliveryRow,
   outcome: Outcome,
-  lastSent?: string,
+  told?: Told,
 ): Promise<void> {
   await transaction.db
     .updateTable("deliveries")
@@ -93,7 +115,13 @@ export async function settle(
     .$if(outcome === INTERRUPTED, (query) => query.where("state", "=", "queued"))
     .execute();
   const reservation = await findReservation(transaction, delivery.reservationId);
-  if (reservation) await updateReservation(transaction, reservation, lastSent ? { lastSent } : {});
+  if (!reservation) return;
+  await updateReservation(transaction, reservation, {
+    ...(told && {
+      lastSent: JSON.stringify(told.grant),
+      guestHolds: holdsAfter(reservation, delivery.channel, told.handover, transaction.now),
+    }),
+  });
 }
 
 /** Ends the deliveries that a crash left queued. Nothing is sent again. */

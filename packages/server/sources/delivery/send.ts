@@ -70,15 +70,13 @@ export async function sendCode(
   const queued = await store.write(propertyId, (transaction) => queueSend(transaction, request));
   if (!queued) return (await awaitFirstSend(services, propertyId, request)).map(toDelivery);
 
-  const { deliveries, guest, message, grant } = queued;
+  const { deliveries, guest, message, toldOn } = queued;
   return Promise.all(
     deliveries.map(async (delivery) => {
       const letter = { to: delivery.destination, guest, message };
       const outcome = await attempt(services, delivery.channel, letter);
-      const lastSent = outcome.state === "sent" ? JSON.stringify(grant) : undefined;
-      await store.write(propertyId, (transaction) =>
-        settle(transaction, delivery, outcome, lastSent),
-      );
+      const told = outcome.state === "sent" ? toldOn(delivery.channel) : undefined;
+      await store.write(propertyId, (transaction) => settle(transaction, delivery, outcome, told));
       return toDelivery({ ...delivery, ...outcome });
     }),
   );

@@ -1,5 +1,4 @@
-import { errorCode, type Channel, type GuestFields } from "@bbac/core";
-import type { GuestMessage } from "@bbac/core/messages";
+import { errorCode, type Channel, type GuestFields, type GuestMessage } from "@bbac/core";
 
 export interface Letter {
   to: string;

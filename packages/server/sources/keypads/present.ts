@@ -4,6 +4,7 @@ import { faultsOf } from "../doors/condition";
 import { untoldControllers } from "../doors/retired";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
+import { keypadKind } from "../store/keypadRows";
 import type { Snapshot } from "../store/store";
 
 function gravestFault(row: KeypadRow): Keypad["fault"] {
@@ -38,6 +39,8 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   roomLabel: row.roomLabel,
   serial: row.serial,
   codeLength: row.codeLength,
+  kind: keypadKind(row),
+  kindChosen: row.kind !== null,
   version: row.version,
   createdAt: toIso(row.createdAt),
   lastPolledAt: row.lastPolledAt === null ? null : toIso(row.lastPolledAt),

@@ -53,6 +53,7 @@ async function createKeypad(
   await enforceRules(transaction, fields, null);
   const keypad: KeypadRow = {
     ...fields,
+    kind: fields.kind ?? null,
     ...NO_CONTROLLER,
     propertyId: transaction.propertyId,
     id,

@@ -1,8 +1,14 @@
-import { reservationCancelSchema, reservationSchema, reservationWriteSchema } from "@bbac/core";
+import {
+  reservationCancelSchema,
+  reservationSchema,
+  reservationWriteSchema,
+  sharedSchema,
+} from "@bbac/core";
 import { z } from "zod";
-import { idParams, noContent, refusedWrite, versionQuery, type Api } from "../http/api";
+import { idParams, noContent, refused, refusedWrite, versionQuery, type Api } from "../http/api";
 import { parse } from "../http/errors";
 import type { Store } from "../store/store";
+import { noteShared } from "./handovers";
 import { deleteReservation, parseReservationPut, putReservation } from "./writes";
 
 export function reservationRoutes(app: Api, store: Store): void {
@@ -28,6 +34,16 @@ export function reservationRoutes(app: Api, store: Store): void {
       return reply.code(reservation.version === 1 ? 201 : 200).send(reservation);
     },
   });
+
+  const shared = {
+    summary: "Record what the host has passed on to the guest by hand. The version stays",
+    params: idParams,
+    body: sharedSchema,
+    response: { 200: reservationSchema, ...refused },
+  };
+  app.post("/reservations/:id/shared", { schema: shared }, ({ propertyId, params, body }) =>
+    store.write(propertyId, (transaction) => noteShared(transaction, params.id, body)),
+  );
 
   app.delete("/reservations/:id", {
     schema: {

@@ -1,4 +1,4 @@
-import { statusAt, toIso, type GrantFields, type Reservation } from "@bbac/core";
+import { statusAt, toIso, type GrantFields, type GuestHolds, type Reservation } from "@bbac/core";
 import type { ReservationRow } from "../database/tables";
 import type { Transaction, Snapshot } from "../store/store";
 
@@ -31,6 +31,8 @@ export const grantFieldsOf = (row: ReservationRow): GrantFields => ({
   accessCode: row.accessCode,
 });
 
+export const guestHoldsOf = (row: ReservationRow) => JSON.parse(row.guestHolds) as GuestHolds;
+
 export function toReservation(row: ReservationRow, now: number): Reservation {
   const grant = grantFieldsOf(row);
   return {
@@ -48,6 +50,7 @@ export function toReservation(row: ReservationRow, now: number): Reservation {
     },
     sendSms: row.sendSms === 1,
     sendEmail: row.sendEmail === 1,
+    byHand: row.byHand === 1,
     note: row.note,
     status: statusAt({ ...grant, status: row.cancelled ? "cancelled" : "scheduled" }, now),
     syncState: "synced",
@@ -55,6 +58,7 @@ export function toReservation(row: ReservationRow, now: number): Reservation {
     createdAt: toIso(row.createdAt),
     updatedAt: toIso(row.updatedAt),
     lastSent: row.lastSent === null ? null : (JSON.parse(row.lastSent) as GrantFields),
+    guestHolds: guestHoldsOf(row),
     arrivedAt: row.arrivedAt === null ? null : toIso(row.arrivedAt),
     lastRefused:
       row.refusedAt === null || row.refusedReason === null

@@ -48,6 +48,7 @@ async function reservationAtVersion(
 const merged = (input: ReservationWrite, previous: Reservation | null): ReservationFields => ({
   ...input,
   extraKeypadIds: input.extraKeypadIds ?? previous?.extraKeypadIds ?? [],
+  byHand: input.byHand ?? previous?.byHand ?? false,
   note: input.note ?? previous?.note ?? "",
   guest: tidyGuest(
     { phone: null, email: null, contactId: null, ...previous?.guest, ...input.guest },
@@ -93,6 +94,7 @@ async function checkedColumns(
     guestContactId: reservation.guest.contactId,
     sendSms: Number(reservation.sendSms),
     sendEmail: Number(reservation.sendEmail),
+    byHand: Number(reservation.byHand),
     note: reservation.note,
   };
 }
@@ -110,6 +112,7 @@ async function createReservation(transaction: Transaction, id: string, input: Re
     updatedAt: transaction.now,
     changed: transaction.counter,
     lastSent: null,
+    guestHolds: "{}",
     arrivedAt: null,
     refusedAt: null,
     refusedReason: null,

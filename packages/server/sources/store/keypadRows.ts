@@ -3,8 +3,10 @@ import type { KeypadRow } from "../database/tables";
 import { notFound } from "../http/errors";
 import type { Transaction, Snapshot } from "./store";
 
-const keypadsOf = ({ db, propertyId }: Snapshot) =>
+export const keypadsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("keypads").selectAll().where("propertyId", "=", propertyId);
+
+export const keypadKind = ({ kind }: KeypadRow) => kind ?? "room";
 
 export const findKeypad = (snapshot: Snapshot, id: string) =>
   keypadsOf(snapshot).where("id", "=", id).executeTakeFirst();

@@ -1,6 +1,7 @@
 import {
   keypadPutSchema,
   propertyPutSchema,
+  sharedSchema,
   versionedSchema,
   type OutboxOp,
   type SyncPage,
@@ -12,6 +13,7 @@ import { notFound, parse } from "../http/errors";
 import { toFormerKeypad, toKeypad } from "../keypads/present";
 import { deleteKeypad, putKeypad } from "../keypads/writes";
 import { putProperty, toProperty } from "../property/property";
+import { noteShared } from "../reservations/handovers";
 import { findReservation, reservationsOf, toReservation } from "../reservations/rows";
 import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
 import { findKeypad, keypadsChangedAfter } from "../store/keypadRows";
@@ -101,6 +103,8 @@ const reservation: Declaration<"reservation", "reservations" | "guests" | "deliv
     "reservation.put": (transaction, id, body) =>
       putReservation(transaction, id, parseReservationPut(body)),
     "reservation.delete": deleting(deleteReservation),
+    "reservation.shared": (transaction, id, body) =>
+      noteShared(transaction, id, parse(sharedSchema, body)),
   },
   async current(transaction, id) {
     const row = await findReservation(transaction, id);

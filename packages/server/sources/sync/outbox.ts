@@ -16,6 +16,9 @@ interface Pusher {
 
 const NOT_TRIED = { code: "not_tried", message: "An earlier change to this record failed" };
 
+/** What was shared is with the guest, whatever becomes of the changes around it. */
+const isChange = ({ op }: OutboxItem) => op !== "reservation.shared";
+
 async function replay(transaction: Transaction, receipt: ReceiptRow): Promise<Result> {
   const { id, op, target, status, refusal } = receipt;
   const current = await kindOf(op).current(transaction, target);
@@ -58,7 +61,7 @@ async function pushItem(store: Store, pusher: Pusher, item: OutboxItem, blocked:
       if (blocked) throw new ApiError(424, NOT_TRIED);
       const record = await OPS[item.op](transaction, item.target, item.body);
       if (!record) return { status: 204, body: null };
-      return { status: record.version === 1 ? 201 : 200, body: record };
+      return { status: isChange(item) && record.version === 1 ? 201 : 200, body: record };
     });
   } catch (error) {
     if (!(error instanceof ApiError)) throw error;
@@ -72,8 +75,13 @@ export async function push(store: Store, pusher: Pusher, items: OutboxItem[]) {
   for (const item of items) {
     // SQLite never waits on the event loop, so a long push would otherwise hold up every door.
     if (results.length > 0) await yieldToOthers();
-    const result = await pushItem(store, pusher, item, failedTargets.has(item.target));
-    if (result.status >= 400) failedTargets.add(item.target);
+    const result = await pushItem(
+      store,
+      pusher,
+      item,
+      isChange(item) && failedTargets.has(item.target),
+    );
+    if (isChange(item) && result.status >= 400) failedTargets.add(item.target);
     results.push(result);
   }
   return { results };

@@ -20,7 +20,8 @@ export function syncRoutes(app: Api, store: Store): void {
     summary: "Apply queued writes in order, each once",
     description:
       "Each result is what the direct call would answer. Once an item fails, later ones for its " +
-      "target get 424. An item id seen before gets its first status, with the record as it is " +
+      "target get 424; `reservation.shared` neither waits for a change nor holds one up. " +
+      "An item id seen before gets its first status, with the record as it is " +
       "now, or null if that was deleted.",
     body: outboxRequestSchema,
     response: { 200: outboxReplySchema, ...refused },

@@ -60,5 +60,6 @@ export const fieldsOf = (reservation: ReservationView): ReservationFields => ({
   accessCode: reservation.accessCode,
   sendSms: reservation.sendSms,
   sendEmail: reservation.sendEmail,
+  byHand: reservation.byHand,
   note: reservation.note,
 });

@@ -2,10 +2,12 @@ import type { Migration } from "kysely";
 import * as doorKnowledge from "./doorKnowledge";
 import * as initial from "./initial";
 import * as receiptSenders from "./receiptSenders";
+import * as roomsAndHandovers from "./roomsAndHandovers";
 
 /** Run in the order of their names. A released one never changes. */
 export const MIGRATIONS: Record<string, Migration> = {
   "0001-initial": initial,
   "0002-door-knowledge": doorKnowledge,
   "0003-receipt-senders": receiptSenders,
+  "0004-rooms-and-handovers": roomsAndHandovers,
 };

@@ -87,6 +87,7 @@ export function newDraft(
     dates,
     sendSms: earlier?.sendSms ?? property.defaultSms,
     sendEmail: earlier?.sendEmail ?? property.defaultEmail,
+    byHand: earlier?.byHand ?? false,
     note: "",
     sendNow: true,
   };
