@@ -31,7 +31,7 @@ export async function openPostgres(connectionString: string): Promise<Database> 
   // pg's own query timeout would put a dead connection back in the pool. A broken socket does not.
   const sockets = new Set<Socket>();
   function stream() {
-    const socket = new Socket();
+    const socket = new Socket().on("error", ignore);
     sockets.add(socket);
     socket.once("close", () => sockets.delete(socket));
     return socket.setTimeout(SILENCE, () => breakOff(socket));
