@@ -17,6 +17,8 @@ export type StackRoutes = {
         id?: string;
         /** A past reservation whose guest and doors a new one starts from. */
         bookAgain?: string;
+        /** The room and the night that a new one starts with. */
+        startAt?: { keypadId: string; date: string };
         /** Set by the contact picker as it returns. */
         guest?: GuestFields;
       }
