@@ -11,19 +11,16 @@ interface Confirmation {
   destructive?: boolean;
 }
 
-export const confirm = ({ title, message, yes, no, destructive }: Confirmation): Promise<boolean> =>
-  present({
-    title,
-    message,
-    choices: [
-      { label: yes, value: true, kind: destructive ? "destructive" : "preferred" },
-      { label: no ?? text.common.goBack, value: false, kind: "cancel" },
-    ],
+/** False means that the host backed out, so do nothing. Where "No" does something, use `choose`. */
+export async function confirm({ yes, no, destructive, ...words }: Confirmation): Promise<boolean> {
+  const kind = destructive ? "destructive" : "preferred";
+  const answer = await present({
+    ...words,
+    choices: [{ label: yes, value: true, kind }],
+    back: no,
   });
+  return answer ?? false;
+}
 
 export const inform = (title: string, message?: string): Promise<undefined> =>
-  present({
-    title,
-    message,
-    choices: [{ label: text.common.ok, value: undefined, kind: "preferred" }],
-  });
+  present<never>({ title, message, choices: [], back: text.common.ok });

@@ -1,17 +1,25 @@
 import type { ReactNode } from "react";
-import { Alert } from "react-native";
-import type { Question } from "./question";
+import { Alert, type AlertButton } from "react-native";
+import { text } from "@/text";
+import { choicesOf, type Question } from "./question";
 
-export function present<Value>({ title, message, choices }: Question<Value>): Promise<Value> {
+export function present<Value>(question: Question<Value>): Promise<Value | undefined> {
+  const { title, message, back = text.common.goBack } = question;
   return new Promise((resolve) => {
-    const buttons = choices.map(({ label, value, kind }) => ({
+    const backOut = () => resolve(undefined);
+    const buttons = choicesOf(question).map(({ label, value, kind }): AlertButton => ({
       text: label,
-      style: kind === "cancel" || kind === "destructive" ? kind : ("default" as const),
+      style: kind === "destructive" ? kind : "default",
       isPreferred: kind === "preferred",
       onPress: () => resolve(value),
     }));
-    // A phone puts the main choice last.
-    Alert.alert(title, message, buttons.reverse(), { cancelable: false });
+    Alert.alert(
+      title,
+      message,
+      // A phone puts the main choice last.
+      [{ text: back, style: "cancel", onPress: backOut }, ...buttons.reverse()],
+      { cancelable: true, onDismiss: backOut },
+    );
   });
 }
 

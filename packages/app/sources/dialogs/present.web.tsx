@@ -3,29 +3,29 @@ import { StyleSheet } from "react-native-unistyles";
 import { create } from "zustand";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
-import type { Question } from "./question";
+import { text } from "@/text";
+import { choicesOf, type Question } from "./question";
 
 const BUTTON_KINDS = {
   preferred: "primary",
   destructive: "destructive",
   plain: "secondary",
-  cancel: "secondary",
 } as const;
 
-/** Each choice's value is the function that answers with it. */
-const useQueue = create<{ waiting: Question<() => void>[] }>(() => ({ waiting: [] }));
+interface Waiting extends Question<unknown> {
+  answer: (value: unknown) => void;
+}
 
-export function present<Value>(question: Question<Value>): Promise<Value> {
+const useQueue = create<{ waiting: Waiting[] }>(() => ({ waiting: [] }));
+
+export function present<Value>(question: Question<Value>): Promise<Value | undefined> {
   return new Promise((resolve) => {
-    const shown: Question<() => void> = {
+    const shown: Waiting = {
       ...question,
-      choices: question.choices.map((choice) => ({
-        ...choice,
-        value: () => {
-          useQueue.setState(({ waiting }) => ({ waiting: waiting.filter((it) => it !== shown) }));
-          resolve(choice.value);
-        },
-      })),
+      answer: (value) => {
+        useQueue.setState(({ waiting }) => ({ waiting: waiting.filter((it) => it !== shown) }));
+        resolve(value as Value | undefined);
+      },
     };
     useQueue.setState(({ waiting }) => ({ waiting: [...waiting, shown] }));
   });
@@ -34,14 +34,11 @@ export function present<Value>(question: Question<Value>): Promise<Value> {
 export function DialogHost() {
   const question = useQueue(({ waiting }) => waiting[0]);
   if (!question) return null;
-  const { title, message, choices } = question;
+  const { title, message, back = text.common.goBack, answer } = question;
+  const choices = choicesOf(question);
+  const backOut = () => answer(undefined);
   return (
-    <Modal
-      key={title}
-      transparent
-      aria-label={title}
-      onRequestClose={(choices.find(({ kind }) => kind === "cancel") ?? choices[0])?.value}
-    >
+    <Modal key={title} transparent aria-label={title} onRequestClose={backOut}>
       <View style={styles.scrim}>
         <View style={styles.card}>
           <Label role="heading" face="semibold" style={styles.centred}>
@@ -56,8 +53,18 @@ export function DialogHost() {
           )}
           <View style={styles.choices}>
             {choices.map(({ label, value, kind }) => (
-              <PillButton key={label} label={label} kind={BUTTON_KINDS[kind]} onPress={value} />
+              <PillButton
+                key={label}
+                label={label}
+                kind={BUTTON_KINDS[kind]}
+                onPress={() => answer(value)}
+              />
             ))}
+            <PillButton
+              label={back}
+              kind={choices.length > 0 ? "secondary" : "primary"}
+              onPress={backOut}
+            />
           </View>
         </View>
       </View>

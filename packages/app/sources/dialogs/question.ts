@@ -1,13 +1,18 @@
 export interface Choice<Value> {
   label: string;
   value: Value;
-  /** `cancel` is also what dismissing the dialog answers, so every question has one. */
-  kind: "preferred" | "destructive" | "plain" | "cancel";
+  kind: "preferred" | "destructive" | "plain";
 }
 
+/** Its answer is the value of a choice, or undefined if the host backs out or dismisses it. */
 export interface Question<Value> {
   title: string;
   message?: string;
-  /** Android shows at most three. */
-  choices: readonly Choice<Value>[];
+  /** Android shows at most three buttons, and one of them backs out. */
+  choices: readonly [Choice<Value>?, Choice<Value>?];
+  /** The label of the button that backs out, if not "Go back". */
+  back?: string;
 }
+
+export const choicesOf = <Value>({ choices }: Question<Value>): Choice<Value>[] =>
+  choices.filter((choice) => choice !== undefined);

@@ -36,17 +36,12 @@ export function ShortcutsSection({ reservation, house }: DetailProps) {
   });
   const addNight = useTask(() => edit({ checkOutAt: toIso(nextNight) }));
   const stayLate = useTask(async () => {
-    const until = await choose<number | null>({
-      title: words.lateCheckOut,
-      choices: [
-        ...lateCheckOuts(reservation).map((value) => ({
-          label: words.lateUntil(wallClockAt(value, house.timeZone).time),
-          value,
-          kind: "plain" as const,
-        })),
-        { label: text.common.goBack, value: null, kind: "cancel" },
-      ],
-    });
+    const [sooner, later] = lateCheckOuts(reservation).map((value) => ({
+      label: words.lateUntil(wallClockAt(value, house.timeZone).time),
+      value,
+      kind: "plain" as const,
+    }));
+    const until = await choose({ title: words.lateCheckOut, choices: [sooner, later] });
     if (until) await edit({ checkOutAt: toIso(until) });
   });
   const checkOut = useTask(async () => {
