@@ -1,4 +1,4 @@
-import { findProgram } from "@bbac/core/testing";
+import { findProgram, runLength } from "@bbac/core/testing";
 import { sql } from "kysely";
 import { execFileSync } from "node:child_process";
 import { statSync } from "node:fs";
@@ -53,7 +53,7 @@ onBothDatabases((newStorage) => {
     }
 
     let running = house;
-    for (let kill = 0; kill < 20; kill++) {
+    for (let kill = 0; kill < runLength({ short: 4, long: 20 }); kill++) {
       const before = acknowledged.size;
       const writers = Promise.allSettled([1, 2, 3, 4].map(() => writeUntilKilled(running)));
       await expect.poll(() => acknowledged.size, { interval: 5 }).toBeGreaterThan(before + 4);
