@@ -1,9 +1,10 @@
 import { errorCause, isLoopback, pairingReplySchema, type PairingReply } from "@bbac/core/protocol";
+import { realEnvironment } from "./environment";
 import { prepareHandOver } from "./following/retirement";
 import { sendRequest, succeeded } from "./network/http";
-import { SERVER_SILENCE } from "./network/serverLink";
+import { isRetirement, SERVER_SILENCE, ServerLink } from "./network/serverLink";
 import type { Warn } from "./output";
-import { credentialFile } from "./storage/credential";
+import { credentialFile, type Credential } from "./storage/credential";
 import { claimFolder, wipeFolder } from "./storage/dataFolder";
 
 interface PairOptions {
@@ -12,6 +13,8 @@ interface PairOptions {
   code: string;
   onProblem?: Warn;
 }
+
+const FIRST_CALL_TRIES = 3;
 
 const REFUSALS: Record<number, string> = {
   401: "That pairing code is wrong, used or too old: get a new one in the app",
@@ -32,9 +35,12 @@ function serverAddress(typed: string): string {
 
 async function redeem(server: string, pairingCode: string): Promise<PairingReply> {
   const url = new URL(`${server}/pairing`);
-  const reply = await sendRequest({ url, json: { pairingCode }, silenceMs: SERVER_SILENCE }).catch(
+  const json = { pairingCode, twoStep: true };
+  const reply = await sendRequest({ url, json, silenceMs: SERVER_SILENCE }).catch(
     (error: unknown) => {
-      throw new Error(`Cannot reach ${server} (${errorCause(error)})`);
+      throw new Error(
+        `Cannot reach ${server} (${errorCause(error)}). Nothing has changed: try again`,
+      );
     },
   );
   const pairing = pairingReplySchema.safeParse(reply.json);
@@ -45,7 +51,30 @@ async function redeem(server: string, pairingCode: string): Promise<PairingReply
   );
 }
 
-/** A pairing that fails leaves the folder as it was. */
+async function storeCredential(dataDir: string, credential: Credential): Promise<void> {
+  let problem = "";
+  if (await credentialFile(dataDir, (line) => (problem = line)).save(credential)) return;
+  throw new Error(`${problem}: fix that, then pair again`);
+}
+
+/** A credential takes over at its first call. An empty upload is one that fetches no codes. */
+async function takeOver(credential: Credential): Promise<void> {
+  const link = new ServerLink(credential, realEnvironment(), new AbortController().signal);
+  for (let failures = 0; failures < FIRST_CALL_TRIES; failures++) {
+    if (failures > 0) await link.backOff(failures - 1);
+    const reply = await link
+      .call("/events", { json: { events: [] }, silenceMs: SERVER_SILENCE })
+      .catch(() => null);
+    if (reply?.status === 204) return;
+    if (reply && isRetirement(reply)) throw new Error(REFUSALS[401]);
+  }
+  throw new Error(
+    `${credential.server} has not confirmed the pairing. ` +
+      "The credential is stored: start bbac door within 10 minutes, or pair again",
+  );
+}
+
+/** Until the server's reply is here, the folder and the keypad's old controller stay as they were. */
 export async function pair(options: PairOptions): Promise<Omit<PairingReply, "token">> {
   const server = serverAddress(options.server.trim());
   const code = options.code.trim();
@@ -55,13 +84,13 @@ export async function pair(options: PairOptions): Promise<Omit<PairingReply, "to
   try {
     const handOver = await prepareHandOver(options.dataDir, options.onProblem ?? (() => {}));
     const { token, ...keypad } = await redeem(server, code);
-    await handOver();
+    const credential = { server, token, ...keypad };
     // Wiped first, so that no crash can leave one keypad's codes under another's credential.
     await wipeFolder(options.dataDir);
-    let problem = "";
-    const file = credentialFile(options.dataDir, (line) => (problem = line));
-    if (await file.save({ server, token, ...keypad })) return keypad;
-    throw new Error(`${problem}: fix that, then pair with a new code`);
+    await storeCredential(options.dataDir, credential);
+    // The old credential's `wiped` counts only once it has been retired.
+    await takeOver(credential).finally(handOver);
+    return keypad;
   } finally {
     await release();
   }

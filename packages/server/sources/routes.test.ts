@@ -49,6 +49,7 @@ function everyCall(room, reservation) {
     "PUT /schedule/{serial}": [schedule],
     "DELETE /schedule/{serial}": [schedule],
     "POST /schedule/{serial}/events": [`${schedule}/events`, { events: [event] }],
+    "DELETE /keypads/{id}/pairing/code": [`${keypad}/pairing/code`],
     "DELETE /keypads/{id}/pairing": [`${keypad}/pairing`],
     "DELETE /keypads/{id}/retired": [`${keypad}/retired`],
     "DELETE /auth/session": ["/auth/session"],

@@ -44,6 +44,20 @@ onBothDatabases((newStorage) => {
     expect(codesIn(await door.catchUp())).toEqual(["482913", "750316"]);
   });
 
+  test.each([false, true])(
+    "emptying a schedule while the clock is ahead loses no guest (bare: %s)",
+    async (bare) => {
+      const { door, room, call, setTime } = await confirmedHouse(newStorage, { bare });
+      setTime("2027-06-12T10:00:00.000Z");
+      await door.catchUp();
+      await ok(call("DELETE", `/schedule/${room.serial}`));
+      const emptied = await door.catchUp();
+      expect(codesIn(emptied)).toEqual([]);
+      setTime(MID_STAY);
+      expect(codesIn(await ok(door.poll(emptied.revision)))).toEqual(["482913"]);
+    },
+  );
+
   test("what was withdrawn while the clock was ahead has its warning afterwards", async () => {
     const { room, reservation, remove, call, sync, setTime } = await confirmedHouse(newStorage);
     setTime(AHEAD);

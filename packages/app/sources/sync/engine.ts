@@ -37,6 +37,8 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
     exchange: synchronizer.exchange,
     loadHistory: () => local.loadHistory(),
     createPairingCode: api.createPairingCode,
+    voidPairingCode: async (keypadId, expiresAt) =>
+      void (await api.voidPairingCode(keypadId, expiresAt)),
     fetchDoorLog: api.fetchDoorLog,
     retireController: (keypadId) => api.retireController(keypadId).then(synchronizer.exchange),
     liftLockout: (keypadId) => api.liftLockout(keypadId).then(synchronizer.exchange),

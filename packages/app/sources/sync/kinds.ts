@@ -3,6 +3,7 @@ import {
   doorsOf,
   endOf,
   entryRefusalSchema,
+  failedTrySchema,
   faultSchema,
   guestFieldsSchema,
   keypadFieldsSchema,
@@ -79,7 +80,10 @@ export const KINDS = {
         .omit({ propertyId: true, guestId: true, syncState: true, updatedAt: true })
         .extend({
           guest: guestFieldsSchema,
-          lastRefused: lastRefused.unwrap().extend({ reason: anyRefusalSchema }).nullable(),
+          lastRefused: lastRefused
+            .unwrap()
+            .extend({ reason: failedTrySchema.catch("unknown") })
+            .nullable(),
           deliveries: z.array(deliverySchema).default([]),
         }),
       endOf,

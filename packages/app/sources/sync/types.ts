@@ -144,6 +144,8 @@ export interface SyncEngine {
 
   // These need the server, and reject with an error whose message can be shown.
   createPairingCode(keypadId: string): Promise<PairingCode>;
+  /** Voids the code that expires then, and no newer one. */
+  voidPairingCode(keypadId: string, expiresAt: string): Promise<void>;
   retireController(keypadId: string): Promise<void>;
   liftLockout(keypadId: string): Promise<void>;
   /** Lets a door that is held after a restore have the server's schedule. */

@@ -42,7 +42,10 @@ export async function retire({ dataDir, schedule, log, link, warn, quiet }: Reti
   else warn("The server has not heard that the codes are wiped; the next start will tell it");
 }
 
-/** Reads a folder that is about to be paired again. The result takes leave for its old credential. */
+/**
+ * Reads a folder that is about to be paired again. Once the folder is wiped, the result takes leave
+ * for its old credential.
+ */
 export async function prepareHandOver(dataDir: string, warn: Warn): Promise<() => Promise<void>> {
   const credential = await credentialFile(dataDir, warn).read();
   if (typeof credential === "string") return async () => {};
@@ -52,9 +55,10 @@ export async function prepareHandOver(dataDir: string, warn: Warn): Promise<() =
   await Promise.all([log.load(), clock.load()]);
 
   return async () => {
-    await wipeFolder(dataDir, ["schedule"]);
     const link = new ServerLink(credential, environment, new AbortController().signal);
-    if (await handOver(log, link, warn, TRIES.pairing)) return;
+    const done = await handOver(log, link, warn, TRIES.pairing);
+    await wipeFolder(dataDir, ["log"]);
+    if (done) return;
     warn(
       `${credential.server} has not had the last of the log of ${credential.serial}. ` +
         "Its codes are wiped: say in the app that the old controller is disconnected",

@@ -61,7 +61,7 @@ export async function mockServer({
       return response.end(JSON.stringify({ ...keypad, token: "t0k3n" }));
     if (request.method === "POST") {
       const { events } = JSON.parse(await text(request).catch(() => '{"events":[]}'));
-      const status = mock.uploadStatus(events);
+      const status = events.length === 0 ? 204 : mock.uploadStatus(events);
       if (status === 204) mock.log.push(...events);
       return response.writeHead(status).end(status === 410 ? UNPAIRED : undefined);
     }

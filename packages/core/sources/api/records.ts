@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { entryRefusalSchema, faultSchema } from "../protocol/doorEvents";
+import { failedTrySchema, faultSchema } from "../protocol/doorEvents";
 import { idSchema, instantSchema, textSchema, versionSchema } from "./scalars";
 
 export const hostSchema = z.object({
@@ -159,7 +159,7 @@ export const reservationSchema = reservationFieldsSchema.extend({
   lastSent: grantFieldsSchema.nullable().describe("What the last message that went out said"),
   guestHolds: guestHoldsSchema.default({}).describe("The last that went out by each route"),
   arrivedAt: instantSchema.nullable().describe("When the code first opened a door"),
-  lastRefused: z.object({ at: instantSchema, reason: entryRefusalSchema }).nullable(),
+  lastRefused: z.object({ at: instantSchema, reason: failedTrySchema }).nullable(),
 });
 export type Reservation = z.infer<typeof reservationSchema>;
 

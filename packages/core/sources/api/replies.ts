@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { doorEventSchema } from "../protocol/doorEvents";
+import { logLineSchema } from "../protocol/doorEvents";
 import {
   deliverySchema,
   doorDoubtsSchema,
@@ -48,7 +48,7 @@ export const pairingCodeSchema = z.object({ pairingCode: z.string(), expiresAt: 
 export type PairingCode = z.infer<typeof pairingCodeSchema>;
 
 export const doorLogPageSchema = z.object({
-  events: z.array(doorEventSchema),
+  events: z.array(logLineSchema),
   next: z.string().nullable().describe("Pass as `before` for older events"),
 });
 export type DoorLogPage = z.infer<typeof doorLogPageSchema>;

@@ -1,4 +1,4 @@
-import type { Channel, Delivery, EntryRefusal, KeypadKind } from "@bbac/core";
+import type { Channel, Delivery, FailedTry, KeypadKind } from "@bbac/core";
 import type { Kysely } from "kysely";
 import type { DeletableKind, ReceiptRow } from "./syncTables";
 
@@ -41,6 +41,8 @@ export interface KeypadRow {
   revision: string;
   /** This revision holds the entries that end after this time. */
   cutOff: number;
+  /** When the host emptied the schedule, which moves the cut-off up to then. */
+  emptiedAt: number | null;
   /** The sequence that the door has on disk; 0 while that is not known. */
   ackedSequence: number;
   ackedRevision: string | null;
@@ -73,6 +75,10 @@ export interface ControllerRow {
   tokenHash: string;
   propertyId: string;
   keypadId: string;
+  /** The serial as it was spelt at the pairing. */
+  pairedSerial: string;
+  /** Of the code that it was issued for, until it has taken over. */
+  pairingHash: string | null;
   /** It may hold codes, and is not known to have wiped them. */
   mayOpen: number;
   /** Those may be codes that a restore lost. */
@@ -112,7 +118,7 @@ export interface ReservationRow {
   guestHolds: string;
   arrivedAt: number | null;
   refusedAt: number | null;
-  refusedReason: EntryRefusal | null;
+  refusedReason: FailedTry | null;
 }
 
 /** A code and its window on one door. */

@@ -7,9 +7,7 @@ import { findKeypad } from "../store/keypadRows";
 import type { Snapshot } from "../store/store";
 
 /** A keypad's credential, and the serial for which it was presented. */
-export type Controller = Pick<ControllerRow, "tokenHash" | "propertyId" | "keypadId"> & {
-  serial: string;
-};
+export type Controller = ControllerRow & { serial: string };
 
 /** A keypad with no credential, no pairing code, and nothing that a controller said of it. */
 export const NO_CONTROLLER = {

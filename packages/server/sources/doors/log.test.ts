@@ -27,7 +27,10 @@ onBothDatabases((newStorage) => {
     ];
     await ok(door.upload(events[0], { ...events[1], digits: "482913" }));
     await ok(door.upload(...events, events[2]));
-    expect(await log()).toEqual({ events: events.toReversed(), next: null });
+    expect(await log()).toEqual({
+      events: [expect.objectContaining({ event: "paired" }), ...events.toReversed()],
+      next: null,
+    });
     expect((await sync(cursor)).reservations).toEqual([
       { ...reservation, arrivedAt: at(-20), lastRefused: { at: at(-30), reason: "early" } },
     ]);
@@ -35,7 +38,7 @@ onBothDatabases((newStorage) => {
     await ok(remove(await cancel(reservation)));
     await ok(door.upload(logged(0, "opened", { reservationId })));
     expect((await log()).events.map((event) => event.reservationId)).toEqual(
-      Array(4).fill(undefined),
+      Array(5).fill(undefined),
     );
   });
 
@@ -69,6 +72,40 @@ onBothDatabases((newStorage) => {
       .select("id")
       .orderBy("position")
       .execute();
-    expect(kept).toEqual([entry, ...tries.slice(201)].map(({ id }) => ({ id })));
+    const [, ...afterPairing] = kept;
+    expect(afterPairing).toEqual([entry, ...tries.slice(202)].map(({ id }) => ({ id })));
+  });
+
+  test("lifts, pairings and retirements are logged, and no controller can claim one", async () => {
+    const { room, door, log, call, pair } = await pairedHouse();
+    expect((await door.upload(logged(0, "lifted"))).status).toBe(400);
+    await ok(call("DELETE", `/keypads/${room.id}/lockout`));
+    await pair(room);
+    for (let n = 0; n < 2; n++) await ok(call("DELETE", `/keypads/${room.id}/pairing`));
+    const deeds = (await log()).events.map(({ event }) => event).toReversed();
+    expect(deeds).toEqual(["paired", "lifted", "retired", "paired", "retired"]);
+  });
+
+  test("a try with a cancelled code is `revoked`, unless it came before the cancel", async () => {
+    const { room, door, log, book, cancel, sync } = await pairedHouse();
+    const { id: reservationId } = await cancel(await book(room));
+    const tried = (seconds) => logged(seconds, "refused", { reason: "early", reservationId });
+    await ok(door.upload(tried(-5), tried(5)));
+    expect((await log()).events).toMatchObject([{ reason: "revoked" }, {}, { reason: "early" }]);
+    expect((await sync()).reservations[0].lastRefused).toEqual({ at: at(5), reason: "revoked" });
+  });
+
+  test.each([
+    [{}, "strike"],
+    [{ mayHaveOpened: true }, "mayHaveOpened"],
+  ])("a failed strike names its guest, and is no arrival (%j)", async (fields, reason) => {
+    const { room, door, log, book, sync } = await pairedHouse();
+    const { id: reservationId } = await book(room);
+    const fault = logged(5, "fault", { reason: "strike", reservationId, ...fields });
+    await ok(door.upload(fault));
+    expect((await log()).events[0]).toEqual(fault);
+    expect((await sync()).reservations).toMatchObject([
+      { arrivedAt: null, lastRefused: { at: at(5), reason } },
+    ]);
   });
 });

@@ -1,7 +1,8 @@
-import { toIso, type DoorEvent, type DoorLogPage } from "@bbac/core";
+import { toIso, type DoorEvent, type DoorLogPage, type LogLine } from "@bbac/core";
 import { sql } from "kysely";
 import type { KeypadRow } from "../database/tables";
 import { findReservation } from "../reservations/rows";
+import { newStamp } from "../secrets";
 import { updateKeypad } from "../store/keypadRows";
 import type { Transaction, Snapshot } from "../store/store";
 
@@ -31,15 +32,18 @@ async function trimLog({ db, propertyId }: Transaction, keypadId: string) {
 }
 
 /** Answers the events that the log did not have yet. */
-export async function appendToLog(
+export async function appendToLog<Line extends LogLine>(
   transaction: Transaction,
   keypad: KeypadRow,
-  events: DoorEvent[],
-): Promise<DoorEvent[]> {
+  events: Line[],
+): Promise<Line[]> {
   const { db, propertyId } = transaction;
-  const added: DoorEvent[] = [];
+  const added: Line[] = [];
   for (const event of events) {
-    const { id, at, reservationId, ...detail } = { reservationId: undefined, ...event };
+    const { id, at, reservationId, ...detail } = {
+      reservationId: undefined,
+      ...(event as LogLine),
+    };
     const reservation = reservationId
       ? await findReservation(transaction, reservationId)
       : undefined;
@@ -66,6 +70,16 @@ export async function appendToLog(
   return added;
 }
 
+/** Logs what the server did about the door, and answers the keypad as it is then. */
+export async function logDeed(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  event: Exclude<LogLine, DoorEvent>["event"],
+): Promise<KeypadRow> {
+  await appendToLog(transaction, keypad, [{ id: newStamp(), at: toIso(transaction.now), event }]);
+  return { ...keypad, eventCount: keypad.eventCount + 1 };
+}
+
 export async function readLog(
   snapshot: Snapshot,
   keypadId: string,
@@ -85,7 +99,7 @@ export async function readLog(
     .execute();
   const last = rows.length > PAGE_SIZE ? rows[PAGE_SIZE - 1] : undefined;
   return {
-    events: rows.slice(0, PAGE_SIZE).map((row): DoorEvent => ({
+    events: rows.slice(0, PAGE_SIZE).map((row): LogLine => ({
       id: row.id,
       at: toIso(row.at),
       ...JSON.parse(row.detail),

@@ -1,12 +1,13 @@
 import { MINUTE, tidyLine, toIso, type PairingCode, type PairingReply } from "@bbac/core";
 import { randomInt } from "node:crypto";
-import type { KeypadRow } from "../database/tables";
+import type { ControllerRow, KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
 import { isInTheFuture } from "../store/futureTime";
 import { findKeypad, requireKeypad, updateKeypad } from "../store/keypadRows";
 import { digest, newToken } from "../secrets";
 import type { Transaction, Store } from "../store/store";
-import { retireController } from "./retired";
+import { logDeed } from "./log";
+import { retireController, updateController } from "./retired";
 
 const NOT_RETIRED = {
   mayOpen: 0,
@@ -17,6 +18,9 @@ const NOT_RETIRED = {
 };
 
 const CODE_LIFE = 10 * MINUTE;
+
+/** How long after its code has expired a credential may still take over. */
+const TAKE_OVER_GRACE = 10 * MINUTE;
 
 /** No 0, 1, I, L or O, which people confuse. */
 const ALPHABET = "23456789ABCDEFGHJKMNPQRSTUVWXYZ";
@@ -49,6 +53,17 @@ export async function issuePairingCode(
   return { pairingCode, expiresAt: toIso(pairingExpiresAt) };
 }
 
+/** With `expiresAt`, a newer code that another phone asked for is left alone. */
+export async function voidPairingCode(
+  transaction: Transaction,
+  keypadId: string,
+  expiresAt?: string,
+): Promise<void> {
+  const keypad = await requireKeypad(findKeypad(transaction, keypadId));
+  if (expiresAt && Date.parse(expiresAt) !== keypad.pairingExpiresAt) return;
+  await updateKeypad(transaction, keypad, { pairingHash: null, pairingExpiresAt: null });
+}
+
 export async function findKeypadToPair(store: Store, code: string): Promise<KeypadRow | null> {
   const keypad = await store.db
     .selectFrom("keypads")
@@ -60,17 +75,43 @@ export async function findKeypadToPair(store: Store, code: string): Promise<Keyp
   return isInTheFuture(keypad.pairingExpiresAt - CODE_LIFE, store.now()) ? null : keypad;
 }
 
-export async function pair(transaction: Transaction, found: KeypadRow): Promise<PairingReply> {
+/** This uses up the code, and with it every other credential that was issued for it. */
+async function takeOver(transaction: Transaction, keypad: KeypadRow, tokenHash: string) {
+  await updateController(transaction, tokenHash, { pairingHash: null });
+  const vacant = await retireController(transaction, keypad);
+  const paired = await updateKeypad(transaction, vacant, { controllerHash: tokenHash });
+  await logDeed(transaction, paired, "paired");
+}
+
+/** In two steps nothing changes yet, as this reply may be lost. */
+export async function pair(
+  transaction: Transaction,
+  found: KeypadRow,
+  twoStep = false,
+): Promise<PairingReply> {
   const keypad = await findKeypad(transaction, found.id);
   // Another request may have redeemed the code since it was looked up.
   if (keypad?.pairingHash !== found.pairingHash) throw badPairingCode();
+  const { id: keypadId, propertyId, serial, codeLength, pairingHash } = keypad;
   const token = newToken();
   const tokenHash = digest(token);
   await transaction.db
     .insertInto("controllers")
-    .values({ tokenHash, propertyId: transaction.propertyId, keypadId: keypad.id, ...NOT_RETIRED })
+    .values({ tokenHash, propertyId, keypadId, pairedSerial: serial, pairingHash, ...NOT_RETIRED })
     .execute();
-  const vacant = await retireController(transaction, keypad);
-  await updateKeypad(transaction, vacant, { controllerHash: tokenHash });
-  return { serial: keypad.serial, token, codeLength: keypad.codeLength };
+  if (!twoStep) await takeOver(transaction, keypad, tokenHash);
+  return { serial, token, codeLength };
+}
+
+/** The second step, at a credential's first call. One whose code is gone is then turned away. */
+export async function finishPairing(store: Store, controller: ControllerRow): Promise<void> {
+  if (controller.pairingHash === null) return;
+  await store.write(controller.propertyId, async (transaction) => {
+    const keypad = await findKeypad(transaction, controller.keypadId);
+    const stands =
+      keypad?.pairingHash === controller.pairingHash &&
+      transaction.now < (keypad.pairingExpiresAt ?? 0) + TAKE_OVER_GRACE;
+    if (stands) await takeOver(transaction, keypad, controller.tokenHash);
+    else await updateController(transaction, controller.tokenHash, { pairingHash: null });
+  });
 }

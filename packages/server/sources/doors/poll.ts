@@ -44,7 +44,12 @@ const lookUp = (store: Store, poll: Poll) =>
     const keypad = await pairedKeypad(snapshot, poll.controller);
     const withheld =
       keypad.revision === poll.revision || (await mustHold(snapshot, keypad, poll.revision));
-    return { keypad, schedule: withheld ? null : await readSchedule(snapshot, keypad) };
+    // A controller checks the serial letter for letter, and the host may have changed its case.
+    const { pairedSerial } = poll.controller;
+    return {
+      keypad,
+      schedule: withheld ? null : await readSchedule(snapshot, keypad, pairedSerial),
+    };
   });
 
 async function awaitSchedule(services: PollServices, poll: Poll): Promise<Schedule | null> {

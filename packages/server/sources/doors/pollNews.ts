@@ -92,7 +92,7 @@ export async function notePoll(store: Store, poll: PollContent): Promise<KeypadR
   const keypad = await pairedKeypad(snapshot, poll.controller);
   const matters =
     keypad.lastPolledAt === null ||
-    dueCutOff(timeIn(keypad, poll), snapshot.now) < keypad.cutOff ||
+    dueCutOff({ ...keypad, ...timeIn(keypad, poll) }, snapshot.now) < keypad.cutOff ||
     Object.keys(await newsIn(snapshot, keypad, poll)).length > 0;
 
   const write = (transaction: Transaction) => writePoll(transaction, poll);

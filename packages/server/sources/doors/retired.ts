@@ -5,6 +5,7 @@ import type { Snapshot, Store, Transaction } from "../store/store";
 import { touchTombstone, whyMissing } from "../store/tombstones";
 import { isDuplicated, sendsReports } from "./condition";
 import { controllerWith, NO_CONTROLLER, type Controller } from "./controllers";
+import { logDeed } from "./log";
 
 // A retired controller keeps opening for the codes that it has until it next reaches the server.
 
@@ -17,8 +18,11 @@ const controllersOf = ({ db, propertyId }: Snapshot, keypadId: string) =>
 export const untoldControllers = (snapshot: Snapshot, keypadId: string) =>
   controllersOf(snapshot, keypadId).where("mayOpen", "=", 1).execute();
 
-const updateController = ({ db }: Transaction, tokenHash: string, fields: Partial<ControllerRow>) =>
-  db.updateTable("controllers").set(fields).where("tokenHash", "=", tokenHash).execute();
+export const updateController = (
+  { db }: Transaction,
+  tokenHash: string,
+  fields: Partial<ControllerRow>,
+) => db.updateTable("controllers").set(fields).where("tokenHash", "=", tokenHash).execute();
 
 /** Ended entries too: by a clock that is ahead, the present guest's has ended. */
 async function rememberEntries({ db, propertyId }: Transaction, keypadId: string, hash: string) {
@@ -61,7 +65,8 @@ export async function retireController(
     .where((row) => row.and({ propertyId, keypadId: keypad.id }))
     .execute();
   transaction.wakeDoor(keypad.id);
-  return updateKeypad(transaction, keypad, NO_CONTROLLER);
+  const logged = keypad.controllerHash ? await logDeed(transaction, keypad, "retired") : keypad;
+  return updateKeypad(transaction, logged, NO_CONTROLLER);
 }
 
 /** This retired controller opens nothing any more, and has nothing more to say. */

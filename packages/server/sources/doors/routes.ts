@@ -1,6 +1,7 @@
 import {
   doorEventUploadSchema,
   doorLogPageSchema,
+  instantSchema,
   MINUTE,
   pairingCodeSchema,
   pairingReplySchema,
@@ -13,24 +14,33 @@ import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { reviseSchedule } from "../schedule/revisions";
 import type { Store } from "../store/store";
 import { findController, notThisKeypad, type Controller } from "./controllers";
-import { readLog } from "./log";
-import { badPairingCode, findKeypadToPair, issuePairingCode, pair } from "./pairing";
+import { logDeed, readLog } from "./log";
+import {
+  badPairingCode,
+  findKeypadToPair,
+  finishPairing,
+  issuePairingCode,
+  pair,
+  voidPairingCode,
+} from "./pairing";
 import { noteDisconnected, retireController } from "./retired";
-import { takeUpload } from "./upload";
+import { saysWiped, takeUpload } from "./upload";
 
 /** What a controller calls, besides its poll. */
 export function controllerRoutes(app: Api, store: Store): void {
   const guard = limitGuesses(app, { max: 20, timeWindow: MINUTE });
   const redeem = {
     summary: "Redeem a pairing code, which retires the keypad's earlier credential",
+    description: "With `twoStep`, that happens at the new credential's first call.",
     security: [],
     body: pairingRequestSchema,
     response: { 200: pairingReplySchema, ...refused },
   };
   app.post("/pairing", { schema: redeem }, async (request) => {
-    const keypad = await guard(request, () => findKeypadToPair(store, request.body.pairingCode));
+    const { pairingCode, twoStep } = request.body;
+    const keypad = await guard(request, () => findKeypadToPair(store, pairingCode));
     if (!keypad) throw badPairingCode();
-    return store.write(keypad.propertyId, (transaction) => pair(transaction, keypad));
+    return store.write(keypad.propertyId, (transaction) => pair(transaction, keypad, twoStep));
   });
 
   app.decorateRequest("controller");
@@ -50,8 +60,11 @@ export function controllerRoutes(app: Api, store: Store): void {
     },
     async handler(request, reply) {
       const controller = request.getDecorator<Controller>("controller");
+      const { events } = request.body;
+      // A credential that only takes its leave must not retire a controller that works.
+      if (!saysWiped(events)) await finishPairing(store, controller);
       await store.write(controller.propertyId, (transaction) =>
-        takeUpload(transaction, controller, request.body.events),
+        takeUpload(transaction, controller, events),
       );
       return reply.code(204).send();
     },
@@ -68,6 +81,24 @@ export function doorRoutes(app: Api, store: Store): void {
   app.post("/keypads/:id/pairing", { schema: issue }, ({ propertyId, params }) =>
     store.write(propertyId, (transaction) => issuePairingCode(transaction, params.id)),
   );
+
+  const withdraw = {
+    summary: "Void the keypad's pairing code. Its controller stays paired",
+    params: idParams,
+    querystring: z.object({
+      expiresAt: instantSchema
+        .optional()
+        .describe("Void it only if it is the one that expires then"),
+    }),
+    response: { 204: noContent, ...refused },
+  };
+  app.delete("/keypads/:id/pairing/code", { schema: withdraw }, async (request, reply) => {
+    const { propertyId, params, query } = request;
+    await store.write(propertyId, (transaction) =>
+      voidPairingCode(transaction, params.id, query.expiresAt),
+    );
+    return reply.code(204).send();
+  });
 
   const retire = {
     summary: "Retire the keypad's controller, which wipes its codes when it next connects",
@@ -114,7 +145,7 @@ export function doorRoutes(app: Api, store: Store): void {
   app.delete("/keypads/:id/lockout", { schema: lift }, async ({ propertyId, params }, reply) => {
     await store.write(propertyId, async (transaction) => {
       const keypad = await requireKeypad(findKeypad(transaction, params.id));
-      await reviseSchedule(transaction, keypad, {
+      await reviseSchedule(transaction, await logDeed(transaction, keypad, "lifted"), {
         liftSequence: keypad.controllerHash === null ? null : keypad.sequence + 1,
         lockoutClearedAt: transaction.now,
       });

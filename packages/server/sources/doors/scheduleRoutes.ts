@@ -15,6 +15,7 @@ import type { Store } from "../store/store";
 import { readSchedule } from "../schedule/entries";
 import { emptySchedule } from "../schedule/grants";
 import { releaseDoor } from "./hold";
+import { finishPairing } from "./pairing";
 import { answerPoll, type PollServices } from "./poll";
 
 const MAX_WAIT_SECONDS = 60;
@@ -74,6 +75,7 @@ export function scheduleReadRoute(app: Api, services: PollServices): void {
     };
 
     const controller = await findController(store.db, request, params.serial);
+    if (controller) await finishPairing(store, controller);
     const schedule = await (controller
       ? answerPoll(services, {
           controller,

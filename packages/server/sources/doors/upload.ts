@@ -1,4 +1,4 @@
-import type { DoorEvent } from "@bbac/core";
+import type { DoorEvent, FailedTry } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { findReservation, updateReservation } from "../reservations/rows";
 import { isInTheFuture } from "../store/futureTime";
@@ -9,6 +9,21 @@ import { controllerWith, pairedKeypad, type Controller } from "./controllers";
 import { appendToLog } from "./log";
 import { noteWiped } from "./retired";
 
+/** The first release judged a code's window before it looked whether the code was revoked. */
+async function withTrueReason(transaction: Transaction, event: DoorEvent): Promise<DoorEvent> {
+  if (event.event !== "refused" || !event.reservationId) return event;
+  if (event.reason !== "early" && event.reason !== "expired") return event;
+  const reservation = await findReservation(transaction, event.reservationId);
+  const wasCancelled = reservation?.cancelled && reservation.updatedAt <= Date.parse(event.at);
+  return wasCancelled ? { ...event, reason: "revoked" } : event;
+}
+
+function failedTryIn(event: DoorEvent): FailedTry | null {
+  if (event.event === "refused") return event.reason;
+  if (event.event !== "fault" || event.reason !== "strike") return null;
+  return event.mayHaveOpened ? "mayHaveOpened" : "strike";
+}
+
 async function noteOnReservation(transaction: Transaction, event: DoorEvent) {
   if (!("reservationId" in event) || !event.reservationId) return;
   const reservation = await findReservation(transaction, event.reservationId);
@@ -18,11 +33,9 @@ async function noteOnReservation(transaction: Transaction, event: DoorEvent) {
     await updateReservation(transaction, reservation, { arrivedAt: at });
   }
   const last = reservation.refusedAt ?? 0;
-  if (event.event === "refused" && (at >= last || isInTheFuture(last, transaction.now))) {
-    await updateReservation(transaction, reservation, {
-      refusedAt: at,
-      refusedReason: event.reason,
-    });
+  const refusedReason = failedTryIn(event);
+  if (refusedReason && (at >= last || isInTheFuture(last, transaction.now))) {
+    await updateReservation(transaction, reservation, { refusedAt: at, refusedReason });
   }
 }
 
@@ -30,12 +43,15 @@ async function noteOnReservation(transaction: Transaction, event: DoorEvent) {
 async function record(
   transaction: Transaction,
   keypad: KeypadRow | undefined,
-  events: DoorEvent[],
+  uploaded: DoorEvent[],
 ) {
+  const events = await Promise.all(uploaded.map((event) => withTrueReason(transaction, event)));
   const fresh = keypad ? await appendToLog(transaction, keypad, events) : events;
   for (const event of fresh) await noteOnReservation(transaction, event);
   return fresh;
 }
+
+export const saysWiped = (events: DoorEvent[]) => events.some(({ event }) => event === "wiped");
 
 /** Events are taken to have happened in the order given: after a reboot, their times may not say. */
 export async function takeUpload(
@@ -46,7 +62,7 @@ export async function takeUpload(
   const retired = await controllerWith(transaction.db, controller.tokenHash);
   if (retired?.logAwaited) {
     await record(transaction, await findKeypad(transaction, retired.keypadId), events);
-    if (events.some(({ event }) => event === "wiped")) await noteWiped(transaction, retired);
+    if (saysWiped(events)) await noteWiped(transaction, retired);
     return;
   }
 

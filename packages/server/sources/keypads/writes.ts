@@ -12,6 +12,7 @@ import { NO_CONTROLLER } from "../doors/controllers";
 import { retireController } from "../doors/retired";
 import { conflict, enforce } from "../http/errors";
 import { hasLiveGrants } from "../schedule/entries";
+import { changesSchedule } from "../schedule/labels";
 import { firstRevision, reviseSchedule } from "../schedule/revisions";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
@@ -72,10 +73,9 @@ async function createKeypad(
 
 async function editKeypad(transaction: Transaction, previous: KeypadRow, fields: KeypadFields) {
   await enforceRules(transaction, fields, previous);
-  const newSerial = fields.serial !== previous.serial;
+  const newSerial = serialKey(fields.serial) !== previous.serialKey;
   const keypad = newSerial ? await retireController(transaction, previous) : previous;
-  const write =
-    newSerial || fields.codeLength !== previous.codeLength ? reviseSchedule : updateKeypad;
+  const write = changesSchedule(previous, fields) ? reviseSchedule : updateKeypad;
   return write(transaction, keypad, {
     ...fields,
     serialKey: serialKey(fields.serial),

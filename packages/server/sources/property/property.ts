@@ -10,6 +10,7 @@ import {
 import { randomUUID } from "node:crypto";
 import type { PropertyRow, Queries } from "../database/tables";
 import { conflict, enforce } from "../http/errors";
+import { reviseAllSchedules } from "../schedule/revisions";
 import { newStamp } from "../secrets";
 import type { Transaction } from "../store/store";
 
@@ -48,5 +49,6 @@ export async function putProperty(transaction: Transaction, input: PropertyPut):
     changed: transaction.counter,
   };
   await transaction.db.updateTable("properties").set(update).where("id", "=", current.id).execute();
+  if (fields.phone !== current.phone) await reviseAllSchedules(transaction);
   return toProperty({ ...transaction.property, ...update });
 }

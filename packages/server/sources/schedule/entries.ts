@@ -1,6 +1,7 @@
 import { toIso, type Grant, type Schedule } from "@bbac/core";
 import type { EntryRow, KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
+import { labelsOf } from "./labels";
 
 export type CodeWindow = Pick<
   EntryRow,
@@ -42,18 +43,23 @@ export async function grantsWithCode(snapshot: Snapshot, code: string): Promise<
   return entries.map(grantOf);
 }
 
-export async function readSchedule(snapshot: Snapshot, keypad: KeypadRow): Promise<Schedule> {
+export async function readSchedule(
+  snapshot: Snapshot,
+  keypad: KeypadRow,
+  serial = keypad.serial,
+): Promise<Schedule> {
   const entries = await scheduledEntries(snapshot, keypad)
     .orderBy("validUntil")
     .orderBy("holderId")
     .execute();
   return {
-    serial: keypad.serial,
+    serial,
     revision: keypad.revision,
     codeLength: keypad.codeLength,
     lockoutClearedAt: keypad.lockoutClearedAt === null ? null : toIso(keypad.lockoutClearedAt),
+    ...(await labelsOf(snapshot, keypad)),
     entries: entries.map((entry) => ({
-      keypadSerial: keypad.serial,
+      keypadSerial: serial,
       code: entry.code,
       validFrom: toIso(entry.validFrom),
       validUntil: toIso(entry.validUntil),

@@ -98,7 +98,7 @@ export async function rebuildSchedule(
   keypad: KeypadRow,
   sources: readonly GrantSource[],
 ): Promise<Schedule> {
-  const revised = await reviseSchedule(transaction, keypad);
+  const revised = await reviseSchedule(transaction, keypad, { emptiedAt: null });
   const { cutOff } = revised;
   const grants = await Promise.all(sources.map((source) => source(transaction, cutOff)));
   const wanted = grants
@@ -110,7 +110,10 @@ export async function rebuildSchedule(
   return readSchedule(transaction, revised);
 }
 
+/** Entries that seem to have ended are only cut off: if our clock is ahead, they come back with it. */
 export async function emptySchedule(transaction: Transaction, keypad: KeypadRow): Promise<void> {
   if (await hasLiveGrants(transaction, keypad.id)) enforce(refusal("keypad_in_use"));
-  await rebuildSchedule(transaction, keypad, []);
+  const revised = await reviseSchedule(transaction, keypad, { emptiedAt: transaction.now });
+  const removed = await scheduledEntries(transaction, revised).where("revoked", "=", 1).execute();
+  await writeEntries(transaction, revised, { removed, added: [] });
 }

@@ -1,7 +1,7 @@
 import { DAY } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { newStamp } from "../secrets";
-import { updateKeypad } from "../store/keypadRows";
+import { keypadsChangedAfter, updateKeypad } from "../store/keypadRows";
 import type { Snapshot, Transaction } from "../store/store";
 import { entriesOn } from "./entries";
 
@@ -16,13 +16,21 @@ const newRevision = (sequence: number) => `${sequence}.${newStamp()}`;
 const numberIn = (revision: string) => Number(/^(\d+)\.[0-9a-f]{24}$/.exec(revision)?.[1]);
 
 /** Never by our clock alone: if that is ahead, a door that knows better keeps its present guest. */
-export const dueCutOff = ({ reportedTime }: Pick<KeypadRow, "reportedTime">, now: number): number =>
-  Math.min(now, reportedTime ?? now) - ENDED_ENTRY_LIFE;
+export function dueCutOff(
+  { reportedTime, emptiedAt }: Pick<KeypadRow, "reportedTime" | "emptiedAt">,
+  now: number,
+): number {
+  const surelyPast = Math.min(now, reportedTime ?? now);
+  // An emptying in the future was by a clock that has since come back.
+  const emptied = emptiedAt !== null && emptiedAt <= now ? Math.min(emptiedAt, surelyPast) : 0;
+  return Math.max(surelyPast - ENDED_ENTRY_LIFE, emptied);
+}
 
 export const firstRevision = (now: number) => ({
   sequence: 1,
   revision: newRevision(1),
-  cutOff: dueCutOff({ reportedTime: null }, now),
+  cutOff: now - ENDED_ENTRY_LIFE,
+  emptiedAt: null,
 });
 
 /** Starts a new revision of the keypad's schedule, and tells its door. */
@@ -34,7 +42,7 @@ export async function reviseSchedule(
   const { db, propertyId, now } = transaction;
   const door = { propertyId, keypadId: keypad.id };
   const sequence = keypad.sequence + 1;
-  const cutOff = dueCutOff(keypad, now);
+  const cutOff = dueCutOff({ ...keypad, ...fields }, now);
   await db
     .insertInto("earlierRevisions")
     .values({ ...door, revision: keypad.revision, sequence: keypad.sequence })
@@ -52,6 +60,13 @@ export async function reviseSchedule(
   transaction.wakeDoor(keypad.id);
   const revision = newRevision(sequence);
   return updateKeypad(transaction, keypad, { ...fields, sequence, revision, cutOff });
+}
+
+/** For a change to what every door's schedule says. */
+export async function reviseAllSchedules(transaction: Transaction): Promise<void> {
+  for (const keypad of await keypadsChangedAfter(transaction, 0)) {
+    await reviseSchedule(transaction, keypad);
+  }
 }
 
 /** Brings the cut-off up to date, under a new revision if that changes what the door gets. */

@@ -1,4 +1,4 @@
-import { MINUTE, SECOND, type DoorEvent } from "@bbac/core";
+import { MINUTE, SECOND, type LogLine } from "@bbac/core";
 import { FlashList } from "@shopify/flash-list";
 import { useInfiniteQuery } from "@tanstack/react-query";
 import { memo, useEffect, useMemo } from "react";
@@ -20,7 +20,12 @@ const words = text.keypads.log;
 
 const REFRESH_EVERY = 5 * SECOND;
 
-function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"> {
+function faultTitle({ reason, reservationId, mayHaveOpened }: LogLine & { event: "fault" }) {
+  if (mayHaveOpened) return words.mayHaveOpened;
+  return reason === "strike" && reservationId ? words.strikeFailed : text.doors.fault[reason];
+}
+
+function describe(event: LogLine): Pick<RowProps, "title" | "icon" | "iconInk"> {
   switch (event.event) {
     case "opened":
       return { title: words.opened, icon: "lock-open-outline", iconInk: "good" };
@@ -33,7 +38,7 @@ function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"
       return { title, icon: "lock-closed-outline", iconInk: "error" };
     }
     case "fault":
-      return { title: text.doors.fault[event.reason], icon: "warning-outline", iconInk: "error" };
+      return { title: faultTitle(event), icon: "warning-outline", iconInk: "error" };
     case "clockJump": {
       const title = words.clockJump(formatSpan(event.seconds * SECOND), event.seconds > 0);
       return { title, icon: "time-outline", iconInk: "warning" };
@@ -42,6 +47,11 @@ function describe(event: DoorEvent): Pick<RowProps, "title" | "icon" | "iconInk"
       return { title: words.wiped, icon: "trash-outline" };
     case "restart":
       return { title: words.restart, icon: "power-outline" };
+    case "lifted":
+      return { title: words.lifted, icon: "key-outline" };
+    case "paired":
+    case "retired":
+      return { title: words[event.event], icon: "hardware-chip-outline" };
   }
 }
 

@@ -1,7 +1,7 @@
 import {
   deliverySchema,
-  doorEventSchema,
   doorLogPageSchema,
+  logLineSchema,
   MINUTE,
   outboxReplySchema,
   pairingCodeSchema,
@@ -23,7 +23,7 @@ const anyEventSchema = z
     z.looseObject({ event: z.literal("refused"), reason: anyRefusalSchema }),
     z.unknown(),
   ])
-  .pipe(doorEventSchema);
+  .pipe(logLineSchema);
 
 export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
   async function call<Reply>(details: Call<Reply>): Promise<Reply> {
@@ -59,6 +59,12 @@ export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
       }),
     createPairingCode: (keypadId: string) =>
       call({ method: "POST", path: `/keypads/${keypadId}/pairing`, reply: pairingCodeSchema }),
+    voidPairingCode: (keypadId: string, expiresAt: string) =>
+      call({
+        method: "DELETE",
+        path: `/keypads/${keypadId}/pairing/code${query("expiresAt", expiresAt)}`,
+        reply: z.json(),
+      }),
     retireController: (keypadId: string) =>
       call({ method: "DELETE", path: `/keypads/${keypadId}/pairing`, reply: z.json() }),
     liftLockout: (keypadId: string) =>

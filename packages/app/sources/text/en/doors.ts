@@ -1,4 +1,4 @@
-import type { EntryRefusal, Fault } from "@bbac/core";
+import type { FailedTry, Fault } from "@bbac/core";
 
 /** What a door has confirmed or reported. Reservations and keypads both show it. */
 export const doors = {
@@ -15,7 +15,7 @@ export const doors = {
   held: "On hold after a restore",
   heldHelp: "It keeps the codes that it had, and gets no changes until you release it.",
   never: "Never connected",
-  neverHelp: "Its controller is paired, but has no codes. Start bbac door on that computer.",
+  neverHelp: "Its controller has no codes yet. Start it with the command on the keypad's screen.",
   silent: (since: string) => `Not heard from since ${since}`,
   silentHelp:
     "While it has power it keeps to the codes that it has, but it gets no changes. " +
@@ -78,6 +78,8 @@ export const doors = {
     expired: "after check-out",
     revoked: "after it was cancelled",
     unknown: "with an unknown code",
-  } satisfies Record<EntryRefusal, string>,
+    strike: "with the right code, but the lock did not work",
+    mayHaveOpened: "with the right code. The lock did not answer in time, and may have opened",
+  } satisfies Record<FailedTry, string>,
   deleted: "Deleted keypad",
 };

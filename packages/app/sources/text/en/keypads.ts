@@ -96,5 +96,10 @@ export const keypads = {
     clockJump: (span: string, forwards: boolean) =>
       `The door's clock jumped ${span} ${forwards ? "forward" : "back"}`,
     wiped: "A retired controller wiped its codes",
+    strikeFailed: "Right code, but the lock did not work",
+    mayHaveOpened: "May have opened: the code was right, and the lock did not answer in time",
+    lifted: "Lockout lifted from the app",
+    paired: "Controller paired",
+    retired: "Controller retired",
   },
 };

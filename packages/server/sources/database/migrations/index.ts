@@ -1,6 +1,7 @@
 import type { Migration } from "kysely";
 import * as doorKnowledge from "./doorKnowledge";
 import * as initial from "./initial";
+import * as pairingSteps from "./pairingSteps";
 import * as receiptSenders from "./receiptSenders";
 import * as roomsAndHandovers from "./roomsAndHandovers";
 
@@ -10,4 +11,5 @@ export const MIGRATIONS: Record<string, Migration> = {
   "0002-door-knowledge": doorKnowledge,
   "0003-receipt-senders": receiptSenders,
   "0004-rooms-and-handovers": roomsAndHandovers,
+  "0005-pairing-steps": pairingSteps,
 };
