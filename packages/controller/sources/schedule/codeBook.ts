@@ -38,8 +38,8 @@ export function judge(book: CodeBook, code: string, time: number): Judgement {
   );
   const precedence = [
     ["valid", ({ revoked, from, until }: Window) => !revoked && from <= time && time < until],
-    ["early", ({ from }: Window) => time < from],
-    ["expired", ({ until }: Window) => until <= time],
+    ["early", ({ revoked, from }: Window) => !revoked && time < from],
+    ["expired", ({ revoked, until }: Window) => !revoked && until <= time],
     ["revoked", ({ revoked }: Window) => revoked],
   ] as const;
   for (const [result, applies] of precedence) {
