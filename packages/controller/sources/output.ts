@@ -5,7 +5,7 @@ export type DoorActivity =
   | { event: "opened"; reservationId: string }
   | { event: "refused"; reason: EntryRefusal; reservationId?: string }
   | { event: "lockout"; seconds: number }
-  | { event: "fault"; reason: Fault };
+  | { event: "fault"; reason: Fault; reservationId?: string; mayHaveOpened?: true };
 
 export type DoorOutput =
   | DoorActivity

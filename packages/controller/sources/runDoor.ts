@@ -5,6 +5,8 @@ import { openFollower, type Device } from "./following/follower";
 import { chooseInput } from "./inputs/chooseInput";
 import type { PanelOptions } from "./inputs/panelInput";
 import type { DoorOutput, Warn } from "./output";
+import { chooseSignals } from "./signals/ledSignal";
+import type { Cue, Signal } from "./signals/signal";
 import { claimFolder } from "./storage/dataFolder";
 import { chooseStrike } from "./strikes/chooseStrike";
 import type { Strike } from "./strikes/strike";
@@ -14,6 +16,8 @@ export interface DoorOptions extends PanelOptions {
   dataDir: string;
   input: string;
   strike: string;
+  /** The keypad's light and buzzer. */
+  signals?: readonly string[];
   /** The machine has a battery-backed clock. */
   rtc?: boolean;
   onEvent: (event: DoorOutput) => void;
@@ -28,7 +32,12 @@ export interface RunningDoor {
 }
 
 /** Everything that the door remembers, read from its folder. */
-async function loadDoor(options: DoorOptions, environment: Environment, strike: Strike) {
+async function loadDoor(
+  options: DoorOptions,
+  environment: Environment,
+  strike: Strike,
+  signals: Signal[],
+) {
   const { dataDir, onEvent: announce, onProblem: warn } = options;
   const clock = new DoorClock({
     dataDir,
@@ -41,7 +50,8 @@ async function loadDoor(options: DoorOptions, environment: Environment, strike: 
 
   const { schedule, log } = follower;
   const lockouts = new LockoutStore(dataDir, warn);
-  const entrance = new Entrance({ schedule, clock, lockouts, log, strike, warn, announce });
+  const signal = (cue: Cue) => signals.forEach((it) => it.play(cue));
+  const entrance = new Entrance({ schedule, clock, lockouts, log, strike, warn, announce, signal });
   await entrance.load();
   return { clock, follower, entrance };
 }
@@ -52,13 +62,16 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
   const environment = { ...realEnvironment(), ...options.environment };
   const openInput = chooseInput(options.input, options, environment.stdin);
   const strike = chooseStrike(options.strike);
+  const signals = chooseSignals(options.signals ?? [], options.strike, options.onProblem);
 
   const release = await claimFolder(dataDir);
   const abandon = async (error: unknown) => {
     await release();
     throw error;
   };
-  const { clock, follower, entrance } = await loadDoor(options, environment, strike).catch(abandon);
+  const { clock, follower, entrance } = await loadDoor(options, environment, strike, signals).catch(
+    abandon,
+  );
   const input = await openInput(entrance).catch((error) =>
     follower.log.flushed().then(() => abandon(error)),
   );
@@ -66,6 +79,7 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
   const { panelUrl } = input;
   onEvent({ event: "ready", ...(panelUrl && { panelUrl }) });
   const strikeTried = entrance.begin();
+  for (const signal of signals) signal.prepare();
 
   const closing = new AbortController();
   const keepingTime = clock.maintain(closing.signal);
@@ -78,6 +92,7 @@ export async function runDoor(options: DoorOptions): Promise<RunningDoor> {
       closing.abort();
       await input.close();
       await Promise.all([entrance.close(), keepingTime]);
+      for (const signal of signals) signal.close();
     },
   };
 

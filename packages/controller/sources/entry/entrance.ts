@@ -1,18 +1,28 @@
-import { errorCause, SECOND, type Fault } from "@bbac/core/protocol";
+import { errorCause, MINUTE, type Fault } from "@bbac/core/protocol";
 import type { DoorLog } from "../log/doorLog";
 import { type DoorActivity, type Warn } from "../output";
 import type { ScheduleStore } from "../schedule/scheduleStore";
-import { UNLOCK_TIME, type Strike } from "../strikes/strike";
+import type { Cue } from "../signals/signal";
+import type { Strike } from "../strikes/strike";
 import { WatchedStrike } from "../strikes/watchedStrike";
 import type { DoorClock } from "../time/doorClock";
 import type { ClockReading } from "../time/clockReading";
-import type { Display, DisplaySource } from "./display";
-import { pendingDigits, pressKey, startEntry, type Decision } from "./entryMachine";
+import {
+  displayOf,
+  type Display,
+  type DisplaySource,
+  type Outcome,
+  type Progress,
+} from "./display";
+import { pressKey, startEntry, type Decision } from "./entryMachine";
 import type { Key } from "./keys";
-import { assumeTheWorst, lockRemaining, NO_REFUSALS } from "./lockout";
+import { applyLift, assumeTheWorst, lockSeconds, NO_REFUSALS } from "./lockout";
 import type { LockoutStore } from "./lockoutStore";
 
-const SHOWN_FOR = { open: UNLOCK_TIME, refused: 3 * SECOND, strikeFault: 8 * SECOND };
+/** Bursts closer together than this are one fault, so that a card cannot flood the log. */
+const BURST_FAULT_LASTS = MINUTE;
+const BURST =
+  "The keypad sent what no hand could type, and it was ignored. If it was no card, try bbac keys";
 
 interface Parts {
   schedule: ScheduleStore;
@@ -22,26 +32,27 @@ interface Parts {
   strike: Strike;
   warn: Warn;
   announce(activity: DoorActivity): void;
+  signal(cue: Cue): void;
 }
 
 /** Takes keys through the entry rules to the strike, the log and the display, strictly in order. */
 export class Entrance implements DisplaySource {
   private state = startEntry(NO_REFUSALS);
   /** Trails `state` while a decision is being carried out, so that nothing is shown too soon. */
-  private shown = this.state;
-  private outcome: { kind: keyof typeof SHOWN_FOR; at: number } | null = null;
-  private decisions = 0;
+  private shown: Progress = { entry: this.state, outcome: null, decisions: 0 };
+  readonly warn: Warn;
   private inputFaulty = false;
+  private burstAt = -Infinity;
   private readonly strike: WatchedStrike;
   private readonly listeners = new Set<() => void>();
   private letIn = () => {};
   private queue = new Promise<void>((resolve) => (this.letIn = resolve));
 
   constructor(private readonly parts: Parts) {
+    this.warn = parts.warn;
     this.strike = new WatchedStrike(parts.strike, {
-      failed: (error) => {
-        parts.warn(`The strike failed (${errorCause(error)})`);
-        this.record({ event: "fault", reason: "strike" });
+      foundFaulty: (error) => {
+        this.recordStrikeFault(error);
         this.changed();
       },
       repaired: () => {
@@ -61,7 +72,9 @@ export class Entrance implements DisplaySource {
       warn("The count of refused codes cannot be kept, so entry is locked briefly");
       if (lockout.lock) log.add({ event: "lockout", seconds: lockout.lock.seconds });
     }
-    this.state = this.shown = startEntry(lockout);
+    this.state = this.shown.entry = startEntry(lockout);
+    this.followLift();
+    schedule.onEnforce(() => this.followLift());
   }
 
   /** Keys and faults that came before this have been waiting. Resolves once the strike is tried. */
@@ -72,35 +85,38 @@ export class Entrance implements DisplaySource {
 
   press(key: Key): void {
     const now = this.parts.clock.now();
-    this.enqueue(() => this.handle(key, now));
+    this.enqueue(async () => this.signal(await this.handle(key, now)));
+  }
+
+  burst(): void {
+    const known = this.burstIsRecent();
+    this.burstAt = this.parts.clock.now().uptime;
+    this.dropEntry();
+    this.enqueue(() => this.signal("refused"));
+    if (!known) this.recordInputFault(BURST);
   }
 
   inputFailed(line: string): void {
     this.inputFaulty = true;
-    this.press("*");
-    this.enqueue(() => {
-      this.parts.warn(line);
-      this.record({ event: "fault", reason: "input" });
-    });
+    this.dropEntry();
+    this.recordInputFault(line);
   }
 
   inputRepaired(line: string): void {
     this.inputFaulty = false;
-    this.enqueue(() => this.parts.warn(line));
+    this.enqueue(() => this.warn(line));
   }
 
   /** The parts that do not work now. */
   faults(): Fault[] {
     return [
       ...(this.strike.faulty ? (["strike"] as const) : []),
-      ...(this.inputFaulty ? (["input"] as const) : []),
+      ...(this.inputFaulty || this.burstIsRecent() ? (["input"] as const) : []),
     ];
   }
 
   lockoutSeconds(): number {
-    const { clock, schedule } = this.parts;
-    const wait = lockRemaining(this.shown.lockout, clock.now(), schedule.book.lockoutClearedAt);
-    return Math.ceil(wait / SECOND);
+    return lockSeconds(this.shown.entry.lockout, this.parts.clock.now());
   }
 
   /** Resolves when every key so far has been dealt with. */
@@ -115,19 +131,7 @@ export class Entrance implements DisplaySource {
   }
 
   display(): Display {
-    const { book, hasSchedule } = this.parts.schedule;
-    const now = this.parts.clock.now();
-    const { outcome, decisions } = this;
-    const recent = outcome && now.uptime - outcome.at < SHOWN_FOR[outcome.kind] && outcome.kind;
-    const waitSeconds = this.lockoutSeconds();
-    const typed = pendingDigits(this.shown, now).length;
-    const base = { typed, codeLength: book.codeLength, waitSeconds: 0, cause: null, decisions };
-
-    if (now.time === null) return { ...base, state: "outOfService", cause: "clock" };
-    if (!hasSchedule) return { ...base, state: "outOfService", cause: "schedule" };
-    if (recent === "strikeFault") return { ...base, state: "outOfService", cause: "strike" };
-    if (waitSeconds > 0) return { ...base, state: "wait", waitSeconds };
-    return { ...base, state: recent || "ready" };
+    return displayOf(this.shown, this.parts.schedule, this.parts.clock.now());
   }
 
   private changed(): void {
@@ -137,39 +141,93 @@ export class Entrance implements DisplaySource {
   private enqueue(task: () => unknown): void {
     this.queue = this.queue.then(task).then(
       () => this.changed(),
-      (error: unknown) => this.parts.warn(`A key could not be handled (${errorCause(error)})`),
+      (error: unknown) => this.warn(`A key could not be handled (${errorCause(error)})`),
     );
   }
 
-  private async handle(key: Key, now: ClockReading): Promise<void> {
+  /** During a lockout every key says so, since a keypad has no countdown to look at. */
+  private signal(cue: Cue): void {
+    this.parts.signal(this.lockoutSeconds() > 0 ? "wait" : cue);
+  }
+
+  private followLift(): void {
+    const { clock, schedule, lockouts } = this.parts;
+    const liftedAt = schedule.book.lockoutClearedAt;
+    const lockout = applyLift(this.state.lockout, clock.now(), liftedAt, clock.serverTime());
+    if (lockout === this.state.lockout) return;
+    this.state = { ...this.state, lockout };
+    this.shown.entry = { ...this.shown.entry, lockout };
+    lockouts.saveInBackground(lockout);
+  }
+
+  private burstIsRecent(): boolean {
+    return this.parts.clock.now().uptime - this.burstAt < BURST_FAULT_LASTS;
+  }
+
+  private dropEntry(): void {
+    this.enqueue(() => this.handle("*", this.parts.clock.now()));
+  }
+
+  private async handle(key: Key, now: ClockReading): Promise<Cue> {
     const { state, decision } = pressKey(this.state, key, this.parts.schedule.book, now);
     const countChanged = state.lockout !== this.state.lockout;
     this.state = state;
-    if (decision) {
-      const kind = await this.carryOut(decision, countChanged, now);
-      this.outcome = { kind, at: this.parts.clock.now().uptime };
-      this.decisions++;
-    } else if (state.digits) {
-      // Only a digit ends the signal: many people press `#` after their code.
-      this.outcome = null;
-    }
-    this.shown = state;
+    const kind = decision && (await this.carryOut(decision, countChanged, now));
+    const { outcome, decisions } = this.shown;
+    // Only a new try ends what is shown: many people press `#`, or a digit too many.
+    const kept = state.digits && !state.spilling ? null : outcome;
+    this.shown = {
+      entry: this.state,
+      outcome: kind ? { kind, at: this.parts.clock.now().uptime } : kept,
+      decisions: decisions + (kind ? 1 : 0),
+    };
+    return kind === "strike" || kind === "unanswered" ? "fault" : (kind ?? "key");
   }
 
-  private async carryOut(decision: Decision, countChanged: boolean, now: ClockReading) {
+  private async carryOut(
+    decision: Decision,
+    countChanged: boolean,
+    now: ClockReading,
+  ): Promise<Outcome> {
     const { lockouts, clock } = this.parts;
     if (decision.open) {
-      const opened = await this.strike.unlock();
-      if (opened) this.record({ event: "opened", reservationId: decision.reservationId }, now);
+      const outcome = await this.unlock(decision.reservationId, now);
       if (countChanged) lockouts.saveInBackground(this.state.lockout);
-      return opened ? "open" : "strikeFault";
+      return outcome;
     }
     // The time is stored too, so that no reboot can revive a code that was refused as expired.
     if (countChanged) await Promise.all([lockouts.saveRefusal(this.state.lockout), clock.save()]);
-    const { open, lockSeconds, ...refusal } = decision;
+    const { open, lockSeconds: seconds, ...refusal } = decision;
     this.record({ event: "refused", ...refusal }, now);
-    if (lockSeconds) this.record({ event: "lockout", seconds: lockSeconds }, now);
+    if (seconds) this.record({ event: "lockout", seconds }, now);
     return "refused";
+  }
+
+  private async unlock(reservationId: string, now: ClockReading): Promise<Outcome> {
+    const failure = await this.strike.unlock();
+    if (!failure) {
+      this.record({ event: "opened", reservationId }, now);
+      return "open";
+    }
+    const { error, mayHaveOpened } = failure;
+    this.recordStrikeFault(error, { reservationId, ...(mayHaveOpened && { mayHaveOpened }) }, now);
+    return mayHaveOpened ? "unanswered" : "strike";
+  }
+
+  private recordStrikeFault(
+    error: unknown,
+    attempt: { reservationId?: string; mayHaveOpened?: true } = {},
+    at?: ClockReading,
+  ): void {
+    this.warn(`The strike failed (${errorCause(error)})`);
+    this.record({ event: "fault", reason: "strike", ...attempt }, at);
+  }
+
+  private recordInputFault(line: string): void {
+    this.enqueue(() => {
+      this.warn(line);
+      this.record({ event: "fault", reason: "input" });
+    });
   }
 
   private record(activity: DoorActivity, at?: ClockReading): void {

@@ -4,7 +4,7 @@ import { describe, expect, test } from "vitest";
 import { indexSchedule } from "../schedule/codeBook";
 import { pressKey, startEntry } from "./entryMachine";
 import { KEYS } from "./keys";
-import { assumeTheWorst, lockoutSchema, lockRemaining, NO_REFUSALS } from "./lockout";
+import { applyLift, assumeTheWorst, lockoutSchema, lockRemaining, NO_REFUSALS } from "./lockout";
 
 const RIGHT = "4829";
 const entry = (code, from, until, revoked = false, reservationId = "ines") => ({
@@ -33,7 +33,11 @@ function keypad(entries = [entry(RIGHT, 0, 9 * DAY)]) {
     },
     guess: () => pad.type(String(5000 + guesses++)),
     lockOut: () => [1, 2, 3, 4, 5].map(pad.guess).at(-1).lockSeconds,
-    remaining: () => lockRemaining(pad.state.lockout, pad.now, pad.book.lockoutClearedAt),
+    remaining: () => lockRemaining(pad.state.lockout, pad.now),
+    lift(at, serverTime = pad.now.time) {
+      pad.book = { ...pad.book, lockoutClearedAt: at };
+      pad.state = { ...pad.state, lockout: applyLift(pad.state.lockout, pad.now, at, serverTime) };
+    },
     restart: () => (pad.state = startEntry(lockoutSchema.parse(pad.state.lockout))),
     reboot() {
       pad.restart();
@@ -136,12 +140,20 @@ describe("lockout", () => {
   test("a lift ends the lockout before it, and no later one even if it is dated ahead", () => {
     const pad = keypad();
     pad.lockOut();
-    pad.book = { ...pad.book, lockoutClearedAt: pad.now.time - 1 };
+    pad.lift(pad.now.time - 1);
     expect(pad.remaining()).toBe(MINUTE);
-    pad.book = { ...pad.book, lockoutClearedAt: pad.now.time + DAY };
+    pad.lift(pad.now.time + DAY);
     expect(pad.remaining()).toBe(0);
     pad.lockOut();
+    pad.lift(pad.now.time + DAY);
     expect(pad.remaining()).toBe(2 * MINUTE);
+  });
+
+  test("without the server's time, a new lift cannot be shown to be older, and ends it", () => {
+    const pad = keypad();
+    pad.lockOut();
+    pad.lift(pad.now.time - HOUR, null);
+    expect(pad.remaining()).toBe(0);
   });
 });
 
@@ -162,6 +174,15 @@ describe("guessing for two days", () => {
   const strategies = {
     "as fast as allowed": () => {},
     "restarting after each try": (pad) => pad.restart(),
+    "letting a digit spill after each try": (pad) => {
+      pad.type("7");
+      pad.wait(2 * SECOND);
+    },
+    "typing into the end of each lockout": (pad) => {
+      if (!pad.remaining()) return;
+      pad.wait(pad.remaining() - 1);
+      pad.type("777");
+    },
     "rebooting after each try": (pad) => pad.reboot(),
     "restarting on a full disk": (pad) => (pad.state = startEntry(assumeTheWorst(pad.now, null))),
   };

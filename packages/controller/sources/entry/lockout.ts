@@ -16,7 +16,7 @@ export const lockoutSchema = z.object({
   lock: z
     .object({
       seconds: z.int().min(1).max(LONGEST_SECONDS),
-      /** The schedule's `lockoutClearedAt` as the lock began. One lift never ends a later lock. */
+      /** The last `lockoutClearedAt` that does not end this lock. One lift never ends a later lock. */
       spentLift: z.number().nullable(),
     })
     .nullable(),
@@ -31,12 +31,28 @@ export const NO_REFUSALS: Lockout = {
 };
 
 /** Milliseconds until entry is allowed again; 0 when it is. */
-export function lockRemaining(state: Lockout, now: ClockReading, liftedAt: number | null): number {
+export function lockRemaining(state: Lockout, now: ClockReading): number {
   if (!state.lock || !state.countedAt) return 0;
-  const age = elapsed(state.countedAt, now);
-  const freshLift = liftedAt !== null && liftedAt !== state.lock.spentLift;
-  if (freshLift && now.time !== null && liftedAt >= now.time - age) return 0;
-  return Math.max(0, state.lock.seconds * SECOND - age);
+  return Math.max(0, state.lock.seconds * SECOND - elapsed(state.countedAt, now));
+}
+
+export const lockSeconds = (state: Lockout, now: ClockReading): number =>
+  Math.ceil(lockRemaining(state, now) / SECOND);
+
+/**
+ * A lift that is new to this lock ends it, unless it surely came first. The server dated the lift,
+ * so only the server's clock can show that: the door's own may be far from it.
+ */
+export function applyLift(
+  state: Lockout,
+  now: ClockReading,
+  liftedAt: number | null,
+  serverTime: number | null,
+): Lockout {
+  const { lock, countedAt } = state;
+  if (!lock || !countedAt || liftedAt === null || liftedAt === lock.spentLift) return state;
+  const cameFirst = serverTime !== null && liftedAt < serverTime - elapsed(countedAt, now);
+  return { ...state, lock: cameFirst ? { ...lock, spentLift: liftedAt } : null };
 }
 
 export function countRefusal(state: Lockout, now: ClockReading, liftedAt: number | null): Lockout {

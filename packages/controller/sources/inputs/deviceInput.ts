@@ -1,6 +1,8 @@
 import { statSync } from "node:fs";
 import { errorCause, SECOND } from "@bbac/core/protocol";
+import { LastingProblem, type Warn } from "../output";
 import { pause } from "../time/pause";
+import { BurstFilter, TICK_EVERY } from "./burstFilter";
 import type { KeyDecoder, KeyInput, KeySink } from "./keyInput";
 
 const CHECK_EVERY = 250;
@@ -10,10 +12,18 @@ const SAME_FAULT_WITHIN = 2 * SECOND;
 export interface DeviceListener {
   data(bytes: Uint8Array): void;
   lost(error: unknown): void;
+  warn: Warn;
 }
 
 /** Resolves, once the device is open, to the function that closes it. */
 export type OpenDevice = (path: string, listener: DeviceListener) => Promise<() => unknown>;
+
+interface DeviceKind {
+  open: OpenDevice;
+  newDecoder(): KeyDecoder;
+  /** More keys at once than this are a burst. */
+  mostAtOnce: number;
+}
 
 /** Changes when the device is unplugged and plugged in again, even under the same name. */
 function identify(path: string): string {
@@ -27,13 +37,17 @@ function identify(path: string): string {
 class PluggableDevice {
   private connection: { identity: string; close: () => unknown; lost: boolean } | null = null;
   private failedAt = -Infinity;
+  /** Said once, though the device may be opened again and again. */
+  private readonly notice: LastingProblem;
 
   constructor(
     private readonly path: string,
-    private readonly open: OpenDevice,
-    private readonly newDecoder: () => KeyDecoder,
+    private readonly kind: DeviceKind,
+    private readonly filter: BurstFilter,
     private readonly sink: KeySink,
-  ) {}
+  ) {
+    this.notice = new LastingProblem(sink.warn);
+  }
 
   async check(): Promise<void> {
     try {
@@ -58,15 +72,16 @@ class PluggableDevice {
   }
 
   private async connect(identity: string): Promise<void> {
-    const decode = this.newDecoder();
+    const decode = this.kind.newDecoder();
     const connection = { identity, close: (): unknown => undefined, lost: false };
-    connection.close = await this.open(this.path, {
+    connection.close = await this.kind.open(this.path, {
       data: (bytes) => {
-        for (const key of decode(bytes)) {
-          this.recover();
-          this.sink.press(key);
-        }
+        this.sink.onBytes?.(bytes);
+        const strokes = decode(bytes);
+        if (strokes.length > 0) this.recover();
+        this.filter.take(strokes, performance.now());
       },
+      warn: (line) => this.notice.raise(line),
       lost: (error) => {
         if (!connection.lost) this.fail(error);
         connection.lost = true;
@@ -81,6 +96,7 @@ class PluggableDevice {
   }
 
   private fail(error: unknown): void {
+    this.filter.flush();
     if (this.failedAt === -Infinity) {
       this.sink.inputFailed(`Cannot read ${this.path} (${errorCause(error)}); still trying`);
     }
@@ -89,9 +105,11 @@ class PluggableDevice {
 }
 
 export const deviceInput =
-  (path: string, open: OpenDevice, newDecoder: () => KeyDecoder): KeyInput =>
+  (path: string, kind: DeviceKind): KeyInput =>
   async (sink) => {
-    const device = new PluggableDevice(path, open, newDecoder, sink);
+    const filter = new BurstFilter(sink, kind.mostAtOnce, performance.now());
+    const ticking = setInterval(() => filter.tick(performance.now()), TICK_EVERY);
+    const device = new PluggableDevice(path, kind, filter, sink);
     const closing = new AbortController();
     await device.check();
     const watching = (async () => {
@@ -103,6 +121,7 @@ export const deviceInput =
     })();
     return {
       close() {
+        clearInterval(ticking);
         closing.abort();
         return watching;
       },

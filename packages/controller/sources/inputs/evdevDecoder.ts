@@ -1,5 +1,6 @@
+import { SECOND } from "@bbac/core/protocol";
 import { KEYS, type Key } from "../entry/keys";
-import type { KeyDecoder } from "./keyInput";
+import type { KeyDecoder, Stroke } from "./keyInput";
 
 // From linux/input-event-codes.h.
 const EV_SYN = 0;
@@ -26,6 +27,12 @@ const SHIFTED = new Map<number, Key>([
 /** A record starts with two longs, so its size follows the process, not the kernel. */
 export const NATIVE_RECORD_SIZE = ["arm", "ia32"].includes(process.arch) ? 16 : 24;
 
+/** The kernel's own time for a record, in milliseconds, however long it then waited to be read. */
+function timeOf(record: Buffer, recordSize: number): number {
+  const longSize = (recordSize - 8) / 2;
+  return record.readUInt32LE(0) * SECOND + record.readUInt32LE(longSize) / 1000;
+}
+
 export function evdevDecoder(recordSize: number): KeyDecoder {
   let unread = Buffer.alloc(0);
   const shiftsHeld = new Set<number>();
@@ -46,13 +53,13 @@ export function evdevDecoder(recordSize: number): KeyDecoder {
   }
 
   return (bytes) => {
-    const keys: Key[] = [];
+    const strokes: Stroke[] = [];
     unread = Buffer.concat([unread, bytes]);
     for (; unread.length >= recordSize; unread = unread.subarray(recordSize)) {
       const event = unread.subarray(recordSize - 8, recordSize);
       const key = decode(event.readUInt16LE(0), event.readUInt16LE(2), event.readInt32LE(4));
-      if (key) keys.push(key);
+      if (key) strokes.push({ key, pressedAt: timeOf(unread, recordSize) });
     }
-    return keys;
+    return strokes;
   };
 }

@@ -1,7 +1,7 @@
 import { promisify } from "node:util";
 import { deviceInput, type OpenDevice } from "./deviceInput";
-import type { KeyInput } from "./keyInput";
-import { wiegandDecoder, wiegandPairDecoder } from "./wiegandDecoder";
+import type { KeyDecoder, KeyInput } from "./keyInput";
+import { FRAMINGS, wiegandDecoder } from "./wiegandDecoder";
 
 const USUAL_BAUD_RATE = 9600;
 
@@ -19,15 +19,20 @@ const openSerial =
     return () => new Promise((closed) => port.close(closed));
   };
 
-/** Takes `PATH`, then any of `,baud=N` and `,hex-pairs`. */
+/** Takes `PATH`, then `,baud=N` and a framing if they are needed. */
 export function serialInput(option: string): KeyInput {
   const [path = "", ...settings] = option.split(",");
   let baudRate = USUAL_BAUD_RATE;
-  let decoder = wiegandDecoder;
+  let framing: (() => KeyDecoder) | undefined;
   for (const setting of settings) {
-    if (setting === "hex-pairs") decoder = wiegandPairDecoder;
+    if (!framing && FRAMINGS.has(setting)) framing = FRAMINGS.get(setting);
     else if (/^baud=[1-9]\d{2,6}$/.test(setting)) baudRate = Number(setting.slice("baud=".length));
-    else throw new Error(`A serial input takes baud=N and hex-pairs, not "${setting}"`);
+    else {
+      const framings = [...FRAMINGS.keys()].join(", ");
+      throw new Error(`A serial input takes baud=N and one of ${framings}, not "${setting}"`);
+    }
   }
-  return deviceInput(path, openSerial(baudRate), decoder);
+  const newDecoder = framing ?? wiegandDecoder;
+  // A Wiegand keypad sends one key at a time, so two at once are a framing that is misread.
+  return deviceInput(path, { open: openSerial(baudRate), newDecoder, mostAtOnce: 1 });
 }

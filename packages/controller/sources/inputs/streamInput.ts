@@ -8,6 +8,7 @@ export const streamInput =
   (stream: Readable): KeyInput =>
   async (sink) => {
     const read = (chunk: Buffer | string) => {
+      sink.onBytes?.(Buffer.from(chunk));
       for (const character of chunk.toString()) {
         const key = character === "\n" || character === "\r" ? "#" : keyOf(character);
         if (key) sink.press(key);

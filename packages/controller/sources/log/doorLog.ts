@@ -51,9 +51,9 @@ export class DoorLog {
 
   add(activity: Happening, at: ClockReading = this.clock.now()): void {
     if (this.events.length >= LOG_CAPACITY) {
-      // Refusals go first, so that no one can push an entry out of the log by typing.
-      const refusal = this.events.findIndex(({ event }) => event === "refused");
-      this.events.splice(Math.max(refusal, 0), 1);
+      // What a passer-by can cause goes first, so that no one can push an entry out of the log.
+      const minor = this.events.findIndex((it) => it.event === "refused" || it.reason === "input");
+      this.events.splice(Math.max(minor, 0), 1);
     }
     this.events.push({
       id: randomUUID(),

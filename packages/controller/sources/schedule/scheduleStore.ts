@@ -19,9 +19,17 @@ const checksum = (schedule: unknown) =>
 
 const FORMAT = { name: "schedule", schema: storedSchema, migrations: [], keepsRoom: true } as const;
 
+export interface Labels {
+  doorName: string | null;
+  hostPhone: string | null;
+}
+const NO_LABELS: Labels = { doorName: null, hostPhone: null };
+
 /** The schedule in force, and its copy on disk. */
 export class ScheduleStore {
   book: CodeBook;
+  /** What the panel tells a guest. */
+  labels: Labels = NO_LABELS;
   hasSchedule = false;
   /** Set only while one revision is both in force and on disk: it is what the door acknowledges. */
   storedRevision: string | null = null;
@@ -29,6 +37,7 @@ export class ScheduleStore {
   storageFailed = false;
   /** What a restart would enforce. */
   private onDisk: CodeBook | null = null;
+  private listener = () => {};
   private readonly outdated: LastingProblem;
   private readonly file: StateFile<z.infer<typeof storedSchema>>;
 
@@ -51,6 +60,11 @@ export class ScheduleStore {
     this.enforce(schedule);
     this.onDisk = this.book;
     this.storedRevision = schedule.revision;
+  }
+
+  /** The listener is called as a schedule comes into force. */
+  onEnforce(listener: () => void): void {
+    this.listener = listener;
   }
 
   /** Null for anything but a whole schedule for this keypad. */
@@ -79,6 +93,7 @@ export class ScheduleStore {
   /** No code opens from the moment of the call. It throws if the disk still has them. */
   async wipe(): Promise<void> {
     this.book = this.emptyBook();
+    this.labels = NO_LABELS;
     this.hasSchedule = false;
     this.storedRevision = this.onDisk = null;
     await wipeFolder(this.dataDir, ["schedule"]);
@@ -101,7 +116,9 @@ export class ScheduleStore {
 
   private enforce(schedule: Schedule): void {
     this.book = indexSchedule(schedule);
+    this.labels = { doorName: schedule.doorName ?? null, hostPhone: schedule.hostPhone ?? null };
     this.hasSchedule = true;
+    this.listener();
   }
 
   private emptyBook(): CodeBook {

@@ -1,3 +1,4 @@
+import { createHash } from "node:crypto";
 import { once } from "node:events";
 import { readFileSync, rmSync, writeFileSync } from "node:fs";
 import { createServer } from "node:http";
@@ -5,6 +6,7 @@ import { join } from "node:path";
 import { expect, onTestFinished, test } from "vitest";
 import { CODE, listen, mockServer, temporaryFolder } from "../testing/mockServer";
 import { relayStrike } from "./relayStrike";
+import { Unanswered } from "./strike";
 
 test("the LED strike is armed at the start, and fired by a right code only", async () => {
   const folder = temporaryFolder();
@@ -57,33 +59,76 @@ test("a relay is tried without a request, and a wrong answer is a fault until it
   await unplug();
   await expect(relay.prepare()).rejects.toThrow("ECONNREFUSED");
   await expect(relay.unlock()).rejects.toThrow("ECONNREFUSED");
+  await expect(relay.unlock()).rejects.not.toBeInstanceOf(Unanswered);
   await plugIn(port);
   await relay.prepare();
   expect(requests).toBe(2);
 });
 
-test("a relay is asked once, with its address and password as given", async () => {
-  const requests = [];
-  const relay = await listen(({ url, headers }, response) => {
-    requests.push([url, headers.authorization]);
-    response.end();
-  });
-  const strike = `${relay.replace("//", "//admin:secret@")}/relay/0?turn=on&timer=5`;
-  const door = await (await mockServer()).start({ strike });
-  await door.type("135790");
-  expect(await door.type(CODE)).toBe("opened");
-  expect(requests).toEqual([["/relay/0?turn=on&timer=5", `Basic ${btoa("admin:secret")}`]]);
-});
+const PATH = "/rpc/Switch.Set?id=0&on=true&toggle_after=5";
+const PASSWORD = "s3:cr@t ñ%";
+
+function rightDigest(authorization) {
+  const hash = (text) => createHash("sha256").update(text).digest("hex");
+  const cnonce = /cnonce="(\w+)"/.exec(authorization)?.[1];
+  const [secret, target] = [hash(`admin:shellyplus1-a8:${PASSWORD}`), hash(`GET:${PATH}`)];
+  const response = hash(`${secret}:60dc59c6:00000001:${cnonce}:auth:${target}`);
+  return [`response="${response}"`, `uri="${PATH}"`].every((it) => authorization.includes(it));
+}
+const rightBasic = (it) => it === `Basic ${Buffer.from(`admin:${PASSWORD}`).toString("base64")}`;
 
 test.each([
-  ["refuses", (_, response) => response.writeHead(500).end()],
-  ["redirects", (_, response) => response.writeHead(302, { location: "/" }).end()],
-  ["hangs", () => {}],
-])("a relay that %s is a fault, and never an opening", async (_, answer) => {
-  const mock = await mockServer();
-  const door = await mock.start({ strike: `${await listen(answer)}/?key=secret` });
-  expect(await door.type(CODE)).toBe("strike");
-  await expect.poll(mock.logged).toEqual(["restart", "fault"]);
-  expect(door.named("opened")).toEqual([]);
-  expect(door.problems.join()).not.toContain("secret");
-});
+  [
+    "Digest",
+    401,
+    'Digest qop="auth", realm="shellyplus1-a8", nonce="60dc59c6", algorithm=SHA-256',
+    rightDigest,
+  ],
+  ["Basic", 401, 'Basic realm="shelly1"', rightBasic],
+  ["Basic", 403, "", rightBasic],
+])(
+  "a relay that wants %s (%i) unlocks once, for the right password",
+  async (scheme, status, challenge, isRight) => {
+    const requests = [];
+    const relay = await listen(({ url, headers: { authorization = "none" } }, response) => {
+      const unlocks = url === PATH && isRight(authorization);
+      requests.push(`${authorization.split(" ")[0]} ${unlocks}`);
+      response.writeHead(unlocks ? 200 : status, { "www-authenticate": challenge }).end();
+    });
+    const address = (password) =>
+      relay.replace("//", `//admin:${encodeURIComponent(password)}@`) + PATH;
+    const door = await (await mockServer()).start({ strike: address(PASSWORD) });
+    await door.type("135790");
+    expect(await door.type(CODE)).toBe("opened");
+    await expect(relayStrike(new URL(address("wrong"))).unlock()).rejects.toThrow("check the user");
+    expect(requests).toEqual(["none false", `${scheme} true`, "none false", `${scheme} false`]);
+  },
+);
+
+test.each([
+  ["refuses", (_, response) => response.writeHead(500).end(), undefined],
+  ["redirects", (_, response) => response.writeHead(302, { location: "/" }).end(), undefined],
+  ["hangs", () => {}, true],
+  ["hangs up", (request) => request.socket.destroy(), true],
+])(
+  "a relay that %s is asked once, and its fault names the guest",
+  async (_, answer, mayHaveOpened) => {
+    const mock = await mockServer();
+    let requests = 0;
+    const relay = await listen((...exchange) => ++requests && answer(...exchange));
+    const door = await mock.start({
+      strike: `${relay.replace("//", "//admin:secret@")}/?key=secret`,
+    });
+    expect(await door.type(CODE)).toBe("strike");
+    await expect.poll(mock.logged).toEqual(["restart", "fault"]);
+    const { id, at, ...fault } = mock.log[1];
+    expect(fault).toEqual({
+      event: "fault",
+      reason: "strike",
+      reservationId: "ines",
+      mayHaveOpened,
+    });
+    expect([requests, door.named("opened")]).toEqual([1, []]);
+    expect(door.problems.join()).not.toContain("secret");
+  },
+);

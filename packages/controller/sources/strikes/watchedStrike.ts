@@ -1,11 +1,17 @@
 import { SECOND } from "@bbac/core/protocol";
 import { pause } from "../time/pause";
-import type { Strike } from "./strike";
+import { Unanswered, type Strike } from "./strike";
 
 const RETRY_EVERY = 2 * SECOND;
 
+export interface StrikeFailure {
+  error: unknown;
+  mayHaveOpened: boolean;
+}
+
 interface StrikeListener {
-  failed(error: unknown): void;
+  /** Not called for an unlock, whose caller knows whom it failed. */
+  foundFaulty(error: unknown): void;
   repaired(): void;
 }
 
@@ -36,11 +42,12 @@ export class WatchedStrike {
     return tried;
   }
 
-  async unlock(): Promise<boolean> {
+  /** Null when the strike took the command. */
+  async unlock(): Promise<StrikeFailure | null> {
     const failure = await this.attempt("unlock");
     this.unlocks++;
     this.settle(failure);
-    return !failure;
+    return failure;
   }
 
   close(): Promise<void> {
@@ -51,22 +58,23 @@ export class WatchedStrike {
   private async prepare(): Promise<void> {
     const { unlocks } = this;
     const failure = await this.attempt("prepare");
-    if (unlocks === this.unlocks && !(failure && this.faulty)) this.settle(failure);
+    if (unlocks !== this.unlocks || (failure && this.faulty)) return;
+    this.settle(failure);
+    if (failure) this.listener.foundFaulty(failure.error);
   }
 
-  private async attempt(action: keyof Strike): Promise<{ error: unknown } | null> {
+  private async attempt(action: keyof Strike): Promise<StrikeFailure | null> {
     try {
       await this.strike[action]();
       return null;
     } catch (error) {
-      return { error };
+      return { error, mayHaveOpened: error instanceof Unanswered };
     }
   }
 
-  private settle(failure: { error: unknown } | null): void {
+  private settle(failure: StrikeFailure | null): void {
     const wasFaulty = this.faulty;
     this.faulty = failure !== null;
-    if (failure) this.listener.failed(failure.error);
-    else if (wasFaulty) this.listener.repaired();
+    if (wasFaulty && !failure) this.listener.repaired();
   }
 }

@@ -14,5 +14,14 @@ export const keystroke = (code: number, size = 24): Buffer =>
 
 const NUMBER_PAD = [82, 79, 80, 81, 75, 76, 77, 71, 72, 73];
 
+/** Sets the kernel's time, in milliseconds, on 64-bit records. */
+export function stamped(records: Buffer, at: number): Buffer {
+  for (let offset = 0; offset < records.length; offset += 24) {
+    records.writeBigInt64LE(BigInt(Math.floor(at / 1000)), offset);
+    records.writeBigInt64LE(BigInt((at % 1000) * 1000), offset + 8);
+  }
+  return records;
+}
+
 export const onNumberPad = (digits: string, size = 24): Buffer =>
   Buffer.concat([...digits].map((digit) => keystroke(NUMBER_PAD[Number(digit)]!, size)));

@@ -30,6 +30,8 @@ export interface TimeReading {
 export class DoorClock {
   /** The server's time at uptime zero, once it is known in this boot. */
   private bootTime: number | null = null;
+  /** The same as the server last gave it, believed or not. */
+  private offeredBootTime: number | null = null;
   private jumpedAhead = 0;
   /** A time that had surely gone by at the start. Null if its record is damaged. */
   private passed: number | null = 0;
@@ -73,6 +75,11 @@ export class DoorClock {
     return { bootId: machine.bootId, uptime, time };
   }
 
+  /** What the server's clock reads, right or wrong. Only for comparing with times that it wrote. */
+  serverTime(): number | null {
+    return this.offeredBootTime === null ? null : this.offeredBootTime + this.now().uptime;
+  }
+
   /** For the log, which needs some time even while none is trusted. */
   bestGuess(): number {
     return Math.max(this.passed ?? 0, this.options.machine.wallClock());
@@ -97,6 +104,7 @@ export class DoorClock {
   learn(reading: TimeReading): { settled: boolean } {
     const roundTrip = reading.receivedAt - reading.sentAt;
     const offered = reading.serverTime - reading.receivedAt;
+    this.offeredBootTime = offered;
     if (this.witness.contradicts(offered + this.now().uptime)) {
       this.dispute.raise("The server's time is not this synchronised clock's, so it is ignored");
       return { settled: true };
