@@ -69,6 +69,27 @@ describe.skipIf(!CHROMIUM)("the panel in a browser", () => {
     await shows("Enter your code");
   });
 
+  test("names its door and host as text, and keeps a refusal through a digit too many", async () => {
+    const mock = await mockServer();
+    const doorName = `<b>Habitación</b> ${"del jardín ".repeat(6)}& patio`;
+    mock.schedule = { ...mock.schedule, doorName, hostPhone: "+34600111222" };
+    const strike = await listen((request) => request.socket.destroy());
+    const door = await mock.start({ input: "panel", strike });
+    const { page, key, shows } = await openPanel(door, { width: 320, height: 480 });
+    await page.getByText(doorName).waitFor();
+    await page.keyboard.type(`4${CODE}`);
+    await page.getByRole("img", { name: "1 of 6 digits entered" }).waitFor();
+    await shows("Code not accepted");
+    const { x, y, width, height } = await key("Clear").boundingBox();
+    expect([x + width <= 320, y + height <= 480]).toEqual([true, true]);
+
+    mock.now += 3000;
+    await shows("Enter your code");
+    expect(await page.locator("main").innerText()).toMatch(/from check-in[^]*\+34600111222/);
+    await page.keyboard.type(CODE);
+    await shows("Try the door");
+  });
+
   test("is out of service without the time, with a failed strike, and without a controller", async () => {
     const mock = await mockServer();
     mock.goOffline();

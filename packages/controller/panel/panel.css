@@ -65,7 +65,8 @@ body {
 [data-state="wait"] {
   --tone: var(--waiting);
 }
-[data-state="outOfService"] {
+[data-state="outOfService"],
+[data-state="unanswered"] {
   --tone: var(--warning);
 }
 
@@ -84,7 +85,7 @@ main {
   height: min(100dvh, 860px);
   padding: clamp(12px, 3vmin, 24px) 20px clamp(16px, 4vh, 40px);
   display: grid;
-  grid-template-rows: minmax(min-content, 4fr) 5fr;
+  grid-template: minmax(min-content, 4fr) 5fr / minmax(0, 1fr);
   gap: 16px;
 }
 
@@ -108,7 +109,11 @@ main {
 }
 
 .badge svg {
-  width: 52%;
+  width: 56%;
+}
+
+svg {
+  flex: none;
   fill: none;
   stroke: currentColor;
   stroke-width: 1.9;
@@ -124,8 +129,21 @@ main {
 [data-state="open"] [data-for="open"],
 [data-state="refused"] [data-for="refused"],
 [data-state="wait"] [data-for="wait"],
+[data-state="unanswered"] [data-for="unanswered"],
 [data-state="outOfService"] [data-for="outOfService"] {
   display: inline;
+}
+
+#door {
+  max-width: 100%;
+  margin-bottom: clamp(6px, 2vh, 18px);
+  overflow: hidden;
+  /* A name may be in any script, and the panel's own font has only ASCII. */
+  font-family: system-ui, sans-serif;
+  font-size: clamp(16px, 4.8vmin, 20px);
+  font-weight: 600;
+  text-overflow: ellipsis;
+  white-space: nowrap;
 }
 
 h1 {
@@ -139,13 +157,51 @@ h1 {
 
 /* Two lines are kept for the hint, so that nothing moves under a finger. */
 #hint {
-  max-width: 19em;
+  display: flex;
+  align-items: center;
+  gap: 10px;
+  max-width: 21em;
   min-height: 2.7em;
   margin-top: 6px;
   font-size: clamp(14px, 4.1vmin, 16px);
   line-height: 1.35;
   color: var(--secondary);
   text-wrap: balance;
+}
+
+#dates {
+  display: none;
+  width: 2em;
+}
+
+[data-hint="refused"] {
+  text-align: start;
+  white-space: pre-line;
+
+  #dates {
+    display: block;
+    color: var(--text);
+  }
+}
+
+#host:not([hidden]) {
+  display: flex;
+  align-items: center;
+  gap: 0.4em;
+  margin-top: clamp(10px, 2.6vh, 22px);
+  font-size: clamp(17px, 5vmin, 20px);
+  letter-spacing: 0.04em;
+  color: var(--secondary);
+
+  svg {
+    width: 1.15em;
+  }
+}
+
+/* The number is always there, and stands out when the guest may need it. */
+#hint:not([data-hint="ready"], [data-hint="open"]) ~ #host {
+  font-weight: 600;
+  color: var(--text);
 }
 
 #digits {
@@ -196,8 +252,11 @@ button:focus-visible {
 [data-key="*"] {
   border-color: transparent;
   background: transparent;
-  font-size: 17px;
-  font-weight: 600;
+
+  svg {
+    width: 1em;
+    vertical-align: middle;
+  }
 }
 
 :is([data-state="wait"], [data-state="outOfService"]) button {
@@ -243,6 +302,22 @@ button:focus-visible {
   }
 }
 
+@media (orientation: portrait) and (max-height: 600px) {
+  main {
+    padding-block: 8px;
+    gap: 8px;
+  }
+
+  .badge {
+    width: 44px;
+    margin-bottom: 4px;
+  }
+  .keys {
+    grid-template-rows: repeat(4, minmax(44px, 1fr));
+    gap: 6px;
+  }
+}
+
 @media (orientation: landscape) and (max-height: 600px) {
   body {
     background: radial-gradient(55% 110% at 12% 30%, var(--glow), transparent) var(--ground);
@@ -251,12 +326,12 @@ button:focus-visible {
   main {
     width: min(100%, 800px);
     padding: clamp(12px, 4vmin, 24px);
-    grid-template: 1fr / 1fr 1.05fr;
+    grid-template: minmax(0, 1fr) / minmax(0, 1fr) minmax(0, 1.05fr);
     gap: 12px;
   }
 
   .badge {
-    width: clamp(56px, 20vh, 88px);
+    width: clamp(48px, 17vh, 88px);
   }
   #hint {
     min-height: 4.05em;

@@ -6,18 +6,23 @@ const TITLES = {
   refused: "Code not accepted",
   wait: "Wait",
   outOfService: "Out of service",
+  unanswered: "Try the door",
 };
 
 const HINTS = {
   ready: "It is in the message from your host.",
   open: "Welcome. Come in.",
-  refused: "Check your code and its dates, then try again.",
+  refused: "Codes work from check-in.\nCheck yours and try again.",
   wait: "Too many tries. Your host can end the wait.",
   clock: "The keypad does not know the time. Please call your host.",
   schedule: "The keypad has no codes yet. Please call your host.",
   strike: "The lock did not respond. Try again, or call your host.",
+  unanswered: "It may be open. If not, enter your code again or call your host.",
   link: "The keypad is not running. Please call your host.",
 };
+
+/** A refusal is soon over, but its advice takes longer to read. */
+const ADVICE_LASTS = 30_000;
 
 const CLEARING_KEYS = ["*", "#", "Escape", "Backspace", "Delete", "Enter"];
 
@@ -25,6 +30,8 @@ const element = (id) => document.getElementById(id);
 const buttonFor = (key) => document.querySelector(`[data-key="${key}"]`);
 
 let shown = { state: "starting", typed: 0, codeLength: 0, decisions: null };
+let refusedAt = -Infinity;
+let adviceTimer;
 
 /** Writing the same text again would make a screen reader repeat it. */
 function write(id, text) {
@@ -39,16 +46,30 @@ function drawDigits({ state, typed, codeLength }) {
   if (dots.children.length !== codeLength) {
     dots.replaceChildren(...Array.from({ length: codeLength }, () => document.createElement("i")));
   }
-  const filled = state === "open" || state === "refused" ? codeLength : typed;
+  const filled = typed || (state === "open" || state === "refused" ? codeLength : 0);
   [...dots.children].forEach((dot, index) => dot.classList.toggle("filled", index < filled));
   dots.ariaLabel = `${typed} of ${codeLength} digits entered`;
 }
 
+function drawHint({ state, cause }) {
+  if (state !== "ready") refusedAt = state === "refused" ? performance.now() : -Infinity;
+  const lingers = refusedAt + ADVICE_LASTS - performance.now();
+  const hint = cause ?? (lingers > 0 ? "refused" : state);
+  element("hint").dataset.hint = hint;
+  write("advice", HINTS[hint]);
+  clearTimeout(adviceTimer);
+  if (lingers > 0) adviceTimer = setTimeout(() => drawHint(shown), lingers);
+}
+
 function show(display) {
-  document.body.dataset.state = display.state;
-  write("title", TITLES[display.state]);
+  const look = display.cause === "unanswered" ? display.cause : display.state;
+  document.body.dataset.state = look;
+  write("door", display.doorName ?? "");
+  write("phone", display.hostPhone ?? "");
+  element("host").hidden = !display.hostPhone;
+  write("title", TITLES[look]);
   write("countdown", display.state === "wait" ? minutesAndSeconds(display.waitSeconds) : "");
-  write("hint", HINTS[display.cause ?? display.state]);
+  drawHint(display);
   drawDigits(display);
   if (shown.decisions !== null && display.decisions > shown.decisions) play(display.state);
   shown = display;
