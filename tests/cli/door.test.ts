@@ -104,9 +104,20 @@ it("refuses to pair over plain HTTP beyond loopback", async () => {
   expectMistake(await runBbac(args), /https/i);
 });
 
+it("shows an installer the bytes and the keys of an input", async () => {
+  const keys = await spawnBbac(["keys", "--input", "stdin"]);
+  keys.child.stdin.end("4\x1b#");
+  const stdout = "Bytes  34 1b 23  |4.#|\nKey    4\nKey    #\n";
+  expect(await keys.exited).toMatchObject({ exitCode: 0, stdout });
+  expectMistake(await runBbac(["keys", "--input", "serial:tty,framed"]), /stx-etx/);
+});
+
 it("refuses a used pairing code and an unknown input or strike", async () => {
   const { dataDir, code } = await occupiedRoom();
   expectMistake(await pair(dirname(dataDir), code), /code/);
   expectMistake(await runBbac(doorArgs(dataDir, "usb")), /input/i);
   expectMistake(await runBbac(doorArgs(dataDir, "stdin", "relay")), /strike/i);
+  const signals = ["--signal", `led:${dataDir}/strike`, "--signal", `led:${dataDir}/buzzer`];
+  const args = [...doorArgs(dataDir, "stdin", `led:${dataDir}/strike`), ...signals];
+  expectMistake(await runBbac(args), /strike's own device/);
 });

@@ -23,6 +23,7 @@ function describe(event: DoorOutput): string {
     case "lockout":
       return `Locked for ${event.seconds} seconds after too many wrong codes`;
     case "fault":
+      if (event.mayHaveOpened) return "Fault: the strike did not answer, and may have opened";
       return `Fault: the ${event.reason === "strike" ? "strike" : "key input"} failed`;
     case "unpaired":
       return "Unpaired by the server";

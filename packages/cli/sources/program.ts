@@ -17,6 +17,8 @@ function filled(typed: string): string {
   return typed;
 }
 
+const collect = (typed: string, earlier: string[] = []) => [...earlier, filled(typed)];
+
 const required = (flags: string, help: string) =>
   new Option(flags, help).argParser(filled).makeOptionMandatory();
 
@@ -118,7 +120,14 @@ program
   .addOption(doorData())
   .addOption(required("--input <I>", "stdin, panel, evdev:PATH or serial:PATH"))
   .addOption(required("--strike <S>", "none, led:DIR, or an http(s) address to fetch to unlock"))
+  .option("--signal <S>", "led:DIR, the keypad's light or buzzer; give it twice for both", collect)
   .option("--panel-port <N>", "the on-screen panel's port on loopback (default: 8090)", port)
   .addOption(rtc())
   .option("--json", "print each event as one line of JSON", false)
   .action(async (options) => (await import("./commands/door")).door(options));
+
+program
+  .command("keys")
+  .description("print the bytes that a keypad sends and the keys read from them; opens nothing")
+  .addOption(required("--input <I>", "stdin, evdev:PATH or serial:PATH, as for bbac door"))
+  .action(async (options) => (await import("./commands/keys")).keys(options));

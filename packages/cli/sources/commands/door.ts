@@ -6,16 +6,18 @@ interface DoorOptions {
   data: string;
   input: string;
   strike: string;
+  signal?: string[];
   panelPort?: number;
   rtc: boolean;
   json: boolean;
 }
 
-export async function door({ data, json, ...options }: DoorOptions): Promise<void> {
+export async function door({ data, signal, json, ...options }: DoorOptions): Promise<void> {
   const stop = stopRequested();
   const running = await runDoor({
     ...options,
     dataDir: data,
+    signals: signal,
     onEvent: json ? (event) => console.log(JSON.stringify(event)) : printEvent,
     onProblem: (problem) => console.error(problem),
   });
