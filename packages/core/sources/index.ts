@@ -4,6 +4,7 @@ export * from "./api/requests";
 export * from "./api/scalars";
 export * from "./grants/confirmation";
 export * from "./grants/grant";
+export * from "./grants/turns";
 export * from "./guests/destinations";
 export * from "./guests/holdings";
 export * from "./guests/rules";
