@@ -114,6 +114,15 @@ it("leaves a deleted keypad deleted, and stands in for the next one", async () =
   expect(await demo.typeOnPanel("4829")).toBe("Opened");
 });
 
+it("leaves a retired keypad retired, and says how to get it back", async () => {
+  const { demo, host, keypad } = await signedInDemo();
+  await host.call("DELETE", `/keypads/${keypad.id}/pairing`);
+  await demo.printed(/was retired.*\n.*restart the demo/);
+  await host.addKeypad({ name: "Garden", serial: "KP-0002" });
+  await demo.printed(/is now Garden/);
+  expect((await host.sync()).keypads.find(({ id }) => id === keypad.id)?.paired).toBe(false);
+});
+
 it("mends a deleted keypad and a changed password when it restarts", async () => {
   const { demo, host, keypad } = await signedInDemo();
   await host.call("DELETE", `/keypads/${keypad.id}?version=${keypad.version}`);

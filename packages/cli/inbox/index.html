@@ -19,8 +19,8 @@
         The demo has stopped. This page carries on when it runs again.
       </p>
       <p id="unpaired" class="notice" role="alert" hidden>
-        The keypad on screen was deleted or replaced. Add a keypad in the app, or restart the demo,
-        to get it back.
+        The keypad on screen was retired, replaced or deleted in the app, and has wiped its codes.
+        Restart the demo, or add a keypad in the app, to get it back.
       </p>
       <div id="empty" class="empty" hidden>
         <h2>No messages yet</h2>
