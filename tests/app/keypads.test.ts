@@ -1,6 +1,6 @@
 import { toIso } from "@bbac/core";
 import { expect } from "vitest";
-import { startDoor } from "../testing";
+import { runBbac, scratchFolder, spawnBbac, startDoor } from "../testing";
 import { INES, test } from "./testing";
 
 const PATIENT = { timeout: 20_000 };
@@ -12,11 +12,19 @@ async function onKeypad(scene, name = "Room 1") {
   return phone;
 }
 
-/** What an installer would paste, as `startDoor` takes it. */
-async function copiedPairing(phone) {
+async function copiedCommand(phone) {
   await phone.tap("Copy command");
   await phone.button("Copied").waitFor();
-  const command = await phone.page.evaluate("navigator.clipboard.readText()");
+  return phone.page.evaluate("navigator.clipboard.readText()");
+}
+
+/** The copied command's arguments, with a folder of the test's for the system's. */
+const argumentsOf = (command, dataDir) =>
+  command.replace("/var/lib/bbac-door", dataDir).split(" ").slice(1);
+
+/** What an installer would paste, as `startDoor` takes it. */
+async function copiedPairing(phone) {
+  const command = await copiedCommand(phone);
   const [, server, code] = command.match(/^bbac pair --data \S+ --server (\S+) --code (\S+)$/);
   await phone.sees(code);
   return { server, code };
@@ -78,7 +86,20 @@ test("the command on screen pairs a controller, and later replaces it", async ({
   await phone.sees("No controller is paired");
   await phone.tap(/^Pair controller/);
   await phone.sees(/^Works once, until 12:1\d$/);
-  const first = await startDoor({ pairing: await copiedPairing(phone) });
+  const dataDir = scratchFolder();
+  const closed = await copiedCommand(phone);
+  await phone.back();
+  await phone.tap(/^Room 1/);
+  expect(await copiedCommand(phone)).toBe(closed);
+  await phone.tap("Close");
+  await phone.button(/^Pair controller/).waitFor();
+  expect((await runBbac(argumentsOf(closed, dataDir))).stderr).toContain("pairing code is wrong");
+  await phone.tap(/^Pair controller/);
+  const command = await copiedCommand(phone);
+  expect((await runBbac(argumentsOf(command, dataDir))).exitCode).toBe(0);
+  await phone.sees(/The controller has not started yet/);
+  await phone.seesNo(/^Paired/);
+  const first = await spawnBbac(argumentsOf(await copiedCommand(phone), dataDir));
   await phone.sees("The controller is connected and has the schedule");
   await phone.sees("Up to date");
 
@@ -87,7 +108,7 @@ test("the command on screen pairs a controller, and later replaces it", async ({
   const pairing = await copiedPairing(phone);
   await phone.sees("Waiting for the controller");
   const second = await startDoor({ pairing });
-  await first.nextEvent("unpaired");
+  await first.exited;
   await phone.sees("The controller is connected and has the schedule");
 
   await phone.tap("Edit");
@@ -114,6 +135,7 @@ test("one tap lifts a lockout, and the door log tells the story", async ({ scene
   await scene.setTime("2027-06-11T10:00:00Z");
   const door = await scene.door(room);
   const phone = await onKeypad(scene);
+  await phone.button(/^Ines Valcarce.*Now, until Sat 12 Jun/).waitFor();
   for (const guess of ["102938", "564738", "192837", "657483", "918273"]) await door.type(guess);
   await phone.sees(/^Locked until 12:0\d after wrong codes$/);
   expect(await door.type(INES.accessCode)).toMatchObject({ reason: "locked" });
@@ -127,6 +149,7 @@ test("one tap lifts a lockout, and the door log tells the story", async ({ scene
   await phone.sees("Opened");
   await phone.sees(/^Fri 11 Jun 12:0\d · Ines Valcarce$/);
   await phone.sees("Locked for 1 minute");
+  await phone.sees("Lockout lifted from the app");
   await phone.sees("Refused during a lockout");
   expect(await phone.text("Refused with an unknown code").count()).toBe(5);
 });
@@ -140,11 +163,13 @@ test("a fault shows, and a long door log is read page by page", async ({ scene }
     at: toIso(Date.parse("2027-06-08T08:00:00Z") + index * 60_000),
     ...(index === 0 ? { event: "restart" } : { event: "fault", reason: "strike" }),
   }));
-  await fetch(`${scene.server.url}/schedule/KP-0001/events`, {
-    method: "POST",
-    headers: { authorization: `Bearer ${token}`, "content-type": "application/json" },
-    body: JSON.stringify({ events }),
-  });
+  const upload = (events) =>
+    fetch(`${scene.server.url}/schedule/KP-0001/events`, {
+      method: "POST",
+      headers: { authorization: `Bearer ${token}`, "content-type": "application/json" },
+      body: JSON.stringify({ events }),
+    });
+  await upload(events);
   const phone = await onKeypad(scene);
   await phone.sees("The lock did not respond");
 
@@ -156,6 +181,15 @@ test("a fault shows, and a long door log is read page by page", async ({ scene }
   await phone.tap("Show older");
   await phone.sees("Controller started");
   await phone.sees("Tue 8 Jun 10:00");
+
+  const olderPages = [];
+  phone.page.on("request", (it) => it.url().includes("before=") && olderPages.push(it.url()));
+  const at = "2027-06-09T11:00:00.000Z";
+  await upload([{ id: "late", at, event: "fault", reason: "strike", mayHaveOpened: true }]);
+  await phone.text("Tue 8 Jun 10:00").hover();
+  await phone.page.mouse.wheel(0, -100_000);
+  await phone.sees(/^May have opened/);
+  expect(olderPages).toEqual([]);
 });
 
 test("a keypad that the server refuses can be fixed", async ({ scene }) => {

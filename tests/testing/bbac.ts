@@ -11,6 +11,8 @@ export interface Launch {
   cwd?: string;
   /** What to run in place of this checkout's build, such as an installed copy. */
   bin?: string;
+  /** The user to run as. */
+  uid?: number;
 }
 
 const PATIENCE = 30_000;
@@ -28,8 +30,12 @@ export async function builtBbac(): Promise<string> {
   return join(DIST, "bbac.js");
 }
 
-export async function spawnBbac(args: string[], { env, cwd, bin }: Launch = {}) {
-  const child = spawn(bin ?? (await builtBbac()), args, { cwd, env: { ...inherited, ...env } });
+export async function spawnBbac(args: string[], { env, cwd, bin, uid }: Launch = {}) {
+  const child = spawn(bin ?? (await builtBbac()), args, {
+    cwd,
+    uid,
+    env: { ...inherited, ...env },
+  });
   endLater(child);
   const output = { stdout: "", stderr: "" };
   for (const stream of ["stdout", "stderr"] as const) {

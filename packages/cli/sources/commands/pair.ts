@@ -1,4 +1,5 @@
 import { pair } from "@bbac/controller";
+import { trialDoorCommand } from "@bbac/core/protocol";
 
 interface PairOptions {
   data: string;
@@ -13,5 +14,9 @@ export async function pairDoor({ data, server, code }: PairOptions): Promise<voi
     code,
     onProblem: console.error,
   });
-  console.log(`Paired with keypad ${serial} (${codeLength} digits). Start it with bbac door.`);
+  console.log(`Paired with keypad ${serial} (${codeLength} digits). To try it, typing codes here and with no lock:
+
+  ${trialDoorCommand(data)}
+
+For the real keypad and lock, change --input and --strike: see bbac door --help.`);
 }

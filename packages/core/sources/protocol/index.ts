@@ -2,6 +2,7 @@
 export * from "../errors";
 export * from "../limits";
 export * from "../time/durations";
+export * from "./commands";
 export * from "./doorEvents";
 export * from "./doorReport";
 export * from "./loopback";

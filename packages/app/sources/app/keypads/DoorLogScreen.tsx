@@ -1,6 +1,5 @@
 import { MINUTE, SECOND, type LogLine } from "@bbac/core";
 import { FlashList } from "@shopify/flash-list";
-import { useInfiniteQuery } from "@tanstack/react-query";
 import { memo, useEffect, useMemo } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
@@ -15,10 +14,9 @@ import { useEngine, useNow, useProperty, useSyncState } from "@/sync/hooks";
 import { text } from "@/text";
 import { formatDateTime, formatSpan } from "@/text/dates";
 import type { ScreenProps } from "../routes";
+import { useDoorLog } from "./useDoorLog";
 
 const words = text.keypads.log;
-
-const REFRESH_EVERY = 5 * SECOND;
 
 function faultTitle({ reason, reservationId, mayHaveOpened }: LogLine & { event: "fault" }) {
   if (mayHaveOpened) return words.mayHaveOpened;
@@ -70,32 +68,22 @@ function useGuestNames(): ReadonlyMap<string, string> {
 
 export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<"DoorLog">) {
   const { id } = route.params;
-  const engine = useEngine();
   const name = useSyncState(({ keypads }) => keypads.find((it) => it.id === id)?.name);
   const { timeZone } = useProperty();
   const now = useNow();
   const guests = useGuestNames();
-
-  const log = useInfiniteQuery({
-    queryKey: ["doorLog", id],
-    queryFn: ({ pageParam }) => engine.fetchDoorLog(id, pageParam),
-    initialPageParam: undefined as string | undefined,
-    getNextPageParam: ({ next }) => next ?? undefined,
-    // A refresh fetches every open page again, so it stops once the host reads further back.
-    refetchInterval: ({ state }) => (state.data?.pages.length ?? 0) <= 1 && REFRESH_EVERY,
-  });
-  const events = useMemo(() => log.data?.pages.flatMap((page) => page.events) ?? [], [log.data]);
+  const { lines, pages, latest } = useDoorLog(id);
 
   return (
     <FlashList
-      data={events}
+      data={lines}
       keyExtractor={(event) => event.id}
       maintainVisibleContentPosition={{ disabled: true }}
       renderItem={({ item, index }) => {
         const guest = "reservationId" in item && guests.get(item.reservationId ?? "");
         const when = formatDateTime(Date.parse(item.at), timeZone, now);
         return (
-          <SectionItem first={index === 0} last={index === events.length - 1}>
+          <SectionItem first={index === 0} last={index === lines.length - 1}>
             <Row {...describe(item)} subtitle={guest ? `${when} · ${guest}` : when} />
           </SectionItem>
         );
@@ -105,31 +93,31 @@ export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<
           <Label role="heading" size="title" face="semibold">
             {name ?? text.doors.deleted}
           </Label>
-          {log.error && (
+          {latest.error && (
             <Callout
               tone="error"
               title={words.failed}
-              message={log.error.message}
-              actions={[{ label: text.common.tryAgain, onPress: () => void log.refetch() }]}
+              message={latest.error.message}
+              actions={[{ label: text.common.tryAgain, onPress: () => void latest.refetch() }]}
             />
           )}
         </Column>
       }
       ListEmptyComponent={
-        log.isPending ? (
+        pages.isPending ? (
           <Loading />
         ) : (
-          log.data && <EmptyState icon="list-outline" {...words.empty} />
+          pages.data && <EmptyState icon="list-outline" {...words.empty} />
         )
       }
       ListFooterComponent={
         <Column style={styles.footer}>
-          {log.hasNextPage && (
+          {pages.hasNextPage && (
             <PillButton
-              label={log.isFetchNextPageError ? text.common.tryAgain : words.older}
+              label={pages.isFetchNextPageError ? text.common.tryAgain : words.older}
               kind="secondary"
-              busy={log.isFetchingNextPage}
-              onPress={() => void log.fetchNextPage()}
+              busy={pages.isFetchingNextPage}
+              onPress={() => void pages.fetchNextPage()}
             />
           )}
         </Column>

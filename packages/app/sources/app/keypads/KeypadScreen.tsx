@@ -15,6 +15,7 @@ import { PhoneAlerts } from "../PhoneAlerts";
 import { describeRecent, keypadOf } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
+import { AccessSection } from "./AccessSection";
 import { KeypadGone } from "./KeypadGone";
 import { KeypadNotice } from "./KeypadNotice";
 import { PairingSection } from "./PairingSection";
@@ -40,6 +41,8 @@ export const KeypadScreen = memo(function KeypadScreen({
   if (!keypad) return remove.busy ? null : <KeypadGone />;
 
   const deleteRefused = keypad.refusal?.code === "keypad_in_use";
+  const started = keypad.lastPolledAt !== null;
+  const access = <AccessSection keypadId={id} house={house} />;
   return (
     <Page refreshControl={<PullToRefresh />}>
       <Label role="heading" size="title" face="semibold">
@@ -57,9 +60,13 @@ export const KeypadScreen = memo(function KeypadScreen({
       )}
       <DoorCallouts door={keypad} remarks={keypadRemarks(keypad, house)} />
 
+      {/* A door with no working controller has pairing to see to first. */}
+      {started && access}
       <PairingSection keypad={keypad} house={house} />
+      {!started && access}
 
       <Section caption={words.details}>
+        <Row title={words.kind} detail={words.kinds[keypad.kind]} />
         {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
         <Row title={words.serial}>
           <Label face="mono" ink="secondary" selectable>

@@ -1,6 +1,4 @@
-import type { PairingCode } from "@bbac/core";
-import { setStringAsync } from "expo-clipboard";
-import { useState } from "react";
+import { pairingCommand, trialDoorCommand, type PairingCode } from "@bbac/core";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSignIn } from "@/auth/session";
@@ -17,34 +15,34 @@ import { text } from "@/text";
 import { formatRecent } from "@/text/dates";
 import { goodNews, isWorking, stateOf } from "../doors/remarks";
 import type { House } from "../reservations/house";
-import { pairingCommand } from "./pairingCommand";
+import { CommandToCopy } from "./CommandToCopy";
 import { useKeypadActions } from "./useKeypadActions";
-import { usePairing, type PairingStage } from "./usePairing";
+import { usePairing, type CodeState } from "./usePairing";
 
 const words = text.keypads.pairing;
 
 /** How a pairing code ended. Once the door has connected, its own state says what goes wrong. */
-function outcomeOf(stage: PairingStage, keypad: KeypadView, house: House): Remark | null {
-  if (stage === "waiting") return { tone: "warning", message: words.expired };
-  if (stage === "paired") return { tone: "waiting", message: words.startDoor };
+function outcomeOf(code: CodeState, keypad: KeypadView, house: House): Remark | null {
+  if (code === "expired") return { tone: "warning", message: words.expired };
+  if (keypad.lastPolledAt === null) return null;
+  if (!keypad.upToDate) return { tone: "waiting", message: words.fetching };
   const state = stateOf(keypad, house);
   return isWorking(state) ? goodNews(words.connected, state, house) : null;
 }
 
 export function PairingSection({ keypad, house }: { keypad: KeypadView; house: House }) {
   const actions = useKeypadActions();
-  const { offer, stage, request, close } = usePairing(keypad);
+  const { offer, state, request, withdraw } = usePairing(keypad, house.now);
 
   const start = useTask(async () => {
     if (!keypad.paired || (await confirm(words.confirmReplace))) await request();
   });
 
-  const retire = useTask(async () => {
-    if (await actions.retire(keypad)) close();
-  });
+  const retire = useTask(async () => void (await actions.retire(keypad)));
+  const close = useTask(withdraw);
 
-  if (offer && stage === "waiting" && house.now < Date.parse(offer.expiresAt)) {
-    return <Instructions offer={offer} onClose={close} />;
+  if (offer && state === "open") {
+    return <Instructions offer={offer} closing={close.busy} onClose={close.run} />;
   }
 
   // The server would pair the serial that it has, which a queued change may be about to retire.
@@ -56,7 +54,7 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
     );
   }
 
-  const outcome = offer && outcomeOf(stage, keypad, house);
+  const outcome = state && outcomeOf(state, keypad, house);
   return (
     <Section caption={words.caption}>
       {outcome && (
@@ -64,6 +62,7 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
           <StatusLine {...outcome} />
         </View>
       )}
+      {keypad.paired && keypad.lastPolledAt === null && <FirstStart />}
       <Row
         icon="hardware-chip-outline"
         title={keypad.paired ? words.replace : words.pair}
@@ -84,21 +83,31 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
   );
 }
 
-/** Left to wrap, an option would break after its dashes. */
-const onePerLine = (command: string) => command.replaceAll(" --", " \\\n--");
+function FirstStart() {
+  return (
+    <View style={styles.block}>
+      <View role="status" aria-live="polite">
+        <StatusLine tone="waiting" message={words.notStarted} />
+      </View>
+      <Label size="detail">{words.tryDoor}</Label>
+      <CommandToCopy command={trialDoorCommand()} />
+      <Label size="detail" ink="secondary">
+        {words.realParts}
+      </Label>
+    </View>
+  );
+}
 
 interface InstructionsProps {
   offer: PairingCode;
+  closing: boolean;
   onClose: () => void;
 }
 
-function Instructions({ offer: { pairingCode, expiresAt }, onClose }: InstructionsProps) {
+function Instructions({ offer: { pairingCode, expiresAt }, closing, onClose }: InstructionsProps) {
   const serverUrl = useSignIn(({ session }) => session?.serverUrl ?? "");
   const { timeZone } = useProperty();
   const now = useNow();
-  const [copied, setCopied] = useState(false);
-  const command = pairingCommand(serverUrl, pairingCode);
-  const copy = useTask(async () => setCopied(await setStringAsync(command)));
 
   return (
     <Section caption={words.caption}>
@@ -115,19 +124,14 @@ function Instructions({ offer: { pairingCode, expiresAt }, onClose }: Instructio
       </View>
       <View style={styles.block}>
         <Label size="detail">{words.run}</Label>
-        <Label size="detail" face="mono" selectable style={styles.command}>
-          {onePerLine(command)}
-        </Label>
-        <PillButton
-          label={copied ? text.common.copied : words.copy}
-          kind="secondary"
-          compact
-          onPress={copy.run}
-        />
+        <CommandToCopy command={pairingCommand(serverUrl, pairingCode)} />
       </View>
       <View role="status" aria-live="polite" style={styles.block}>
         <StatusLine tone="waiting" message={words.waiting} />
-        <PillButton label={words.close} kind="secondary" compact onPress={onClose} />
+        <PillButton label={words.close} kind="secondary" compact busy={closing} onPress={onClose} />
+        <Label size="detail" ink="secondary">
+          {words.closeHint}
+        </Label>
       </View>
     </Section>
   );
@@ -135,9 +139,4 @@ function Instructions({ offer: { pairingCode, expiresAt }, onClose }: Instructio
 
 const styles = StyleSheet.create((theme) => ({
   block: { padding: theme.space.lg, gap: theme.space.sm },
-  command: {
-    padding: theme.space.md,
-    borderRadius: theme.space.sm,
-    backgroundColor: theme.color.ground,
-  },
 }));

@@ -1,26 +1,52 @@
-import type { PairingCode } from "@bbac/core";
-import { useState } from "react";
+import { serialKey, type PairingCode } from "@bbac/core";
+import { skipToken, useQuery, useQueryClient } from "@tanstack/react-query";
+import { useEffect } from "react";
 import { useEngine } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 
-export type PairingStage = "waiting" | "paired" | "connected";
+export type CodeState = "open" | "used" | "expired";
 
 interface Issued extends Pick<KeypadView, "serial" | "pairingId"> {
   offer: PairingCode;
 }
 
-/** A pairing code, and how far the door has got with it. */
-export function usePairing({ id, serial, pairingId, upToDate }: KeypadView) {
+const keyOf = (keypadId: string) => ["pairingCode", keypadId];
+
+function stateOf(issued: Issued, { serial, pairingId }: KeypadView, now: number): CodeState | null {
+  // A new serial voids the code, and so does retiring the controller.
+  if (serialKey(issued.serial) !== serialKey(serial)) return null;
+  if (issued.pairingId !== pairingId) return pairingId === null ? null : "used";
+  return now < Date.parse(issued.offer.expiresAt) ? "open" : "expired";
+}
+
+/** The keypad's pairing code. While it is open, it is kept in memory beyond the screen. */
+export function usePairing(keypad: KeypadView, now: number) {
+  const { id, serial, pairingId } = keypad;
   const engine = useEngine();
-  const [issued, setIssued] = useState<Issued | null>(null);
-  const redeemed = pairingId !== null && pairingId !== issued?.pairingId;
-  const stage: PairingStage = !redeemed ? "waiting" : upToDate ? "connected" : "paired";
+  const client = useQueryClient();
+  const { data: issued } = useQuery<Issued | null>({
+    queryKey: keyOf(id),
+    queryFn: skipToken,
+    gcTime: Infinity,
+  });
+  const keep = (next: Issued | null) => void client.setQueryData(keyOf(id), next);
+  const state = issued ? stateOf(issued, keypad, now) : null;
+
+  // A code that has ended never shows as open again, and how it ended is told only once.
+  useEffect(() => {
+    if (state === "open") return;
+    return () => {
+      if (client.getQueryData(keyOf(id)) === issued) client.setQueryData(keyOf(id), null);
+    };
+  }, [client, id, issued, state]);
+
   return {
-    // A new serial voids the code.
-    offer: issued?.serial === serial ? issued.offer : null,
-    stage,
-    request: async () =>
-      setIssued({ serial, pairingId, offer: await engine.createPairingCode(id) }),
-    close: () => setIssued(null),
+    offer: issued?.offer,
+    state,
+    request: async () => keep({ serial, pairingId, offer: await engine.createPairingCode(id) }),
+    async withdraw() {
+      if (issued) await engine.voidPairingCode(id, issued.offer.expiresAt);
+      keep(null);
+    },
   };
 }

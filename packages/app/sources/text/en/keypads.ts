@@ -1,4 +1,4 @@
-import type { KeypadFields } from "@bbac/core";
+import { DOOR_FOLDER, type KeypadFields } from "@bbac/core";
 
 const digits = (count: number) => `${count} digits`;
 const retires =
@@ -25,6 +25,15 @@ export const keypads = {
   lastFetch: "Last fetched its schedule",
   fetchedAt: (when: string) => `Last fetched ${when}`,
   details: "Details",
+  kind: "Kind",
+  kinds: { room: "Room", entrance: "Shared entrance" },
+  access: {
+    caption: "Who can open it",
+    nobody: "No guest now",
+    nobodyAtAll: "No guest now, and no one is booked",
+    present: (until: string) => `Now, until ${until}`,
+    next: (from: string) => `Next, from ${from}`,
+  },
   controllerVersion: "Controller version",
   pairing: {
     caption: "Controller",
@@ -47,12 +56,17 @@ export const keypads = {
     },
     code: "Pairing code",
     expires: (when: string) => `Works once, until ${when}`,
-    run: "Run this on the door's computer, as the user that runs bbac door:",
+    run: `Run this on the door's computer, as the user who owns ${DOOR_FOLDER}:`,
     copy: "Copy command",
     waiting: "Waiting for the controller",
-    startDoor: "Paired. Now start bbac door on that computer.",
+    notStarted: "The pairing code was accepted. The controller has not started yet.",
+    tryDoor: "To try it, run this on that computer and type a guest's code there:",
+    realParts:
+      "That drives no lock. For the real keypad and lock, change --input and --strike as the door's manual shows.",
+    fetching: "Paired. The controller is fetching its codes.",
     connected: "The controller is connected and has the schedule",
     close: "Close",
+    closeHint: "Closing voids this code.",
     expired: "That pairing code has expired",
   },
   confirmSerial: {

@@ -1,6 +1,6 @@
 import { execFileSync } from "node:child_process";
 import { expect, it } from "vitest";
-import { pairingCommand } from "./pairingCommand";
+import { pairingCommand } from "./commands";
 
 it.each(["https://doors.example:8443", "https://[::1]", "https://doors.example/o'neil&$HOME"])(
   "reaches bbac through a shell with %s intact",
