@@ -159,7 +159,7 @@ export interface DoorEventRow {
   position: number;
   at: number;
   reservationId: string | null;
-  /** A refusal or a lockout, of which anyone at the keypad can make any number. */
+  /** An event of which anyone at the keypad can make any number. */
   minor: number;
   /** JSON of the event's other fields. */
   detail: string;

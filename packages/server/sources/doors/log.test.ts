@@ -59,11 +59,16 @@ onBothDatabases((newStorage) => {
     expect(await server.db.selectFrom("doorEvents").select("id").execute()).toHaveLength(5001);
   });
 
-  test("no run of wrong codes and lockouts pushes an entry out", async () => {
+  test("no run of wrong codes, cards and lockouts pushes an entry out", async () => {
     const { door, server } = await pairedHouse();
     const entry = logged(0, "opened");
+    const kinds = [
+      ["refused", { reason: "unknown" }],
+      ["lockout", { seconds: 60 }],
+      ["fault", { reason: "input" }],
+    ] as const;
     const tries = Array.from({ length: 5200 }, (_, n) =>
-      n % 2 ? logged(n, "refused", { reason: "unknown" }) : logged(n, "lockout", { seconds: 60 }),
+      logged(n, kinds[n % 3][0], kinds[n % 3][1]),
     );
     await ok(door.upload(entry));
     for (let n = 0; n < tries.length; n += 200) await ok(door.upload(...tries.slice(n, n + 200)));

@@ -13,7 +13,11 @@ const LEAST_MINOR_EVENTS = 500;
 
 const PAGE_SIZE = 100;
 
-/** Refusals and lockouts go first, so that no one at the keypad can push out who came in. */
+/** Anyone at the keypad can make any number of these. A card is an `input` fault. */
+const isMinor = (line: LogLine) =>
+  line.event === "fault" ? line.reason === "input" : ["refused", "lockout"].includes(line.event);
+
+/** Minor events go first, so that no one at the keypad can push out who came in. */
 async function trimLog({ db, propertyId }: Transaction, keypadId: string) {
   async function keepNewest(minor: number, count: number): Promise<number> {
     const kind = { propertyId, keypadId, minor };
@@ -56,7 +60,7 @@ export async function appendToLog<Line extends LogLine>(
         position: keypad.eventCount + added.length + 1,
         at: Date.parse(at),
         reservationId: reservation?.id ?? null,
-        minor: Number(event.event === "refused" || event.event === "lockout"),
+        minor: Number(isMinor(event)),
         detail: JSON.stringify(detail),
       })
       .onConflict((clash) => clash.doNothing())
