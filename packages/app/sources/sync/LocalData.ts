@@ -74,6 +74,12 @@ export class LocalData {
     return layersOf(this.copy, this.outbox, id);
   }
 
+  property() {
+    const [property] = this.copy.all("property");
+    if (!property) throw new Error("The property has not been fetched yet");
+    return property;
+  }
+
   /** Stores what `decide` returns. It runs when no other step is under way. */
   updateOutbox(decide: () => Pending[]): Promise<void> {
     return this.step(() => this.outbox.store(decide()));

@@ -1,11 +1,14 @@
+import { handoverOf, SECOND } from "@bbac/core";
 import { isCancelled } from "./copy/records";
 import type { LocalData } from "./LocalData";
 import type { DeletableKind, EditableKind } from "./kinds";
 import { CANCEL, editOf, editSchema, isFulfilled, sameIntent, type Intent } from "./outbox/intents";
 import { refusalOf, withNotice, withoutChanges, type Pending } from "./outbox/pending";
-import { enqueue, wishToSend } from "./outbox/queueing";
+import { enqueue } from "./outbox/queueing";
+import { changesMessage, wishToSend, withoutWish } from "./outbox/wishes";
 import type { SyncEngine } from "./types";
-import { isDeleted, lastEdit, overlaid, shownIntents, type Layers } from "./views/overlay";
+import { isDeleted, lastEdit, overlaid, overlay, shownIntents, type Layers } from "./views/overlay";
+import { reservationView } from "./views/reservationView";
 
 type Commands = Pick<
   SyncEngine,
@@ -13,6 +16,7 @@ type Commands = Pick<
   | "cancelReservation"
   | "deleteReservation"
   | "requestSend"
+  | "noteShared"
   | "saveKeypad"
   | "deleteKeypad"
   | "saveProperty"
@@ -26,8 +30,13 @@ interface SaveOptions {
   was?: object;
 }
 
+/** A second request to send within this time is the same one, even if the first has gone. */
+const DOUBLE_TAP = SECOND;
+
 /** What the host does to the outbox. Each is one stored write, and needs no network. */
 export function createCommands(local: LocalData, onStored: () => void): Commands {
+  const lastResend = new Map<string, number>();
+
   async function change(id: string, decide: (layers: Layers) => Pending): Promise<void> {
     await local.updateOutbox(() => [decide(local.layers(id))]);
     onStored();
@@ -48,17 +57,50 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     if (!intent) throw new Error(error.issues[0]?.message);
 
     await change(id, (layers) => {
+      const { pending, record } = layers;
+      const shown = lastEdit(pending)?.fields ?? record ?? undefined;
+      const wished = (it: Pending) => wishToSend(it, record, { key: local.newId(), resend: false });
       if (isBasedOnWhatIsShown(layers, basedOn)) {
-        const shown = lastEdit(layers.pending)?.fields ?? layers.record ?? undefined;
         const queued = queue(layers, editOf(kind, fields, was ?? shown));
-        return send ? wishToSend(queued, local.newId()) : queued;
+        if (send) return wished(queued);
+        // Saving other details without a wish to send them is a No, and the last answer stands.
+        const before = intent.kind === "reservation" && reservationView(layers);
+        return before && changesMessage(before, intent.fields)
+          ? withoutWish(queued, "declined")
+          : queued;
       }
       // Either a second tap on Save, or another phone's change came while the form was open.
-      const last = shownIntents(layers.pending).at(-1);
-      const repeated = last ? sameIntent(last, intent) : isFulfilled(intent, layers.record);
-      const notice = { id: local.newId(), cause: "conflict", lost: intent } as const;
-      return repeated ? layers.pending : withNotice(layers.pending, notice);
+      const last = shownIntents(pending).at(-1);
+      const repeated = last ? sameIntent(last, intent) : isFulfilled(intent, record);
+      if (repeated) return send ? wished(pending) : pending;
+      const unsent = Boolean(send);
+      return withNotice(pending, { id: local.newId(), cause: "conflict", lost: intent, unsent });
     });
+  }
+
+  async function requestSend(id: string) {
+    const now = local.clock.deviceTime();
+    if (Math.abs(now - (lastResend.get(id) ?? -Infinity)) < DOUBLE_TAP) return;
+    await change(id, (layers) => {
+      const { pending, record } = layers;
+      return isOver(layers)
+        ? pending
+        : wishToSend(pending, record, { key: local.newId(), resend: true });
+    });
+    lastResend.set(id, now);
+  }
+
+  const noteShared = (id: string) =>
+    change(id, (layers) => {
+      const shown = reservationView(layers);
+      if (!shown) return layers.pending;
+      const handover = handoverOf(shown, "byHand", timeZone(), local.clock.now());
+      return { ...layers.pending, shared: { id: local.newId(), handover, answered: false } };
+    });
+
+  function timeZone(): string {
+    const stored = local.property();
+    return (overlay("property", local.layers(stored.id), stored) ?? stored).timeZone;
   }
 
   const remove = (kind: DeletableKind, id: string) =>
@@ -71,19 +113,17 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     cancelReservation: (id) =>
       change(id, (layers) => (isOver(layers) ? layers.pending : queue(layers, CANCEL))),
     deleteReservation: (id) => remove("reservation", id),
-    requestSend: (id) =>
-      change(id, (layers) =>
-        isOver(layers) ? layers.pending : wishToSend(layers.pending, local.newId()),
-      ),
+    requestSend,
+    noteShared,
     saveKeypad: (id, fields, options) => save("keypad", id, fields, options),
     deleteKeypad: (id) => remove("keypad", id),
-    async saveProperty(fields, options) {
-      const [property] = local.copy.all("property");
-      if (!property) throw new Error("The property has not been fetched yet");
-      await save("property", property.id, fields, options);
-    },
+    saveProperty: async (fields, options) => save("property", local.property().id, fields, options),
     discard: (target) =>
-      change(target, ({ pending }) => (refusalOf(pending) ? withoutChanges(pending) : pending)),
+      change(target, ({ pending, record }) => {
+        if (!refusalOf(pending)) return pending;
+        const dropsResend = record && pending.wish?.resend && pending.wish.changeId;
+        return withoutChanges(dropsResend ? withoutWish(pending, "discarded") : pending);
+      }),
     dismissNotice: (id) =>
       local.updateOutbox(() =>
         local.outbox

@@ -8,7 +8,7 @@ import { Synchronizer } from "./network/Synchronizer";
 import type { SyncEngine } from "./types";
 
 export interface EngineOptions extends LocalOptions, Required<Endpoint> {
-  onUnauthorized: () => void;
+  onUnauthorized: (refusedToken: string) => void;
 }
 
 /** The engine as its owner sees it. Screens get the `SyncEngine` part. */
@@ -19,13 +19,16 @@ export interface OpenEngine extends SyncEngine {
   onChange(listener: () => void): () => void;
   /** The device says that it has no connection. The next answer from the server overrules it. */
   noteOffline(): void;
+  /** Goes on with the same host's new sign-in. */
+  resume(signIn: Pick<EngineOptions, "serverUrl" | "token">): void;
   close(): Promise<void>;
 }
 
 /** Reads the local copy. It uses no network. */
 export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
   const local = await LocalData.open(options);
-  const api = createHostApi(options, options.onUnauthorized);
+  let endpoint: Required<Endpoint> = options;
+  const api = createHostApi(() => endpoint, options.onUnauthorized);
   const synchronizer = new Synchronizer(local, api, options.report);
   const listeners = new Set<() => void>();
 
@@ -55,6 +58,9 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
       return () => listeners.delete(listener);
     },
     noteOffline: () => local.show({ unreachable: true }),
+    resume({ serverUrl, token }) {
+      endpoint = { ...endpoint, serverUrl, token };
+    },
     close() {
       synchronizer.stop();
       return local.close();

@@ -33,6 +33,8 @@ interface Editing<Fields> {
   keypadIds?(fields: Fields): string[];
   /** What it puts on doors. */
   grant?(id: string, fields: Fields): Grant;
+  /** Fields that the host never sees, each with the one that it is redone with. */
+  follows?: Record<string, string>;
   /** Stands for the personal data in a notice that outlasts a sign-out. */
   anonymous?: Partial<Fields>;
 }
@@ -101,6 +103,7 @@ export const KINDS = {
       }),
       keypadIds: (fields) => doorsOf(fields),
       grant: (id, fields) => reservationGrant({ ...fields, id, status: "scheduled" }),
+      follows: { "guest.contactId": "guest.displayName" },
       anonymous: {
         guest: { displayName: "", phone: null, email: null, contactId: null },
         note: "",

@@ -1,1 +1,1 @@
-export { codeMayStillWork } from "./outbox/notices";
+export { codeMayStillWork, isOnlyTrace } from "./outbox/notices";

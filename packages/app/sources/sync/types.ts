@@ -13,6 +13,7 @@ import type {
 } from "@bbac/core";
 import type { StoreApi } from "zustand/vanilla";
 import type { DeletableKind, EditableKind, FieldsOf, RecordOf } from "./kinds";
+import type { UnsentReason } from "./outbox/notices";
 
 /** A record as the host sees it: the server's copy with the outbox laid over it. */
 export interface Overlaid {
@@ -50,7 +51,7 @@ export interface ViewOf {
 }
 
 /** `was` is what the host started from, or what a restore went back to. A creation has none. */
-type LostEdit = {
+export type LostEdit = {
   [K in EditableKind]: { lost: K; fields: FieldsOf<K>; was?: FieldsOf<K> };
 }[EditableKind];
 
@@ -66,6 +67,8 @@ export type Notice = {
    * `damage`: this device's storage spoiled it.
    */
   cause: "conflict" | "restore" | "damage";
+  /** The message that was to follow the lost change did not go either. */
+  unsent?: boolean;
 } & (
   | LostEdit
   | { lost: "cancel" | `${DeletableKind}.delete` }
@@ -73,6 +76,8 @@ export type Notice = {
   | { lost: "pairing" }
   /** What was queued for this record cannot be read. The record itself may be unknown. */
   | { lost: "unreadable" }
+  /** A wish to send was dropped. */
+  | { lost: "message"; reason: UnsentReason; mayHaveGone: boolean; guestName: string }
 );
 
 /** What follows from the copy and the outbox. */
@@ -123,11 +128,14 @@ export interface SyncEngine {
   saveReservation(
     id: string,
     fields: ReservationFields,
-    options: { basedOn: number; send: boolean; was?: ReservationFields },
+    options: { basedOn: number; send?: boolean; was?: ReservationFields },
   ): Promise<void>;
   cancelReservation(id: string): Promise<void>;
   deleteReservation(id: string): Promise<void>;
+  /** A second call within a second does nothing. */
   requestSend(id: string): Promise<void>;
+  /** The host has passed on the reservation's details, as they are shown now, by hand. */
+  noteShared(id: string): Promise<void>;
   saveKeypad(
     id: string,
     fields: KeypadFields,

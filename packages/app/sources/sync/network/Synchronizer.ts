@@ -6,6 +6,7 @@ import { createPull } from "./pull";
 import { endsInWithdrawal, push } from "./push";
 import { RequestFailure } from "./request";
 import { send, wantsSending } from "./send";
+import { pushShared } from "./share";
 
 /** Decides when to pull, push and send. Sends run beside the rest, so a slow one delays nothing. */
 export class Synchronizer {
@@ -60,7 +61,8 @@ export class Synchronizer {
       if (error instanceof StorageFailure) return this.withdrawDespite(error);
       throw error;
     });
-    if (pushed) await this.pull();
+    const shared = await pushShared(local, api);
+    if (pushed || shared) await this.pull();
   }
 
   /** A cancel is right whichever write it lands on, so it needs no pull before it. */

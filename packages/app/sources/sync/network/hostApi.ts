@@ -25,12 +25,16 @@ const anyEventSchema = z
   ])
   .pipe(logLineSchema);
 
-export function createHostApi(endpoint: Endpoint, onUnauthorized: () => void) {
+export function createHostApi(
+  endpointNow: () => Required<Endpoint>,
+  onUnauthorized: (refusedToken: string) => void,
+) {
   async function call<Reply>(details: Call<Reply>): Promise<Reply> {
+    const endpoint = endpointNow();
     try {
       return await request(endpoint, details);
     } catch (error) {
-      if (error instanceof RequestFailure && error.status === 401) onUnauthorized();
+      if (error instanceof RequestFailure && error.status === 401) onUnauthorized(endpoint.token);
       throw error;
     }
   }

@@ -126,14 +126,28 @@ describe("a refused change", () => {
     expect(house.server.sent).toHaveLength(2);
   });
 
-  it("holds back the rest of its chain, and Discard drops both", async () => {
+  it("gives way to a later edit that has mended it", async () => {
+    const house = await openHouse();
+    const [first, second] = [await house.phone(), await house.phone()];
+    await house.book(first);
+    const id = await house.book(second, { sendEmail: false }, true);
+    await second.edit(id, { accessCode: "750316" }, true);
+    const form = second.reservation(id);
+    for (const phone of [first, second]) await phone.sync();
+    expect(house.server.sent).toMatchObject([{ text: expect.stringContaining("750316") }]);
+
+    await second.engine.saveReservation(id, { ...form, note: "Cot" }, { basedOn: form.version });
+    await second.sync();
+    expect(await house.stored(id)).toMatchObject({ accessCode: "750316", note: "Cot", version: 2 });
+  });
+
+  it("stays if its whole chain is refused, and Discard drops it all", async () => {
     const house = await openHouse();
     const { id, first } = await house.sharedReservation();
     await first.edit(id, { accessCode: "111111" }, true);
-    await first.edit(id, { accessCode: "750316" });
+    await first.edit(id, { note: "Cot" });
     await first.sync();
-    await first.sync();
-    expect(first.reservation(id)).toMatchObject({ syncState: "failed", accessCode: "750316" });
+    expect(first.reservation(id)).toMatchObject({ syncState: "failed", note: "Cot" });
     expect(await house.liveCodes()).toEqual(["482913"]);
 
     await first.engine.discard(id);

@@ -17,10 +17,13 @@ type Result = OutboxReply["results"][number];
 const sentRecordSchema = z.looseObject({ id: z.string() }).nullable();
 const conflictSchema = z.object({ current: sentRecordSchema });
 
+export const isUnsettled = (status: number): boolean =>
+  status >= 500 || [408, 424, 429].includes(status);
+
 /** Null when the change is still to be tried. */
 function outcomeOf({ status, body }: Result, { pending, record }: Layers): Outcome | null {
   const kind = pending.changes[0]?.intent.kind;
-  if (!kind || status >= 500 || [408, 424, 429].includes(status)) return null;
+  if (!kind || isUnsettled(status)) return null;
   // The status stands even if the record cannot be read. The next pull marks that as in doubt.
   const read = (sent: object | null) => sent && (readRecord(kind, sent) ?? record);
   if (status < 300) {

@@ -14,7 +14,7 @@ describe("the wish to send", () => {
     expect(phone.reservation(id).sendQueued).toBe(true);
     await phone.restart();
     await phone.engine.requestSend(id);
-    await phone.edit(id, { checkOutAt: "2027-06-13T09:00:00.000Z" });
+    await phone.edit(id, { note: "Cot" });
     await phone.sync();
 
     expect(house.server.sent.map(({ channel }) => channel).sort()).toEqual(["email", "sms"]);
@@ -62,13 +62,66 @@ describe("the wish to send", () => {
     expect(house.server.sent).toHaveLength(2);
   });
 
-  it("is dropped when another phone has cancelled the stay", async () => {
+  it("sends once for two taps, although the first has been answered", async () => {
+    const house = await openHouse();
+    const { id, first } = await house.sharedReservation();
+    const sentAfterTapAt = async (seconds) => {
+      house.setTime(`2027-06-01T10:00:${seconds}Z`);
+      await first.engine.requestSend(id);
+      await first.sync();
+      return house.server.sent.length;
+    };
+    expect(await sentAfterTapAt("00.000")).toBe(2);
+    expect(await sentAfterTapAt("00.300")).toBe(2);
+    expect(await sentAfterTapAt("05.000")).toBe(4);
+  });
+
+  it.each([
+    ["offline", offline, false],
+    ["after its request was lost", only(/send/, offline), true],
+  ])("is withdrawn by a later No %s, and the host is told", async (_, link, mayHaveGone) => {
+    const house = await openHouse();
+    const { id, first } = await house.sharedReservation();
+    await first.edit(id, { checkOutAt: "2027-06-13T09:00:00.000Z" }, true);
+    await first.sync(link);
+    await first.edit(id, { accessCode: "750316" }, false);
+    await first.sync();
+    expect(await house.liveCodes()).toEqual(["750316"]);
+    expect(house.server.sent).toEqual([]);
+    expect(first.state.notices).toMatchObject([
+      { lost: "message", reason: "declined", mayHaveGone },
+    ]);
+
+    await first.engine.requestSend(id);
+    expect(first.state.notices).toEqual([]);
+  });
+
+  it.each([
+    ["has sent", undefined, {}],
+    ["has yet to send", only(/send/, offline), {}],
+    ["has sent, and added a note", undefined, { note: "Cot" }],
+  ])("gives one message for the same change, if the other phone %s", async (_, link, more) => {
+    const house = await openHouse();
+    const { id, first, second } = await house.sharedReservation();
+    for (const phone of [first, second]) await phone.edit(id, { accessCode: "750316" }, true);
+    await first.sync(link);
+    if (more.note) await first.edit(id, more).then(first.sync);
+    for (const phone of [second, first]) await phone.sync();
+    expect(house.server.sent.map(({ channel }) => channel).sort()).toEqual(["email", "sms"]);
+    for (const { state } of [first, second])
+      expect(state).toMatchObject({ notices: [], unsynced: 0 });
+  });
+
+  it("says that it was dropped, when another phone has cancelled the stay", async () => {
     const house = await openHouse();
     const { id, first, second } = await house.sharedReservation();
     await second.engine.requestSend(id);
     await first.engine.cancelReservation(id);
     for (const phone of [first, second]) await phone.sync();
     expect(second.reservation(id)).toMatchObject({ sendQueued: false, sendRefusal: null });
+    expect(second.state.notices).toMatchObject([
+      { lost: "message", reason: "cancelled", guestName: "Ines Valcarce" },
+    ]);
     expect(house.server.sent).toEqual([]);
   });
 
@@ -77,6 +130,7 @@ describe("the wish to send", () => {
     const { id, first } = await house.sharedReservation();
     house.server.switches.smsError = "No credit";
     for (let sends = 0; sends < 6; sends++) {
+      house.setTime(`2027-06-01T10:0${sends}:00Z`);
       await first.engine.requestSend(id);
       await first.sync();
     }

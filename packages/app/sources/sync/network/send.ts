@@ -1,7 +1,8 @@
-import { channelsOf, type Channel } from "@bbac/core";
+import { channelsOf, holdingOn, type Channel } from "@bbac/core";
 import { asKind, isCancelled } from "../copy/records";
 import type { LocalData } from "../LocalData";
 import type { Pending } from "../outbox/pending";
+import { withoutWish } from "../outbox/wishes";
 import type { HostApi } from "./hostApi";
 import { RequestFailure } from "./request";
 
@@ -15,9 +16,18 @@ export async function send(local: LocalData, api: HostApi, id: string): Promise<
     const { wish } = pending;
     if (!wish || !wantsSending(pending)) return [];
     const reservation = asKind("reservation", record);
-    if (!reservation || isCancelled(record)) return [{ ...pending, wish: null }];
-    attempt = { key: wish.key, channels: channelsOf(reservation) };
-    return wish.tried ? [] : [{ ...pending, wish: { ...wish, tried: true } }];
+    if (!reservation) return [withoutWish(pending, "deleted")];
+    if (isCancelled(record)) return [withoutWish(pending, "cancelled")];
+
+    const channels = channelsOf(reservation);
+    const held = (channel: Channel) =>
+      holdingOn(channel, reservation, local.property().timeZone).is === "current";
+    const needless = !wish.resend && !wish.tried && channels.every(held);
+    if (channels.length === 0 || needless) return [{ ...pending, wish: null }];
+    // Two phones that made the same change come to the same key, and so to one message.
+    const key = wish.tried || wish.resend ? wish.key : `${id}/${reservation.version}`;
+    attempt = { key, channels };
+    return wish.tried ? [] : [{ ...pending, wish: { ...wish, key, tried: true } }];
   });
   if (!attempt) return;
 

@@ -12,10 +12,18 @@ const unreadable = (target: string): Pending => ({
   notices: [{ id: `unreadable/${target}`, cause: "damage", lost: { type: "unreadable" } }],
 });
 
+function shiftBetween(before: Pending, after: Pending): number {
+  const fresh = after.notices.filter((notice) => !before.notices.includes(notice));
+  if (fresh.some(({ lost }) => lost.type !== "message")) return GENERATION;
+  // A refused edit has left the queue. What is shown is the same, so its number stays.
+  const [was, is] = [before.changes.at(-1), after.changes.at(-1)];
+  return was && is && was.id === is.id ? was.basedOn - is.basedOn : 0;
+}
+
 /** One stored value for each record that has something pending. */
 export class Outbox {
   private readonly byTarget = new Map<string, Pending>();
-  private readonly generations = new Map<string, number>();
+  private readonly shifts = new Map<string, number>();
   private readonly unsaved = new Set<string>();
 
   private constructor(private readonly storage: HostStorage) {}
@@ -48,7 +56,7 @@ export class Outbox {
    * may be given to another phone's write, so the record's numbers move to a range of their own.
    */
   versionShift(target: string): number {
-    return (this.generations.get(target) ?? 0) * GENERATION;
+    return this.shifts.get(target) ?? 0;
   }
 
   /** Changes nothing unless it could be stored. */
@@ -86,10 +94,8 @@ export class Outbox {
 
   private set(pending: Pending): void {
     const { target } = pending;
-    const { notices } = this.get(target);
-    if (pending.notices.some((notice) => !notices.includes(notice))) {
-      this.generations.set(target, (this.generations.get(target) ?? 0) + 1);
-    }
+    const shift = shiftBetween(this.get(target), pending);
+    if (shift !== 0) this.shifts.set(target, this.versionShift(target) + shift);
     if (isEmpty(pending)) this.byTarget.delete(target);
     else this.byTarget.set(target, pending);
   }

@@ -1,6 +1,7 @@
 import type { Grant } from "@bbac/core";
 import { z } from "zod";
 import { isCancelled, type MaybeRecord, type ServerRecord } from "../copy/records";
+import { canonicalFields, lostFields } from "../fields";
 import { ALL_KINDS, editingOf, isDeletable, isEditable } from "../kinds";
 import type { DeletableKind, EditableKind, FieldsOf } from "../kinds";
 import { unionOf } from "../schemas";
@@ -57,19 +58,16 @@ export function grantsOf(id: string, intent: Intent | undefined): Grant[] {
   return grant ? [grant] : [];
 }
 
-export const canonicalFields = (kind: EditableKind, fields: object): object =>
-  editingOf(kind).canonical?.(fields) ?? fields;
-
 const fingerprint = (intent: Intent) =>
   isEdit(intent) ? JSON.stringify(canonicalFields(intent.kind, intent.fields)) : intent.type;
 
 export const sameIntent = (a: Intent, b: Intent): boolean => fingerprint(a) === fingerprint(b);
 
-/** The record already is what was wanted. */
+/** The record already has what was wanted, whatever else has changed in it. */
 export function isFulfilled(intent: Intent, record: MaybeRecord): boolean {
   if (!record) return !isEdit(intent);
-  const present = intentOf(record);
-  return present !== undefined && sameIntent(intent, present);
+  if (!isEdit(intent)) return intent.type === "cancel" && isCancelled(record);
+  return lostFields(intent.kind, intent, record).length === 0;
 }
 
 /**

@@ -1,9 +1,9 @@
-import { deliverySchema, errorReplySchema, type Grant } from "@bbac/core";
+import { deliverySchema, errorReplySchema, handoverSchema, type Grant } from "@bbac/core";
 import { z } from "zod";
 import { serverRecordSchema, type MaybeRecord } from "../copy/records";
 import { intentSchema } from "./intents";
 import { anonymised, codeMayStillWork, noticeView, sameLost } from "./notices";
-import { storedNoticeSchema, type StoredNotice } from "./notices";
+import { storedNoticeSchema, wishedForSchema, type StoredNotice } from "./notices";
 
 const refusalSchema = errorReplySchema.shape.error;
 
@@ -37,14 +37,21 @@ export const pendingSchema = z.object({
   answer: serverRecordSchema.nullable().optional(),
   /** Grants that the server has had since that last pull, which a door may have fetched. */
   written: z.array(grantSchema),
-  wish: z
-    .object({
+  wish: wishedForSchema
+    .extend({
       key: z.string(),
       tried: z.boolean(),
       /** The queued change that asked for it, and takes it along if it is lost. */
       changeId: z.string().nullable(),
+      /** It goes even if the guest has these details already. */
+      resend: z.boolean().default(true),
     })
     .nullable(),
+  /** What the host last passed on by hand, until a pull has brought it. */
+  shared: z
+    .object({ id: z.string(), handover: handoverSchema, answered: z.boolean() })
+    .nullable()
+    .default(null),
   sendRefusal: refusalSchema.nullable(),
   /** What a send was answered with, until a pull has brought it. */
   delivered: z.array(deliverySchema),
@@ -57,6 +64,7 @@ export const nothingPending = (target: string): Pending => ({
   changes: [],
   written: [],
   wish: null,
+  shared: null,
   sendRefusal: null,
   delivered: [],
   notices: [],
@@ -65,11 +73,12 @@ export const nothingPending = (target: string): Pending => ({
 export const isEmpty = (pending: Pending): boolean =>
   pending.answer === undefined &&
   !pending.wish &&
+  !pending.shared &&
   !pending.sendRefusal &&
   pending.changes.length + pending.delivered.length + pending.notices.length === 0;
 
-export const countUnsynced = ({ changes, wish }: Pending): number =>
-  changes.length + (wish ? 1 : 0);
+export const countUnsynced = ({ changes, wish, shared }: Pending): number =>
+  changes.length + (wish ? 1 : 0) + (shared && !shared.answered ? 1 : 0);
 
 export const refusalOf = (pending: Pending) => pending.changes[0]?.refusal ?? null;
 
@@ -90,5 +99,7 @@ export function keptAtSignOut(pending: Pending, record: MaybeRecord): Pending {
   const warnings = pending.notices.filter((it) => codeMayStillWork(noticeView(target, it)));
   // Changes keep the record that they are based on, by which a restore can still be noticed.
   const answer = countUnsynced(pending) > 0 ? record : undefined;
-  return { ...nothingPending(target), changes, wish, answer, notices: warnings.map(anonymised) };
+  const shared = pending.shared?.answered ? null : pending.shared;
+  const notices = warnings.map(anonymised);
+  return { ...nothingPending(target), changes, wish, shared, answer, notices };
 }

@@ -37,15 +37,3 @@ export function enqueue(pending: Pending, record: MaybeRecord, change: NewChange
     ...(!isEdit(intent) && { wish: null, sendRefusal: null }),
   };
 }
-
-/** A reservation has one wish to send, which waits for the changes that are queued now. */
-export function wishToSend(pending: Pending, key: string): Pending {
-  const changeId = pending.changes.at(-1)?.id ?? null;
-  // One that was tried may have gone out already, without those changes.
-  const covered = pending.wish && !(pending.wish.tried && changeId);
-  return {
-    ...pending,
-    wish: covered ? pending.wish : { key, tried: false, changeId },
-    sendRefusal: null,
-  };
-}

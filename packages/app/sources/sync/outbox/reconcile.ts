@@ -5,6 +5,7 @@ import { defaultsOf } from "../schemas";
 import { CANCEL, editOf, intentOf, isEdit, lostIntent, sameIntent, type Intent } from "./intents";
 import { isSettled } from "./notices";
 import { withNotice, type Pending } from "./pending";
+import { withoutWish } from "./wishes";
 
 export interface Comparison {
   /** The record as the phone knew it, and as a pull has just brought it. */
@@ -63,8 +64,10 @@ export function noticeRestore(pending: Pending, both: Comparison, newId: () => s
   if (!wentBack(both)) return noticed;
   const intents = [...intentsBehind(both), ...pending.changes.map(({ intent }) => intent)];
   const lost = lostIntent(intents, both.has);
-  const emptied = { ...noticed, changes: [], answer: undefined, written: [], wish: null };
-  return lost ? withNotice(emptied, { id: newId(), cause: "restore", lost }) : emptied;
+  const emptied = { ...noticed, changes: [], answer: undefined, written: [] };
+  if (!lost) return withoutWish(emptied, "restore");
+  const unsent = pending.wish !== null;
+  return withNotice({ ...emptied, wish: null }, { id: newId(), cause: "restore", lost, unsent });
 }
 
 /** Forgets what the copy now tells just as well, after a complete pull. */
@@ -75,14 +78,17 @@ export function caughtUp(pending: Pending, record: MaybeRecord): Pending {
   );
   const notices = pending.notices.filter((notice) => !isSettled(notice, record));
   const sendRefusal = record ? pending.sendRefusal : null;
+  const gone = !record && pending.changes.length === 0;
+  const shared = gone || pending.shared?.answered ? null : pending.shared;
   const unchanged =
+    shared === pending.shared &&
     pending.answer === undefined &&
     sendRefusal === pending.sendRefusal &&
     delivered.length === pending.delivered.length &&
     notices.length === pending.notices.length;
   return unchanged
     ? pending
-    : { ...pending, answer: undefined, written: [], delivered, notices, sendRefusal };
+    : { ...pending, answer: undefined, written: [], delivered, notices, sendRefusal, shared };
 }
 
 /** A change cannot have been saved in the future: the clock was ahead then, by about `lead`. */

@@ -1,8 +1,15 @@
 import { keypadSchema, toIso, type DoorDoubts, type Grant } from "@bbac/core";
-import { grantsOf } from "../outbox/intents";
+import { grantsOf, isEdit, type Intent } from "../outbox/intents";
 import { defaultsOf } from "../schemas";
 import type { KeypadView } from "../types";
-import { isDeleted, lastEdit, overlay, unreportedGrants, type Layers } from "./overlay";
+import {
+  isDeleted,
+  lastEdit,
+  overlay,
+  shownIntents,
+  unreportedGrants,
+  type Layers,
+} from "./overlay";
 
 const NEVER_CONNECTED = {
   ...defaultsOf(keypadSchema),
@@ -15,6 +22,9 @@ const NEVER_CONNECTED = {
   fault: null,
 };
 
+const namesKind = (intent: Intent) =>
+  isEdit(intent) && intent.kind === "keypad" && intent.fields.kind !== undefined;
+
 /** `queued` is every record that has something in the outbox. */
 export function keypadView(layers: Layers, queued: readonly Layers[]): KeypadView | null {
   const shown = overlay("keypad", layers, NEVER_CONNECTED);
@@ -23,6 +33,7 @@ export function keypadView(layers: Layers, queued: readonly Layers[]): KeypadVie
   const at = shown.lastPolledAt ?? shown.createdAt;
   return {
     ...shown,
+    kindChosen: shown.kindChosen || shownIntents(layers.pending).some(namesKind),
     upToDate: shown.upToDate && !awaitsChange && !layers.unreadable,
     ...doubtsOf(layers, shown, queued),
     ...(layers.unreadable && { fault: shown.fault ?? { reason: "other", at } }),

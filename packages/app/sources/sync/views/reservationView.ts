@@ -1,4 +1,4 @@
-import { sameGrant, toIso, type Grant, type GrantFields } from "@bbac/core";
+import { sameGrant, toIso, withHandover, type Grant, type GrantFields } from "@bbac/core";
 import { asKind, mergeDeliveries } from "../copy/records";
 import { KINDS } from "../kinds";
 import { defaultsOf } from "../schemas";
@@ -43,6 +43,9 @@ export function reservationView(layers: Layers): ReservationView | null {
     deliveries: pending.delivered.length
       ? mergeDeliveries(deliveries, pending.delivered)
       : deliveries,
+    guestHolds: pending.shared
+      ? withHandover(shown.guestHolds, "byHand", pending.shared.handover, Infinity)
+      : shown.guestHolds,
     sendQueued: pending.wish !== null,
     sendRefusal: pending.sendRefusal,
     unreported: unreported?.filter((it) => cancelled || !sameGrant(it, shown)) ?? null,

@@ -28,7 +28,12 @@ async function itsServer() {
   house.setTime("2027-10-01T10:00:00Z");
 
   const { property } = (await call("GET", "/sync")).body;
-  const { values } = JSON.parse(FIXTURE.replaceAll(shown.property.id, property.id));
+  // This server is new, so its property has another id and later default texts.
+  const { values } = JSON.parse(
+    FIXTURE.replaceAll(shown.property.id, property.id),
+    (name, value) =>
+      ["smsTemplate", "emailSubject", "emailTemplate"].includes(name) ? property[name] : value,
+  );
   const open = (storage) => openPhone(house.server, { deviceTime: house.now }, storage);
   return { house, values, open };
 }
