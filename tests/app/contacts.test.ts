@@ -44,6 +44,32 @@ test("a search that finds no one starts the manual form", async ({ scene }) => {
   expect(await phone.field("Phone").inputValue()).toBe("+34612345678");
 });
 
+test("manual entry keeps what the form holds, and Back leads to the list", async ({ scene }) => {
+  scene.addressBook.contacts = [
+    {
+      id: "1",
+      name: "Marta Ruiz",
+      phones: ["910 00 00 00", "612 345 678"],
+      emails: ["m@example.com"],
+    },
+  ];
+  const phone = await inPicker(scene);
+  await phone.tap(/^Marta Ruiz/);
+  await phone.tap("Use 910 00 00 00");
+  await phone.sees("+34910000000 doesn't look like a mobile number.");
+  await phone.tap("Use +34612345678");
+
+  await phone.tap("Guest: Marta Ruiz. Change");
+  await phone.tap("Enter manually");
+  await phone.back();
+  await phone.tap("Enter manually");
+  await phone.field("Name").fill("Marta Ruiz Soler");
+  await phone.tap("Done");
+  await phone.button("Guest: Marta Ruiz Soler. Change").waitFor();
+  expect(await phone.field("Phone").inputValue()).toBe("+34612345678");
+  expect(await phone.field("Email").inputValue()).toBe("m@example.com");
+});
+
 test("a browser with no address book goes straight to manual entry", async ({ scene }) => {
   scene.addressBook.status = 404;
   const phone = await inPicker(scene);

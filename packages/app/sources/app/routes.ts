@@ -1,6 +1,7 @@
 import type { GuestFields } from "@bbac/core";
 import type { NavigatorScreenParams } from "@react-navigation/native";
 import type { NativeStackScreenProps } from "@react-navigation/native-stack";
+import type { PickedGuest } from "@/contacts/types";
 
 export type TabRoutes = {
   Reservations: undefined;
@@ -20,10 +21,11 @@ export type StackRoutes = {
         /** The room and the night that a new one starts with. */
         startAt?: { keypadId: string; date: string };
         /** Set by the contact picker as it returns. */
-        guest?: GuestFields;
+        picked?: PickedGuest;
       }
     | undefined;
-  ContactPicker: undefined;
+  /** `guest` is what the form holds, as typed. */
+  ContactPicker: { guest: GuestFields };
   Keypad: { id: string };
   KeypadForm: { id?: string; thenBook?: boolean } | undefined;
   DoorLog: { id: string };

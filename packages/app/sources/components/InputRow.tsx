@@ -3,6 +3,7 @@ import { TextInput, View, type TextInputProps } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 import { FieldError } from "./FieldError";
 import { Label, type Ink } from "./Label";
+import type { Action } from "./PillButton";
 
 interface Props extends Omit<TextInputProps, "style"> {
   ref?: Ref<TextInput>;
@@ -13,10 +14,13 @@ interface Props extends Omit<TextInputProps, "style"> {
   hint?: string;
   hintInk?: Ink;
   error?: string;
+  /** Offered with the error. */
+  remedy?: Action;
   trailing?: ReactNode;
 }
 
-export function InputRow({ label, mono, hint, hintInk, error, trailing, ...input }: Props) {
+export function InputRow(props: Props) {
+  const { label, mono, hint, hintInk, error, remedy, trailing, ...input } = props;
   const { theme } = useUnistyles();
   return (
     <>
@@ -44,7 +48,7 @@ export function InputRow({ label, mono, hint, hintInk, error, trailing, ...input
           {hint}
         </Label>
       )}
-      <FieldError message={error} />
+      <FieldError message={error} remedy={remedy} />
     </>
   );
 }

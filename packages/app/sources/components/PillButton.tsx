@@ -15,14 +15,17 @@ interface Props extends Action {
   /** For use inside a row or a callout. */
   compact?: boolean;
   disabled?: boolean;
+  /** What a screen reader says, if the label alone is too little. */
+  spoken?: string;
 }
 
-export function PillButton({ label, onPress, kind = "primary", compact, busy, disabled }: Props) {
+export function PillButton(props: Props) {
+  const { label, spoken, onPress, kind = "primary", compact, busy, disabled } = props;
   const { theme } = useUnistyles();
   return (
     <Pressable
       role="button"
-      aria-label={label}
+      aria-label={spoken ?? label}
       aria-busy={busy}
       disabled={busy || disabled}
       onPress={onPress}

@@ -1,4 +1,3 @@
-import type { GuestFields } from "@bbac/core";
 import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { useEffect, useMemo, useRef, useState } from "react";
 import { View } from "react-native";
@@ -10,29 +9,23 @@ import { Row } from "@/components/Row";
 import { SearchField } from "@/components/SearchField";
 import { Section } from "@/components/Section";
 import { SectionItem } from "@/components/SectionItem";
+import { bestFirst, pickContact } from "@/contacts/pickedGuest";
 import { createSearch } from "@/contacts/search";
-import type { Contact } from "@/contacts/types";
+import type { Contact, PickedGuest } from "@/contacts/types";
 import { text } from "@/text";
 
 const words = text.contacts;
 
-/** All that ever leaves the address book. */
-const snapshotOf = ({ id, name, phones: [phone], emails: [email] }: Contact): GuestFields => ({
-  contactId: id,
-  displayName: name || email || phone || "",
-  phone: phone ?? null,
-  email: email ?? null,
-});
-
 interface Props {
   contacts: Contact[];
-  onPick: (guest: GuestFields) => void;
+  country: string | null;
+  onPick: (picked: PickedGuest) => void;
   onManual: (searched: string) => void;
   /** Given while the system shows us only some contacts. */
   onShareMore?: () => void;
 }
 
-export function ContactList({ contacts, onPick, onManual, onShareMore }: Props) {
+export function ContactList({ contacts, country, onPick, onManual, onShareMore }: Props) {
   const [query, setQuery] = useState("");
   const search = useMemo(() => createSearch(contacts, (contact) => contact), [contacts]);
   const found = useMemo(() => search(query), [search, query]);
@@ -50,19 +43,24 @@ export function ContactList({ contacts, onPick, onManual, onShareMore }: Props) 
       <FlashList
         ref={list}
         data={found}
+        extraData={query}
         automaticallyAdjustKeyboardInsets
         keyExtractor={({ id }) => id}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
         maintainVisibleContentPosition={{ disabled: true }}
         renderItem={({ item, index }) => {
-          const guest = snapshotOf(item);
+          const contact = bestFirst(item, query, country);
+          const [phone] = contact.phones;
+          const [email] = contact.emails;
+          const more = contact.phones.slice(1).length + contact.emails.slice(1).length;
           return (
             <SectionItem first={index === 0} last={index === found.length - 1}>
               <Row
-                title={guest.displayName}
-                subtitle={[guest.phone, guest.email].filter(Boolean).join("\n") || undefined}
-                onPress={() => onPick(guest)}
+                title={contact.name || email || phone || ""}
+                detail={more > 0 ? words.more(more) : undefined}
+                subtitle={[phone, email].filter(Boolean).join("\n") || undefined}
+                onPress={() => onPick(pickContact(contact, country))}
               />
             </SectionItem>
           );

@@ -1,4 +1,3 @@
-import { tidyGuest, type GuestFields } from "@bbac/core";
 import { useQuery } from "@tanstack/react-query";
 import { memo, useRef, useState } from "react";
 import { EmptyState } from "@/components/EmptyState";
@@ -6,6 +5,7 @@ import { Loading } from "@/components/Loading";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
 import { openSystemSettings, readAddressBook, shareMoreContacts } from "@/contacts/addressBook";
+import type { PickedGuest } from "@/contacts/types";
 import { inform } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useProperty } from "@/sync/hooks";
@@ -33,14 +33,15 @@ function useAddressBook() {
 
 export const ContactPickerScreen = memo(function ContactPickerScreen({
   navigation,
+  route,
 }: ScreenProps<"ContactPicker">) {
   const { country } = useProperty();
   const { data: book, error, refetch } = useAddressBook();
   /** What had been searched for when the host chose manual entry. */
   const [manual, setManual] = useState<string | null>(null);
 
-  const pick = (guest: GuestFields) =>
-    navigation.popTo("ReservationForm", { guest: tidyGuest(guest, country) }, { merge: true });
+  const pick = (picked: PickedGuest) =>
+    navigation.popTo("ReservationForm", { picked }, { merge: true });
   const openSettings = useTask(async () => {
     if (await openSystemSettings()) return;
     await inform(words.settingsElsewhere.title, words.settingsElsewhere.message);
@@ -51,12 +52,21 @@ export const ContactPickerScreen = memo(function ContactPickerScreen({
   });
 
   if (manual !== null || book?.access === "none") {
-    return <ManualGuestForm searched={manual ?? ""} country={country} onDone={pick} />;
+    return (
+      <ManualGuestForm
+        present={route.params.guest}
+        searched={manual ?? ""}
+        country={country}
+        onDone={(guest) => pick({ guest })}
+        onBack={book?.access === "none" ? undefined : () => setManual(null)}
+      />
+    );
   }
   if (book && book.access !== "denied") {
     return (
       <ContactList
         contacts={book.contacts}
+        country={country}
         onPick={pick}
         onManual={setManual}
         onShareMore={book.access === "limited" ? shareMore.run : undefined}

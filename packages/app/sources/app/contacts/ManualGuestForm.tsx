@@ -1,16 +1,18 @@
 import { checkGuest, tidyGuest, type GuestFields } from "@bbac/core";
+import { judgePhone } from "@bbac/core/phones";
+import { useNavigation, usePreventRemove } from "@react-navigation/native";
+import { useRef } from "react";
 import { InputRow } from "@/components/InputRow";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
 import { Section } from "@/components/Section";
+import { readGuest } from "@/contacts/pickedGuest";
+import { confirm } from "@/dialogs";
 import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
-import { useLeaveGuard } from "@/hooks/useLeaveGuard";
 import { text } from "@/text";
 
 const words = text.contacts;
-
-const NO_GUEST: GuestFields = { displayName: "", phone: "", email: "", contactId: null };
 
 function fieldFor(searched: string): keyof GuestFields {
   if (searched.includes("@")) return "email";
@@ -18,26 +20,40 @@ function fieldFor(searched: string): keyof GuestFields {
 }
 
 interface Props {
-  /** A search that found no one starts the form off. */
+  /** The guest that the reservation form holds. */
+  present: GuestFields;
+  /** A search that found no one fills its field. */
   searched: string;
   country: string | null;
   onDone: (guest: GuestFields) => void;
+  /** Where Back leads, if there is a step before this one. */
+  onBack?: () => void;
 }
 
-export function ManualGuestForm({ searched, country, onDone }: Props) {
+export function ManualGuestForm({ present, searched, country, onDone, onBack }: Props) {
+  const navigation = useNavigation();
   const { draft, unsaved, setter } = useTypedFields({
-    ...NO_GUEST,
-    [fieldFor(searched)]: searched,
+    ...present,
+    ...(searched.trim() && { [fieldFor(searched)]: searched }),
   });
-  const guest = tidyGuest(draft, country);
-  const refusals = checkGuest(guest);
+  // The reservation form proposes the right number, so it need not be readable yet.
+  const mendable = judgePhone(draft.phone ?? "", country).is === "proposal";
+  const refusals = checkGuest(tidyGuest({ ...draft, ...(mendable && { phone: null }) }, country));
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);
-  const allowLeaving = useLeaveGuard(unsaved);
+
+  const done = useRef(false);
+  usePreventRemove(unsaved || !!onBack, async ({ data }) => {
+    const question = { ...text.common.leaveUnsaved, destructive: true };
+    if (!done.current && unsaved && !(await confirm(question))) return;
+    if (!done.current && onBack) onBack();
+    else navigation.dispatch(data.action);
+  });
 
   function finish() {
     if (refusals.length > 0) return showErrors();
-    allowLeaving();
-    onDone(guest);
+    done.current = true;
+    const contactId = draft.displayName === present.displayName ? present.contactId : null;
+    onDone(readGuest({ ...draft, contactId }, country));
   }
 
   const field = (name: "displayName" | "phone" | "email") => ({

@@ -1,11 +1,13 @@
-import { endOf, REFUSAL_TEXT, type ReservationFields } from "@bbac/core";
-import { confirm } from "@/dialogs";
+import { channelsOf, endOf, MINUTE, REFUSAL_TEXT, type ReservationFields } from "@bbac/core";
+import { choose, confirm } from "@/dialogs";
 import type { ReservationView, SyncEngine } from "@/sync/types";
 import { text } from "@/text";
 import { freshCode } from "./freshCode";
+import { describeInstant, type House } from "./house";
 import { overlapQuestion } from "./overlapQuestion";
 import { checkChange, codeHeldByAnother, needsNewMessage } from "./reservationChanges";
-import type { House } from "./house";
+
+const words = text.reservationForm;
 
 interface SaveRequest {
   id: string;
@@ -14,7 +16,19 @@ interface SaveRequest {
   previous: ReservationView | null;
   /** For a new reservation. An edit asks. */
   sendNow?: boolean;
+  /** The host has just agreed to end the stay. */
+  agreedToEnd?: boolean;
 }
+
+/** Both answers save. Undefined means that the host backed out. */
+const yesOrNo = ({ yes, no, ...question }: { title: string; yes: string; no: string }) =>
+  choose({
+    ...question,
+    choices: [
+      { label: yes, value: true, kind: "preferred" },
+      { label: no, value: false, kind: "plain" },
+    ],
+  });
 
 /**
  * The one way in which a reservation is saved: the rules, the questions, then the outbox. Resolves to
@@ -23,38 +37,38 @@ interface SaveRequest {
 export async function commitReservation(
   engine: SyncEngine,
   shown: House,
-  { id, fields, previous, sendNow = false }: SaveRequest,
+  { id, fields, previous, sendNow = false, agreedToEnd = false }: SaveRequest,
 ): Promise<boolean> {
   const house = { ...shown, now: engine.now() };
   const [broken] = checkChange(id, fields, previous, house);
   if (broken) throw new Error(broken.message);
 
-  const overlap = overlapQuestion({ ...fields, id }, previous, house);
+  // A check-out within the minute passes before the host could correct it.
+  const ends = endOf(fields) <= house.now + MINUTE;
+  if (ends && !agreedToEnd) {
+    const question = words.confirmEnd(describeInstant(endOf(fields), house));
+    if (!(await confirm({ ...question, destructive: true }))) return false;
+  }
+  const overlap = !ends && overlapQuestion({ ...fields, id }, previous, house);
   if (overlap && !(await confirm(overlap))) return false;
 
-  let saved = fields;
-  if (
-    previous &&
-    codeHeldByAnother(previous, fields) &&
-    (await confirm(text.reservationForm.newCode))
-  ) {
-    saved = { ...fields, accessCode: freshCode(fields.keypadId, house) };
-    if (!saved.accessCode) throw new Error(REFUSAL_TEXT.code_exhausted);
-  }
+  const renew =
+    !ends && !!previous && codeHeldByAnother(previous, fields) && (await yesOrNo(words.newCode));
+  if (renew === undefined) return false;
+  const accessCode = renew ? freshCode(fields.accessCode.length, house) : fields.accessCode;
+  if (!accessCode) throw new Error(REFUSAL_TEXT.code_exhausted);
+  const saved = { ...fields, accessCode };
 
-  const send = previous ? await asksToSend(previous, saved, house.now) : sendNow;
+  const sendable = !ends && channelsOf(saved).length > 0;
+  const send = sendable && (previous ? await asksToSend(previous, saved) : sendNow);
+  if (send === undefined) return false;
   const was = previous ?? undefined;
   await engine.saveReservation(id, saved, { basedOn: previous?.version ?? 0, send, was });
   return true;
 }
 
-async function asksToSend(
-  previous: ReservationView,
-  saved: ReservationFields,
-  now: number,
-): Promise<boolean> {
+async function asksToSend(previous: ReservationView, saved: ReservationFields) {
   // A fix replaces the refused change, and with it the message that was waiting for it.
   const replacesMessage = previous.syncState === "failed" && previous.sendQueued;
-  const due = endOf(saved) > now && (replacesMessage || needsNewMessage(previous, saved));
-  return due && confirm(text.reservationForm.sendUpdate);
+  return (replacesMessage || needsNewMessage(previous, saved)) && yesOrNo(words.sendUpdate);
 }

@@ -1,12 +1,20 @@
-import { generateCode, reservationsWithKnownCodes } from "@bbac/core";
+import { generateCode, LIMITS, reservationsWithKnownCodes } from "@bbac/core";
 import { fillRandom } from "@/sync/random";
-import { keypadOf, type House } from "./house";
+import type { House } from "./house";
 
 /** A code that no coming or recent guest has. It is empty if none was found. */
-export function freshCode(keypadId: string, house: House): string {
-  const keypad = keypadOf(keypadId, house);
+export function freshCode(length: number, house: House): string {
   const taken = new Set(
     reservationsWithKnownCodes(house.reservations, house.now).map((it) => it.accessCode),
   );
-  return (keypad && generateCode(keypad.codeLength, taken, fillRandom)) ?? "";
+  return generateCode(length, taken, fillRandom) ?? "";
+}
+
+/** One for each length that a keypad can take. */
+export function freshCodes(house: House): Record<number, string> {
+  const codes: Record<number, string> = {};
+  for (let length = LIMITS.minCodeLength; length <= LIMITS.maxCodeLength; length++) {
+    codes[length] = freshCode(length, house);
+  }
+  return codes;
 }

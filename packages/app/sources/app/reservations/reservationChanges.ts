@@ -7,6 +7,7 @@ import {
   type Refusal,
   type ReservationFields,
 } from "@bbac/core";
+import { foldedWords } from "@/contacts/fold";
 import type { ReservationView } from "@/sync/types";
 import type { House } from "./house";
 
@@ -44,12 +45,26 @@ export const needsNewMessage = (before: ReservationFields, after: ReservationFie
       destinationOf(before.guest, channel) !== destinationOf(after.guest, channel),
   );
 
-/** Whether the code stays the same although the person who was sent it may be someone else. */
-export const codeHeldByAnother = (before: ReservationView, after: ReservationFields): boolean =>
-  (before.sendQueued ? before : before.lastSent)?.accessCode === after.accessCode &&
-  (["displayName", "phone", "email"] as const).some(
-    (field) => before.guest[field] !== null && before.guest[field] !== after.guest[field],
-  );
+/** A corrected spelling keeps a word of the name, and another person seldom does. */
+const isSameName = (a: string, b: string) =>
+  a === b || foldedWords(a).some((word) => foldedWords(b).includes(word));
+
+const wasHandedOut = ({ sendQueued, accessCode, guestHolds }: ReservationView, code: string) =>
+  (sendQueued && accessCode === code) ||
+  Object.values(guestHolds).some((held) => held.accessCode === code);
+
+/** Whether the code stays the same although the person who was given it may be someone else. */
+export function codeHeldByAnother(before: ReservationView, after: ReservationFields): boolean {
+  const [was, is] = [before.guest, after.guest];
+  const replaced = (field: "contactId" | "phone" | "email") =>
+    was[field] !== null && was[field] !== is[field];
+  const another =
+    replaced("phone") ||
+    replaced("email") ||
+    (is.contactId !== null && replaced("contactId")) ||
+    !isSameName(was.displayName, is.displayName);
+  return another && wasHandedOut(before, after.accessCode);
+}
 
 export const fieldsOf = (reservation: ReservationView): ReservationFields => ({
   guest: reservation.guest,

@@ -16,9 +16,10 @@ export const contacts = {
   unreadable: { title: "Can't read your contacts" },
   empty: { title: "No contacts yet", message: "Enter the guest manually instead." },
   noMatch: { title: "No contact matches", message: "Try part of a name, phone number or email." },
+  more: (count: number) => `+${count} more`,
   name: "Name",
   phone: "Phone",
   email: "Email",
-  manualFootnote: "The code is sent to the phone number, the email, or both.",
+  manualFootnote: "With neither a number nor an address, you pass the code on yourself.",
   done: "Done",
 };

@@ -11,7 +11,7 @@ import { startOfMinute } from "../form/reservationDates";
 import { fieldsOf } from "../reservationChanges";
 import { describeInstant } from "../house";
 import type { DetailProps } from "./detailProps";
-import { lateCheckOuts, oneNightLater } from "./shortcuts";
+import { shortcutsFor } from "./shortcuts";
 
 const words = text.reservation;
 
@@ -19,13 +19,15 @@ export function ShortcutsSection({ reservation, house }: DetailProps) {
   const engine = useEngine();
   const navigation = useNavigation();
   const status = statusAt(reservation, house.now);
-  const nextNight = oneNightLater(reservation, house.timeZone);
+  const offered = shortcutsFor(reservation, house);
+  const { nextNight, lateCheckOuts } = offered;
 
-  const edit = (changes: Partial<ReservationFields>) =>
+  const edit = (changes: Partial<ReservationFields>, agreedToEnd = false) =>
     commitReservation(engine, house, {
       id: reservation.id,
       fields: { ...fieldsOf(reservation), ...changes },
       previous: reservation,
+      agreedToEnd,
     });
 
   const letIn = useTask(async () => {
@@ -34,9 +36,9 @@ export function ShortcutsSection({ reservation, house }: DetailProps) {
     if (dayOf(startOf(reservation)) !== dayOf(engine.now()) && !(await confirm(question))) return;
     await edit({ checkInAt: toIso(startOfMinute(engine.now())) });
   });
-  const addNight = useTask(() => edit({ checkOutAt: toIso(nextNight) }));
+  const addNight = useTask(async () => nextNight && edit({ checkOutAt: toIso(nextNight) }));
   const stayLate = useTask(async () => {
-    const [sooner, later] = lateCheckOuts(reservation).map((value) => ({
+    const [sooner, later] = lateCheckOuts.map((value) => ({
       label: words.lateUntil(wallClockAt(value, house.timeZone).time),
       value,
       kind: "plain" as const,
@@ -46,7 +48,7 @@ export function ShortcutsSection({ reservation, house }: DetailProps) {
   });
   const checkOut = useTask(async () => {
     if (!(await confirm({ ...words.confirmCheckOut, destructive: true }))) return;
-    await edit({ checkOutAt: toIso(Math.max(engine.now(), startOf(reservation) + 1)) });
+    await edit({ checkOutAt: toIso(Math.max(engine.now(), startOf(reservation) + 1)) }, true);
   });
 
   if (status === "completed" || status === "cancelled") {
@@ -57,21 +59,23 @@ export function ShortcutsSection({ reservation, house }: DetailProps) {
       </Section>
     );
   }
-  return (
-    <Section caption={words.shortcuts}>
-      {status === "scheduled" && (
-        <Row icon="enter-outline" title={words.letIn} onPress={letIn.run} />
-      )}
-      <Row icon="cafe-outline" title={words.lateCheckOut} onPress={stayLate.run} />
+  const rows = [
+    offered.letIn && <Row key="in" icon="enter-outline" title={words.letIn} onPress={letIn.run} />,
+    lateCheckOuts.length > 0 && (
+      <Row key="late" icon="cafe-outline" title={words.lateCheckOut} onPress={stayLate.run} />
+    ),
+    nextNight && (
       <Row
+        key="night"
         icon="moon-outline"
         title={words.addNight}
         subtitle={words.lateUntil(describeInstant(nextNight, house))}
         onPress={addNight.run}
       />
-      {status === "active" && (
-        <Row icon="exit-outline" title={words.checkOutNow} onPress={checkOut.run} />
-      )}
-    </Section>
-  );
+    ),
+    offered.checkOut && (
+      <Row key="out" icon="exit-outline" title={words.checkOutNow} onPress={checkOut.run} />
+    ),
+  ].filter(Boolean);
+  return rows.length > 0 && <Section caption={words.shortcuts}>{rows}</Section>;
 }

@@ -1,4 +1,4 @@
-import { reservationsWithKnownCodes, tidyCode } from "@bbac/core";
+import { reservationsWithKnownCodes } from "@bbac/core";
 import * as Haptics from "expo-haptics";
 import { InputRow } from "@/components/InputRow";
 import { PillButton } from "@/components/PillButton";
@@ -9,16 +9,20 @@ import type { SectionProps } from "./sectionProps";
 const words = text.reservationForm;
 
 interface Props extends SectionProps {
-  /** What there is to say about the code that was last generated. */
-  remark: { hint?: string; error?: string };
-  onRegenerate: () => void;
+  code: {
+    value: string;
+    /** What there is to say about a code that was generated. */
+    hint?: string;
+    error?: string;
+    onType: (typed: string) => void;
+    onRegenerate: () => void;
+  };
 }
 
-export function CodeSection(props: Props) {
-  const { reservationId, draft, house, change, errorAt, remark, onRegenerate } = props;
-  const code = tidyCode(draft.accessCode);
+export function CodeSection({ reservationId, fields, house, errorAt, code }: Props) {
   const twins = house.reservations.filter(
-    (reservation) => reservation.accessCode === code && reservation.id !== reservationId,
+    (reservation) =>
+      reservation.accessCode === fields.accessCode && reservation.id !== reservationId,
   );
   const [knownTo] = reservationsWithKnownCodes(twins, house.now);
   return (
@@ -28,11 +32,11 @@ export function CodeSection(props: Props) {
         mono
         inputMode="numeric"
         autoComplete="off"
-        value={draft.accessCode}
-        onChangeText={(accessCode) => change({ accessCode })}
-        hint={knownTo ? words.codeKnownTo(knownTo.guest.displayName) : remark.hint}
+        value={code.value}
+        onChangeText={code.onType}
+        hint={knownTo ? words.codeKnownTo(knownTo.guest.displayName) : code.hint}
         hintInk={knownTo ? "warning" : undefined}
-        error={remark.error ?? errorAt("accessCode")}
+        error={code.error ?? errorAt("accessCode")}
         trailing={
           <PillButton
             label={words.regenerate}
@@ -40,7 +44,7 @@ export function CodeSection(props: Props) {
             compact
             onPress={() => {
               void Haptics.impactAsync(Haptics.ImpactFeedbackStyle.Light);
-              onRegenerate();
+              code.onRegenerate();
             }}
           />
         }

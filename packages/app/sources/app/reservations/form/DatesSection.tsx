@@ -19,6 +19,7 @@ import {
   startOfMinute,
   withCheckIn,
   withCheckOut,
+  withPart,
   type Edge,
   type EdgeTime,
 } from "./reservationDates";
@@ -88,7 +89,7 @@ function EdgeFields({ edge, value, timeZone, aside, onChange, children }: EdgePr
             part={part}
             label={words[edge][part]}
             value={wall}
-            onChange={(picked) => picked !== wall[part] && onChange({ ...wall, [part]: picked })}
+            onChange={(picked) => picked !== wall[part] && onChange(withPart(value, part, picked))}
           />
         ))}
         {children}

@@ -1,31 +1,24 @@
 import { useState } from "react";
-import { Row } from "@/components/Row";
 import { Icon } from "@/components/Icon";
+import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
+import { StatusLine } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { doorName, keypadOf } from "../house";
-import { guestsAt } from "./draft";
+import { entrancesBeside, occupantsOf, withExtraToggled } from "./reservationDoors";
 import type { SectionProps } from "./sectionProps";
 
 const words = text.reservationForm;
 
-interface Props extends SectionProps {
-  onChooseKeypad: (keypad: KeypadView) => void;
-}
-
-export function DoorsSection({
-  reservationId,
-  draft,
-  house,
-  change,
-  errorAt,
-  onChooseKeypad,
-}: Props) {
+export function DoorsSection(props: SectionProps) {
+  const { reservationId, draft, fields, house, change, errorAt } = props;
   const [open, setOpen] = useState<"main" | "extra" | null>(null);
-  const { keypadId, extraKeypadIds } = draft;
-  const others = house.keypads.filter(({ id }) => id !== keypadId);
-  const codeLength = keypadOf(keypadId, house)?.codeLength;
+  const { keypadId, extraKeypadIds } = fields;
+  const main = keypadOf(keypadId, house);
+  const rooms = house.keypads.filter(({ kind }) => kind === "room");
+  const entrances = house.keypads.filter(({ kind }) => kind === "entrance");
+  const others = [...entrances, ...rooms].filter(({ id }) => id !== keypadId);
 
   const opener = (list: "main" | "extra") => ({
     "aria-expanded": open === list,
@@ -33,42 +26,43 @@ export function DoorsSection({
     onPress: () => setOpen(open === list ? null : list),
   });
 
-  function bookings(id: string) {
-    const guests = guestsAt(id, reservationId, draft.dates, house).map(
-      (it) => it.guest.displayName,
-    );
-    return guests.length > 0 ? words.bookedFor(guests) : undefined;
-  }
-
-  // Going through the keypads also drops a door that has been deleted meanwhile.
-  const toggleExtra = (toggled: string) =>
-    change({
-      extraKeypadIds: others
-        .map(({ id }) => id)
-        .filter((id) => extraKeypadIds.includes(id) !== (id === toggled)),
-    });
+  const guestsIn = ({ id }: KeypadView) =>
+    occupantsOf(id, { ...fields, id: reservationId }, house).map((it) => it.guest.displayName);
+  const isTaken = (keypad: KeypadView) => keypad.kind === "room" && guestsIn(keypad).length > 0;
+  const freeOrShared = ({ kind }: KeypadView) => (kind === "room" ? words.free : words.entrance);
+  const warning = (message: string) => (
+    <StatusLine key={message} tone="warning" message={message} />
+  );
+  const labelled = (keypad: KeypadView) => ({
+    title: keypad.name,
+    detail: isTaken(keypad) ? words.taken : freeOrShared(keypad),
+    subtitle: isTaken(keypad) ? words.bookedFor(guestsIn(keypad)) : undefined,
+  });
 
   return (
     <Section caption={words.doors}>
       <Row
         title={words.keypad}
         detail={doorName(keypadId, house)}
-        subtitle={open === "main" ? undefined : bookings(keypadId)}
+        subtitle={main?.kind === "room" && !isTaken(main) ? words.freeThen : undefined}
         error={errorAt("keypadId")}
         {...opener("main")}
-      />
+      >
+        {main && isTaken(main) && warning(words.takenBy(main.name, guestsIn(main)))}
+        {rooms.length > 1 && rooms.every(isTaken) && warning(words.fullHouse)}
+        {main?.kind === "entrance" && rooms.length > 0 && warning(words.noRoom)}
+      </Row>
       {open === "main" &&
-        house.keypads.map((keypad) => (
+        [...rooms, ...entrances].map((keypad) => (
           <Row
             key={keypad.id}
             role="radio"
             aria-checked={keypad.id === keypadId}
             icon={keypad.id === keypadId ? "radio-button-on" : "radio-button-off"}
             iconInk={keypad.id === keypadId ? "text" : "secondary"}
-            title={keypad.name}
-            subtitle={bookings(keypad.id)}
+            {...labelled(keypad)}
             onPress={() => {
-              onChooseKeypad(keypad);
+              change({ doors: { ...draft.doors, keypadId: keypad.id } });
               setOpen(null);
             }}
           />
@@ -82,7 +76,15 @@ export function DoorsSection({
           }
           error={errorAt("extraKeypadIds")}
           {...opener("extra")}
-        />
+        >
+          {rooms
+            .filter((room) => extraKeypadIds.includes(room.id) && isTaken(room))
+            .map((room) => warning(words.takenBy(room.name, guestsIn(room))))}
+          {main &&
+            entrancesBeside(keypadId, house).misfitting.map(({ name, codeLength }) =>
+              warning(words.cannotOpen(name, codeLength)),
+            )}
+        </Row>
       )}
       {open === "extra" &&
         others.map((keypad) => {
@@ -94,11 +96,11 @@ export function DoorsSection({
               aria-checked={chosen}
               icon={chosen ? "checkbox" : "square-outline"}
               iconInk={chosen ? "text" : "secondary"}
-              title={keypad.name}
-              subtitle={
-                keypad.codeLength === codeLength ? undefined : words.digits(keypad.codeLength)
-              }
-              onPress={() => toggleExtra(keypad.id)}
+              {...labelled(keypad)}
+              {...(keypad.codeLength !== main?.codeLength && {
+                subtitle: words.digits(keypad.codeLength),
+              })}
+              onPress={() => change({ doors: withExtraToggled(fields, keypad.id, house) })}
             />
           );
         })}

@@ -3,22 +3,23 @@ import { Callout } from "@/components/Callout";
 import { InputRow } from "@/components/InputRow";
 import { Page } from "@/components/Page";
 import { Section } from "@/components/Section";
-import { ToggleRow } from "@/components/ToggleRow";
+import { choose } from "@/dialogs";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useLeaveGuard } from "@/hooks/useLeaveGuard";
 import { useTask } from "@/hooks/useTask";
-import { useEngine } from "@/sync/hooks";
+import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
 import type { ScreenProps } from "../../routes";
 import { commitReservation } from "../commitReservation";
 import { segmentOf } from "../list/segments";
 import { chooseSegment } from "../list/useChosenSegment";
-import { checkChange } from "../reservationChanges";
 import { CodeSection } from "./CodeSection";
 import { DatesSection } from "./DatesSection";
 import { DoorsSection } from "./DoorsSection";
 import { GuestSection } from "./GuestSection";
+import { phoneQuestion } from "./phoneQuestion";
+import { SendingSection } from "./SendingSection";
 import { useReservationForm } from "./useReservationForm";
 
 const words = text.reservationForm;
@@ -29,15 +30,31 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
 }: ScreenProps<"ReservationForm">) {
   const engine = useEngine();
   const form = useReservationForm(route.params ?? {});
-  const { id, draft, fields, previous, house, change } = form;
+  const { id, draft, previous, house, change } = form;
+  const { country } = useProperty();
   const { refusedSaves, errorAt, showErrors } = useFormErrors(form.refusals, !!form.refusedBecause);
   const allowLeaving = useLeaveGuard(form.unsaved);
 
+  /** The draft once any doubt about its number is settled, or null if the host backs out. */
+  async function withSettledPhone() {
+    const question = phoneQuestion(draft, previous, country);
+    // Other errors come first, or the question would be asked again after each.
+    const blocked = form.refusals.some(({ field }) => field && field !== "guest.phone");
+    if (!question || blocked) return draft;
+    const phone = await choose(question);
+    if (!phone) return null;
+    const guest = { ...draft.guest, phone };
+    change({ guest });
+    return { ...draft, guest };
+  }
+
   const save = useTask(async () => {
-    // Time has passed since the last render, and the screen is still here while it slides away.
+    // The screen is still here while it slides away.
+    const settled = navigation.isFocused() && (await withSettledPhone());
+    if (!settled) return;
+    // Time has passed since the last render.
     const now = engine.now();
-    const refusals = [...form.refusals, ...checkChange(id, fields, previous, { ...house, now })];
-    if (!navigation.isFocused()) return;
+    const { fields, refusals } = form.read(settled, now);
     if (refusals.some(({ field }) => field)) return showErrors();
     const saved = await commitReservation(engine, house, {
       id,
@@ -53,7 +70,7 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
   });
   useHeaderAction(text.common.save, save.run);
 
-  const section = { reservationId: id, draft, house, change, errorAt };
+  const section = { reservationId: id, draft, fields: form.fields, house, change, errorAt };
   return (
     <Page refusedSaves={refusedSaves}>
       {form.refusedBecause && (
@@ -61,31 +78,9 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
       )}
       <GuestSection {...section} />
       <DatesSection {...section} />
-      <DoorsSection {...section} onChooseKeypad={form.chooseKeypad} />
-      <CodeSection {...section} remark={form.codeRemark} onRegenerate={form.regenerate} />
-      <Section caption={words.sending}>
-        <ToggleRow
-          icon="chatbubble-outline"
-          title={text.reservations.channel.sms}
-          value={draft.sendSms}
-          onChange={(sendSms) => change({ sendSms })}
-        />
-        <ToggleRow
-          icon="mail-outline"
-          title={text.reservations.channel.email}
-          value={draft.sendEmail}
-          onChange={(sendEmail) => change({ sendEmail })}
-          error={errorAt("sendSms")}
-        />
-        {!previous && (
-          <ToggleRow
-            icon="paper-plane-outline"
-            title={words.sendNow}
-            value={draft.sendNow}
-            onChange={(sendNow) => change({ sendNow })}
-          />
-        )}
-      </Section>
+      <DoorsSection {...section} />
+      <CodeSection {...section} code={form.code} />
+      <SendingSection {...section} isNew={!previous} />
       <Section>
         <InputRow
           label={words.note}

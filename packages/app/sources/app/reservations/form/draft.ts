@@ -1,104 +1,107 @@
 import {
-  doorsOf,
   endOf,
-  overlappingReservations,
   refusal,
   startOf,
   tidyCode,
   tidyGuest,
-  toIso,
-  wallAsUtc,
+  type GuestFields,
   type PropertyFields,
   type Refusal,
   type ReservationFields,
 } from "@bbac/core";
+import type { PickedGuest } from "@/contacts/types";
 import type { ReservationView } from "@/sync/types";
-import { checkChange, fieldsOf } from "../reservationChanges";
+import { freshCodes } from "../freshCode";
 import { keypadOf, type House } from "../house";
+import { checkChange } from "../reservationChanges";
 import {
+  datesOfNight,
   defaultDates,
   edgeAt,
   instantOf,
-  type Edge,
+  instantsOf,
+  nextDates,
+  withCheckOut,
   type ReservationDates,
 } from "./reservationDates";
+import { doorsFor, type DoorChoice } from "./reservationDoors";
+import { ALL_ROUTES, canReach, switchesFor, type RouteChoice } from "./reservationRoutes";
 
-/** The form's values, as typed. */
-export interface Draft extends Omit<ReservationFields, "checkInAt" | "checkOutAt"> {
+/** What the host typed and chose. `readDraft` works out the rest. */
+export interface Draft {
+  guest: GuestFields;
+  /** What the picker last gave. */
+  picked?: PickedGuest;
   dates: ReservationDates;
+  doors: DoorChoice;
+  /** One for each code length, so that trying a keypad of another length loses no code. */
+  codes: Record<number, string>;
+  routes: RouteChoice;
+  note: string;
   sendNow: boolean;
+}
+
+export interface Start {
+  /** A past reservation, which lends its guest, and its room if that is free. */
+  earlier?: ReservationView;
+  night?: { keypadId: string; date: string };
 }
 
 const EDGES = ["checkIn", "checkOut"] as const;
 
-/** Enough that one booking made without the front door does not lock the next guests out. */
-const HABIT_BOOKINGS = 10;
+const routesAsIn = ({ sendSms, sendEmail, byHand }: ReservationView): RouteChoice => ({
+  ...{ sendSms, sendEmail, byHand },
+  following: [],
+});
 
-function windowOf(dates: ReservationDates, timeZone: string) {
-  // A skipped time is refused, so what stands in for it is never saved.
-  const iso = (edge: Edge) =>
-    toIso(instantOf(edge, dates[edge], timeZone) ?? wallAsUtc(dates[edge]));
-  return { checkInAt: iso("checkIn"), checkOutAt: iso("checkOut") };
+function firstDates(property: PropertyFields, now: number, { earlier, night }: Start) {
+  if (night) return datesOfNight(property, night.date, now);
+  return earlier ? nextDates(property, now) : defaultDates(property, now);
 }
 
-/** The other guests whose room this is during these dates. */
-export const guestsAt = (keypadId: string, id: string, dates: ReservationDates, house: House) =>
-  overlappingReservations(
-    { id, keypadId, extraKeypadIds: [], ...windowOf(dates, house.timeZone) },
-    house.reservations.filter((reservation) => reservation.keypadId === keypadId),
-    house.now,
-  );
-
-/** The first free room, and the entrances: the doors that most recent bookings have as an extra. */
-function usualDoors(dates: ReservationDates, house: House) {
-  const recent = [...house.reservations]
-    .sort((a, b) => Date.parse(b.createdAt) - Date.parse(a.createdAt))
-    .slice(0, HABIT_BOOKINGS);
-  const timesExtra = (id: string) => recent.filter((it) => it.extraKeypadIds.includes(id)).length;
-  const entrances = house.keypads
-    .map(({ id }) => id)
-    .filter((id) => timesExtra(id) >= Math.max(1, recent.length / 2));
-  const rooms = house.keypads.filter(({ id }) => !entrances.includes(id));
-  const room =
-    rooms.find(({ id }) => guestsAt(id, "", dates, house).length === 0) ??
-    rooms[0] ??
-    house.keypads[0];
+export function newDraft(property: PropertyFields, house: House, start: Start = {}): Draft {
+  const { earlier, night } = start;
+  const { defaultSms: sendSms, defaultEmail: sendEmail } = property;
   return {
-    keypadId: room?.id ?? "",
-    extraKeypadIds: entrances.filter(
-      (id) => id !== room?.id && keypadOf(id, house)?.codeLength === room?.codeLength,
-    ),
-  };
-}
-
-/** A new reservation, without its code. `earlier` lends its guest, and those of its doors that remain. */
-export function newDraft(
-  property: PropertyFields,
-  house: House,
-  earlier?: ReservationView,
-): Omit<Draft, "accessCode"> {
-  const dates = defaultDates(property, house.now);
-  const remaining = earlier ? doorsOf(earlier).filter((id) => keypadOf(id, house)) : [];
-  return {
-    ...(earlier && remaining.includes(earlier.keypadId)
-      ? { keypadId: earlier.keypadId, extraKeypadIds: remaining.slice(1) }
-      : usualDoors(dates, house)),
     guest: earlier?.guest ?? { displayName: "", phone: null, email: null, contactId: null },
-    dates,
-    sendSms: earlier?.sendSms ?? property.defaultSms,
-    sendEmail: earlier?.sendEmail ?? property.defaultEmail,
-    byHand: earlier?.byHand ?? false,
+    dates: firstDates(property, house.now, start),
+    doors: { keypadId: night?.keypadId, preferred: earlier?.keypadId },
+    codes: freshCodes(house),
+    routes: earlier ? routesAsIn(earlier) : { sendSms, sendEmail, byHand: false, following: [] },
     note: "",
     sendNow: true,
   };
 }
 
-export function draftOf(reservation: ReservationView, timeZone: string): Draft {
-  const { checkInAt, checkOutAt, ...fields } = fieldsOf(reservation);
-  const checkIn = edgeAt(startOf(reservation), timeZone);
-  const checkOut = edgeAt(endOf(reservation), timeZone);
-  const dates = { checkIn, checkOut, checkOutChosen: true };
-  return { ...fields, dates, sendNow: reservation.sendQueued };
+export function draftOf(reservation: ReservationView, house: House): Draft {
+  const { guest, keypadId, extraKeypadIds, accessCode, note } = reservation;
+  const checkIn = edgeAt(startOf(reservation), house.timeZone);
+  return {
+    guest,
+    dates: withCheckOut({ checkIn }, edgeAt(endOf(reservation), house.timeZone)),
+    doors: { keypadId, extraKeypadIds },
+    codes: { ...freshCodes(house), [accessCode.length]: accessCode },
+    routes: routesAsIn(reservation),
+    note,
+    sendNow: reservation.sendQueued,
+  };
+}
+
+export const withPickedGuest = (draft: Draft, picked: PickedGuest): Draft => ({
+  ...draft,
+  picked,
+  guest: picked.guest,
+  routes: { ...draft.routes, following: ALL_ROUTES },
+});
+
+/** A contact's unreadable number or address is left out while nothing would be sent to it. */
+function guestAndSwitches({ guest: typed, picked, routes }: Draft, country: string | null) {
+  const guest = tidyGuest(typed, country);
+  const switches = switchesFor(routes, guest);
+  const asPicked = (field: "phone" | "email") => typed[field] === picked?.guest[field];
+  if (asPicked("phone") && !switches.sendSms && !canReach(guest, "sms")) guest.phone = null;
+  if (asPicked("email") && !switches.sendEmail && !canReach(guest, "email")) guest.email = null;
+  return { guest, ...switches };
 }
 
 /** What Save would store, and why it may not. */
@@ -106,20 +109,25 @@ export function readDraft(
   draft: Draft,
   reservation: { id: string; previous: ReservationView | null; country: string | null },
   house: House,
-): { fields: ReservationFields; refusals: Refusal[] } {
-  const { dates, sendNow, ...typed } = draft;
+): { fields: ReservationFields; refusals: Refusal[]; codeLength: number } {
+  const { id, previous, country } = reservation;
+  const { dates } = draft;
+  const instants = instantsOf(dates, house.timeZone);
+  const doors = doorsFor(draft.doors, { id, ...instants }, house);
+  // A keypad that has been deleted has no length, and is refused.
+  const codeLength = keypadOf(doors.keypadId, house)?.codeLength ?? 0;
   const fields = {
-    ...typed,
-    ...windowOf(dates, house.timeZone),
-    guest: tidyGuest(typed.guest, reservation.country),
-    accessCode: tidyCode(typed.accessCode),
-    note: typed.note.trim(),
+    ...guestAndSwitches(draft, country),
+    ...instants,
+    ...doors,
+    accessCode: tidyCode(draft.codes[codeLength] ?? ""),
+    note: draft.note.trim(),
   };
   const skipped = EDGES.filter((edge) => instantOf(edge, dates[edge], house.timeZone) === null).map(
     (edge) => refusal("time_skipped", `${edge}At`),
   );
-  const broken = checkChange(reservation.id, fields, reservation.previous, house).filter(
+  const broken = checkChange(id, fields, previous, house).filter(
     ({ field }) => skipped.length === 0 || (field !== "checkInAt" && field !== "checkOutAt"),
   );
-  return { fields, refusals: [...skipped, ...broken] };
+  return { fields, refusals: [...skipped, ...broken], codeLength };
 }

@@ -1,13 +1,15 @@
-import { MINUTE, newProperty, toIso } from "@bbac/core";
+import { addDays, MINUTE, newProperty, toIso } from "@bbac/core";
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
 import {
+  datesOfNight,
   defaultDates,
   edgeAt,
   instantOf,
   nightsOf,
   withCheckIn,
   withCheckOut,
+  withPart,
 } from "./reservationDates";
 
 const MADRID = "Europe/Madrid";
@@ -51,9 +53,38 @@ describe("check-out", () => {
     const dates = withCheckOut(ninthOfJune(), on("2027-06-12", "11:00"));
     expect(nightsOf(withCheckIn(dates, on("2027-06-12")))).toBe(3);
   });
+
+  it("does not depend on the check-ins that were tried on the way", () => {
+    const july = withCheckOut({ checkIn: on("2027-07-10") }, on("2027-07-17", "11:00"));
+    const day = fc.integer({ min: 0, max: 40 }).map((days) => on(addDays("2027-07-01", days)));
+    const via = (tried, last) => [...tried, last].reduce(withCheckIn, july).checkOut;
+    expect(via([on("2027-07-21")], on("2027-07-11")).date).toBe("2027-07-17");
+    fc.assert(
+      fc.property(fc.array(day), day, (tried, last) => {
+        expect(via(tried, last)).toEqual(via([], last));
+      }),
+      { seed: 1 },
+    );
+  });
+
+  it.for([
+    ["00:30", "2027-06-09"],
+    ["05:59", "2027-06-09"],
+    ["10:30", "2027-06-10"],
+    ["23:59", "2027-06-10"],
+  ])("after an arrival on 9 June at %s is on %s, one night later", ([time, date]) => {
+    const dates = withCheckIn(ninthOfJune(), on("2027-06-09", time));
+    expect([dates.checkOut, nightsOf(dates)]).toEqual([on(date, "11:00"), 1]);
+  });
 });
 
 describe("a time on the form", () => {
+  it("is the usual one again when a night that had begun gets another date", () => {
+    const { checkIn } = datesOfNight(property, "2027-06-09", Date.parse("2027-06-09T18:00:00Z"));
+    expect(checkIn.time).toBe("20:00");
+    expect(withPart(checkIn, "date", "2027-06-12")).toEqual(on("2027-06-12"));
+  });
+
   it("gives the longer stay when it happens twice, and nothing when it is skipped", () => {
     const twice = on("2027-10-31", "02:30");
     expect(toIso(instantOf("checkIn", twice, MADRID))).toBe("2027-10-31T00:30:00.000Z");

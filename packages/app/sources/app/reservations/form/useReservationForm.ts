@@ -2,14 +2,12 @@ import { REFUSAL_TEXT } from "@bbac/core";
 import { useState } from "react";
 import { useEngine, useProperty, useReservation } from "@/sync/hooks";
 import { newId } from "@/sync/random";
-import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import type { StackRoutes } from "../../routes";
 import { freshCode } from "../freshCode";
 import { asPrevious } from "../reservationChanges";
-import { keypadOf } from "../house";
 import { useHouse } from "../useHouse";
-import { draftOf, newDraft, readDraft, type Draft } from "./draft";
+import { draftOf, newDraft, readDraft, withPickedGuest, type Draft } from "./draft";
 
 /** The form's state. A sync in the background never touches what has been typed. */
 export function useReservationForm(params: NonNullable<StackRoutes["ReservationForm"]>) {
@@ -17,40 +15,37 @@ export function useReservationForm(params: NonNullable<StackRoutes["ReservationF
   const house = { ...useHouse(), now: useEngine().now() };
   const source = useReservation(params.id ?? params.bookAgain);
 
-  const [opened] = useState(() => {
-    if (params.id && source) {
-      return { id: params.id, reservation: source, draft: draftOf(source, house.timeZone) };
-    }
-    const blank = newDraft(property, house, source);
-    return { id: newId(), draft: { ...blank, accessCode: freshCode(blank.keypadId, house) } };
-  });
+  const [opened] = useState(() =>
+    params.id && source
+      ? { id: params.id, reservation: source, draft: draftOf(source, house) }
+      : {
+          id: newId(),
+          draft: newDraft(property, house, { earlier: source, night: params.startAt }),
+        },
+  );
   const [draft, setDraft] = useState<Draft>(opened.draft);
-  const [generated, setGenerated] = useState<{ code: string; hint?: string }>({
-    code: opened.draft.accessCode,
-  });
   const change = (changes: Partial<Draft>) => setDraft((current) => ({ ...current, ...changes }));
-
-  const [picked, setPicked] = useState(params.guest);
-  if (params.guest && params.guest !== picked) {
-    setPicked(params.guest);
-    change({ guest: params.guest });
-  }
-
-  function regenerate(keypadId: string, hint?: string) {
-    const code = freshCode(keypadId, house);
-    setGenerated({ code, hint });
-    change({ accessCode: code });
-  }
-
-  function chooseKeypad({ id, codeLength }: KeypadView) {
-    change({ keypadId: id, extraKeypadIds: draft.extraKeypadIds.filter((extra) => extra !== id) });
-    if (codeLength !== keypadOf(draft.keypadId, house)?.codeLength) {
-      regenerate(id, text.reservationForm.newCodeForLength(codeLength));
-    }
+  if (params.picked && params.picked !== draft.picked) {
+    setDraft(withPickedGuest(draft, params.picked));
   }
 
   const previous = asPrevious(opened.reservation);
-  const untouched = draft.accessCode === generated.code;
+  const read = (values: Draft, now: number) =>
+    readDraft(values, { id: opened.id, previous, country: property.country }, { ...house, now });
+  const { fields, refusals, codeLength } = read(draft, house.now);
+
+  const [firstLength] = useState(codeLength);
+  const [generated, setGenerated] = useState(opened.draft.codes);
+  const code = draft.codes[codeLength] ?? "";
+  const untouched = code === generated[codeLength];
+  const typeCode = (typed: string) => change({ codes: { ...draft.codes, [codeLength]: typed } });
+
+  function regenerate() {
+    const fresh = freshCode(codeLength, house);
+    setGenerated({ ...generated, [codeLength]: fresh });
+    typeCode(fresh);
+  }
+
   return {
     id: opened.id,
     previous,
@@ -58,12 +53,19 @@ export function useReservationForm(params: NonNullable<StackRoutes["ReservationF
     house,
     draft,
     unsaved: draft !== opened.draft,
-    ...readDraft(draft, { id: opened.id, previous, country: property.country }, house),
-    codeRemark: untouched
-      ? { hint: generated.hint, error: generated.code ? undefined : REFUSAL_TEXT.code_exhausted }
-      : {},
+    fields,
+    refusals,
+    read,
     change,
-    chooseKeypad,
-    regenerate: () => regenerate(draft.keypadId),
+    code: {
+      value: code,
+      hint:
+        untouched && codeLength !== firstLength
+          ? text.reservationForm.newCodeForLength(codeLength)
+          : undefined,
+      error: untouched && !code ? REFUSAL_TEXT.code_exhausted : undefined,
+      onType: typeCode,
+      onRegenerate: regenerate,
+    },
   };
 }
