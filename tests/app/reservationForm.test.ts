@@ -134,7 +134,7 @@ describe("a new reservation", () => {
     const phone = await scene.phone();
     await phone.tap("Add reservation");
     await phone.field("Guest name").fill("Wanjiru Kamau");
-    for (const route of ["SMS", "Email", "I'll pass it on"]) await phone.toggle(route);
+    await phone.toggle("I'll pass it on");
     await phone.tap("Save");
     await expect
       .poll(scene.reservations)

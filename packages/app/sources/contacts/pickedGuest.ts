@@ -22,7 +22,8 @@ const preferring = (values: string[], passes: (value: string) => boolean) => [
 export function bestFirst(contact: Contact, query: string, country: string | null): Contact {
   const finds = (detail: Partial<Contact>) =>
     createSearch([{ name: "", phones: [], emails: [], ...detail }], (it) => it)(query).length > 0;
-  const isMobile = (phone: string) => judgePhone(phone, country).is === "mobile";
+  const isMobile = (phone: string) =>
+    ["mobile", "proposal"].includes(judgePhone(phone, country).is);
   // Typing a name singles out no address, though one of them may spell it.
   const byName = finds({ name: contact.name });
   return {

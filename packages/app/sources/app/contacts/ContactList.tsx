@@ -58,8 +58,10 @@ export function ContactList({ contacts, country, onPick, onManual, onShareMore }
             <SectionItem first={index === 0} last={index === found.length - 1}>
               <Row
                 title={contact.name || email || phone || ""}
-                detail={more > 0 ? words.more(more) : undefined}
-                subtitle={[phone, email].filter(Boolean).join("\n") || undefined}
+                subtitle={
+                  [phone, email, more > 0 && words.more(more)].filter(Boolean).join("\n") ||
+                  undefined
+                }
                 onPress={() => onPick(pickContact(contact, country))}
               />
             </SectionItem>

@@ -1,15 +1,13 @@
 import { checkGuest, tidyGuest, type GuestFields } from "@bbac/core";
 import { judgePhone } from "@bbac/core/phones";
-import { useNavigation, usePreventRemove } from "@react-navigation/native";
-import { useRef } from "react";
 import { InputRow } from "@/components/InputRow";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
 import { Section } from "@/components/Section";
 import { readGuest } from "@/contacts/pickedGuest";
-import { confirm } from "@/dialogs";
 import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
+import { useLeaveGuard } from "@/hooks/useLeaveGuard";
 import { text } from "@/text";
 
 const words = text.contacts;
@@ -31,7 +29,6 @@ interface Props {
 }
 
 export function ManualGuestForm({ present, searched, country, onDone, onBack }: Props) {
-  const navigation = useNavigation();
   const { draft, unsaved, setter } = useTypedFields({
     ...present,
     ...(searched.trim() && { [fieldFor(searched)]: searched }),
@@ -40,18 +37,11 @@ export function ManualGuestForm({ present, searched, country, onDone, onBack }: 
   const mendable = judgePhone(draft.phone ?? "", country).is === "proposal";
   const refusals = checkGuest(tidyGuest({ ...draft, ...(mendable && { phone: null }) }, country));
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);
-
-  const done = useRef(false);
-  usePreventRemove(unsaved || !!onBack, async ({ data }) => {
-    const question = { ...text.common.leaveUnsaved, destructive: true };
-    if (!done.current && unsaved && !(await confirm(question))) return;
-    if (!done.current && onBack) onBack();
-    else navigation.dispatch(data.action);
-  });
+  const allowLeaving = useLeaveGuard(unsaved, onBack);
 
   function finish() {
     if (refusals.length > 0) return showErrors();
-    done.current = true;
+    allowLeaving();
     const contactId = draft.displayName === present.displayName ? present.contactId : null;
     onDone(readGuest({ ...draft, contactId }, country));
   }

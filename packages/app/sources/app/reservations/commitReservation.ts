@@ -1,11 +1,12 @@
 import { channelsOf, endOf, MINUTE, REFUSAL_TEXT, type ReservationFields } from "@bbac/core";
 import { choose, confirm } from "@/dialogs";
+import { changesMessage } from "@/sync/outbox/wishes";
 import type { ReservationView, SyncEngine } from "@/sync/types";
 import { text } from "@/text";
 import { freshCode } from "./freshCode";
 import { describeInstant, type House } from "./house";
 import { overlapQuestion } from "./overlapQuestion";
-import { checkChange, codeHeldByAnother, needsNewMessage } from "./reservationChanges";
+import { checkChange, codeHeldByAnother } from "./reservationChanges";
 
 const words = text.reservationForm;
 
@@ -70,5 +71,5 @@ export async function commitReservation(
 async function asksToSend(previous: ReservationView, saved: ReservationFields) {
   // A fix replaces the refused change, and with it the message that was waiting for it.
   const replacesMessage = previous.syncState === "failed" && previous.sendQueued;
-  return (replacesMessage || needsNewMessage(previous, saved)) && yesOrNo(words.sendUpdate);
+  return (replacesMessage || changesMessage(previous, saved)) && yesOrNo(words.sendUpdate);
 }

@@ -1,9 +1,6 @@
 import {
-  channelsOf,
   checkReservation,
-  destinationOf,
   reservationGrant,
-  sameGrant,
   type Refusal,
   type ReservationFields,
 } from "@bbac/core";
@@ -35,15 +32,6 @@ export const checkChange = (
     otherGrants,
   });
 };
-
-/** Whether the guest's last message is out of date, or went somewhere else. */
-export const needsNewMessage = (before: ReservationFields, after: ReservationFields): boolean =>
-  !sameGrant(before, after) ||
-  channelsOf(after).some(
-    (channel) =>
-      !channelsOf(before).includes(channel) ||
-      destinationOf(before.guest, channel) !== destinationOf(after.guest, channel),
-  );
 
 /** A corrected spelling keeps a word of the name, and another person seldom does. */
 const isSameName = (a: string, b: string) =>

@@ -16,7 +16,7 @@ export const contacts = {
   unreadable: { title: "Can't read your contacts" },
   empty: { title: "No contacts yet", message: "Enter the guest manually instead." },
   noMatch: { title: "No contact matches", message: "Try part of a name, phone number or email." },
-  more: (count: number) => `+${count} more`,
+  more: (count: number) => `and ${count} more`,
   name: "Name",
   phone: "Phone",
   email: "Email",

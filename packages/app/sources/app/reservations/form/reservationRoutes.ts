@@ -39,8 +39,11 @@ export function switchesFor(choice: RouteChoice, guest: GuestFields): Switches {
   };
 }
 
+/** A host who passes the code on needs no channel that cannot reach the guest. */
 export const withSwitch = (choice: RouteChoice, route: Route, on: boolean): RouteChoice => ({
   ...choice,
   [SWITCH_OF[route]]: on,
-  following: choice.following.filter((other) => other !== route),
+  following: (route === "byHand" && on ? ALL_ROUTES : choice.following).filter(
+    (other) => other !== route,
+  ),
 });
