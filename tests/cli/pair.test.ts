@@ -27,7 +27,7 @@ async function house() {
 
 /** Passes each request on. While `loses` says so, the server acts and its reply never arrives. */
 async function lossyLink(target: string) {
-  const link = { url: "", loses: (_path: string) => false };
+  const link: { url: string; loses(path: string): boolean } = { url: "", loses: () => false };
   const proxy = createServer((incoming, outgoing) => {
     const { method, headers, url = "" } = incoming;
     const onward = request(target + url, { method, headers, agent: false }, (reply) => {
