@@ -132,9 +132,13 @@ test("after a restore the door keeps its codes until the host has redone and rel
 
   await restore();
   await phone.signIn(scene.server);
+  await phone.sees(/^This reservation is missing/);
+  await phone.back();
   await phone.sees("The server was restored from a backup");
-  await phone.sees(/^Ines Valcarce: Not cancelled/);
-  await phone.sees(/^Tomas Brevik: This reservation is missing/);
+  await phone.tab("Settings");
+  await phone.tap("Sign out");
+  await phone.sees(/only this phone remembers/);
+  await phone.answer("Stay signed in");
   expect(await door.type(INES.accessCode)).toMatchObject({ event: "refused" });
   expect(await door.type("750316")).toMatchObject({ event: "opened" });
 
@@ -143,9 +147,14 @@ test("after a restore the door keeps its codes until the host has redone and rel
   await phone.tap("Release the door");
   await phone.sees(/^2 lost changes are not redone yet/);
   await phone.answer("Go back");
+  await phone.tap(/2 changes did not take effect/);
+  await phone.sees(/^Ines Valcarce: Not cancelled/);
+  await phone.sees(/^Tomas Brevik: This reservation is missing/);
   await phone.tap("Cancel it now");
   await phone.seesNo(/Not cancelled/);
-  await phone.tap("Do it again");
+  await phone.tap("Book it again");
+  await phone.sees("Nothing left to redo");
+  await phone.back();
   await phone.sees(/This phone knows of nothing more that was lost/);
   await phone.tap("Release the door");
   await phone.answer("Release");

@@ -86,19 +86,37 @@ test("typed text outlasts a tab switch and another device's change", async ({ sc
   });
 });
 
-test("a save lost to another device can be put back in the form", async ({ scene }) => {
+test("settings conflict field by field, in the form and after a lost save", async ({ scene }) => {
   const phone = await inSettings(scene);
-  scene.server.switches.forceConflict = true;
   await phone.field("Property name").fill("Casa Verde");
+  await phone.field("Your phone number").fill("34612345678");
+  await phone.sees("Not saved yet");
+  await scene.setProperty({ name: "Casa Roja", locale: "es" });
+  await expect.poll(() => phone.field("Locale").inputValue(), { timeout: 20_000 }).toBe("es");
   await phone.tap("Save");
-  await phone.sees("Updated on another device – reloaded");
-  expect(await phone.field("Property name").inputValue()).toBe("Casa Azul");
+  await phone.sees(/It is now: Casa Roja\s+You wanted: Casa Verde/);
+  await phone.answer("Go back");
+  await phone.context.setOffline(true);
+  await scene.setProperty({ emailSubject: "Hola" });
+  await phone.tap("Save");
+  await phone.answer("Keep theirs, save the rest");
+  await phone.context.setOffline(false);
 
-  scene.server.switches.forceConflict = false;
-  await phone.tap("Put it back in the form");
+  await phone.sees("You wanted: +34612345678");
+  await phone.tap("Do it again");
+  await expect
+    .poll(() => stored(scene))
+    .toMatchObject({
+      name: "Casa Roja",
+      locale: "es",
+      emailSubject: "Hola",
+      phone: "+34612345678",
+    });
+
+  await phone.field("Your phone number").fill("447400123456");
   await phone.tap("Save");
-  await phone.sees("Settings saved");
-  expect(await stored(scene)).toMatchObject({ name: "Casa Verde" });
+  await phone.answer("Use +447400123456");
+  await expect.poll(() => stored(scene)).toMatchObject({ phone: "+447400123456" });
 });
 
 test("signing out warns only while something has not synced", async ({ scene }) => {

@@ -106,3 +106,60 @@ test("a stay saved offline survives a restart, and syncs two hours later", async
   await expect.poll(() => scene.server.sent).toHaveLength(2);
   expect(await scene.reservations()).toMatchObject([{ checkInAt: "2027-06-10T13:00:00.000Z" }]);
 });
+
+test("a lost edit lists its fields, and redoing it asks before it replaces or revives", async ({
+  scene,
+}) => {
+  const room = await scene.addKeypad();
+  const reservation = await scene.book(room, INES);
+  const phone = await scene.phone();
+  async function editOffline(values) {
+    await phone.context.setOffline(true);
+    await phone.tap("Edit");
+    for (const [label, value] of Object.entries(values)) await phone.field(label).fill(value);
+    await phone.tap("Save");
+  }
+  await phone.row("Ines Valcarce").click();
+  await editOffline({ "Access code": "750316", Phone: "+34612345678", Note: "Cot" });
+  await phone.answer("Yes");
+  const guest = { ...INES.guest, email: "new@example.com" };
+  await scene.call("PUT", `/reservations/${reservation.id}`, {
+    ...reservation,
+    guest,
+    note: "Dog",
+  });
+  await phone.context.setOffline(false);
+  await phone.sees("The old code still works");
+  await phone.sees("You wanted: +34612345678");
+  await phone.sees("It is now: Dog");
+  await phone.sees("The message to the guest was not sent either.");
+
+  await phone.back();
+  await phone.field("Search guests").or(phone.page.getByRole("searchbox")).fill("Ines");
+  await phone.row("Ines Valcarce").waitFor();
+  await phone.tap(/1 change did not take effect/);
+  await phone.sees("You wanted: A new code");
+  await phone.seesNo(/750316|482913/);
+  await phone.tap("Do it again");
+  await phone.answer("Go back");
+  await phone.tap("Do it again");
+  await phone.answer("Keep theirs, save the rest");
+  await phone.answer("Yes");
+  await expect.poll(() => scene.server.sent).toHaveLength(2);
+  const [redone] = await scene.reservations();
+  expect(redone).toMatchObject({ accessCode: "750316", note: "Dog" });
+  expect(redone.guest).toMatchObject({ phone: "+34612345678", email: "new@example.com" });
+
+  await phone.back();
+  await phone.row("Ines Valcarce").click();
+  await editOffline({ Note: "Cot" });
+  await phone.sees("Cot");
+  await scene.cancel(redone);
+  await scene.call("DELETE", `/reservations/${redone.id}?version=${redone.version + 1}`);
+  await phone.context.setOffline(false);
+  await phone.tap("Book it again");
+  await phone.sees(/^This reservation was deleted on another device/);
+  expect(await scene.reservations()).toEqual([]);
+  await phone.answer("Book again");
+  await expect.poll(scene.reservations).toMatchObject([{ note: "Cot" }]);
+});

@@ -14,6 +14,7 @@ import { SignInScreen } from "./signIn/SignInScreen";
 export function App() {
   const [fontsLoaded, fontsFailed] = useFonts(fonts);
   const phase = useSignIn((session) => session.phase);
+  const hostId = useSignIn(({ session, expired }) => (session ?? expired)?.host.id);
   useEffect(() => void restoreSession(), []);
 
   const ready = (fontsLoaded || fontsFailed) && phase !== "loading";
@@ -22,7 +23,13 @@ export function App() {
       <KeyboardProvider>
         <StatusBar style="auto" />
         <View style={styles.ground}>
-          {ready && (phase === "signedIn" ? <SignedIn /> : <SignInScreen />)}
+          {/* After a 401 the screens stay, with what was typed. Another host gets new ones. */}
+          {ready && hostId && (
+            <View key={hostId} style={phase === "signedIn" ? styles.shown : styles.hidden}>
+              <SignedIn />
+            </View>
+          )}
+          {ready && phase === "signedOut" && <SignInScreen />}
         </View>
         <DialogHost />
       </KeyboardProvider>
@@ -32,4 +39,6 @@ export function App() {
 
 const styles = StyleSheet.create((theme) => ({
   ground: { flex: 1, backgroundColor: theme.color.ground },
+  shown: { flex: 1 },
+  hidden: { display: "none" },
 }));

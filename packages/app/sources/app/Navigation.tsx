@@ -13,6 +13,7 @@ import { KeypadFormScreen } from "./keypads/KeypadFormScreen";
 import { KeypadScreen } from "./keypads/KeypadScreen";
 import { KeypadsScreen } from "./keypads/KeypadsScreen";
 import { linking } from "./linking";
+import { NoticesScreen } from "./notices/NoticesScreen";
 import { ReservationScreen } from "./reservations/detail/ReservationScreen";
 import { ReservationFormScreen } from "./reservations/form/ReservationFormScreen";
 import { ReservationsScreen } from "./reservations/list/ReservationsScreen";
@@ -125,6 +126,11 @@ export function Navigation() {
           name="DoorLog"
           component={DoorLogScreen}
           options={{ title: titles.doorLog }}
+        />
+        <Stack.Screen
+          name="Notices"
+          component={NoticesScreen}
+          options={{ title: text.notices.title }}
         />
       </Stack.Navigator>
     </NavigationContainer>

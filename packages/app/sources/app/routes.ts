@@ -28,6 +28,7 @@ export type StackRoutes = {
   ContactPicker: { guest: GuestFields };
   Keypad: { id: string };
   KeypadForm: { id?: string; thenBook?: boolean } | undefined;
+  Notices: undefined;
   DoorLog: { id: string };
 };
 

@@ -14,6 +14,8 @@ export type { Session };
 interface SignInState {
   phase: "loading" | "signedOut" | "signedIn";
   session: Session | null;
+  /** The session that a 401 ended. Its screens wait, hidden, for the same host to sign in. */
+  expired: Session | null;
   /** The server answered 401. */
   failed: boolean;
   lastServerUrl: string | null;
@@ -23,6 +25,7 @@ interface SignInState {
 export const useSignIn = create<SignInState>(() => ({
   phase: "loading",
   session: null,
+  expired: null,
   failed: false,
   lastServerUrl: null,
   lastEmail: null,
@@ -72,6 +75,7 @@ export async function signIn(form: { serverUrl: string; email: string; password:
   useSignIn.setState({
     phase: "signedIn",
     session,
+    expired: null,
     failed: false,
     lastServerUrl: serverUrl,
     lastEmail: host.email,
@@ -93,6 +97,6 @@ export async function signOut(): Promise<void> {
 /** The server no longer knows this token. The host's copy and outbox wait for the next sign-in. */
 export async function expireSession(session: Session): Promise<void> {
   if (useSignIn.getState().session?.token !== session.token) return;
-  useSignIn.setState({ phase: "signedOut", session: null, failed: true });
+  useSignIn.setState({ phase: "signedOut", session: null, expired: session, failed: true });
   await vault.clear("session");
 }

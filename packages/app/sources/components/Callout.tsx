@@ -1,3 +1,4 @@
+import type { ReactNode } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import type { Tone } from "@/theme";
@@ -11,11 +12,13 @@ interface Props {
   title: string;
   message?: string;
   icon?: IconName;
+  /** More lines, between the message and the actions. */
+  children?: ReactNode;
   /** The first is the suggested one. */
   actions?: readonly Action[];
 }
 
-export function Callout({ tone, title, message, icon, actions = [] }: Props) {
+export function Callout({ tone, title, message, icon, children, actions = [] }: Props) {
   return (
     <View role="status" aria-live="polite" style={styles.box(tone)}>
       <Icon name={icon ?? TONE_ICONS[tone]} size={20} ink={tone} />
@@ -24,6 +27,7 @@ export function Callout({ tone, title, message, icon, actions = [] }: Props) {
           {title}
         </Label>
         {message && <Label size="detail">{message}</Label>}
+        {children}
         {actions.length > 0 && (
           <View style={styles.actions}>
             {actions.map((action, index) => (

@@ -1,5 +1,5 @@
 import { focusManager, QueryClient, QueryClientProvider } from "@tanstack/react-query";
-import { useEffect, useMemo, useState, type ReactNode } from "react";
+import { useEffect, useLayoutEffect, useMemo, useState, type ReactNode } from "react";
 import { expireSession, useSignIn, type Session } from "@/auth/session";
 import { sync as text } from "@/text/en/sync";
 import { SyncContext } from "./context";
@@ -17,15 +17,19 @@ interface Props {
 
 /** Opens the signed-in host's local copy, without the network, and keeps it in sync. */
 export function SyncProvider(props: Props) {
-  const session = useSignIn((state) => state.session);
+  const session = useSignIn((state) => state.session ?? state.expired);
   const [attempt, setAttempt] = useState(0);
   if (!session) return null;
   const retry = () => setAttempt(attempt + 1);
-  return <Opening key={`${attempt} ${session.token}`} {...props} session={session} retry={retry} />;
+  return (
+    <Opening key={`${attempt} ${session.host.id}`} {...props} session={session} retry={retry} />
+  );
 }
 
 function Opening(props: Props & { session: Session; retry: () => void }) {
   const { session } = props;
+  const [first] = useState(session);
+  const signedIn = useSignIn((state) => state.session !== null);
   const [opened, setOpened] = useState<OpenEngine | Error | null>(null);
   // Without `always`, react-query holds work back whenever the device thinks that it is offline.
   const [queryClient] = useState(() => {
@@ -34,8 +38,11 @@ function Opening(props: Props & { session: Session; retry: () => void }) {
   });
 
   useEffect(() => {
-    const { host, serverUrl, token } = session;
-    const onUnauthorized = () => void expireSession(session);
+    const { host, serverUrl, token } = first;
+    function onUnauthorized(refused: string) {
+      const present = useSignIn.getState().session;
+      if (present?.token === refused) void expireSession(present);
+    }
     let wanted = true;
     const show = (result: OpenEngine | Error) => wanted && setOpened(result);
     openDeviceEngine({ hostId: host.id, serverUrl, token, onUnauthorized }, () =>
@@ -45,13 +52,18 @@ function Opening(props: Props & { session: Session; retry: () => void }) {
       wanted = false;
       void closeDeviceEngine();
     };
-  }, [session]);
+  }, [first]);
+
+  // The engine outlives a 401, as the open forms hold its versions. This runs before `Schedule`.
+  useLayoutEffect(() => {
+    if (opened && !(opened instanceof Error)) opened.resume(session);
+  }, [opened, session]);
 
   if (!opened) return props.fallback;
   if (opened instanceof Error) return props.renderError?.(opened, props.retry);
   return (
     <QueryClientProvider client={queryClient}>
-      <Schedule engine={opened} serverUrl={session.serverUrl} />
+      {signedIn && <Schedule engine={opened} serverUrl={session.serverUrl} />}
       <Open engine={opened}>{props.children}</Open>
     </QueryClientProvider>
   );

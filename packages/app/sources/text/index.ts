@@ -2,6 +2,7 @@ import { common } from "./en/common";
 import { contacts } from "./en/contacts";
 import { doors } from "./en/doors";
 import { keypads } from "./en/keypads";
+import { notices } from "./en/notices";
 import { settings } from "./en/settings";
 import { signIn } from "./en/signIn";
 import { reservation } from "./en/reservation";
@@ -17,6 +18,7 @@ export const text = {
   contacts,
   doors,
   keypads,
+  notices,
   settings,
   signIn,
   reservation,

@@ -6,7 +6,7 @@ import { useDoorActions } from "./useDoorActions";
 
 const words = text.restore;
 
-/** Why doors are on hold, and the way to release them. The notices of what was lost go below it. */
+/** Why doors are on hold, and the way to release them. */
 export function RestoreAlert({ house }: { house: House }) {
   const held = house.keypads.filter((keypad) => keypad.held);
   const actions = useDoorActions();

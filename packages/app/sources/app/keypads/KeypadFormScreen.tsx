@@ -1,6 +1,7 @@
 import {
   checkKeypad,
   DEFAULT_CODE_LENGTH,
+  keypadKindSchema,
   LIMITS,
   tidyKeypad,
   type KeypadFields,
@@ -35,7 +36,10 @@ const BLANK: KeypadFields = {
   roomLabel: "",
   serial: "",
   codeLength: DEFAULT_CODE_LENGTH,
+  kind: "room",
 };
+
+const KINDS = keypadKindSchema.options.map((value) => ({ value, label: words.kinds[value] }));
 
 const LENGTHS = Array.from({ length: LIMITS.maxCodeLength + 1 }, (_, value) => ({
   value,
@@ -54,7 +58,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
 
   const stored = keypads.find((keypad) => keypad.id === id);
   const gone = params?.id !== undefined && !stored;
-  const { draft, unsaved, setter } = useTypedFields<KeypadFields>(stored ?? BLANK);
+  const { draft, was, unsaved, setter } = useTypedFields<KeypadFields>(stored ?? BLANK);
   const fields = tidyKeypad(draft);
   const refusals = checkKeypad(fields, {
     // A refused change is not what the server holds, so putting it right must not count as one.
@@ -70,7 +74,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
     if (!navigation.isFocused()) return;
     if (refusals.length > 0) return showErrors();
     const needed = unsaved || stored?.syncState === "failed";
-    if (needed && !(await actions.save(id, fields, stored))) return;
+    if (needed && !(await actions.save(id, { fields, was: tidyKeypad(was) }, stored))) return;
     allowLeaving();
     if (params?.thenBook) navigation.replace("ReservationForm");
     else navigation.goBack();
@@ -103,9 +107,19 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
           autoCorrect={false}
         />
       </Section>
+      <Section caption={words.kind} footnote={words.kindHint[draft.kind ?? "room"]}>
+        <View style={styles.choice}>
+          <Segments
+            label={words.kind}
+            options={KINDS}
+            value={draft.kind}
+            onChange={setter("kind")}
+          />
+        </View>
+      </Section>
       <Section caption={words.codeLength}>
         <View>
-          <View style={styles.lengths}>
+          <View style={styles.choice}>
             <Segments
               label={words.codeLength}
               options={LENGTHS}
@@ -124,5 +138,5 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
 });
 
 const styles = StyleSheet.create((theme) => ({
-  lengths: { padding: theme.space.md, gap: theme.space.md },
+  choice: { padding: theme.space.md, gap: theme.space.md },
 }));

@@ -11,13 +11,13 @@ import { useTask } from "@/hooks/useTask";
 import { text } from "@/text";
 import { DoorCallouts } from "../doors/DoorCallouts";
 import { keypadRemarks } from "../doors/keypadRemarks";
+import { PinnedNotices } from "../notices/PinnedNotices";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { describeRecent, keypadOf } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
 import { AccessSection } from "./AccessSection";
 import { KeypadGone } from "./KeypadGone";
-import { KeypadNotice } from "./KeypadNotice";
 import { PairingSection } from "./PairingSection";
 import { useKeypadActions } from "./useKeypadActions";
 
@@ -44,58 +44,56 @@ export const KeypadScreen = memo(function KeypadScreen({
   const started = keypad.lastPolledAt !== null;
   const access = <AccessSection keypadId={id} house={house} />;
   return (
-    <Page refreshControl={<PullToRefresh />}>
-      <Label role="heading" size="title" face="semibold">
-        {keypad.name}
-      </Label>
-      <PhoneAlerts house={house} />
-      <RefusedChange record={keypad} onFix={deleteRefused ? undefined : edit} />
-      {house.notices
-        .filter(({ target }) => target === id)
-        .map((notice) => (
-          <KeypadNotice key={notice.id} notice={notice} house={house} />
-        ))}
-      {keypad.syncState === "pending" && (
-        <Callout tone="waiting" title={text.common.waitingToSync} />
-      )}
-      <DoorCallouts door={keypad} remarks={keypadRemarks(keypad, house)} />
-
-      {/* A door with no working controller has pairing to see to first. */}
-      {started && access}
-      <PairingSection keypad={keypad} house={house} />
-      {!started && access}
-
-      <Section caption={words.details}>
-        <Row title={words.kind} detail={words.kinds[keypad.kind]} />
-        {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
-        <Row title={words.serial}>
-          <Label face="mono" ink="secondary" selectable>
-            {keypad.serial}
-          </Label>
-        </Row>
-        <Row title={words.codeLength} detail={words.digits(keypad.codeLength)} />
-        {keypad.lastPolledAt && (
-          <Row
-            title={words.lastFetch}
-            detail={describeRecent(Date.parse(keypad.lastPolledAt), house)}
-          />
+    <>
+      <PinnedNotices target={id} />
+      <Page refreshControl={<PullToRefresh />}>
+        <Label role="heading" size="title" face="semibold">
+          {keypad.name}
+        </Label>
+        <PhoneAlerts house={house} />
+        <RefusedChange record={keypad} onFix={deleteRefused ? undefined : edit} />
+        {keypad.syncState === "pending" && (
+          <Callout tone="waiting" title={text.common.waitingToSync} />
         )}
-        {keypad.controllerVersion && (
-          <Row title={words.controllerVersion} detail={keypad.controllerVersion} />
-        )}
-        {keypad.onServer && (
-          <Row
-            title={words.log.open}
-            subtitle={words.log.openHint}
-            chevron
-            onPress={() => navigation.navigate("DoorLog", { id })}
-          />
-        )}
-      </Section>
+        <DoorCallouts door={keypad} remarks={keypadRemarks(keypad, house)} />
 
-      <Section>
-        <Row icon="trash-outline" title={words.delete} destructive onPress={remove.run} />
-      </Section>
-    </Page>
+        {/* A door with no working controller has pairing to see to first. */}
+        {started && access}
+        <PairingSection keypad={keypad} house={house} />
+        {!started && access}
+
+        <Section caption={words.details}>
+          <Row title={words.kind} detail={words.kinds[keypad.kind]} />
+          {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
+          <Row title={words.serial}>
+            <Label face="mono" ink="secondary" selectable>
+              {keypad.serial}
+            </Label>
+          </Row>
+          <Row title={words.codeLength} detail={words.digits(keypad.codeLength)} />
+          {keypad.lastPolledAt && (
+            <Row
+              title={words.lastFetch}
+              detail={describeRecent(Date.parse(keypad.lastPolledAt), house)}
+            />
+          )}
+          {keypad.controllerVersion && (
+            <Row title={words.controllerVersion} detail={keypad.controllerVersion} />
+          )}
+          {keypad.onServer && (
+            <Row
+              title={words.log.open}
+              subtitle={words.log.openHint}
+              chevron
+              onPress={() => navigation.navigate("DoorLog", { id })}
+            />
+          )}
+        </Section>
+
+        <Section>
+          <Row icon="trash-outline" title={words.delete} destructive onPress={remove.run} />
+        </Section>
+      </Page>
+    </>
   );
 });

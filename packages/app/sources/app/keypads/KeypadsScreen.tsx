@@ -13,7 +13,7 @@ import { Section } from "@/components/Section";
 import { StatusLine } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { AnyNotice } from "../AnyNotice";
+import { NoticeBar } from "../notices/NoticeBar";
 import { DoorCallouts } from "../doors/DoorCallouts";
 import { doubtRemarks } from "../doors/doubts";
 import { keypadRemarks } from "../doors/keypadRemarks";
@@ -21,7 +21,6 @@ import { RestoreAlert } from "../doors/RestoreAlert";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { describeRecent, formerDoors, type House } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
-import { isAboutKeypad } from "./KeypadNotice";
 
 const words = text.keypads;
 
@@ -29,7 +28,6 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
   const navigation = useNavigation();
   const house = useHouse();
   const { keypads } = house;
-  const notices = house.notices.filter((it) => isAboutKeypad(it, house) || it.cause === "restore");
   const add = () => navigation.navigate("KeypadForm");
 
   return (
@@ -37,9 +35,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
       <Page refreshControl={<PullToRefresh />}>
         <PhoneAlerts house={house} />
         <RestoreAlert house={house} />
-        {notices.map((notice) => (
-          <AnyNotice key={notice.id} notice={notice} house={house} />
-        ))}
+        <NoticeBar />
         {formerDoors(house).map((door) => (
           <DoorCallouts key={door.id} door={door} remarks={doubtRemarks(door, house)} />
         ))}

@@ -1,9 +1,11 @@
-import { REFUSAL_TEXT, tidyKeypad, type KeypadFields } from "@bbac/core";
+import { REFUSAL_TEXT, serialKey, tidyKeypad, type KeypadFields } from "@bbac/core";
 import { confirm, inform } from "@/dialogs";
+import type { FieldEdit } from "@/sync/fields";
 import { useEngine } from "@/sync/hooks";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { oldCodeAt } from "../doors/doubts";
+import { layOver } from "../notices/layOver";
 import { houseOf, liveReservationsAt } from "../reservations/house";
 
 const words = text.keypads;
@@ -12,12 +14,21 @@ const words = text.keypads;
 export function useKeypadActions() {
   const engine = useEngine();
 
-  async function save(id: string, fields: KeypadFields, stored: KeypadView | undefined) {
-    const retires = stored?.paired && stored.serial !== fields.serial;
-    if (retires && !(await confirm({ ...words.confirmSerial, destructive: true }))) return false;
+  /** Saves what an edit changed, or a whole new keypad. */
+  async function save(id: string, edit: FieldEdit<KeypadFields>, stored: KeypadView | undefined) {
     const was = stored && tidyKeypad(stored);
-    await engine.saveKeypad(id, tidyKeypad(fields), { basedOn: stored?.version ?? 0, was });
-    return true;
+    async function store(fields: KeypadFields) {
+      const retires = stored?.paired && serialKey(stored.serial) !== serialKey(fields.serial);
+      if (retires && !(await confirm({ ...words.confirmSerial, destructive: true }))) return false;
+      // Naming a kind counts as choosing it, which a change to another field must not do.
+      const chosen = !stored || stored.kindChosen || fields.kind !== stored.kind;
+      const saved = tidyKeypad({ ...fields, kind: chosen ? fields.kind : undefined });
+      await engine.saveKeypad(id, saved, { basedOn: stored?.version ?? 0, was });
+      return true;
+    }
+    if (!was || stored.syncState === "failed") return store(edit.fields);
+    const house = houseOf(engine.state.getState(), engine.now());
+    return layOver({ kind: "keypad", edit, standing: was, house }, store);
   }
 
   async function remove(keypad: KeypadView) {

@@ -4,7 +4,7 @@ import { Section } from "@/components/Section";
 import { confirm } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useSyncState } from "@/sync/hooks";
-import { codeMayStillWork } from "@/sync/notices";
+import { codeMayStillWork, isOnlyTrace } from "@/sync/notices";
 import { text } from "@/text";
 
 const words = text.settings;
@@ -13,12 +13,14 @@ export function AccountSection({ unsavedSettings }: { unsavedSettings: boolean }
   const session = useSignIn((state) => state.session);
   const unsynced = useSyncState((state) => state.unsynced);
   const codeMayWork = useSyncState(({ notices }) => notices.some(codeMayStillWork));
+  const onlyTrace = useSyncState(({ notices }) => notices.some(isOnlyTrace));
 
   const leave = useTask(async () => {
     const { title, yes, no, ...warnings } = words.confirmSignOut;
     const message = [
       unsynced > 0 && warnings.unsynced(unsynced),
       codeMayWork && warnings.codeMayWork,
+      onlyTrace && warnings.onlyTrace,
       unsavedSettings && warnings.unsaved,
     ]
       .filter(Boolean)

@@ -1,10 +1,11 @@
 import { checkProperty, tidyProperty, type PropertyFields } from "@bbac/core";
 import { getCalendars } from "expo-localization";
 import { memo, useState } from "react";
+import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { ClockField } from "@/components/ClockField";
+import { Column } from "@/components/Column";
 import { InputRow } from "@/components/InputRow";
-import { LostChange } from "@/components/LostChange";
 import { Page } from "@/components/Page";
 import { RefusedChange } from "@/components/RefusedChange";
 import { Row } from "@/components/Row";
@@ -17,10 +18,12 @@ import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
 import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
-import { changedFields } from "../changedFields";
+import { PinnedNotices } from "../notices/PinnedNotices";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { useHouse } from "../reservations/useHouse";
 import { AccountSection } from "./AccountSection";
+import { agreedPhone } from "./hostPhone";
+import { saveSettings } from "./saveSettings";
 
 const words = text.settings;
 
@@ -35,19 +38,25 @@ export const SettingsScreen = memo(function SettingsScreen() {
   const engine = useEngine();
   const property = useProperty();
   const house = useHouse();
-  const { draft, unsaved, setter, propose, settle } = useTypedFields<PropertyFields>(property);
+  const { draft, was, unsaved, setter, settle, discard } = useTypedFields<PropertyFields>(property);
   const fields = tidyProperty(draft);
   const refusals = checkProperty(fields);
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);
   const [savedVersion, setSavedVersion] = useState<number | null>(null);
 
   const save = useTask(async () => {
-    if (refusals.length > 0) return showErrors();
-    const movesZone = fields.timeZone !== property.timeZone;
-    if (movesZone && !(await confirm(words.confirmZone(fields.timeZone)))) return;
-    await engine.saveProperty(fields, { basedOn: property.version, was: tidyProperty(property) });
+    const typed = fields.phone === property.phone ? null : draft.phone;
+    const phone = typed ? await agreedPhone(typed, fields.country) : fields.phone;
+    if (phone === undefined) return;
+    const wanted = tidyProperty({ ...fields, phone });
+    if (checkProperty(wanted).length > 0) return showErrors();
+    const edit = { fields: wanted, was: tidyProperty(was) };
+    if (!(await saveSettings(engine, edit, property, house))) return;
     settle();
     setSavedVersion(property.version + 1);
+  });
+  const throwAway = useTask(async () => {
+    if (await confirm({ ...text.common.leaveUnsaved, destructive: true })) discard();
   });
   useHeaderAction(unsaved ? text.common.save : null, save.run);
 
@@ -76,68 +85,65 @@ export const SettingsScreen = memo(function SettingsScreen() {
   });
 
   const deviceZone = getCalendars()[0].timeZone;
-  const lost = house.notices.filter(({ target }) => target === property.id);
-  const justSaved = !unsaved && lost.length === 0 && savedVersion === property.version;
+  const saved =
+    !house.notices.some(({ target }) => target === property.id) &&
+    savedVersion === property.version;
+
+  function status() {
+    if (unsaved) {
+      const actions = [{ label: text.common.discard, onPress: throwAway.run }];
+      return <Callout tone="warning" icon="create-outline" {...words.unsaved} actions={actions} />;
+    }
+    if (property.syncState === "failed") return <RefusedChange record={property} />;
+    if (property.syncState === "pending") return <Callout tone="waiting" {...words.waiting} />;
+    return saved && <Callout tone="good" title={words.saved} />;
+  }
+  const footer = status();
 
   return (
-    <Page refusedSaves={refusedSaves}>
-      <PhoneAlerts house={house} />
-      <RefusedChange record={property} />
-      {lost.map((notice) => (
-        <LostChange
-          key={notice.id}
-          notice={notice}
-          message={words.lost}
-          redo={
-            notice.lost === "property"
-              ? {
-                  label: words.reviewLost,
-                  run: async () => {
-                    propose(changedFields(notice.fields, notice.was));
-                    return true;
-                  },
-                }
-              : undefined
-          }
-        />
-      ))}
-      {property.syncState === "pending" && (
-        <Callout tone="waiting" title={text.common.waitingToSync} />
-      )}
-      {property.syncState === "synced" && justSaved && <Callout tone="good" title={words.saved} />}
+    <>
+      <PinnedNotices target={property.id} />
+      <Page refusedSaves={refusedSaves}>
+        <PhoneAlerts house={house} />
 
-      <Section caption={words.property}>
-        <InputRow {...input("name")} autoCapitalize="words" />
-      </Section>
+        <Section caption={words.property}>
+          <InputRow {...input("name")} autoCapitalize="words" />
+          <InputRow {...input("phone")} inputMode="tel" hint={words.phoneHint} />
+        </Section>
 
-      <Section caption={words.defaults}>
-        <Row {...time("defaultCheckIn")} />
-        <Row {...time("defaultCheckOut")} />
-        <ToggleRow {...toggle("defaultSms")} />
-        <ToggleRow {...toggle("defaultEmail")} />
-      </Section>
+        <Section caption={words.defaults}>
+          <Row {...time("defaultCheckIn")} />
+          <Row {...time("defaultCheckOut")} />
+          <ToggleRow {...toggle("defaultSms")} />
+          <ToggleRow {...toggle("defaultEmail")} />
+        </Section>
 
-      <Section caption={words.messages} footnote={words.placeholders}>
-        <InputRow {...input("smsTemplate")} multiline scrollEnabled={false} />
-        <InputRow {...input("emailSubject")} />
-        <InputRow {...input("emailTemplate")} multiline scrollEnabled={false} />
-      </Section>
+        <Section caption={words.messages} footnote={words.placeholders}>
+          <InputRow {...input("smsTemplate")} multiline scrollEnabled={false} />
+          <InputRow {...input("emailSubject")} />
+          <InputRow {...input("emailTemplate")} multiline scrollEnabled={false} />
+        </Section>
 
-      <Section caption={words.region}>
-        <InputRow {...input("timeZone")} {...VERBATIM} />
-        {deviceZone && deviceZone !== fields.timeZone && (
-          <Row
-            icon="locate-outline"
-            title={words.useDeviceZone}
-            subtitle={deviceZone}
-            onPress={() => setter("timeZone")(deviceZone)}
-          />
-        )}
-        <InputRow {...input("locale")} {...VERBATIM} hint={words.localeHint} />
-        <InputRow {...input("country")} {...VERBATIM} hint={words.countryHint} />
-      </Section>
+        <Section caption={words.region}>
+          <InputRow {...input("timeZone")} {...VERBATIM} />
+          {deviceZone && deviceZone !== fields.timeZone && (
+            <Row
+              icon="locate-outline"
+              title={words.useDeviceZone}
+              subtitle={deviceZone}
+              onPress={() => setter("timeZone")(deviceZone)}
+            />
+          )}
+          <InputRow {...input("locale")} {...VERBATIM} hint={words.localeHint} />
+          <InputRow {...input("country")} {...VERBATIM} hint={words.countryHint} />
+        </Section>
 
-      <AccountSection unsavedSettings={unsaved} />
-    </Page>
+        <AccountSection unsavedSettings={unsaved} />
+      </Page>
+      {/* Below the page, so that it is always in view and moves no field as it comes. */}
+      {footer && <Column style={styles.footer}>{footer}</Column>}
+    </>
   );
 });
+
+const styles = StyleSheet.create((theme) => ({ footer: { paddingVertical: theme.space.sm } }));

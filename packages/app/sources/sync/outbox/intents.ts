@@ -75,10 +75,10 @@ export function isFulfilled(intent: Intent, record: MaybeRecord): boolean {
  * like that anyway. A lost cancel comes first, since the code still works.
  */
 export function lostIntent(intents: readonly Intent[], record: MaybeRecord): Intent | undefined {
-  const lost = [intents.find(({ type }) => type === "cancel"), intents.at(-1)].find(
+  const last = intents.at(-1);
+  return [intents.find(({ type }) => type === "cancel"), last && inPlaceOf(intents[0], last)].find(
     (intent) => intent && !isFulfilled(intent, record),
   );
-  return lost && inPlaceOf(intents[0], lost);
 }
 
 /** An edit that stands for earlier ones too starts from where the first of them did. */

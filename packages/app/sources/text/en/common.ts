@@ -1,5 +1,3 @@
-import { REFUSAL_TEXT } from "@bbac/core";
-
 export const common = {
   appName: "Door Codes",
   add: "Add",
@@ -41,15 +39,6 @@ export const common = {
     `${count} ${unit}${count === 1 ? "" : "s"}`,
   waitingToSync: "Waiting to sync",
   notSaved: "Not saved",
-  doAgain: "Do it again",
-  lostBecause: {
-    conflict: REFUSAL_TEXT.version_conflict,
-    restore: "Lost when the server was restored",
-    damage: "Damaged in this phone's storage",
-  },
-  unreadable: "A change, perhaps a cancel or a delete, may not have reached the server. Check it.",
-  unreadableUnknown:
-    "A change may not have reached the server. Check what you last added, changed or cancelled.",
   leaveUnsaved: {
     title: "Discard your changes?",
     yes: "Discard",

@@ -27,6 +27,10 @@ export const keypads = {
   details: "Details",
   kind: "Kind",
   kinds: { room: "Room", entrance: "Shared entrance" },
+  kindHint: {
+    room: "One party at a time. Only the guests who are booked into it get its code.",
+    entrance: "A door that guests share. New reservations open it as well as their room.",
+  },
   access: {
     caption: "Who can open it",
     nobody: "No guest now",
@@ -84,15 +88,6 @@ export const keypads = {
     paired: `Its controller is retired, and ${retires}`,
     history: "Past reservations keep its name.",
     yes: "Delete",
-  },
-  lost: {
-    edit: ({ name, roomLabel, serial, codeLength }: KeypadFields) =>
-      `Your change was not saved: ${[name, roomLabel, serial, digits(codeLength)].filter(Boolean).join(", ")}`,
-    delete: (name: string) => `${name} was not deleted`,
-    pairing: (name: string) =>
-      `${name}: a controller that you retired or replaced is paired again. Retire it before you ` +
-      "release this door, then pair the right one.",
-    retire: "Retire",
   },
   log: {
     open: "Door log",

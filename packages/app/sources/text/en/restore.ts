@@ -5,7 +5,8 @@ export const restore = {
   title: "The server was restored from a backup",
   held: (doors: string[]) =>
     `On hold: ${doors.join(", ")}. A door on hold keeps the codes that it had, and gets no changes.`,
-  redoThenRelease: "Redo what was lost, below, and check your reservations. Then release.",
+  redoThenRelease:
+    "Redo the changes that did not take effect, and check your reservations. Then release.",
   checkThenRelease:
     "This phone knows of nothing more that was lost. Check your reservations, then release.",
   release: releaseLabel,

@@ -5,6 +5,16 @@ const changes = (count: number) => (count === 1 ? "1 change has" : `${count} cha
 export const settings = {
   property: "Property",
   name: "Property name",
+  phone: "Your phone number",
+  phoneHint: "Guests see it on each door's panel, and in messages that have {hostphone}",
+  phoneDoubt: {
+    title: "Check your number",
+    meant: (number: string) => `Did you mean ${number}?`,
+    notMobile: (number: string) =>
+      `${number} is not a known mobile number. It may be a landline, or lack a digit.`,
+    use: (number: string) => `Use ${number}`,
+    keep: (number: string) => `Keep ${number}`,
+  },
   defaults: "New reservations",
   defaultCheckIn: "Default check-in time",
   defaultCheckOut: "Default check-out time",
@@ -24,9 +34,8 @@ export const settings = {
   placeholders: `Filled in for each guest: ${PLACEHOLDERS.map((name) => `{${name}}`).join(" ")}`,
   account: "Account",
   saved: "Settings saved",
-  lost: "Your change to the settings was not saved",
-  openLost: "Open Settings",
-  reviewLost: "Put it back in the form",
+  unsaved: { title: "Not saved yet", message: "The earlier settings apply until you tap Save." },
+  waiting: { title: "Waiting to sync", message: "Messages use the earlier settings until then." },
   confirmZone: (timeZone: string) => ({
     title: `Change the time zone to ${timeZone}?`,
     message:
@@ -42,6 +51,9 @@ export const settings = {
     codeMayWork:
       "A change did not take effect, so a code that you took back may still work. " +
       "See the notice on the Reservations tab.",
+    onlyTrace:
+      "The restored server lacks a reservation or keypad that only this phone remembers. " +
+      "Signing out forgets it, so redo it first from the notice on the Reservations tab.",
     unsaved: "Your changes to the settings are not saved.",
     yes: "Sign out anyway",
     no: "Stay signed in",

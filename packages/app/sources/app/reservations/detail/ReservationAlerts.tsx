@@ -6,7 +6,6 @@ import { text } from "@/text";
 import { TroubleAlerts } from "../../doors/TroubleAlerts";
 import { PhoneAlerts } from "../../PhoneAlerts";
 import { guestHasOlderDetails } from "../delivery";
-import { ReservationNotice } from "../ReservationNotice";
 import { cancelIsPending, doubleBooking } from "../warnings";
 import type { DetailProps } from "./detailProps";
 
@@ -25,11 +24,6 @@ export function ReservationAlerts({ reservation, house, onFix, onSend }: Props) 
     <>
       <PhoneAlerts house={house} />
       <RefusedChange record={reservation} onFix={onFix} />
-      {house.notices
-        .filter(({ target }) => target === reservation.id)
-        .map((notice) => (
-          <ReservationNotice key={notice.id} notice={notice} house={house} />
-        ))}
       {offline && cancelIsPending(reservation, house) && (
         <Callout tone="warning" title={text.reservations.cancelPending} />
       )}

@@ -11,6 +11,7 @@ import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
 import { useEngine, useReservation } from "@/sync/hooks";
 import { text } from "@/text";
+import { PinnedNotices } from "../../notices/PinnedNotices";
 import type { ScreenProps } from "../../routes";
 import { useHouse } from "../useHouse";
 import { DeliverySection } from "./DeliverySection";
@@ -49,37 +50,58 @@ export const ReservationScreen = memo(function ReservationScreen({
     navigation.goBack();
   });
 
-  if (!reservation) return <EmptyState icon="bed-outline" title={words.gone} />;
+  if (!reservation) {
+    return (
+      <>
+        <PinnedNotices target={id} />
+        <EmptyState icon="bed-outline" title={words.gone} />
+      </>
+    );
+  }
 
   const detail = { reservation, house };
   const channels = channelsOf(reservation).map((channel) => text.reservations.channel[channel]);
   return (
-    <Page refreshControl={<PullToRefresh />}>
-      <ReservationAlerts
-        {...detail}
-        onFix={live || !reservation.onServer ? edit : undefined}
-        onSend={send.run}
-      />
-      <Summary {...detail} />
-      <DoorsSection {...detail} />
-      {!refused && <ShortcutsSection {...detail} />}
-      <DeliverySection {...detail} onSend={send.run} />
-      <Section caption={words.details}>
-        <Row title={text.reservationForm.phone} detail={reservation.guest.phone ?? words.noValue} />
-        <Row title={text.reservationForm.email} detail={reservation.guest.email ?? words.noValue} />
-        <Row title={words.channels} detail={channels.join(", ")} />
-        {reservation.note !== "" && (
-          <Row title={text.reservationForm.note} subtitle={reservation.note} />
-        )}
-        <Row title={words.sync} detail={words.syncState[reservation.syncState]} />
-      </Section>
-      <Section>
-        {live ? (
-          <Row icon="close-circle-outline" title={words.cancel} destructive onPress={cancel.run} />
-        ) : (
-          <Row icon="trash-outline" title={text.common.delete} destructive onPress={remove.run} />
-        )}
-      </Section>
-    </Page>
+    <>
+      <PinnedNotices target={id} />
+      <Page refreshControl={<PullToRefresh />}>
+        <ReservationAlerts
+          {...detail}
+          onFix={live || !reservation.onServer ? edit : undefined}
+          onSend={send.run}
+        />
+        <Summary {...detail} />
+        <DoorsSection {...detail} />
+        {!refused && <ShortcutsSection {...detail} />}
+        <DeliverySection {...detail} onSend={send.run} />
+        <Section caption={words.details}>
+          <Row
+            title={text.reservationForm.phone}
+            detail={reservation.guest.phone ?? words.noValue}
+          />
+          <Row
+            title={text.reservationForm.email}
+            detail={reservation.guest.email ?? words.noValue}
+          />
+          <Row title={words.channels} detail={channels.join(", ")} />
+          {reservation.note !== "" && (
+            <Row title={text.reservationForm.note} subtitle={reservation.note} />
+          )}
+          <Row title={words.sync} detail={words.syncState[reservation.syncState]} />
+        </Section>
+        <Section>
+          {live ? (
+            <Row
+              icon="close-circle-outline"
+              title={words.cancel}
+              destructive
+              onPress={cancel.run}
+            />
+          ) : (
+            <Row icon="trash-outline" title={text.common.delete} destructive onPress={remove.run} />
+          )}
+        </Section>
+      </Page>
+    </>
   );
 });

@@ -2,9 +2,7 @@ import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { Column } from "@/components/Column";
-import { codeMayStillWork } from "@/sync/notices";
 import { text } from "@/text";
-import { AnyNotice } from "../../AnyNotice";
 import { DoorCallouts } from "../../doors/DoorCallouts";
 import { oldCodeAt, retiredRemarks } from "../../doors/doubts";
 import { OutOfTouchAlerts } from "../../doors/OutOfTouchAlerts";
@@ -16,15 +14,11 @@ import { allDoors, type House } from "../house";
 export function ListAlerts({ house }: { house: House }) {
   const doors = allDoors(house);
   const behind = doors.filter((door) => oldCodeAt(door, house));
-  const notices = house.notices.filter((it) => codeMayStillWork(it) || it.cause === "restore");
   return (
     <Column style={styles.alerts}>
       <TroubleAlerts keypads={house.keypads} house={house} />
       <OutOfTouchAlerts house={house} />
       <RestoreAlert house={house} />
-      {notices.map((notice) => (
-        <AnyNotice key={notice.id} notice={notice} house={house} />
-      ))}
       {behind.length > 0 && (
         <Callout
           tone="warning"

@@ -12,6 +12,7 @@ import { PullToRefresh } from "@/components/PullToRefresh";
 import { SearchField } from "@/components/SearchField";
 import { Segments } from "@/components/Segments";
 import { text } from "@/text";
+import { NoticeBar } from "../../notices/NoticeBar";
 import { PhoneAlerts } from "../../PhoneAlerts";
 import { useHouse } from "../useHouse";
 import { ListAlerts } from "./ListAlerts";
@@ -59,6 +60,7 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
     <View style={styles.screen}>
       <Column style={styles.controls}>
         <PhoneAlerts house={house} />
+        <NoticeBar />
         <SearchField label={text.reservations.search} value={query} onChange={setQuery} />
         {!searching && (
           <Segments
