@@ -6,6 +6,7 @@ export * from "./grants/confirmation";
 export * from "./grants/grant";
 export * from "./grants/turns";
 export * from "./guests/destinations";
+export * from "./guests/emails";
 export * from "./guests/holdings";
 export * from "./guests/rules";
 export * from "./keypads/doorState";

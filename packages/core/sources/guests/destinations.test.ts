@@ -1,7 +1,7 @@
 import fc from "fast-check";
 import { describe, expect, it } from "vitest";
 import { SEEDED } from "../testing/examples";
-import { channelsOf, destinationOf, isEmail, tidyEmail, tidyGuest, toE164 } from "./destinations";
+import { channelsOf, destinationOf, tidyGuest, toE164 } from "./destinations";
 
 describe("a phone number", () => {
   it.each([
@@ -37,25 +37,6 @@ describe("a phone number", () => {
       SEEDED,
     );
   });
-});
-
-describe("an email address", () => {
-  it("is read as it is pasted", () => {
-    expect(tidyEmail(" MAILTO:Marta.Ruiz@Example.com\u200b\n")).toBe("marta.ruiz@example.com");
-  });
-
-  it.each(["marta+stay@example.com", "o'brien@mail.example.co.uk"])("can be %s", (text) =>
-    expect(isEmail(text)).toBe(true),
-  );
-
-  it.each([
-    "marta",
-    "marta@example",
-    "marta ruiz@example.com",
-    "a@example.com, b@example.com",
-    "a@example.com\nBcc: b@example.com",
-    `${"a".repeat(243)}@example.com`,
-  ])("cannot be %j", (text) => expect(isEmail(text)).toBe(false));
 });
 
 describe("a guest", () => {

@@ -1,10 +1,7 @@
 import { isSupportedCountry, parsePhoneNumberFromString } from "libphonenumber-js";
-import { z } from "zod";
 import type { Channel, GuestFields, ReservationFields } from "../api/records";
 import { tidyLine } from "../textRules";
-
-const MAX_EMAIL_LENGTH = 254;
-const emailSchema = z.email().max(MAX_EMAIL_LENGTH);
+import { tidyEmail } from "./emails";
 
 export const isCountry = (code: string): boolean => isSupportedCountry(code);
 
@@ -16,13 +13,6 @@ export function toE164(typed: string, country: string | null): string | null {
   const phone = parsePhoneNumberFromString(text, { defaultCountry, extract: false });
   return phone?.isPossible() ? phone.number : null;
 }
-
-export const tidyEmail = (typed: string): string =>
-  tidyLine(typed)
-    .replace(/^mailto:/i, "")
-    .toLowerCase();
-
-export const isEmail = (text: string): boolean => emailSchema.safeParse(text).success;
 
 /** A number that cannot be read stays as typed, so that the rules can name it. */
 export function tidyPhone(typed: string | null, country: string | null): string | null {

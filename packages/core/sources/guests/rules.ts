@@ -3,7 +3,8 @@ import type { GuestFields } from "../api/records";
 import { LIMITS } from "../limits";
 import { fieldRefusals, type Refusal } from "../refusals";
 import { boundedText, requiredText } from "../textRules";
-import { isEmail, toE164 } from "./destinations";
+import { toE164 } from "./destinations";
+import { isEmail } from "./emails";
 
 export const phoneRule = z
   .string()

@@ -28,3 +28,15 @@ export const reservation = (
   note: "",
   ...changes,
 });
+
+export const VALID_EMAILS = [
+  "marta+stay@example.com",
+  "o'brien@mail.example.com",
+  "jana@müller.example.com",
+  "josé@example.com",
+  "用户@例子.example.com",
+  "smith&sons@example.com",
+  "a!#$%*/=?^_`{|}~-z@example.com",
+  '"marta.ruiz,jr"@example.com',
+  "marta@[127.0.0.1]",
+];

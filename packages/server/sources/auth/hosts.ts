@@ -1,7 +1,8 @@
-import { isEmail, tidyEmail } from "@bbac/core";
+import { isEmail } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import { openDatabase, type DataOptions } from "../database/open";
 import type { Queries } from "../database/tables";
+import { accountAddress } from "./accountAddress";
 import { hashPassword } from "./passwords";
 
 const MIN_PASSWORD_LENGTH = 8;
@@ -19,7 +20,7 @@ export async function insertHost(db: Queries, email: string, passwordHash: strin
 const credentialCommand =
   (store: (db: Queries, email: string, passwordHash: string) => Promise<void>) =>
   async (options: DataOptions, typedEmail: string, password: string): Promise<void> => {
-    const email = tidyEmail(typedEmail);
+    const email = accountAddress(typedEmail);
     if (!isEmail(email)) throw new Error("Enter an email address like name@example.com");
     if ([...password.trim()].length < MIN_PASSWORD_LENGTH) {
       throw new Error(`Use a password of at least ${MIN_PASSWORD_LENGTH} characters`);

@@ -1,21 +1,16 @@
-import {
-  MINUTE,
-  signInReplySchema,
-  signInRequestSchema,
-  tidyEmail,
-  type SignInRequest,
-} from "@bbac/core";
+import { MINUTE, signInReplySchema, signInRequestSchema, type SignInRequest } from "@bbac/core";
 import type { FastifyRequest } from "fastify";
 import { noContent, refused, type Api } from "../http/api";
 import { signInFailed } from "../http/errors";
 import { limitGuesses } from "../http/guessLimit";
 import { digest } from "../secrets";
 import type { Store } from "../store/store";
+import { accountAddress } from "./accountAddress";
 import { closeSession, findHost, openSession } from "./sessions";
 
 // Never by account alone, or a stranger could lock a host out.
 const addressAndAccount = ({ ip, body }: FastifyRequest) =>
-  digest(`${ip} ${tidyEmail((body as SignInRequest).credential.email)}`);
+  digest(`${ip} ${accountAddress((body as SignInRequest).credential.email)}`);
 
 export function signInRoute(app: Api, store: Store): void {
   const timeWindow = 5 * MINUTE;

@@ -1,4 +1,4 @@
-import { tidyEmail, toIso, type Device, type SignInReply, type SignInRequest } from "@bbac/core";
+import { toIso, type Device, type SignInReply, type SignInRequest } from "@bbac/core";
 import type { FastifyRequest } from "fastify";
 import type { HostRow, Queries } from "../database/tables";
 import { signInFailed } from "../http/errors";
@@ -6,6 +6,7 @@ import { findOrCreateProperty } from "../property/property";
 import { digest, newToken } from "../secrets";
 import { dropEndedSessionsReceipts } from "../store/receipts";
 import type { Store } from "../store/store";
+import { accountAddress, readableAddress } from "./accountAddress";
 import { passwordMatches } from "./passwords";
 
 declare module "fastify" {
@@ -35,13 +36,14 @@ export async function findHost(
   const host = await db
     .selectFrom("hosts")
     .selectAll()
-    .where("email", "=", tidyEmail(email))
+    .where("email", "=", accountAddress(email))
     .executeTakeFirst();
   return (await passwordMatches(password, host?.passwordHash ?? null)) && host ? host : null;
 }
 
 export function openSession(store: Store, host: HostRow, device?: Device): Promise<SignInReply> {
-  const { id, email, passwordHash } = host;
+  const { id, passwordHash } = host;
+  const email = readableAddress(host.email);
   return store.db.transaction().execute(async (db) => {
     // Locks the host, so that a sign-in cannot slip past a change of password.
     await db

@@ -1,4 +1,6 @@
+import { VALID_EMAILS } from "@bbac/core/testing";
 import { describe, expect, test } from "vitest";
+import { startServer } from "..";
 import { startServerProcess, startSmtpServer } from "../testing";
 import { makeCertificate, openssl } from "../testing/certificate";
 import { newSqlite } from "../testing/databases";
@@ -30,6 +32,22 @@ async function mailThrough(scheme, smtpOptions, { trusted = true } = {}) {
   const { deliveries } = await ok(host.send(await host.book(await host.addKeypad()), ["email"]));
   return { error: deliveries[0].error, signIns, received: smtp.messages.length };
 }
+
+test("every form of valid address gets its mail", async () => {
+  const smtp = closedAfterTest(await startSmtpServer());
+  const storage = await newSqlite();
+  const { url } = closedAfterTest(
+    await startServer({ ...storage, env: smtp.env, port: 0, now: () => NINTH_OF_JUNE }),
+  );
+  const host = await signInAt(url, storage);
+  for (const email of VALID_EMAILS) {
+    const guest = { displayName: "Jana", email };
+    const reservation = await host.book(await host.addKeypad(), { guest, sendSms: false });
+    const { deliveries } = await ok(host.send(reservation, ["email"]));
+    expect.soft(deliveries, email).toMatchObject([{ state: "sent", error: null }]);
+  }
+  expect(smtp.messages.map(({ to }) => to)).toEqual(VALID_EMAILS.map((email) => [email]));
+});
 
 describe.skipIf(!openssl)("mail to another machine", () => {
   const STARTTLS = { disabledCommands: [] };
