@@ -27,6 +27,12 @@ function mobileNumber(international: string): string | null {
   return phone && (type === "MOBILE" || type === "FIXED_LINE_OR_MOBILE") ? phone.number : null;
 }
 
+/** Spain, Denmark and others have no 0 to drop, so the library leaves one that is typed. */
+function withoutTrunkZero(international: string): string {
+  const code = parsePhoneNumberFromString(international)?.countryCallingCode;
+  return code ? international.replace(`+${code}0`, `+${code}`) : international;
+}
+
 /** The international numbers that the host may have meant, likeliest first. */
 function readings(typed: string, country: string | null): string[] {
   const text = typed.normalize("NFKC");
@@ -35,13 +41,16 @@ function readings(typed: string, country: string | null): string[] {
     country && isSupportedCountry(country) && !text.includes("+")
       ? [getCountryCallingCode(country) + digits]
       : [];
-  return [...atHome, digits, digits.replace(EXIT_CODE, "")].map(
-    (reading) => `+${reading.replace(FORMER_TRUNK, "52")}`,
-  );
+  return [...atHome, digits, digits.replace(EXIT_CODE, "")].flatMap((reading) => [
+    `+${reading.replace(FORMER_TRUNK, "52")}`,
+    withoutTrunkZero(`+${reading}`),
+  ]);
 }
 
 export function judgePhone(typed: string, country: string | null): PhoneJudgement {
-  const asTyped = toE164(typed, country);
+  const read = toE164(typed, country);
+  // The rules refuse a number that would lose another digit when it is read again.
+  const asTyped = read && toE164(read, null) === read ? read : null;
   if (asTyped && mobileNumber(asTyped) === asTyped) return { is: "mobile", number: asTyped };
   const number = readings(typed, country).map(mobileNumber).find(Boolean);
   if (number) return { is: "proposal", number, asTyped };
