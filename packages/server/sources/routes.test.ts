@@ -20,6 +20,7 @@ function everyCall(room, reservation) {
     reason: "early",
     reservationId: reservation.id,
   };
+  const noon = { date: "2027-06-10", time: "12:00" };
   const credential = { email: "host@example.com", password: "correct horse battery" };
   return Object.entries({
     "GET /health": ["/health"],
@@ -45,6 +46,16 @@ function everyCall(room, reservation) {
     ],
     "DELETE /reservations/{id}": [`/reservations/${reservation.id}?version=1`],
     "POST /reservations/{id}/send": [`/reservations/${reservation.id}/send`, { channels: ["sms"] }],
+    "POST /reservations/{id}/shared": [
+      `/reservations/${reservation.id}/shared`,
+      {
+        guestName: "Inés",
+        accessCode: "482913",
+        checkIn: noon,
+        checkOut: noon,
+        keypadIds: [room.id],
+      },
+    ],
     "GET /schedule/{serial}": [schedule],
     "PUT /schedule/{serial}": [schedule],
     "DELETE /schedule/{serial}": [schedule],

@@ -1,42 +1,83 @@
 import fc from "fast-check";
-import moment from "moment-timezone";
 import { describe, expect, it } from "vitest";
+import { handoverOf } from "../guests/holdings";
 import { newProperty } from "../property/defaults";
 import { SEEDED, reservation } from "../testing/examples";
-import { formatWallClock } from "../time/format";
 import { composeMessage } from "./compose";
+import { isGsm7 } from "./gsm";
 import { PLACEHOLDERS } from "./template";
 
+const LOCALES = "en en-12 es pt fr de pl cs tr el ru uk he ar-EG fa hi bn th my ja ko zh".split(
+  " ",
+);
+
 const casa = { ...newProperty({ timeZone: "Europe/Madrid", locale: "en-GB" }), name: "Casa Azul" };
-const keypad = { name: "Keypad 1", roomLabel: "Room 1" };
+const keypads = [
+  { id: "front", kind: "entrance", name: "Front door", roomLabel: "Room 9" },
+  { id: "room1", kind: "room", name: "Keypad 1", roomLabel: "Room 1" },
+  { id: "room2", kind: "room", name: "Garden", roomLabel: "" },
+] as const;
 
 const compose = (property = {}, changes = {}) =>
-  composeMessage({ ...casa, ...property }, keypad, reservation(changes));
+  composeMessage({ ...casa, ...property }, keypads, { guestHolds: {}, ...reservation(changes) });
+
+const heldAnotherCode = {
+  guestHolds: { sms: handoverOf(reservation({ accessCode: "750316" }), "sms", casa.timeZone, 0) },
+};
 
 const dates = (property = {}, changes = {}) =>
   compose({ smsTemplate: "{checkin} / {checkout}", ...property }, changes).sms;
 
 describe("the default messages", () => {
-  it("give the guest the code, the room and the window", () => {
-    const { sms, emailSubject, emailText } = compose({}, { accessCode: "004827" });
-    expect(sms).toBe(
-      "Hello Ines Valcarce, your door code for Room 1 at Casa Azul is 004827. " +
-        "It works from 10 June 2027 15:00 to 12 June 2027 11:00.",
-    );
-    expect(emailSubject).toBe("Your door code for Casa Azul");
-    expect(emailText).toContain("for Room 1 is 004827.");
-    expect(emailText).toContain("from 10 June 2027 15:00 to 12 June 2027 11:00.");
+  const phone = "+34612345678";
+
+  it("give the guest the code, every door and the window", () => {
+    const changes = { accessCode: "004827", extraKeypadIds: ["room2", "front"] };
+    expect(compose({}, changes)).toEqual({
+      sms:
+        "Door code 004827 for Ines Valcarce. It opens Room 1, Garden & Front door at Casa Azul " +
+        "from 10 June 2027 15:00 to 12 June 2027 11:00.",
+      emailSubject: "Your door code for Casa Azul",
+      emailText:
+        "Your door code is 004827.\n\nWelcome, Ines Valcarce. The code opens Room 1, Garden & " +
+        "Front door from 10 June 2027 15:00 to 12 June 2027 11:00. Type it on the keypad and the " +
+        "door opens.\n\nSee you soon,\nCasa Azul",
+    });
   });
 
-  it("fit one GSM-7 SMS", () => {
-    const { sms } = composeMessage(newProperty(), keypad, reservation());
-    expect(sms).toMatch(/^[A-Za-z0-9 .,:&]{1,160}$/);
+  it("give the host's number if there is one", () => {
+    const { sms, emailText } = compose({ phone }, { extraKeypadIds: ["front"] });
+    expect(sms).toMatch(/11:00\.\nQuestions\? Call \+34612345678$/);
+    expect(sms.length).toBeLessThanOrEqual(160);
+    expect(emailText).toContain(`opens.\n\nQuestions? Call ${phone}\n\nSee you`);
   });
 
-  it("name the keypad when it has no room label", () => {
-    expect(composeMessage(casa, { ...keypad, roomLabel: "" }, reservation()).sms).toContain(
-      "Keypad 1",
+  it("say when they are an update", () => {
+    for (const text of Object.values(compose({}, heldAnotherCode))) {
+      expect(text).toMatch(/^Update: \w/);
+    }
+  });
+
+  it("have the code in their first 60 characters, however long the names are", () => {
+    const name = "N".repeat(200);
+    const guest = { ...reservation().guest, displayName: name };
+    const { sms, emailText } = compose(
+      { name },
+      { ...heldAnotherCode, guest, accessCode: "48291357" },
     );
+    for (const text of [sms, emailText]) expect(text.slice(0, 60)).toContain("48291357");
+  });
+
+  it("keep the SMS in the GSM-7 alphabet in any language and month", () => {
+    for (const locale of LOCALES) {
+      for (const month of ["02", "08", "10"]) {
+        const changes = { ...heldAnotherCode, checkInAt: `2027-${month}-10T13:00Z` };
+        expect(compose({ locale, phone }, changes).sms).toSatisfy(isGsm7);
+      }
+    }
+    const august = { checkInAt: "2027-08-10T13:00Z" };
+    expect(compose({ locale: "fr" }, august).sms).toContain("from 2027-08-10 15:00");
+    expect(dates({ locale: "fr" }, august)).toContain("10 août 2027 15:00");
   });
 });
 
@@ -68,21 +109,27 @@ describe("dates in a message", () => {
   });
 
   it("leave the code and the times in ASCII digits in every language", () => {
-    expect(moment.locales().length).toBeGreaterThan(100);
-    for (const locale of moment.locales()) {
-      expect(compose({ locale }).sms).toMatch(/ 482913\. .* 15:00 to .* 11:00\.$/);
+    for (const locale of LOCALES) {
+      expect(compose({ locale }).emailText).toMatch(/ 482913\..*2027.* 15:00 to .* 11:00\./s);
     }
-  });
-
-  it("do not change the language of other dates", () => {
-    compose({ locale: "es" });
-    expect(formatWallClock({ date: "2027-06-10", time: "15:00" }, "MMMM")).toBe("June");
   });
 });
 
 describe("a template", () => {
   it("takes placeholders in any case, with spaces, any number of times", () => {
     expect(compose({ smsTemplate: "{ Code } {CODE} {{code}}" }).sms).toBe("482913 482913 {482913}");
+  });
+
+  it("names the room alone, by its keypad if it has no label", () => {
+    const room = (keypadId) =>
+      compose({ smsTemplate: "{room}" }, { keypadId, extraKeypadIds: ["front"] }).sms;
+    expect([room("room1"), room("room2")]).toEqual(["Room 1", "Garden"]);
+  });
+
+  it("never loses a line with the code for want of the host's number", () => {
+    expect(compose({ smsTemplate: "Ring {hostphone}\n{code}, or {hostphone}" }).sms).toBe(
+      "482913, or",
+    );
   });
 
   it("leaves other braces as they are", () => {

@@ -239,3 +239,22 @@ it.each([
   const checks = [checkCancel, checkDelete, checkSend];
   expect(checks.map((check) => check(it, now)?.code)).toEqual(expected);
 });
+
+describe("an edit that moves check-out into the past", () => {
+  const savedAt = start + 30 * HOUR;
+  const movedTo = (checkOut: number, context = {}) =>
+    broken(
+      { checkInAt: toIso(checkOut - DAY), checkOutAt: toIso(checkOut) },
+      { previous: ines, savedAt, now: savedAt, ...context },
+    );
+
+  it("may go back a day, and no further", () => {
+    expect(movedTo(savedAt - DAY)).toEqual([]);
+    expect(movedTo(savedAt - DAY - 1)).toEqual(["checkOutAt: check_out_past"]);
+    expect(movedTo(savedAt - 365 * DAY)).toEqual(["checkOutAt: check_out_past"]);
+  });
+
+  it("is judged by when it was saved, so a check-out made offline still syncs", () => {
+    expect(movedTo(savedAt, { now: savedAt + 30 * HOUR })).toEqual([]);
+  });
+});

@@ -1,3 +1,4 @@
+import { holdingsOf, newProperty } from "@bbac/core";
 import { sql } from "kysely";
 import { join } from "node:path";
 import { describe, expect, test } from "vitest";
@@ -17,6 +18,14 @@ const [synced, , polled] = recorded;
 const room = synced.reply.keypads[1];
 const [reservation] = synced.reply.reservations;
 const setOnRoom = (columns) => `update "keypads" set ${columns} where "id" = '${room.id}'`;
+
+const TEXTS = ["smsTemplate", "emailSubject", "emailTemplate"];
+
+/** Its texts were the defaults of their day, and an upgrade gives it today's. */
+const withNewTexts = (reply) =>
+  JSON.parse(JSON.stringify(reply), (key, value) =>
+    TEXTS.includes(key) ? newProperty()[key] : value,
+  );
 
 const serveOn = async (storage) =>
   closedAfterTest(await startServer({ ...storage, port: 0, now: () => NINTH_OF_JUNE })).url;
@@ -40,12 +49,42 @@ onBothDatabases((newStorage) => {
       } of recorded) {
         const call = callerOf(url, token, headers);
         const { cursor, ...records } = reply;
-        expect(await ok(call(method, path, body ?? undefined))).toMatchObject(records);
+        expect(await ok(call(method, path, body ?? undefined))).toMatchObject(
+          withNewTexts(records),
+        );
         // A cursor's text is the server's own business, but one that a phone has kept must still work.
         if (cursor)
           expect(await ok(call("GET", `/sync?since=${cursor}`))).not.toHaveProperty("reset");
       }
       await ok(callerOf(url)("POST", "/auth/session", { credential: TEST_HOST }));
+    });
+
+    test("has rooms of no chosen kind, and tells old phones what each guest holds", async () => {
+      const { sync, keypad } = await upgraded();
+      expect(await keypad()).toMatchObject({ kind: "room", kindChosen: false });
+      const { property, reservations } = await sync(synced.reply.cursor);
+      expect(property).toMatchObject({ version: 2, phone: null });
+      expect(reservations).toMatchObject([{ version: 1, byHand: false }]);
+      expect(holdingsOf(reservations[0], property.timeZone)).toMatchObject([
+        { route: "sms", is: "nothing" },
+        { route: "email", is: "current", held: { at: synced.reply.serverTime } },
+      ]);
+    });
+
+    test("keeps a host's own text, and credits no earlier message with the last one's words", async () => {
+      const { sync } = await upgraded(
+        `update "properties" set "settings" = replace("settings", 'Hello {guest}, your', 'Hi, your')`,
+        `update "deliveries" set "state" = 'sent', "sendKey" = 'earlier', "attemptedAt" = 1 where "channel" = 'sms'`,
+        `update "reservations" set "guestEmail" = 'new@example.com', "accessCode" = '750316'`,
+      );
+      const { property, reservations } = await sync();
+      expect(property.smsTemplate).toBe(
+        synced.reply.property.smsTemplate.replace("Hello {guest}", "Hi"),
+      );
+      expect(holdingsOf(reservations[0], property.timeZone)).toMatchObject([
+        { is: "nothing" },
+        { is: "outdated", differs: ["destination", "code"] },
+      ]);
     });
 
     test("knows the revisions that its doors hold, and holds a door for any other", async () => {

@@ -36,15 +36,13 @@ test("a guest's name stays text in mail and SMS, and the code is intact", async 
   expect(gateway.messages).toEqual([
     {
       to: INES.guest.phone,
-      text: `Hello ${AWKWARD_NAME}, your door code for Room 1 at My B&B is 004827. It works from June 10, 2027 15:00 to June 12, 2027 11:00.`,
+      text: `Door code 004827 for ${AWKWARD_NAME}. It opens Room 1 at My B&B from June 10, 2027 15:00 to June 12, 2027 11:00.`,
     },
   ]);
   expect(smtp.messages).toMatchObject([
     { to: [INES.guest.email], subject: "Your door code for My B&B" },
   ]);
-  expect(smtp.messages[0].text).toContain(
-    `Hello ${AWKWARD_NAME},\n\nYour door code for Room 1 is 004827.`,
-  );
+  expect(smtp.messages[0].text).toContain(`Your door code is 004827.\n\nWelcome, ${AWKWARD_NAME}.`);
 });
 
 test.each(["form", "query"])("a gateway can take the message as a %s", async (format) => {

@@ -18,6 +18,15 @@ onBothDatabases((newStorage) => {
     }
   });
 
+  test("a keypad is a room until a request names its kind, and then keeps that", async () => {
+    const { room, call } = await openHouse(newStorage);
+    const put = (version, kind) =>
+      ok(call("PUT", `/keypads/${room.id}`, { ...room, version, kind }));
+    expect(await put(1, undefined)).toMatchObject({ kind: "room", kindChosen: false });
+    expect(await put(2, "entrance")).toMatchObject({ kind: "entrance", kindChosen: true });
+    expect(await put(3, undefined)).toMatchObject({ kind: "entrance", kindChosen: true });
+  });
+
   test("length, serial and the keypad itself are held by a live stay, on an extra door too", async () => {
     const { room, call, addKeypad, book, setTime, schedule, sync } = await openHouse(newStorage);
     await book(await addKeypad(), { extraKeypadIds: [room.id] });

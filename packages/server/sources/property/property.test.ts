@@ -17,6 +17,15 @@ onBothDatabases((newStorage) => {
     });
   });
 
+  test("the host's number is read as typed, and stays until a write names it", async () => {
+    const { call } = await openHouse(newStorage);
+    const put = (version, fields) => call("PUT", "/property", { version, ...fields });
+    expect(await outcome(put(1, { phone: "612" }))).toBe("422 invalid_field phone");
+    await ok(put(1, { phone: "612 34 56 78" }));
+    expect((await ok(put(2, { name: "Casa" }))).phone).toBe("+34612345678");
+    expect((await ok(put(3, { phone: " " }))).phone).toBeNull();
+  });
+
   test("settings are tidied, checked and versioned, and shape the message", async () => {
     const { room, call, book, send, server } = await openHouse(newStorage);
     const put = (fields) => call("PUT", "/property", { version: 1, ...fields });

@@ -43,7 +43,7 @@ onBothDatabases((newStorage) => {
       ]);
     }
     await send(reservation);
-    expect(server.sent.filter(({ text }) => text.includes(" 004827."))).toHaveLength(2);
+    expect(server.sent.filter(({ text }) => text.includes(" 004827"))).toHaveLength(2);
   });
 
   test("a refused booking names its field and stores nothing", async () => {
