@@ -29,9 +29,9 @@ export async function startServe(options: ServerOptions & { args?: string[] } = 
 }
 
 /** `bbac demo`. Its property takes its zone from `env.TZ`, and its language from `env.LC_ALL`. */
-export async function startDemo(options: ServerOptions = {}) {
-  const { dataDir = scratchFolder(), port = 0 } = options;
-  const bbac = await spawnBbac(["demo", "--data", dataDir, "--port", `${port}`], options);
+export async function startDemo(options: ServerOptions & { args?: string[] } = {}) {
+  const { dataDir = scratchFolder(), port = 0, args = [] } = options;
+  const bbac = await spawnBbac(["demo", "--data", dataDir, "--port", `${port}`, ...args], options);
   const shown = (label: string) => bbac.printed(new RegExp(`^  ${label} +(\\S+)\\n`, "m"));
   const inboxUrl = await shown("Inbox");
   const panelUrl = await shown("Keypad");
@@ -44,10 +44,10 @@ export async function startDemo(options: ServerOptions = {}) {
     email: await shown("Email"),
     password: await shown("Password"),
     /** Presses keys as the panel's page does, and gives the door's line: "Opened" or "Refused: …". */
-    async typeOnPanel(code: string) {
+    async typeOnPanel(code: string, url = panelUrl) {
       const before = bbac.output.stdout.length;
-      const headers = { origin: panelUrl };
-      for (const body of code) await fetch(`${panelUrl}/key`, { method: "POST", headers, body });
+      const headers = { origin: url };
+      for (const body of code) await fetch(`${url}/key`, { method: "POST", headers, body });
       const decision = /(Opened|Refused.*)(?=\n)/;
       return bbac.until("a decision", () => decision.exec(bbac.output.stdout.slice(before))?.[0]);
     },

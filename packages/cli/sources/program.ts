@@ -38,6 +38,7 @@ program
   .description("try it all on this machine: the app, a keypad on screen and a guest's inbox")
   .option("--data <DIR>", "the demo's data folder", filled, ".demo")
   .option("--port <N>", "the app's port (default: 8080, or a free one if that is taken)", port)
+  .option("--sample", "fill a new demo with six rooms and some weeks of reservations", false)
   .action(async (options) => (await import("./commands/demo")).demo(options));
 
 program
