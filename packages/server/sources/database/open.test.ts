@@ -19,12 +19,14 @@ const room = synced.reply.keypads[1];
 const [reservation] = synced.reply.reservations;
 const setOnRoom = (columns) => `update "keypads" set ${columns} where "id" = '${room.id}'`;
 
-const TEXTS = ["smsTemplate", "emailSubject", "emailTemplate"];
+const { smsTemplate, emailSubject, emailTemplate } = newProperty();
 
-/** Its texts were the defaults of their day, and an upgrade gives it today's. */
+/** The property had the default texts of its day, and gets today's as its next version. */
 const withNewTexts = (reply) =>
-  JSON.parse(JSON.stringify(reply), (key, value) =>
-    TEXTS.includes(key) ? newProperty()[key] : value,
+  JSON.parse(JSON.stringify(reply), (_key, value) =>
+    value?.smsTemplate
+      ? { ...value, smsTemplate, emailSubject, emailTemplate, version: value.version + 1 }
+      : value,
   );
 
 const serveOn = async (storage) =>
@@ -63,7 +65,7 @@ onBothDatabases((newStorage) => {
       const { sync, keypad } = await upgraded();
       expect(await keypad()).toMatchObject({ kind: "room", kindChosen: false });
       const { property, reservations } = await sync(synced.reply.cursor);
-      expect(property).toMatchObject({ version: 2, phone: null });
+      expect(property).toMatchObject({ version: 3, phone: null });
       expect(reservations).toMatchObject([{ version: 1, byHand: false }]);
       expect(holdingsOf(reservations[0], property.timeZone)).toMatchObject([
         { route: "sms", is: "nothing" },

@@ -42,11 +42,10 @@ interface SentGrant {
   accessCode: string;
 }
 
-function upgraded(settings: Settings): Settings {
-  const untouched = Object.entries(TEXTS).filter(([field, [old]]) => settings[field] === old);
-  const texts = Object.fromEntries(untouched.map(([field, [, text]]) => [field, text]));
-  return { ...settings, ...texts, phone: null };
-}
+const newTexts = (settings: Settings) =>
+  Object.entries(TEXTS).flatMap(([field, [old, text]]) =>
+    settings[field] === old ? [[field, text] as const] : [],
+  );
 
 /** Only the last send's words were kept, so a channel that it missed counts as holding nothing. */
 function guestHolds(reservation: SentReservation, newestFirst: SentDelivery[], timeZone: string) {
@@ -68,12 +67,14 @@ function guestHolds(reservation: SentReservation, newestFirst: SentDelivery[], t
   );
 }
 
-/** Phones pull each changed row again. Versions stay, so that their queued changes still apply. */
+/** Phones pull each changed row again. A reservation keeps its version, so queued changes still apply. */
 async function upgradeProperty(
   db: Kysely<unknown>,
   property: { id: string; settings: string; counter: number },
 ) {
-  const settings = upgraded(JSON.parse(property.settings) as Settings);
+  const stored = JSON.parse(property.settings) as Settings;
+  const texts = newTexts(stored);
+  const settings = { ...stored, ...Object.fromEntries(texts), phone: null };
   let counter = property.counter + 1;
   const reservations = await sql<SentReservation>`
     select "id", "guestName", "lastSent" from "reservations"
@@ -88,8 +89,10 @@ async function upgradeProperty(
     await sql`update "reservations" set "guestHolds" = ${holds}, "changed" = ${++counter}
       where "propertyId" = ${property.id} and "id" = ${reservation.id}`.execute(db);
   }
+  // New texts are a new version: under the old one, a phone would take them for a restore.
   await sql`update "properties"
-    set "settings" = ${JSON.stringify(settings)}, "counter" = ${counter}, "changed" = ${counter}
+    set "settings" = ${JSON.stringify(settings)}, "counter" = ${counter}, "changed" = ${counter},
+      "version" = "version" + ${texts.length > 0 ? 1 : 0}
     where "id" = ${property.id}`.execute(db);
 }
 
