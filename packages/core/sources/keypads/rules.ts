@@ -28,8 +28,12 @@ export const tidyKeypad = (keypad: KeypadFields): KeypadFields => ({
   ...(keypad.kind && { kind: keypad.kind }),
 });
 
-/** Two serials are the same one if their keys are. */
+/** No two keypads of a property have the same key. */
 export const serialKey = (serial: string): string => tidyLine(serial).toUpperCase();
+
+/** An edit that changes only letter case or spacing still means the same controller. */
+export const sameSerial = (a: string, b: string): boolean =>
+  serialKey(a).replaceAll(" ", "") === serialKey(b).replaceAll(" ", "");
 
 export interface KeypadContext {
   previous: Pick<KeypadFields, "serial" | "codeLength"> | null;
@@ -42,14 +46,12 @@ export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refus
   if (context.otherSerials.some((other) => serialKey(other) === serialKey(keypad.serial))) {
     refusals.push(refusal("serial_taken", "serial"));
   }
-  for (const field of ["serial", "codeLength"] as const) {
-    if (
-      context.hasLiveReservations &&
-      context.previous &&
-      context.previous[field] !== keypad[field]
-    ) {
-      refusals.push(refusal("keypad_frozen", field));
-    }
+  const frozen = context.hasLiveReservations ? context.previous : null;
+  if (frozen && !sameSerial(frozen.serial, keypad.serial)) {
+    refusals.push(refusal("keypad_frozen", "serial"));
+  }
+  if (frozen && frozen.codeLength !== keypad.codeLength) {
+    refusals.push(refusal("keypad_frozen", "codeLength"));
   }
   return refusals;
 }

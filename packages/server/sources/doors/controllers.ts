@@ -1,4 +1,4 @@
-import { serialKey } from "@bbac/core";
+import { sameSerial } from "@bbac/core";
 import type { FastifyRequest } from "fastify";
 import { bearerHash } from "../auth/sessions";
 import type { ControllerRow, KeypadRow, Queries } from "../database/tables";
@@ -51,6 +51,6 @@ export async function pairedKeypad(snapshot: Snapshot, controller: Controller): 
       message: "This controller was retired: pair again",
     });
   }
-  if (keypad.serialKey !== serialKey(controller.serial)) throw notThisKeypad();
+  if (!sameSerial(keypad.serial, controller.serial)) throw notThisKeypad();
   return keypad;
 }

@@ -18,6 +18,18 @@ onBothDatabases((newStorage) => {
     }
   });
 
+  test("a serial's case and spacing may change under a guest, and its door carries on", async () => {
+    const { room, call, book, pair } = await openHouse(newStorage);
+    const door = await pair(room);
+    await book(room);
+    const respelt = await ok(call("PUT", `/keypads/${room.id}`, { ...room, serial: "kp - 0001" }));
+    expect(respelt).toMatchObject({ serial: "kp - 0001", paired: true, retiredMayOpen: false });
+    expect(await door.catchUp()).toMatchObject({
+      serial: room.serial,
+      entries: [{ keypadSerial: room.serial, code: INES.accessCode }],
+    });
+  });
+
   test("a keypad is a room until a request names its kind, and then keeps that", async () => {
     const { room, call } = await openHouse(newStorage);
     const put = (version, kind) =>

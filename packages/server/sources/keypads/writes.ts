@@ -1,6 +1,7 @@
 import {
   checkKeypad,
   refusal,
+  sameSerial,
   serialKey,
   tidyKeypad,
   type Keypad,
@@ -73,7 +74,7 @@ async function createKeypad(
 
 async function editKeypad(transaction: Transaction, previous: KeypadRow, fields: KeypadFields) {
   await enforceRules(transaction, fields, previous);
-  const newSerial = serialKey(fields.serial) !== previous.serialKey;
+  const newSerial = !sameSerial(fields.serial, previous.serial);
   const keypad = newSerial ? await retireController(transaction, previous) : previous;
   const write = changesSchedule(previous, fields) ? reviseSchedule : updateKeypad;
   return write(transaction, keypad, {

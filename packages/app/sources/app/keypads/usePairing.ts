@@ -1,4 +1,4 @@
-import { serialKey, type PairingCode } from "@bbac/core";
+import { sameSerial, type PairingCode } from "@bbac/core";
 import { skipToken, useQuery, useQueryClient } from "@tanstack/react-query";
 import { useEffect } from "react";
 import { useEngine } from "@/sync/hooks";
@@ -14,7 +14,7 @@ const keyOf = (keypadId: string) => ["pairingCode", keypadId];
 
 function stateOf(issued: Issued, { serial, pairingId }: KeypadView, now: number): CodeState | null {
   // A new serial voids the code, and so does retiring the controller.
-  if (serialKey(issued.serial) !== serialKey(serial)) return null;
+  if (!sameSerial(issued.serial, serial)) return null;
   if (issued.pairingId !== pairingId) return pairingId === null ? null : "used";
   return now < Date.parse(issued.offer.expiresAt) ? "open" : "expired";
 }
