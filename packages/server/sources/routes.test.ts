@@ -187,7 +187,9 @@ onBothDatabases((newStorage) => {
     await ok(other.call("DELETE", `/keypads/${room.id}?version=1`));
 
     expect(await state()).toEqual(before);
-    expect((await ok(call("GET", `/keypads/${room.id}/events`))).events).toEqual([]);
+    expect((await ok(call("GET", `/keypads/${room.id}/events`))).events).toMatchObject([
+      { event: "paired" },
+    ]);
   });
 
   test("bad input never gets a 5xx, and what is refused stores nothing", async () => {
