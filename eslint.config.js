@@ -21,6 +21,7 @@ const SERVER_FOLDERS = [
   "database",
   "http",
   "store",
+  "runner",
   "schedule",
   "property",
   "auth",

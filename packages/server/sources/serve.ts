@@ -4,13 +4,15 @@ import { setMaxListeners } from "node:events";
 import type { AddressInfo } from "node:net";
 import type { Database } from "./database/database";
 import type { DataOptions } from "./database/open";
-import { failInterrupted } from "./delivery/queue";
-import { SEND_TIMEOUT } from "./delivery/send";
+import { everyQueuedSend } from "./delivery/interrupted";
 import type { Senders } from "./delivery/sender";
 import { Health } from "./health";
 import { createApp, type HttpOptions } from "./http/app";
 import { serveWebApp } from "./http/webApp";
+import { timedJobs } from "./jobs";
 import { registerRoutes } from "./routes";
+import { Runner } from "./runner/runner";
+import type { Services } from "./services";
 import { Store } from "./store/store";
 
 export interface ServeOptions extends HttpOptions, Partial<DataOptions> {
@@ -21,16 +23,20 @@ export interface ServeOptions extends HttpOptions, Partial<DataOptions> {
   now?: () => number;
   /** Whether doors may set their time by `now`. By default they always may. */
   timeIsTrusted?: () => boolean;
+  /** Timed work is done only when `runPass` is called. */
+  passesByHand?: boolean;
   /** Adds routes, which need no credential, or hooks. */
   extend?: (app: FastifyInstance) => void;
 }
 
 export interface RunningServer {
   url: string;
+  /** Does the timed work that is due now. */
+  runPass(): Promise<void>;
   close(): Promise<void>;
 }
 
-const UPKEEP_INTERVAL = 15 * SECOND;
+const PASS_INTERVAL = 15 * SECOND;
 
 /** How long a shutdown waits for gateways, and then for the last replies. */
 const GRACE = SECOND;
@@ -58,7 +64,7 @@ export async function serve(
     done();
   });
   options.extend?.(app);
-  await registerRoutes(app, {
+  const services: Services = {
     store,
     senders,
     timeIsTrusted: options.timeIsTrusted ?? (() => true),
@@ -69,27 +75,26 @@ export async function serve(
     },
     closing: closing.signal,
     givingUp: givingUp.signal,
-  });
+  };
+  await registerRoutes(app, services);
   if (options.webRoot) await serveWebApp(app, options.webRoot);
 
   await database.listen((topic) => store.waiters.wake(topic));
-  const upkeep = (queuedBy: number) =>
-    failInterrupted(store, queuedBy).catch((error: unknown) =>
-      app.log.error({ err: error }, "Upkeep failed"),
-    );
-  await upkeep(Number.MAX_SAFE_INTEGER);
+  const runner = new Runner(store, (err, job) => app.log.error({ err, job }, "Timed work failed"));
+  const jobs = timedJobs();
+  await runner.pass([everyQueuedSend]);
   await app.listen({ host: options.host, port: options.port });
-  const upkeepTimer = setInterval(() => upkeep(store.now() - 2 * SEND_TIMEOUT), UPKEEP_INTERVAL);
+  if (!options.passesByHand) runner.repeat(jobs, PASS_INTERVAL);
 
   async function shutDown() {
-    clearInterval(upkeepTimer);
+    const lastPass = runner.stop();
     closing.abort();
     store.waiters.wake(null);
     const deadlines = [
       setTimeout(() => givingUp.abort(), GRACE),
       setTimeout(() => app.server.closeAllConnections(), 2 * GRACE),
     ];
-    await app.close();
+    await Promise.all([app.close(), lastPass]);
     deadlines.forEach(clearTimeout);
     givingUp.abort();
     await database.close();
@@ -100,6 +105,7 @@ export async function serve(
   let closed: Promise<void> | undefined;
   return {
     url: `${options.tls ? "https" : "http"}://${host}:${port}`,
+    runPass: () => runner.pass(jobs),
     close: () => (closed ??= shutDown()),
   };
 }

@@ -23,7 +23,7 @@ import {
   toReservation,
   updateReservation,
 } from "../reservations/rows";
-import type { Transaction, Store } from "../store/store";
+import type { Transaction } from "../store/store";
 import { deliveriesOf } from "./rows";
 
 export interface SendRequest {
@@ -122,21 +122,4 @@ export async function settle(
       guestHolds: holdsAfter(reservation, delivery.channel, told.handover, transaction.now),
     }),
   });
-}
-
-/** Ends the deliveries that a crash left queued. Nothing is sent again. */
-export async function failInterrupted(store: Store, queuedBy: number): Promise<void> {
-  const queued = await store.db
-    .selectFrom("deliveries")
-    .selectAll()
-    .where("state", "=", "queued")
-    .execute();
-  const stuck = queued.filter(
-    ({ attemptedAt }) => attemptedAt <= queuedBy || isInTheFuture(attemptedAt, store.now()),
-  );
-  for (const delivery of stuck) {
-    await store.write(delivery.propertyId, (transaction) =>
-      settle(transaction, delivery, INTERRUPTED),
-    );
-  }
 }

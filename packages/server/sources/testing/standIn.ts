@@ -100,6 +100,7 @@ export async function startStandIn(
     { sms: sender("sms"), email: sender("email") },
     {
       log: false,
+      passesByHand: true,
       ...options,
       host: "127.0.0.1",
       port: options.port ?? 0,
@@ -110,7 +111,7 @@ export async function startStandIn(
     },
   );
 
-  const { url } = server;
+  const { url, runPass } = server;
   async function close() {
     await server.close();
     await connectionsEnded(url);
@@ -123,7 +124,7 @@ export async function startStandIn(
   });
   const token: string = signIn.body.token;
   const call = callerOf(url, token, backstage);
-  return { url, ...TEST_HOST, token, call, switches, sent, db: database.queries, close };
+  return { url, ...TEST_HOST, token, call, switches, sent, db: database.queries, runPass, close };
 }
 
 export type StandIn = Awaited<ReturnType<typeof startStandIn>>;
