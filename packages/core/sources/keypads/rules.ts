@@ -28,6 +28,10 @@ export const tidyKeypad = (keypad: KeypadFields): KeypadFields => ({
   ...(keypad.kind && { kind: keypad.kind }),
 });
 
+/** What guests call the door, in messages and on its panel. */
+export const nameForGuests = (keypad: Pick<KeypadFields, "name" | "roomLabel">): string =>
+  keypad.roomLabel || keypad.name;
+
 /** No two keypads of a property have the same key. */
 export const serialKey = (serial: string): string => tidyLine(serial).toUpperCase();
 

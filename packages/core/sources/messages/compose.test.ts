@@ -13,9 +13,9 @@ const LOCALES = "en en-12 es pt fr de pl cs tr el ru uk he ar-EG fa hi bn th my 
 
 const casa = { ...newProperty({ timeZone: "Europe/Madrid", locale: "en-GB" }), name: "Casa Azul" };
 const keypads = [
-  { id: "front", kind: "entrance", name: "Front door", roomLabel: "Room 9" },
-  { id: "room1", kind: "room", name: "Keypad 1", roomLabel: "Room 1" },
-  { id: "room2", kind: "room", name: "Garden", roomLabel: "" },
+  { id: "front", name: "Front door", roomLabel: "" },
+  { id: "room1", name: "Keypad 1", roomLabel: "Room 1" },
+  { id: "room2", name: "Garden", roomLabel: "" },
 ] as const;
 
 const compose = (property = {}, changes = {}) =>

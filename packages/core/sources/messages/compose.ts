@@ -1,5 +1,6 @@
 import type { Keypad, PropertyFields } from "../api/records";
 import { isUpdate, type HeldReservation } from "../guests/holdings";
+import { nameForGuests } from "../keypads/rules";
 import { doorsOf } from "../reservations/basics";
 import { wallClockAt } from "../time/wallClock";
 import { DEFAULT_TEXTS } from "./defaults";
@@ -13,13 +14,10 @@ export interface GuestMessage {
   emailText: string;
 }
 
-type NamedKeypad = Pick<Keypad, "id" | "name" | "roomLabel" | "kind">;
+type NamedKeypad = Pick<Keypad, "id" | "name" | "roomLabel">;
 type Values = Record<(typeof PLACEHOLDERS)[number], string>;
 
 const UPDATE_MARK = "Update:";
-
-/** An entrance's room label may be a leftover from when every keypad was a room. */
-const doorName = ({ kind, name, roomLabel }: NamedKeypad) => (kind === "room" && roomLabel) || name;
 
 /** With no word between the names, since hosts write in any language. */
 const listed = (names: string[]) =>
@@ -44,7 +42,9 @@ export function composeMessage(
   keypads: readonly NamedKeypad[],
   reservation: HeldReservation,
 ): GuestMessage {
-  const doors = doorsOf(reservation).flatMap((door) => keypads.filter(({ id }) => id === door));
+  const doors = doorsOf(reservation).flatMap((door) =>
+    keypads.filter(({ id }) => id === door).map(nameForGuests),
+  );
   const times = (writeDate: (date: string) => string) => {
     const when = (iso: string) => {
       const { date, time } = wallClockAt(Date.parse(iso), property.timeZone);
@@ -55,8 +55,8 @@ export function composeMessage(
   const values: Values = {
     guest: reservation.guest.displayName,
     property: property.name,
-    room: doors[0]?.roomLabel || (doors[0]?.name ?? ""),
-    doors: listed(doors.map(doorName)),
+    room: doors[0] ?? "",
+    doors: listed(doors),
     code: reservation.accessCode,
     hostphone: property.phone ?? "",
     update: isUpdate(reservation, property.timeZone) ? UPDATE_MARK : "",

@@ -14,7 +14,7 @@ import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
 import { ApiError, enforce, notFound } from "../http/errors";
 import { isInTheFuture } from "../store/futureTime";
-import { keypadKind, keypadsOf } from "../store/keypadRows";
+import { keypadsOf } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import { holdsAfter } from "../reservations/handovers";
 import {
@@ -87,8 +87,7 @@ export async function queueSend(
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(transaction, row, {});
   const property = toProperty(transaction.property);
-  const rows = await keypadsOf(transaction).execute();
-  const keypads = rows.map((keypad) => ({ ...keypad, kind: keypadKind(keypad) }));
+  const keypads = await keypadsOf(transaction).execute();
   return {
     deliveries,
     guest: reservation.guest,

@@ -4,7 +4,6 @@ import { faultsOf } from "../doors/condition";
 import { untoldControllers } from "../doors/retired";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
-import { keypadKind } from "../store/keypadRows";
 import type { Snapshot } from "../store/store";
 
 function gravestFault(row: KeypadRow): Keypad["fault"] {
@@ -39,7 +38,7 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   roomLabel: row.roomLabel,
   serial: row.serial,
   codeLength: row.codeLength,
-  kind: keypadKind(row),
+  kind: row.kind ?? "room",
   kindChosen: row.kind !== null,
   version: row.version,
   createdAt: toIso(row.createdAt),

@@ -18,7 +18,7 @@ const sharing = (reservation, at = NINTH_OF_JUNE) => handoverOf(reservation, "by
 onBothDatabases((newStorage) => {
   test("each channel holds what last went out on it, and a change is sent as an update", async () => {
     const { room, addKeypad, book, edit, send, sync, server } = await openHouse(newStorage);
-    const front = await addKeypad({ name: "Front door", kind: "entrance" });
+    const front = await addKeypad({ name: "Front door", roomLabel: "", kind: "entrance" });
     const reservation = await book(room, { extraKeypadIds: [front.id] });
     await ok(send(reservation));
     const edited = await edit(reservation, { accessCode: "750316" });

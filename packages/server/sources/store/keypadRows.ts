@@ -6,8 +6,6 @@ import type { Transaction, Snapshot } from "./store";
 export const keypadsOf = ({ db, propertyId }: Snapshot) =>
   db.selectFrom("keypads").selectAll().where("propertyId", "=", propertyId);
 
-export const keypadKind = ({ kind }: KeypadRow) => kind ?? "room";
-
 export const findKeypad = (snapshot: Snapshot, id: string) =>
   keypadsOf(snapshot).where("id", "=", id).executeTakeFirst();
 
