@@ -10,7 +10,7 @@ export const inkColor = (theme: Theme, ink: Ink): string =>
     : theme.tone[ink].ink;
 
 interface Props extends TextProps {
-  size?: "title" | "body" | "detail" | "caption" | "small";
+  size?: "headline" | "title" | "body" | "detail" | "caption" | "small";
   face?: keyof Theme["font"];
   ink?: Ink;
 }
@@ -21,6 +21,7 @@ export function Label({ size = "body", face = "regular", ink = "text", style, ..
 }
 
 const styles = StyleSheet.create((theme) => ({
+  headline: { fontSize: 28, lineHeight: 34 },
   title: { fontSize: 24, lineHeight: 30 },
   body: { fontSize: theme.fontSize.body, lineHeight: 22 },
   detail: { fontSize: theme.fontSize.detail, lineHeight: 20 },

@@ -1,5 +1,6 @@
 import { common } from "./en/common";
 import { contacts } from "./en/contacts";
+import { delivery } from "./en/delivery";
 import { doors } from "./en/doors";
 import { keypads } from "./en/keypads";
 import { notices } from "./en/notices";
@@ -16,6 +17,7 @@ import { sync } from "./en/sync";
 export const text = {
   common,
   contacts,
+  delivery,
   doors,
   keypads,
   notices,

@@ -3,7 +3,7 @@ import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { doorProblems, holdingRemark } from "../doors/confirmationRemarks";
-import { guestHasOlderDetails, sendFailures } from "./delivery";
+import { deliveryWarning } from "./delivery";
 import { describeLoss } from "./lostChanges";
 import { doorConfirmations, doorName, type House } from "./house";
 
@@ -71,8 +71,7 @@ export function rowWarnings(reservation: ReservationView, house: House): Remark[
       .map((notice) => warning(describeLoss(notice, reservation, house))),
     ...doorWarnings(reservation, house),
     overlap !== null && warning(overlap),
-    guestHasOlderDetails(reservation, house.now) && warning(text.reservations.olderDetails),
-    ...sendFailures(reservation, house.now),
+    deliveryWarning(reservation, house) ?? false,
   ];
   return remarks.filter((remark) => remark !== false);
 }

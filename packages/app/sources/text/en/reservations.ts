@@ -25,17 +25,9 @@ export const reservations = {
     past: "No past reservations",
   },
   noMatch: { title: "No guest matches", message: "Try part of a name, phone number or email." },
-  delivery: {
-    sent: "Code sent",
-    sending: "Waiting to send",
-    failed: "Sending failed",
-    unsent: "Code not sent",
-  },
   channel: { sms: "SMS", email: "Email" },
-  channelFailed: (channel: string) => `${channel} failed`,
   refused: (why: string) => `Not saved – ${why}`,
   cancelPending: "The code works until this app is opened online",
-  olderDetails: "Guest has older details",
   doubleBooked: (door: string, guests: string[]) =>
     `${door} is also booked for ${guests.join(", ")}`,
   atDoor: (door: string, state: string) => `${door}: ${state}`,

@@ -1,4 +1,4 @@
-import { channelsOf, isLive } from "@bbac/core";
+import { isLive } from "@bbac/core";
 import * as Haptics from "expo-haptics";
 import { memo } from "react";
 import { EmptyState } from "@/components/EmptyState";
@@ -14,11 +14,15 @@ import { text } from "@/text";
 import { PinnedNotices } from "../../notices/PinnedNotices";
 import type { ScreenProps } from "../../routes";
 import { useHouse } from "../useHouse";
+import { CodeRow } from "./CodeRow";
 import { DeliverySection } from "./DeliverySection";
+import { DetailsSection } from "./DetailsSection";
 import { DoorsSection } from "./DoorsSection";
 import { ShortcutsSection } from "./ShortcutsSection";
 import { ReservationAlerts } from "./ReservationAlerts";
 import { Summary } from "./Summary";
+import { Timeline } from "./Timeline";
+import { verdictOn } from "./verdict";
 
 const words = text.reservation;
 
@@ -36,7 +40,6 @@ export const ReservationScreen = memo(function ReservationScreen({
   const edit = () => navigation.navigate("ReservationForm", { id });
   useHeaderAction(live ? text.common.edit : null, edit);
 
-  const send = useTask(() => engine.requestSend(id));
   const cancel = useTask(async () => {
     if (!(await confirm({ ...words.confirmCancel, destructive: true }))) return;
     await engine.cancelReservation(id);
@@ -60,35 +63,21 @@ export const ReservationScreen = memo(function ReservationScreen({
   }
 
   const detail = { reservation, house };
-  const channels = channelsOf(reservation).map((channel) => text.reservations.channel[channel]);
+  const verdict = verdictOn(reservation, house);
   return (
     <>
       <PinnedNotices target={id} />
       <Page refreshControl={<PullToRefresh />}>
-        <ReservationAlerts
-          {...detail}
-          onFix={live || !reservation.onServer ? edit : undefined}
-          onSend={send.run}
-        />
-        <Summary {...detail} />
+        <Summary {...detail} verdict={verdict} />
+        <ReservationAlerts {...detail} onFix={live || !reservation.onServer ? edit : undefined} />
+        <Section>
+          <CodeRow code={reservation.accessCode} />
+          <Timeline {...detail} tone={verdict.tone} />
+        </Section>
         <DoorsSection {...detail} />
         {!refused && <ShortcutsSection {...detail} />}
-        <DeliverySection {...detail} onSend={send.run} />
-        <Section caption={words.details}>
-          <Row
-            title={text.reservationForm.phone}
-            detail={reservation.guest.phone ?? words.noValue}
-          />
-          <Row
-            title={text.reservationForm.email}
-            detail={reservation.guest.email ?? words.noValue}
-          />
-          <Row title={words.channels} detail={channels.join(", ")} />
-          {reservation.note !== "" && (
-            <Row title={text.reservationForm.note} subtitle={reservation.note} />
-          )}
-          <Row title={words.sync} detail={words.syncState[reservation.syncState]} />
-        </Section>
+        <DeliverySection {...detail} />
+        <DetailsSection reservation={reservation} />
         <Section>
           {live ? (
             <Row

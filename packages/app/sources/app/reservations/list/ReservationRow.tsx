@@ -8,13 +8,14 @@ import { SectionItem } from "@/components/SectionItem";
 import { StatusLine } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { deliveryStateOf, type DeliveryState } from "../delivery";
+import { deliveryLabel, deliveryStateOf, type DeliveryState } from "../delivery";
 import { StatusChip } from "../StatusChip";
 import { describeDoors, describeWindow, type House } from "../house";
 import { rowWarnings } from "../warnings";
 
 const DELIVERY_ICONS: Record<DeliveryState, { name: IconName; ink: Ink }> = {
   sent: { name: "paper-plane", ink: "good" },
+  outdated: { name: "paper-plane-outline", ink: "warning" },
   sending: { name: "hourglass-outline", ink: "waiting" },
   failed: { name: "close-circle-outline", ink: "error" },
   unsent: { name: "paper-plane-outline", ink: "secondary" },
@@ -38,14 +39,14 @@ export const ReservationRow = memo(function ReservationRow({
   const status = statusAt(reservation, house.now);
   const doors = describeDoors(reservation, house);
   const window = describeWindow(reservation, house);
-  const delivery = deliveryStateOf(reservation);
+  const delivery = deliveryStateOf(reservation, house);
   const warnings = rowWarnings(reservation, house);
   const spoken = [
     reservation.guest.displayName,
     text.reservations.status[status],
     doors,
     window,
-    text.reservations.delivery[delivery],
+    deliveryLabel(reservation, house),
     ...warnings.map(({ message }) => message),
   ];
   return (

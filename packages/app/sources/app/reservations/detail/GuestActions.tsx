@@ -1,0 +1,84 @@
+import { channelsOf, holdingOn, isLive, toE164 } from "@bbac/core";
+import * as Linking from "expo-linking";
+import { View } from "react-native";
+import { StyleSheet } from "react-native-unistyles";
+import { inform } from "@/dialogs";
+import { useTask } from "@/hooks/useTask";
+import { useEngine } from "@/sync/hooks";
+import { text } from "@/text";
+import { deliveryRemarks, deliveryStateOf } from "../delivery";
+import type { Explained } from "../outdatedRemarks";
+import { ActionTile } from "./ActionTile";
+import type { DetailProps } from "./detailProps";
+import { RemarkLines } from "./RemarkLines";
+import { useShare } from "./useShare";
+
+const words = text.reservation;
+
+const dial = (phone: string) =>
+  Linking.openURL(`tel:${phone}`).catch(() => inform(words.cannotCall, phone));
+
+/** The ways to reach the guest, and under them what has reached the guest so far. */
+export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGreen: boolean }) {
+  const { reservation, house } = detail;
+  const engine = useEngine();
+  const send = useTask(() => engine.requestSend(reservation.id));
+  const share = useShare(detail);
+
+  const phone = toE164(reservation.guest.phone ?? "", null);
+  const mayTell = isLive(reservation, house.now) && reservation.syncState !== "failed";
+  if (!mayTell && !phone) return null;
+
+  const { sendQueued, sendRefusal, deliveries } = reservation;
+  const hasChannel = channelsOf(reservation).length > 0;
+  const state = deliveryStateOf(reservation, house);
+  const lacking = state !== "sent" && state !== "sending";
+  const resendHelps =
+    !sendRefusal &&
+    channelsOf(reservation).some(
+      (it) => holdingOn(it, reservation, house.timeZone).is !== "current",
+    );
+  const remarks: Explained[] = [
+    ...(sendRefusal ? [{ tone: "error" as const, message: sendRefusal.message }] : []),
+    ...(share.copied ? [{ tone: "waiting" as const, message: words.copied }] : []),
+    ...deliveryRemarks(reservation, house),
+  ];
+
+  return (
+    <View style={styles.actions}>
+      <View style={styles.tiles}>
+        {mayTell && hasChannel && (
+          <ActionTile
+            icon="paper-plane-outline"
+            label={deliveries.length > 0 ? words.resend : words.send}
+            suggested={lacking && resendHelps}
+            disabled={sendQueued}
+            onPress={send.run}
+          />
+        )}
+        {mayTell && (
+          <ActionTile
+            icon="share-outline"
+            label={words.share}
+            suggested={lacking && !resendHelps}
+            onPress={share.run}
+          />
+        )}
+        {phone && (
+          <ActionTile icon="call-outline" label={words.call} onPress={() => void dial(phone)} />
+        )}
+      </View>
+      {mayTell && (
+        <View aria-live="polite" style={styles.remarks}>
+          <RemarkLines remarks={remarks} allowGreen={allowGreen && !sendRefusal} />
+        </View>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create((theme) => ({
+  actions: { gap: theme.space.md },
+  tiles: { flexDirection: "row", flexWrap: "wrap", gap: theme.space.sm },
+  remarks: { gap: theme.space.xs, paddingHorizontal: theme.space.lg },
+}));

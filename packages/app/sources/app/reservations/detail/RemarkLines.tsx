@@ -1,0 +1,26 @@
+import { View } from "react-native";
+import { StyleSheet } from "react-native-unistyles";
+import { Label } from "@/components/Label";
+import { StatusLine } from "@/components/StatusLine";
+import type { Explained } from "../outdatedRemarks";
+
+interface Props {
+  remarks: readonly Explained[];
+  /** Under a verdict that is in doubt, a green line would read as a yes. */
+  allowGreen: boolean;
+}
+
+export function RemarkLines({ remarks, allowGreen }: Props) {
+  return remarks.map(({ tone, message, why }, index) => (
+    <View key={index}>
+      <StatusLine tone={tone === "good" && !allowGreen ? "neutral" : tone} message={message} />
+      {why && (
+        <Label size="caption" ink="secondary" style={styles.why}>
+          {why}
+        </Label>
+      )}
+    </View>
+  ));
+}
+
+const styles = StyleSheet.create((theme) => ({ why: { paddingLeft: theme.space.xl } }));
