@@ -1,3 +1,4 @@
+import { addHost } from "@bbac/server";
 import { expect } from "vitest";
 import { signIn } from "../testing";
 import { test } from "./testing";
@@ -45,4 +46,30 @@ test("a 401 returns to sign-in, and the queued change survives it", async ({ sce
   await expect
     .poll(host.sync, { timeout: 20_000 })
     .toMatchObject({ property: { name: "Casa Verde" } });
+});
+
+test("an open form outlives a 401 for its own host, and for no other", async ({ scene }) => {
+  const other = { email: "other@example.com", password: "another long password" };
+  await addHost({ dataDir: scene.dataDir, env: {} }, other.email, other.password);
+  await scene.addKeypad();
+  const phone = await scene.phone();
+  async function expire() {
+    await scene.server.db.deleteFrom("sessions").execute();
+    await phone.sees(FAILED);
+    expect(await phone.field("Note").count()).toBe(0);
+  }
+  await phone.startBooking();
+  await phone.field("Note").fill("Gluten free");
+  await expire();
+  await phone.signIn(scene.server);
+  expect(await phone.field("Note").inputValue()).toBe("Gluten free");
+  await phone.tap("Save");
+  const host = await signIn(scene.server.url, scene.server);
+  await expect.poll(host.sync).toMatchObject({ reservations: [{ note: "Gluten free" }] });
+
+  await phone.tap("Edit");
+  await expire();
+  await phone.signIn(other);
+  await phone.sees("No reservations yet");
+  expect(await phone.page.content()).not.toMatch(/Gluten|Marta/);
 });

@@ -39,7 +39,7 @@ test("of two offline phones with one code, the second must fix it", async ({ sce
   await first.sees("Room 1 is also booked for Tomas Brevik");
 });
 
-test("a cancel that loses to another phone stays as a notice, with one tap to redo", async ({
+test("a cancel that loses to another phone stays as a notice, from which it is redone", async ({
   scene,
 }) => {
   const reservation = await scene.book(await scene.addKeypad(), INES);
@@ -59,6 +59,7 @@ test("a cancel that loses to another phone stays as a notice, with one tap to re
 
   await phone.page.reload();
   await phone.sees("Not cancelled – the code still works");
+  await phone.tap(/1 change did not take effect/);
   await phone.tap("Cancel it now");
   await expect.poll(scene.entries).toMatchObject([{ revoked: true }]);
   await phone.seesNo(/Not cancelled/);
@@ -135,7 +136,7 @@ test("a lost edit lists its fields, and redoing it asks before it replaces or re
   await phone.sees("The message to the guest was not sent either.");
 
   await phone.back();
-  await phone.field("Search guests").or(phone.page.getByRole("searchbox")).fill("Ines");
+  await phone.page.getByPlaceholder(/^Search/).fill("Ines");
   await phone.row("Ines Valcarce").waitFor();
   await phone.tap(/1 change did not take effect/);
   await phone.sees("You wanted: A new code");

@@ -63,6 +63,7 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
     ...host,
     server,
     now,
+    dataDir,
     addressBook,
     setProperty,
     signedOutPhone,

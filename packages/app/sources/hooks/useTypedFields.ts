@@ -1,5 +1,17 @@
 import { useState } from "react";
 
+function keeping<Fields>(
+  typed: Partial<Fields>,
+  before: Partial<Fields>,
+  keeps: (name: keyof Fields) => boolean,
+) {
+  const kept = (fields: Partial<Fields>) =>
+    Object.fromEntries(
+      Object.entries(fields).filter(([name]) => keeps(name as keyof Fields)),
+    ) as Partial<Fields>;
+  return { typed: kept(typed), before: kept(before) };
+}
+
 /**
  * What the host typed, laid over a stored record. A sync updates the other fields and leaves the
  * typed ones alone.
@@ -16,18 +28,20 @@ export function useTypedFields<Fields extends object>(stored: Fields) {
     setter:
       <Key extends keyof Fields>(key: Key) =>
       (value: Fields[Key]) =>
-        setInput((current) => {
-          const next = {
-            typed: { ...current.typed, [key]: value },
-            before: { [key]: stored[key], ...current.before },
-          };
+        setInput((current) =>
           // Typed back to what is stored, a field follows the record again.
-          if (value === stored[key]) for (const part of [next.typed, next.before]) delete part[key];
-          return next;
-        }),
-    /** Call after saving `draft`. If the host has typed more since, the draft stays. */
+          value === stored[key]
+            ? keeping(current.typed, current.before, (name) => name !== key)
+            : {
+                typed: { ...current.typed, [key]: value },
+                before: { [key]: stored[key], ...current.before },
+              },
+        ),
+    /** Call after saving `draft`. What the host has typed since stays. */
     settle: () =>
-      setInput((current) => (current === input ? untouched : { ...current, before: {} })),
+      setInput((current) =>
+        keeping(current.typed, {}, (name) => current.typed[name] !== typed[name]),
+      ),
     discard: () => setInput(untouched),
   };
 }

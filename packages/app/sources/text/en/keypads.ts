@@ -1,4 +1,4 @@
-import { DOOR_FOLDER, type KeypadFields } from "@bbac/core";
+import { DOOR_FOLDER } from "@bbac/core";
 
 const digits = (count: number) => `${count} digits`;
 const retires =
