@@ -79,6 +79,7 @@ it("tells a channel that failed from one that was never tried", () => {
     row: "SMS failed",
     lines: ["error | SMS failed | No credit", "neutral | Sent by email 11:00"],
   });
+  expect(judged({ ...sent, deliveries }).lines).toEqual(judged({ ...emailed, deliveries }).lines);
   const corrected = { ...emailed, deliveries, ...guest({ phone: "+34612345678" }) };
   expect(judged(corrected).row).toBe("Nothing sent by SMS");
 });

@@ -86,19 +86,18 @@ function messageRemarks(
     why: error ?? undefined,
   }));
 
-  const unsent = holdings
-    .filter(({ is, route }) => is === "nothing" && !failed.some((it) => it.channel === route))
-    .map(({ route }) => route);
+  const others = holdings.filter(({ route }) => !failed.some((it) => it.channel === route));
+  const unsent = others.filter(({ is }) => is === "nothing").map(({ route }) => route);
   if (unsent.length > 0) {
     const message = unsent.length < holdings.length ? words.unsentBy(unsent) : words.state.unsent;
     remarks.push({ tone: "warning", message });
   }
 
-  const current = holdings.filter((it) => it.is === "current");
+  const current = others.filter((it) => it.is === "current");
   if (current.length === 0) return remarks;
   const routes = current.map(({ route }) => route);
   const when = describeRecent(Math.max(...current.map(({ held }) => Date.parse(held.at))), house);
-  if (current.length < holdings.length || failed.length > 0) {
+  if (current.length < holdings.length) {
     return [...remarks, { tone: "neutral", message: words.sentBy(routes, when) }];
   }
   // The count shows that a second send within the minute has gone.

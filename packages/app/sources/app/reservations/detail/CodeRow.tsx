@@ -61,5 +61,6 @@ const styles = StyleSheet.create((theme) => ({
     paddingVertical: theme.space.md,
   },
   words: { flexGrow: 1, flexShrink: 1 },
-  code: { letterSpacing: 3 },
+  // Smaller than any verdict.
+  code: { fontSize: 22, letterSpacing: 3 },
 }));

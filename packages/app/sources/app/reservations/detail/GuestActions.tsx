@@ -40,7 +40,7 @@ export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGre
     );
   const remarks: Explained[] = [
     ...(sendRefusal ? [{ tone: "error" as const, message: sendRefusal.message }] : []),
-    ...(share.copied ? [{ tone: "waiting" as const, message: words.copied }] : []),
+    ...(share.copied ? [{ tone: "neutral" as const, message: words.copied }] : []),
     ...deliveryRemarks(reservation, house),
   ];
 

@@ -12,6 +12,9 @@ import type { DetailProps } from "./detailProps";
 import { GuestActions } from "./GuestActions";
 import { RemarkLines } from "./RemarkLines";
 
+/** In characters. A longer one is set smaller, to leave room for the actions. */
+const LONG_VERDICT = 60;
+
 /** What the doors saw of this guest. */
 function happenings({ reservation, house }: DetailProps): Remark[] {
   const when = (iso: string) => describeRecent(Date.parse(iso), house);
@@ -40,7 +43,11 @@ export function Summary({ verdict, ...detail }: DetailProps & { verdict: Remark 
       </View>
       <View aria-live="polite" style={styles.answer(tone)}>
         <Icon name={TONE_ICONS[tone]} size={28} ink={tone} />
-        <Label size="headline" face="semibold" ink={tone}>
+        <Label
+          size={message.length > LONG_VERDICT ? "title" : "headline"}
+          face="semibold"
+          ink={tone}
+        >
           {message}
         </Label>
         <RemarkLines remarks={happenings(detail)} allowGreen={allowGreen} />
