@@ -2,7 +2,7 @@ import type { EntryRefusal, Fault } from "@bbac/core/protocol";
 
 /** What happens at the door itself. */
 export type DoorActivity =
-  | { event: "opened"; reservationId: string }
+  | { event: "opened"; reservationId?: string }
   | { event: "refused"; reason: EntryRefusal; reservationId?: string }
   | { event: "lockout"; seconds: number }
   | { event: "fault"; reason: Fault; reservationId?: string; mayHaveOpened?: true };

@@ -11,6 +11,9 @@ interface PairOptions {
   dataDir: string;
   server: string;
   code: string;
+  device?: "lock";
+  /** Runs once the keypad is known, while its old controller still works. Throwing refuses it. */
+  prepare?: (keypad: Omit<PairingReply, "token">) => Promise<void>;
   onProblem?: Warn;
 }
 
@@ -33,9 +36,9 @@ function serverAddress(typed: string): string {
   return url.origin + url.pathname.replace(/\/+$/, "");
 }
 
-async function redeem(server: string, pairingCode: string): Promise<PairingReply> {
+async function redeem(server: string, pairingCode: string, device?: "lock"): Promise<PairingReply> {
   const url = new URL(`${server}/pairing`);
-  const json = { pairingCode, twoStep: true };
+  const json = { pairingCode, twoStep: true, device };
   const reply = await sendRequest({ url, json, silenceMs: SERVER_SILENCE }).catch(
     (error: unknown) => {
       throw new Error(
@@ -70,7 +73,7 @@ async function takeOver(credential: Credential): Promise<void> {
   }
   throw new Error(
     `${credential.server} has not confirmed the pairing. ` +
-      "The credential is stored: start bbac door within 10 minutes, or pair again",
+      "The credential is stored: start the controller within 10 minutes, or pair again",
   );
 }
 
@@ -83,7 +86,8 @@ export async function pair(options: PairOptions): Promise<Omit<PairingReply, "to
   const release = await claimFolder(options.dataDir);
   try {
     const handOver = await prepareHandOver(options.dataDir, options.onProblem ?? (() => {}));
-    const { token, ...keypad } = await redeem(server, code);
+    const { token, ...keypad } = await redeem(server, code, options.device);
+    await options.prepare?.(keypad);
     const credential = { server, token, ...keypad };
     // Wiped first, so that no crash can leave one keypad's codes under another's credential.
     await wipeFolder(options.dataDir);

@@ -11,11 +11,15 @@ import { followSchedule } from "./followSchedule";
 import { Reporter, type Condition } from "./reporter";
 import { retire } from "./retirement";
 
-/** What enforces the schedule: here, keys and a strike. */
+/** What enforces the schedule: keys and a strike, or a lock that holds codes. */
 export interface Device extends Condition {
   /** The listener is called whenever the condition may have changed. */
   onChange(listener: () => void): void;
   onStored(revision: string): void;
+  /** Tells the server more than the report holds, from its first answer until the link ends. */
+  tell?(link: ServerLink, processId: string): Promise<void>;
+  /** For a device with its own copy of the codes. True once they are gone; false if stopped first. */
+  empty?(): Promise<boolean>;
   /** Called once at the end. After it, the device opens nothing and logs nothing. */
   close(): Promise<void>;
 }
@@ -46,6 +50,7 @@ export async function openFollower(options: FollowerOptions): Promise<Follower> 
     const link = new ServerLink(credential, network, AbortSignal.any([stop, ended.signal]));
     const uploader = new LogUploader(log, link, warn);
     let serverAnswered = false;
+    let telling: Promise<void> | undefined;
     // Events that have no true time yet wait for the first poll, which can date them.
     const upload = () => (serverAnswered || clock.now().time !== null) && uploader.wake();
     log.onAdd(upload);
@@ -67,17 +72,17 @@ export async function openFollower(options: FollowerOptions): Promise<Follower> 
       onAnswer() {
         serverAnswered = true;
         upload();
+        telling ??= device.tell?.(link, reporter.processId);
       },
     });
     ignoreClock();
     ended.abort();
-    const quiet = () => Promise.all([device.close(), uploader.idle()]).then(() => log.flushed());
-    if (ending === "stopped") await quiet();
-    else {
-      const link = new ServerLink(credential, network, stop);
-      await retire({ dataDir, schedule, log, link, warn, quiet });
-    }
-    return ending;
+    const quiet = () =>
+      Promise.all([device.close(), uploader.idle(), telling]).then(() => log.flushed());
+    if (ending === "stopped") return quiet().then(() => ending);
+    const lastLink = new ServerLink(credential, network, stop);
+    const empty = async () => (await device.empty?.()) ?? true;
+    return retire({ dataDir, schedule, log, link: lastLink, warn, empty, quiet });
   }
 
   return { schedule, log, follow };

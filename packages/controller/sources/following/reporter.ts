@@ -12,7 +12,7 @@ export interface Condition {
 
 /** Writes the door's report, and tells when the one that the server has is out of date. */
 export class Reporter {
-  private readonly processId = randomUUID();
+  readonly processId = randomUUID();
   private watched = { gist: "", news: new AbortController() };
 
   constructor(

@@ -18,6 +18,8 @@ interface Retiring {
   log: DoorLog;
   link: ServerLink;
   warn: Warn;
+  /** True once the device holds no codes; false if it was stopped first. */
+  empty(): Promise<boolean>;
   /** Resolves once nothing else will be logged or stored. */
   quiet(): Promise<void>;
 }
@@ -31,15 +33,19 @@ async function handOver(log: DoorLog, link: ServerLink, warn: Warn, tries: numbe
 }
 
 /** The codes go at once. The log and the credential stay until the server has had the log. */
-export async function retire({ dataDir, schedule, log, link, warn, quiet }: Retiring) {
+export async function retire(retiring: Retiring): Promise<"stopped" | "unpaired"> {
+  const { dataDir, schedule, log, link, warn, empty, quiet } = retiring;
   function cannotWipe(error: unknown): never {
     const cause = errorCause(error);
     throw new Error(`This controller was retired, but cannot wipe ${dataDir} (${cause})`);
   }
-  const [wiping] = await Promise.allSettled([schedule.wipe(), quiet()]);
+  const [wiping, emptying] = await Promise.allSettled([schedule.wipe(), empty().finally(quiet)]);
   if (wiping.status === "rejected") cannotWipe(wiping.reason);
+  if (emptying.status === "rejected") throw emptying.reason;
+  if (!emptying.value) return "stopped";
   if (await handOver(log, link, warn, TRIES.retiring)) await wipeFolder(dataDir).catch(cannotWipe);
   else warn("The server has not heard that the codes are wiped; the next start will tell it");
+  return "unpaired";
 }
 
 /**

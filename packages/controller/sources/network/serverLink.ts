@@ -22,7 +22,7 @@ const isRefusal = (status: number, code: string) => (reply: Reply) =>
 export const isRetirement = isRefusal(410, "unpaired");
 export const isHold = isRefusal(409, "held");
 
-/** A controller's two calls, made with its credential and cut short when it stops. */
+/** A controller's calls, made with its credential and cut short when it stops. */
 export class ServerLink {
   constructor(
     private readonly credential: Credential,
@@ -30,7 +30,7 @@ export class ServerLink {
     readonly signal: AbortSignal,
   ) {}
 
-  call(path: "" | "/events", request: Omit<Request, "url">): Promise<Reply> {
+  call(path: "" | "/events" | "/lock", request: Omit<Request, "url">): Promise<Reply> {
     const { server, serial, token } = this.credential;
     return this.untilStopped(request.signal, (signal) =>
       this.environment.send({

@@ -7,7 +7,8 @@ import { dirname, join } from "node:path";
 
 /** In the order of wiping: the codes go first, and the credential that can fetch them last. */
 const FILE_NAMES = ["schedule", "lockout", "log", "clock", "witness", "credential"] as const;
-export type FileName = (typeof FILE_NAMES)[number];
+/** A lock's record of its slots outlives a pairing, so it is never wiped with the rest. */
+export type FileName = (typeof FILE_NAMES)[number] | "lock";
 
 export const pathOf = (dataDir: string, name: FileName): string => join(dataDir, `${name}.json`);
 

@@ -1,9 +1,11 @@
 import {
   DAY,
+  lockReportSchema,
   REPORT_HEADER,
   toIso,
   type DoorEvent,
   type DoorReport,
+  type LockReport,
   type Schedule,
 } from "@bbac/core/protocol";
 import { once } from "node:events";
@@ -52,13 +54,23 @@ export async function mockServer({
     schedule: { ...keypad, revision: "r1", lockoutClearedAt: null, entries: [entry] } as Schedule,
     polls: [] as IncomingMessage[],
     log: [] as DoorEvent[],
+    knowsLocks: true,
+    lockReports: [] as LockReport[],
     answerPoll: null as RequestListener | null,
     uploadStatus: (() => 204) as (events: DoorEvent[]) => number,
   };
 
   const url = await listen(async (request, response) => {
-    if (request.url === "/pairing")
-      return response.end(JSON.stringify({ ...keypad, token: "t0k3n" }));
+    if (request.url === "/pairing") {
+      const { device } = JSON.parse(await text(request));
+      const reply = { ...keypad, token: "t0k3n", ...(mock.knowsLocks && { device }) };
+      return response.end(JSON.stringify(reply));
+    }
+    if (request.url?.endsWith("/lock")) {
+      const body = await text(request).catch(() => null);
+      if (body) mock.lockReports.push(lockReportSchema.parse(JSON.parse(body)));
+      return response.writeHead(204).end();
+    }
     if (request.method === "POST") {
       const { events } = JSON.parse(await text(request).catch(() => '{"events":[]}'));
       const status = events.length === 0 ? 204 : mock.uploadStatus(events);

@@ -14,15 +14,18 @@ export type EntryRefusal = z.infer<typeof entryRefusalSchema>;
 
 /**
  * The gravest first. `duplicate` is two controllers on one credential, `clock` no trusted time, and
- * `skew` a time that is not the server's. `other` stands for a fault from a later release.
+ * `skew` a time that is not the server's. `unreachable` and `full` are a lock's. `other` stands for
+ * a fault from a later release.
  */
 export const faultSchema = z.enum([
   "duplicate",
   "clock",
+  "unreachable",
   "skew",
   "strike",
   "input",
   "storage",
+  "full",
   "other",
 ]);
 export type Fault = z.infer<typeof faultSchema>;

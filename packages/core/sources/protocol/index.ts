@@ -5,5 +5,6 @@ export * from "../time/durations";
 export * from "./commands";
 export * from "./doorEvents";
 export * from "./doorReport";
+export * from "./lockReport";
 export * from "./loopback";
 export * from "./schedule";

@@ -25,17 +25,21 @@ export const scheduleSchema = z.object({
 });
 export type Schedule = z.infer<typeof scheduleSchema>;
 
+const deviceSchema = z.literal("lock").optional();
+
 export const pairingRequestSchema = z.object({
   pairingCode: textSchema,
   twoStep: z
     .boolean()
     .optional()
     .describe("The credential takes over at its first call. Until then the code can be used again"),
+  device: deviceSchema.describe("A bridge asks for a lock, whose polls confirm nothing"),
 });
 
 export const pairingReplySchema = z.object({
   serial: z.string(),
   token: z.string(),
   codeLength: codeLengthSchema,
+  device: deviceSchema.describe("Given back by a server that will treat this door as a lock"),
 });
 export type PairingReply = z.infer<typeof pairingReplySchema>;

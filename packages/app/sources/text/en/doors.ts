@@ -34,6 +34,8 @@ export const doors = {
     duplicate: "Two controllers use this keypad's pairing",
     clock: "The door's clock does not know the time",
     skew: "The door's clock and the server's disagree",
+    unreachable: "The lock is not answering",
+    full: "The lock has no room for another code",
     storage: "The controller cannot store changes",
     other: "The controller reports a fault",
     strike: "The lock did not respond",
@@ -47,6 +49,9 @@ export const doors = {
       "It refuses every code until it does. Get the server or the door's computer back on the " +
       "internet, or replace the battery of the door's clock chip.",
     skew: "Codes may start and stop at the wrong time. Correct whichever of the two is wrong.",
+    unreachable:
+      "No code can be added or taken off. Check the lock's batteries, and the Z-Wave stick.",
+    full: "A guest may be locked out. Delete codes that were added at the lock itself.",
     storage: "Changes may be lost when it restarts. Free space on its card, or replace the card.",
     other: "Update the server and this app to see which, or read the controller's own log.",
     strike: "A right code may not open the door. Check the lock's wiring and power.",
