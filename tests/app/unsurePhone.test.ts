@@ -68,6 +68,7 @@ test("a damaged cancel leaves a notice, which outlasts a sign-out", async ({ sce
   await phone.sees("The code works until this app is opened online");
   await phone.page.evaluate(DAMAGE_OUTBOX);
   await phone.page.reload();
+  await phone.tap(/^1 change did not take effect/);
   await phone.sees("Damaged in this phone's storage");
   await phone.page.unrouteAll();
 
@@ -78,6 +79,7 @@ test("a damaged cancel leaves a notice, which outlasts a sign-out", async ({ sce
   await phone.answer("Sign out anyway");
   await phone.signIn(scene.server);
   await phone.tab("Reservations");
+  await phone.tap(/^1 change did not take effect/);
   await phone.sees(/^Ines Valcarce: A change, perhaps a cancel/);
   await phone.tap("Dismiss");
   await phone.seesNo(/perhaps a cancel/);

@@ -28,7 +28,7 @@ function happenings({ reservation, house }: DetailProps): Remark[] {
   return remarks;
 }
 
-/** All that a host needs with the guest on the line. Nothing goes above it, so it stays in view. */
+/** All that a host needs with the guest on the line. Alerts go below it, so it stays in view. */
 export function Summary({ verdict, ...detail }: DetailProps & { verdict: Remark }) {
   const { reservation, house } = detail;
   const { tone, message } = verdict;
