@@ -26,6 +26,7 @@ const SERVER_FOLDERS = [
   "property",
   "auth",
   "reservations",
+  "staff",
   "delivery",
   "doors",
   "keypads",

@@ -5,6 +5,7 @@ export const LIMITS = {
   textLength: 2000,
   doorsPerReservation: 10,
   reservationDays: 60,
+  staffCodes: 100,
   sendsPerHour: 5,
   minCodeLength: 4,
   maxCodeLength: 8,

@@ -26,7 +26,7 @@ export const REFUSAL_TEXT = {
   email_required: "Email needs an address",
   keypad_unknown: "Choose a keypad that still exists",
   keypad_repeated: "Each door can be chosen only once",
-  keypad_lengths_differ: "All doors of a stay need the same code length",
+  keypad_lengths_differ: "All its doors need the same code length",
   too_many_doors: `A stay can have at most ${LIMITS.doorsPerReservation} doors`,
   stay_completed: "A completed reservation can't be edited",
   stay_cancelled: "A cancelled reservation can't be changed",
@@ -35,6 +35,18 @@ export const REFUSAL_TEXT = {
   serial_taken: "Another keypad already has this serial number",
   keypad_in_use: "This keypad has upcoming or active reservations",
   keypad_frozen: "This can't change while the keypad has upcoming or active reservations",
+  keypad_has_staff: "Take this keypad off its staff codes first",
+  keypad_only_door: "A staff code opens only this door – delete it or give it another door first",
+  no_doors: "Choose at least one door",
+  days_order: "The last day can't be before the first",
+  no_hours_in_days: "None of these hours falls between the first and the last day",
+  too_many_staff_codes: `A property can have at most ${LIMITS.staffCodes} staff codes`,
+} as const;
+
+const CLASH_TEXT = {
+  staff: "This is a staff code on one of these doors",
+  guest: "A guest has this code on one of these doors",
+  recentGuest: "A guest has had this code in the last 90 days",
 } as const;
 
 type RefusalCode = keyof typeof REFUSAL_TEXT;
@@ -42,6 +54,12 @@ type RefusalCode = keyof typeof REFUSAL_TEXT;
 export function refusal(code: RefusalCode, field?: string): Refusal {
   return { code, message: REFUSAL_TEXT[code], ...(field && { field }) };
 }
+
+/** A clash in which a staff code takes part. The dates do not matter, so the message names none. */
+export const clash = (holder: keyof typeof CLASH_TEXT): Refusal => ({
+  ...refusal("code_clash", "accessCode"),
+  message: CLASH_TEXT[holder],
+});
 
 /** Runs a schema of field rules, whose messages are written for the host. */
 export function fieldRefusals(rules: z.ZodType, value: unknown): Refusal[] {

@@ -9,8 +9,8 @@ import { openHouse, signInAt } from "./testing/house";
 
 const OPEN = ["GET /health", "POST /auth/session", "POST /pairing"];
 
-/** A well-formed call of every route, aimed at this keypad and reservation. */
-function everyCall(room, reservation) {
+/** A well-formed call of every route, aimed at these records. */
+function everyCall(room, reservation, staffCode) {
   const keypad = `/keypads/${room.id}`;
   const schedule = `/schedule/${room.serial}`;
   const event = {
@@ -56,6 +56,8 @@ function everyCall(room, reservation) {
         keypadIds: [room.id],
       },
     ],
+    "PUT /staff-codes/{id}": [`/staff-codes/${staffCode.id}`, staffCode],
+    "DELETE /staff-codes/{id}": [`/staff-codes/${staffCode.id}?version=1`],
     "GET /schedule/{serial}": [schedule],
     "PUT /schedule/{serial}": [schedule],
     "DELETE /schedule/{serial}": [schedule],
@@ -77,7 +79,7 @@ test("the OpenAPI file is current, and these tests know all of its routes", asyn
     Object.keys(methods).map((method) => `${method.toUpperCase()} ${path}`),
   );
   expect(
-    everyCall({}, {})
+    everyCall({}, {}, {})
       .map(({ route }) => route)
       .sort(),
   ).toEqual(routes.sort());
@@ -128,10 +130,17 @@ onBothDatabases((newStorage) => {
   async function busyHouse() {
     const house = await openHouse(newStorage);
     const reservation = await house.book(house.room);
+    const staffCode = await house.addStaffCode([house.room], { validUntil: "2027-12-31" });
     const door = await house.pair(house.room);
     await door.catchUp();
     const state = async () => [await house.sync(), await house.schedule(house.room)];
-    return { ...house, reservation, door, state, calls: everyCall(house.room, reservation) };
+    return {
+      ...house,
+      reservation,
+      door,
+      state,
+      calls: everyCall(house.room, reservation, staffCode),
+    };
   }
 
   test("no route answers without its own kind of credential", async () => {
@@ -156,7 +165,7 @@ onBothDatabases((newStorage) => {
       const answer = await other.call(method, path, body);
       if (route.includes("{"))
         expect(answer.status, route).toBe(route.endsWith("l}/events") ? 401 : 404);
-      expect(JSON.stringify(answer.body)).not.toMatch(/Valcarce|"482913"|KP-0001/);
+      expect(JSON.stringify(answer.body)).not.toMatch(/Valcarce|"482913"|"730418"|KP-0001/);
     }
     expect(await state()).toEqual(before);
   });

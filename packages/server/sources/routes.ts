@@ -9,6 +9,7 @@ import { propertyRoutes } from "./property/routes";
 import { reservationRoutes } from "./reservations/routes";
 import { scheduleReadRoute, scheduleWriteRoutes } from "./doors/scheduleRoutes";
 import type { Services } from "./services";
+import { staffCodeRoutes } from "./staff/routes";
 import { syncRoutes } from "./sync/routes";
 
 export async function registerRoutes(app: Api, services: Services): Promise<void> {
@@ -31,6 +32,7 @@ export async function registerRoutes(app: Api, services: Services): Promise<void
       keypadRoutes(hostsOnly, store);
       doorRoutes(hostsOnly, store);
       reservationRoutes(hostsOnly, store);
+      staffCodeRoutes(hostsOnly, store);
       deliveryRoutes(hostsOnly, services);
       scheduleWriteRoutes(hostsOnly, store);
     });

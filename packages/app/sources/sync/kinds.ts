@@ -110,7 +110,7 @@ export const KINDS = {
       },
     }),
   },
-} satisfies Record<SyncPage["deleted"][number]["kind"] | "property", object>;
+} satisfies Partial<Record<SyncPage["deleted"][number]["kind"] | "property", object>>;
 
 type Kinds = typeof KINDS;
 type KindWith<Rule> = { [K in Kind]: Kinds[K] extends Rule ? K : never }[Kind];

@@ -49,8 +49,8 @@ export const doorDoubtsSchema = z.object({
   unconfirmed: z
     .array(
       z.object({
-        reservationId: idSchema,
-        oldCodeUntil: instantSchema.optional(),
+        reservationId: idSchema.describe("Or a staff code's id"),
+        oldCodeUntil: instantSchema.optional().describe("The year 2200 stands for no end"),
         onlyRetired: z.boolean().optional().describe("The paired controller has confirmed it"),
       }),
     )
@@ -76,7 +76,13 @@ export const keypadSchema = keypadFieldsSchema.extend({
   lastPolledAt: instantSchema.nullable(),
   paired: z.boolean().describe("A controller holds a live credential"),
   pairingId: z.string().nullable().describe("Changes each time that a controller is paired"),
-  upToDate: z.boolean().describe("Its controller has acknowledged the current revision"),
+  upToDate: z.boolean().describe("Its controller has acknowledged every change. A renewal is none"),
+  staffCodesUntil: instantSchema
+    .nullable()
+    .default(null)
+    .describe(
+      "Until when the door is known to hold its weekly staff codes, if they go on after that",
+    ),
   ...doorDoubtsSchema.shape,
   held: z
     .boolean()

@@ -10,6 +10,7 @@ import {
   reservationSchema,
 } from "./records";
 import { idSchema, instantSchema } from "./scalars";
+import { formerStaffCodeSchema, staffCodeSchema } from "./staffCodes";
 
 export const errorReplySchema = z.object({
   error: z.object({ code: z.string(), message: z.string(), field: z.string().optional() }),
@@ -31,8 +32,12 @@ export const syncPageSchema = z.object({
   guests: z.array(guestSchema),
   reservations: z.array(reservationSchema),
   deliveries: z.array(deliverySchema),
+  staffCodes: z.array(staffCodeSchema),
+  formerStaffCodes: z
+    .array(formerStaffCodeSchema)
+    .describe("Offer none of these as a new code for 90 days after it ended"),
   deleted: z
-    .array(z.object({ kind: z.enum(["keypad", "reservation"]), id: idSchema }))
+    .array(z.object({ kind: z.enum(["keypad", "reservation", "staffCode"]), id: idSchema }))
     .describe("A reservation takes its guest and deliveries with it"),
 });
 export type SyncPage = z.infer<typeof syncPageSchema>;

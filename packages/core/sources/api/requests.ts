@@ -70,6 +70,8 @@ export const outboxOpSchema = z.enum([
   "reservation.put",
   "reservation.delete",
   "reservation.shared",
+  "staffCode.put",
+  "staffCode.delete",
 ]);
 export type OutboxOp = z.infer<typeof outboxOpSchema>;
 

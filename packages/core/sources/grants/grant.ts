@@ -4,6 +4,12 @@ export interface Window {
   until: number;
 }
 
+/** Where a window ends that has no end. A door's entry needs a date. */
+export const ENDLESS = Date.UTC(2200, 0, 1);
+
+/** Such a time is never shown: it means "for good". */
+export const isEndless = (until: number): boolean => until >= ENDLESS;
+
 /** Which code opens which doors for one holder, and when. Each door gets an entry a window. */
 export interface Grant {
   /** The record that it comes from. The API calls this `reservationId`. */
@@ -14,6 +20,8 @@ export interface Grant {
   windows: readonly Window[];
   /** It opens nothing, but stays on its doors so that they can name the holder whom they refuse. */
   revoked: boolean;
+  /** Its windows reach a door a few weeks at a time, up to the keypad's `staffCodesUntil`. */
+  weekly?: boolean;
 }
 
 export const windowsOverlap = (a: Window, b: Window): boolean =>

@@ -43,6 +43,7 @@ export interface KeypadContext {
   previous: Pick<KeypadFields, "serial" | "codeLength"> | null;
   otherSerials: readonly string[];
   hasLiveReservations: boolean;
+  hasStaffCodes?: boolean;
 }
 
 export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refusal[] {
@@ -54,8 +55,20 @@ export function checkKeypad(keypad: KeypadFields, context: KeypadContext): Refus
   if (frozen && !sameSerial(frozen.serial, keypad.serial)) {
     refusals.push(refusal("keypad_frozen", "serial"));
   }
-  if (frozen && frozen.codeLength !== keypad.codeLength) {
-    refusals.push(refusal("keypad_frozen", "codeLength"));
+  if (context.previous && context.previous.codeLength !== keypad.codeLength) {
+    if (frozen) refusals.push(refusal("keypad_frozen", "codeLength"));
+    else if (context.hasStaffCodes) refusals.push(refusal("keypad_has_staff", "codeLength"));
   }
   return refusals;
+}
+
+/** A keypad that may go is taken off its staff codes. */
+export function checkKeypadDelete(
+  id: string,
+  hasLiveReservations: boolean,
+  staffCodes: readonly { keypadIds: readonly string[] }[],
+): Refusal | null {
+  if (hasLiveReservations) return refusal("keypad_in_use");
+  const isOnlyDoor = staffCodes.some(({ keypadIds }) => keypadIds.every((door) => door === id));
+  return isOnlyDoor ? refusal("keypad_only_door") : null;
 }

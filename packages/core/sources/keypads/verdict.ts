@@ -18,7 +18,7 @@ export type Verdict =
   | { is: "shutOut"; keypadId: string; door: DoorState }
   /** This door has the code, and was well when it fell silent. */
   | { is: "shouldOpen"; keypadId: string; since: number }
-  /** `behind` here means that the door has not confirmed this grant. */
+  /** `behind` here means that the door has not confirmed this grant, or its renewal. */
   | { is: "mayNotOpen"; keypadId: string; door: DoorState }
   | { is: "mayOpen"; keypadId: string; because: Leak }
   /** The same digits are another holder's code now. */
@@ -83,7 +83,7 @@ function outsideWindows(grant: Grant, evidence: Evidence): Verdict {
   if (grant.revoked) return { is: "revoked" };
   const next = grant.windows.find(({ from }) => from > now);
   if (next) return { is: "early", from: next.from };
-  return { is: "ended", until: Math.max(...grant.windows.map(({ until }) => until)) };
+  return { is: "ended", until: grant.windows.at(-1)?.until ?? now };
 }
 
 function refusesEveryone(keypad: KnownKeypad, door: DoorState, evidence: Evidence): boolean {
@@ -95,7 +95,7 @@ function refusesEveryone(keypad: KnownKeypad, door: DoorState, evidence: Evidenc
   return door.is === "faulty" && door.reason === "clock" && keypad.controllerVersion !== null;
 }
 
-function insideWindowAt(keypadId: string, evidence: Evidence): Verdict {
+function insideWindowAt(grant: Grant, keypadId: string, evidence: Evidence): Verdict {
   const mayNotOpen = (door: DoorState): Verdict => ({ is: "mayNotOpen", keypadId, door });
   const keypad = keypadIn(evidence, keypadId);
   if (!keypad) return mayNotOpen({ is: "unpaired" });
@@ -103,8 +103,10 @@ function insideWindowAt(keypadId: string, evidence: Evidence): Verdict {
   const door = doorState(keypad, evidence.now, evidence.asOf);
   if (refusesEveryone(keypad, door, evidence)) return { is: "shutOut", keypadId, door };
 
+  const ranOut = grant.weekly && Date.parse(keypad.staffCodesUntil ?? "") <= evidence.now;
   const confirmed =
     !keypad.unknownSchedule &&
+    !ranOut &&
     evidence.confirmations.some((it) => it.keypadId === keypadId && it.confirmed);
   if (door.is === "well" || door.is === "behind") {
     return confirmed ? { is: "opens" } : mayNotOpen({ is: "behind" });
@@ -120,7 +122,7 @@ const GRAVEST_FIRST = ["shutOut", "mayNotOpen", "shouldOpen"] as const;
 /** It says yes or no only when the doors' own reports leave no doubt. */
 export function grantVerdict(grant: Grant, evidence: Evidence): Verdict {
   if (!isOpen(grant, evidence.now)) return outsideWindows(grant, evidence);
-  const doors = grant.keypadIds.map((keypadId) => insideWindowAt(keypadId, evidence));
+  const doors = grant.keypadIds.map((keypadId) => insideWindowAt(grant, keypadId, evidence));
   const [gravest] = GRAVEST_FIRST.flatMap((kind) => doors.filter(({ is }) => is === kind));
   return gravest ?? { is: "opens" };
 }

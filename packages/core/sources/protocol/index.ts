@@ -3,6 +3,7 @@ export * from "../errors";
 export * from "../limits";
 export * from "../time/durations";
 export * from "./commands";
+export * from "./compactSchedule";
 export * from "./doorEvents";
 export * from "./doorReport";
 export * from "./lockReport";

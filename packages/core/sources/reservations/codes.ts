@@ -1,3 +1,4 @@
+import { refusal, type Refusal } from "../refusals";
 import { tidyLine } from "../textRules";
 import { DAY } from "../time/durations";
 import { endOf, type ReservationBasics } from "./basics";
@@ -17,6 +18,17 @@ export const tidyCode = (typed: string): string => tidyLine(typed).replace(/[ -]
 export function isWeakCode(code: string): boolean {
   const steps = [...code.slice(1)].map((digit, index) => Number(digit) - Number(code[index]));
   return [0, 1, -1].some((run) => steps.every((step) => step === run));
+}
+
+/** The rules for any holder's code. `length` is undefined while its door is not known. */
+export function checkDigits(code: string, length: number | undefined): Refusal | null {
+  const field = "accessCode";
+  if (!/^[0-9]*$/.test(code)) return refusal("code_digits", field);
+  if (length === undefined) return null;
+  if (code.length !== length) {
+    return { code: "code_length", message: `This keypad needs a code of ${length} digits`, field };
+  }
+  return isWeakCode(code) ? refusal("code_weak", field) : null;
 }
 
 function randomDigits(length: number, fillRandom: FillRandom): string {

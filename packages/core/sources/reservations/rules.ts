@@ -4,12 +4,13 @@ import { grantsClash, type Grant } from "../grants/grant";
 import { routesOf } from "../guests/holdings";
 import { checkGuest } from "../guests/rules";
 import { LIMITS } from "../limits";
-import { fieldRefusals, refusal, type Refusal } from "../refusals";
+import { clash, fieldRefusals, refusal, type Refusal } from "../refusals";
+import { shareCodeAndDoor, type CodeOnDoors } from "../staff/codes";
 import { boundedText } from "../textRules";
 import { DAY, HOUR, MINUTE } from "../time/durations";
 import { wallAsUtc, wallClockAt } from "../time/wallClock";
 import { doorsOf, endOf, isLive, startOf, type ReservationBasics } from "./basics";
-import { isWeakCode } from "./codes";
+import { checkDigits } from "./codes";
 import { reservationGrant } from "./grant";
 
 export interface ReservationContext {
@@ -23,6 +24,8 @@ export interface ReservationContext {
   keypads: readonly { id: string; codeLength: number }[];
   /** Must include every grant with this code whose window overlaps. */
   otherGrants: readonly Grant[];
+  /** Must include every staff code with these digits. */
+  staffCodes?: readonly CodeOnDoors[];
 }
 
 const noteRule = z.object({ note: boundedText(LIMITS.textLength) });
@@ -100,16 +103,13 @@ const checkNotLongOver = (reservation: ReservationFields, savedAt: number): Refu
   endOf(reservation) < savedAt - DAY ? refusal("check_out_past", "checkOutAt") : null;
 
 function checkCode(reservation: ReservationFields, context: ReservationContext): Refusal | null {
-  const field = "accessCode";
-  const code = reservation.accessCode;
-  const length = codeLengthOf(reservation.keypadId, context);
-  if (!/^[0-9]*$/.test(code)) return refusal("code_digits", field);
-  if (length === undefined) return null;
-  if (code.length !== length) {
-    return { code: "code_length", message: `This keypad needs a code of ${length} digits`, field };
-  }
-  if (isWeakCode(code)) return refusal("code_weak", field);
+  const { accessCode, keypadId } = reservation;
+  const length = codeLengthOf(keypadId, context);
+  const badDigits = checkDigits(accessCode, length);
+  if (badDigits || length === undefined) return badDigits;
+  const onDoors = { accessCode, keypadIds: doorsOf(reservation) };
+  if (context.staffCodes?.some((it) => shareCodeAndDoor(onDoors, it))) return clash("staff");
   const grant = reservationGrant({ ...reservation, id: context.id, status: "scheduled" });
   const clashes = context.otherGrants.some((other) => grantsClash(grant, other, context.now));
-  return clashes ? refusal("code_clash", field) : null;
+  return clashes ? refusal("code_clash", "accessCode") : null;
 }

@@ -18,6 +18,7 @@ export const wellKeypad = (now: number, changes: Partial<Keypad> = {}): Keypad =
   controllerVersion: "2.0.0",
   lastPolledAt: toIso(now),
   upToDate: true,
+  staffCodesUntil: null,
   unconfirmed: [],
   retiredMayOpen: false,
   unknownSchedule: false,

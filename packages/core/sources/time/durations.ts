@@ -2,5 +2,6 @@ export const SECOND = 1000;
 export const MINUTE = 60 * SECOND;
 export const HOUR = 60 * MINUTE;
 export const DAY = 24 * HOUR;
+export const WEEK = 7 * DAY;
 
 export const toIso = (epochMs: number): string => new Date(epochMs).toISOString();

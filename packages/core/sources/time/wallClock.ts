@@ -1,4 +1,5 @@
 import moment from "moment-timezone";
+import type { Window } from "../grants/grant";
 import { DAY, MINUTE } from "./durations";
 
 /** What a calendar and a clock at the property show: `YYYY-MM-DD` and `HH:mm`. */
@@ -42,6 +43,24 @@ export function instantsAt(wall: WallClock, timeZone: string): number[] {
     .filter((offset) => zone.utcOffset(reading + offset * MINUTE) === offset)
     .map((offset) => reading + offset * MINUTE)
     .sort((a, b) => a - b);
+}
+
+/** The times at which the clocks show one of the readings, which are as `wallAsUtc` gives them. */
+export function whileClocksShow(readings: readonly Window[], timeZone: string): Window[] {
+  const { untils, offsets } = zoneNamed(timeZone);
+  const earliest = Math.min(...readings.map(({ from }) => from)) - DAY;
+  const latest = Math.max(...readings.map(({ until }) => until)) + DAY;
+  return offsets.flatMap((minutes, era) => {
+    const [start, end] = [untils[era - 1] ?? -Infinity, untils[era] ?? Infinity];
+    if (end < earliest || start > latest) return [];
+    const offset = Math.round(minutes * MINUTE);
+    return readings
+      .map(({ from, until }) => ({
+        from: Math.max(from + offset, start),
+        until: Math.min(until + offset, end),
+      }))
+      .filter(({ from, until }) => from < until);
+  });
 }
 
 export const addDays = (date: string, days: number): string =>

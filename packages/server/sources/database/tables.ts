@@ -1,5 +1,6 @@
 import type { Channel, Delivery, FailedTry, KeypadKind } from "@bbac/core";
 import type { Kysely } from "kysely";
+import type { FormerStaffCodeRow, StaffCodeRow } from "./staffTables";
 import type { DeletableKind, ReceiptRow } from "./syncTables";
 
 // Times are epoch milliseconds and flags are 0 or 1, which both databases take alike.
@@ -39,6 +40,12 @@ export interface KeypadRow {
   /** Counts the schedule's revisions, from 1. */
   sequence: number;
   revision: string;
+  /** The last revision that did more than renew windows or drop ended ones. */
+  changeSequence: number;
+  /** The last revision that renewed windows. */
+  renewalSequence: number;
+  /** Where the windows begin that a door may lack until it has acknowledged that revision. */
+  renewedFrom: number;
   /** This revision holds the entries that end after this time. */
   cutOff: number;
   /** When the host emptied the schedule, which moves the cut-off up to then. */
@@ -129,7 +136,7 @@ export interface FormerEntryRow {
   code: string;
   validFrom: number;
   validUntil: number;
-  /** The revision that wrote an entry, or that replaced a former entry. */
+  /** The revision that confirms an entry, or that replaced a former entry. */
   sequence: number;
 }
 
@@ -185,6 +192,8 @@ export interface Tables {
   /** A keypad's revisions before its present one, back to the last that its door acknowledged. */
   earlierRevisions: { propertyId: string; keypadId: string; revision: string; sequence: number };
   reservations: ReservationRow;
+  staffCodes: StaffCodeRow;
+  formerStaffCodes: FormerStaffCodeRow;
   entries: EntryRow;
   /** Entries that were replaced or removed, for as long as their door may still hold them. */
   formerEntries: FormerEntryRow;

@@ -3,6 +3,7 @@ import { sql } from "kysely";
 import type { KeypadRow } from "../database/tables";
 import { findReservation } from "../reservations/rows";
 import { newStamp } from "../secrets";
+import { findStaffCode } from "../store/staffRows";
 import { updateKeypad } from "../store/keypadRows";
 import type { Transaction, Snapshot } from "../store/store";
 
@@ -35,6 +36,9 @@ async function trimLog({ db, propertyId }: Transaction, keypadId: string) {
   await keepNewest(1, Math.max(KEPT_EVENTS - others, LEAST_MINOR_EVENTS));
 }
 
+const findHolder = async (snapshot: Snapshot, id: string) =>
+  (await findReservation(snapshot, id)) ?? findStaffCode(snapshot, id);
+
 /** Answers the events that the log did not have yet. */
 export async function appendToLog<Line extends LogLine>(
   transaction: Transaction,
@@ -48,9 +52,7 @@ export async function appendToLog<Line extends LogLine>(
       reservationId: undefined,
       ...(event as LogLine),
     };
-    const reservation = reservationId
-      ? await findReservation(transaction, reservationId)
-      : undefined;
+    const holder = reservationId ? await findHolder(transaction, reservationId) : undefined;
     const { numInsertedOrUpdatedRows } = await db
       .insertInto("doorEvents")
       .values({
@@ -59,7 +61,7 @@ export async function appendToLog<Line extends LogLine>(
         id,
         position: keypad.eventCount + added.length + 1,
         at: Date.parse(at),
-        reservationId: reservation?.id ?? null,
+        reservationId: holder?.id ?? null,
         minor: Number(isMinor(event)),
         detail: JSON.stringify(detail),
       })

@@ -1,8 +1,8 @@
-import type { Schedule } from "@bbac/core";
+import type { CompactSchedule, Schedule } from "@bbac/core";
 import type { ServerResponse } from "node:http";
 import type { KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
-import { readSchedule } from "../schedule/entries";
+import { readEitherForm, readSchedule } from "../schedule/forms";
 import type { Store } from "../store/store";
 import { doorTopic } from "../store/waiters";
 import { isDuplicated } from "./condition";
@@ -23,9 +23,12 @@ export interface PollServices {
 
 export interface Poll extends PollContent {
   waitMs: number;
+  takesCompact: boolean;
   /** Closes when the door hangs up. */
   response: ServerResponse;
 }
+
+type Answer = Schedule | CompactSchedule | null;
 
 /** A door gets its answer even if nothing can be stored, as on a full disk. */
 const ifWritable = <T>({ writeFailed }: PollServices, writing: Promise<T>) =>
@@ -46,13 +49,14 @@ const lookUp = (store: Store, poll: Poll) =>
       keypad.revision === poll.revision || (await mustHold(snapshot, keypad, poll.revision));
     // A controller checks the serial letter for letter, and the host may have changed its case.
     const { pairedSerial } = poll.controller;
+    const read = poll.takesCompact ? readEitherForm : readSchedule;
     return {
       keypad,
-      schedule: withheld ? null : await readSchedule(snapshot, keypad, pairedSerial),
+      schedule: withheld ? null : await read(snapshot, keypad, pairedSerial),
     };
   });
 
-async function awaitSchedule(services: PollServices, poll: Poll): Promise<Schedule | null> {
+async function awaitSchedule(services: PollServices, poll: Poll): Promise<Answer> {
   const { store, closing } = services;
   const { controller } = poll;
   let mayDiffer = false;
@@ -88,7 +92,7 @@ async function awaitSchedule(services: PollServices, poll: Poll): Promise<Schedu
 }
 
 /** The schedule as soon as there is another for the door, or null after the wait. */
-export async function answerPoll(services: PollServices, poll: Poll): Promise<Schedule | null> {
+export async function answerPoll(services: PollServices, poll: Poll): Promise<Answer> {
   try {
     return await awaitSchedule(services, poll);
   } catch (error) {

@@ -1,6 +1,8 @@
 import {
+  compactScheduleSchema,
   doorReportSchema,
   errorReplySchema,
+  FORM_HEADER,
   REPORT_HEADER,
   scheduleSchema,
   SECOND,
@@ -12,7 +14,7 @@ import { findController } from "./controllers";
 import { noContent, refused, serialParams, type Api } from "../http/api";
 import { findKeypadBySerial, requireKeypad } from "../store/keypadRows";
 import type { Store } from "../store/store";
-import { readSchedule } from "../schedule/entries";
+import { readSchedule } from "../schedule/forms";
 import { emptySchedule } from "../schedule/grants";
 import { releaseDoor } from "./hold";
 import { finishPairing } from "./pairing";
@@ -23,6 +25,10 @@ const MAX_WAIT_SECONDS = 60;
 const pollHeaders = z.looseObject({
   "if-none-match": z.string().optional().describe("The revision that the controller has on disk"),
   prefer: z.string().optional().describe("`wait=25` holds an unchanged poll for up to 25 seconds"),
+  [FORM_HEADER]: z
+    .string()
+    .optional()
+    .describe("`compact` lets a controller be sent `holders` in place of `entries`"),
   [REPORT_HEADER]: z
     .string()
     .optional()
@@ -57,7 +63,7 @@ export function scheduleReadRoute(app: Api, services: PollServices): void {
     params: serialParams,
     headers: pollHeaders,
     response: {
-      200: scheduleSchema,
+      200: z.union([scheduleSchema, compactScheduleSchema]),
       304: z.undefined().describe("Unchanged, or the door is held"),
       409: errorReplySchema.describe("The door is held, and named no revision"),
       ...refused,
@@ -83,6 +89,7 @@ export function scheduleReadRoute(app: Api, services: PollServices): void {
           report: reportIn(headers[REPORT_HEADER]),
           getsTime: timeIsTrusted(),
           waitMs: waitIn(headers.prefer),
+          takesCompact: headers[FORM_HEADER] === "compact",
           response: reply.raw,
         })
       : lookAsHost());
@@ -97,7 +104,7 @@ export function scheduleReadRoute(app: Api, services: PollServices): void {
 export function scheduleWriteRoutes(app: Api, store: Store): void {
   const put = {
     summary:
-      "Rebuild the entries from the reservations, under a new revision, and release a held door",
+      "Rebuild the entries from the reservations and staff codes, under a new revision, and release a held door",
     params: serialParams,
     response: { 200: scheduleSchema, ...refused },
   };
@@ -108,7 +115,8 @@ export function scheduleWriteRoutes(app: Api, store: Store): void {
   );
 
   const remove = {
-    summary: "Empty the schedule of a keypad that has no upcoming or active reservation",
+    summary:
+      "Empty the schedule of a keypad that has no staff code, and no upcoming or active reservation",
     params: serialParams,
     response: { 204: noContent, ...refused },
   };

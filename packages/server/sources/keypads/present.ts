@@ -4,7 +4,10 @@ import { faultsOf } from "../doors/condition";
 import { untoldControllers } from "../doors/retired";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
+import { staffCodesUntil } from "../staff/renewals";
 import type { Snapshot } from "../store/store";
+
+const isoOrNull = (time: number | null) => (time === null ? null : toIso(time));
 
 function gravestFault(row: KeypadRow): Keypad["fault"] {
   const faults = faultsOf(row);
@@ -42,10 +45,11 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   kindChosen: row.kind !== null,
   version: row.version,
   createdAt: toIso(row.createdAt),
-  lastPolledAt: row.lastPolledAt === null ? null : toIso(row.lastPolledAt),
+  lastPolledAt: isoOrNull(row.lastPolledAt),
   paired: row.controllerHash !== null,
   pairingId: row.controllerHash && digest(row.controllerHash).slice(0, 16),
-  upToDate: row.ackedSequence === row.sequence,
+  upToDate: row.ackedSequence >= row.changeSequence,
+  staffCodesUntil: isoOrNull(await staffCodesUntil(snapshot, row)),
   ...(await doubtsAbout(snapshot, row.id, row)),
   held: row.held === 1,
   controllerVersion: row.controllerVersion,

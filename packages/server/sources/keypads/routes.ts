@@ -20,6 +20,7 @@ export function keypadRoutes(app: Api, store: Store): void {
   const remove = {
     summary:
       "Delete a keypad that has no upcoming or active reservation, and retire its controller",
+    description: "It is taken off its staff codes. If it is one's only door, it is not deleted.",
     params: idParams,
     querystring: versionQuery,
     response: { 204: noContent, ...refusedWrite(keypadSchema) },

@@ -1,6 +1,6 @@
 import {
   checkKeypad,
-  refusal,
+  checkKeypadDelete,
   sameSerial,
   serialKey,
   tidyKeypad,
@@ -15,6 +15,8 @@ import { conflict, enforce } from "../http/errors";
 import { hasLiveGrants } from "../schedule/entries";
 import { changesSchedule } from "../schedule/labels";
 import { firstRevision, reviseSchedule } from "../schedule/revisions";
+import { staffCodesOn, toStaffCode } from "../store/staffRows";
+import { takeOffStaffCodes } from "../staff/writes";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { toKeypad } from "./present";
@@ -41,7 +43,9 @@ async function enforceRules(
     ...checkKeypad(fields, {
       previous,
       otherSerials: namesake && namesake.id !== previous?.id ? [namesake.serial] : [],
-      hasLiveReservations: previous !== null && (await hasLiveGrants(transaction, previous.id)),
+      hasLiveReservations:
+        previous !== null && (await hasLiveGrants(transaction, previous.id, "reservations")),
+      hasStaffCodes: previous !== null && (await staffCodesOn(transaction, previous.id)).length > 0,
     }),
   );
 }
@@ -108,7 +112,9 @@ export async function deleteKeypad(
 ): Promise<void> {
   const { db, propertyId } = transaction;
   const keypad = await keypadAtVersion(transaction, id, version);
-  if (await hasLiveGrants(transaction, id)) enforce(refusal("keypad_in_use"));
+  const staffCodes = (await staffCodesOn(transaction, id)).map(toStaffCode);
+  enforce(checkKeypadDelete(id, await hasLiveGrants(transaction, id, "reservations"), staffCodes));
+  await takeOffStaffCodes(transaction, id);
   await retireController(transaction, keypad);
   await db
     .deleteFrom("keypads")

@@ -12,6 +12,7 @@ import type { PropertyRow, Queries } from "../database/tables";
 import { conflict, enforce } from "../http/errors";
 import { reviseAllSchedules } from "../schedule/revisions";
 import { newStamp } from "../secrets";
+import { moveStaffGrants } from "../schedule/staffGrants";
 import type { Transaction } from "../store/store";
 
 export const toProperty = ({ id, hostId, version, settings }: PropertyRow): Property => ({
@@ -50,5 +51,6 @@ export async function putProperty(transaction: Transaction, input: PropertyPut):
   };
   await transaction.db.updateTable("properties").set(update).where("id", "=", current.id).execute();
   if (fields.phone !== current.phone) await reviseAllSchedules(transaction);
+  if (fields.timeZone !== current.timeZone) await moveStaffGrants(transaction);
   return toProperty({ ...transaction.property, ...update });
 }

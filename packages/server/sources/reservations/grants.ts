@@ -1,6 +1,7 @@
 import { reservationGrant } from "@bbac/core";
 import type { ReservationRow } from "../database/tables";
-import type { GrantSource, StoredGrant } from "../schedule/grants";
+import type { StoredGrant } from "../schedule/entryChanges";
+import type { GrantSource } from "../schedule/grants";
 import { grantFieldsOf, reservationsOf } from "./rows";
 
 export const storedGrantOf = (row: ReservationRow): StoredGrant => ({

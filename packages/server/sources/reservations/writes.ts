@@ -20,6 +20,7 @@ import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
 import { grantsWithCode } from "../schedule/entries";
 import { deleteGrant, storeGrant } from "../schedule/grants";
+import { staffCodesWithCode } from "../store/staffRows";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { storedGrantOf } from "./grants";
@@ -80,6 +81,7 @@ async function checkedColumns(
       timeZone: toProperty(transaction.property).timeZone,
       keypads,
       otherGrants: await grantsWithCode(transaction, reservation.accessCode),
+      staffCodes: await staffCodesWithCode(transaction, reservation.accessCode),
     }),
   );
   return {
@@ -155,14 +157,7 @@ export async function deleteReservation(transaction: Transaction, id: string, ve
   const { db, propertyId, now } = transaction;
   const reservation = await reservationAtVersion(transaction, id, version);
   enforce(checkDelete(toReservation(reservation, now), now));
-  await deleteGrant(transaction, storedGrantOf(reservation));
-
-  // The log keeps that a door opened, but not for whom.
-  await db
-    .updateTable("doorEvents")
-    .set({ reservationId: null })
-    .where((row) => row.and({ propertyId, reservationId: id }))
-    .execute();
+  await deleteGrant(transaction, id);
   await db
     .deleteFrom("reservations")
     .where((row) => row.and({ propertyId, id }))

@@ -1,7 +1,6 @@
-import { toIso, type Grant, type Schedule } from "@bbac/core";
+import type { Grant } from "@bbac/core";
 import type { EntryRow, KeypadRow } from "../database/tables";
 import type { Snapshot } from "../store/store";
-import { labelsOf } from "./labels";
 
 export type CodeWindow = Pick<
   EntryRow,
@@ -26,10 +25,18 @@ export const entriesOn = (snapshot: Snapshot, keypadId: string) =>
 export const scheduledEntries = (snapshot: Snapshot, keypad: KeypadRow) =>
   entriesOn(snapshot, keypad.id).where("validUntil", ">", keypad.cutOff);
 
-export async function hasLiveGrants(snapshot: Snapshot, keypadId: string): Promise<boolean> {
+/** Whether a reservation, or a staff code, still has a window on this door. */
+export async function hasLiveGrants(
+  snapshot: Snapshot,
+  keypadId: string,
+  of: "reservations" | "staffCodes",
+): Promise<boolean> {
+  const { db, propertyId, now } = snapshot;
+  const staff = db.selectFrom("staffCodes").select("id").where("propertyId", "=", propertyId);
   const live = entriesOn(snapshot, keypadId)
-    .where("validUntil", ">", snapshot.now)
-    .where("revoked", "=", 0);
+    .where("validUntil", ">", now)
+    .where("revoked", "=", 0)
+    .where("holderId", of === "staffCodes" ? "in" : "not in", staff);
   return (await live.limit(1).executeTakeFirst()) !== undefined;
 }
 
@@ -41,31 +48,4 @@ export async function grantsWithCode(snapshot: Snapshot, code: string): Promise<
     .where("revoked", "=", 0)
     .execute();
   return entries.map(grantOf);
-}
-
-export async function readSchedule(
-  snapshot: Snapshot,
-  keypad: KeypadRow,
-  serial = keypad.serial,
-): Promise<Schedule> {
-  const entries = await scheduledEntries(snapshot, keypad)
-    .orderBy("validUntil")
-    .orderBy("holderId")
-    .execute();
-  return {
-    serial,
-    revision: keypad.revision,
-    codeLength: keypad.codeLength,
-    lockoutClearedAt: keypad.lockoutClearedAt === null ? null : toIso(keypad.lockoutClearedAt),
-    ...(await labelsOf(snapshot, keypad)),
-    entries: entries.map((entry) => ({
-      keypadSerial: serial,
-      code: entry.code,
-      validFrom: toIso(entry.validFrom),
-      validUntil: toIso(entry.validUntil),
-      revoked: entry.revoked === 1,
-      reservationId: entry.holderId,
-      version: entry.version,
-    })),
-  };
 }

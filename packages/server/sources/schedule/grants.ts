@@ -1,71 +1,15 @@
-import { refusal, type Grant, type Schedule } from "@bbac/core";
-import type { EntryRow, KeypadRow } from "../database/tables";
+import { refusal, type Schedule } from "@bbac/core";
+import type { KeypadRow } from "../database/tables";
 import { enforce } from "../http/errors";
 import { findKeypad } from "../store/keypadRows";
 import type { Snapshot, Transaction } from "../store/store";
-import { entriesOf, hasLiveGrants, readSchedule, scheduledEntries } from "./entries";
+import { entriesOf, hasLiveGrants, scheduledEntries } from "./entries";
+import { difference, entriesFor, isEmpty, writeChange, type StoredGrant } from "./entryChanges";
+import { readSchedule } from "./forms";
 import { reviseSchedule } from "./revisions";
-
-/** A grant, with the version of the record that it comes from. */
-export type StoredGrant = Grant & { version: number };
 
 /** Reads one kind of record's grants, at least those that end after a time. */
 export type GrantSource = (snapshot: Snapshot, endingAfter: number) => Promise<StoredGrant[]>;
-
-type WantedEntry = Omit<EntryRow, "propertyId" | "sequence">;
-
-const entriesFor = (grant: StoredGrant, keypadId: string): WantedEntry[] =>
-  (grant.keypadIds.includes(keypadId) ? grant.windows : []).map(({ from, until }) => ({
-    keypadId,
-    holderId: grant.holderId,
-    code: grant.code,
-    validFrom: from,
-    validUntil: until,
-    revoked: Number(grant.revoked),
-    version: grant.version,
-  }));
-
-const termsOf = (entry: WantedEntry) =>
-  [entry.holderId, entry.code, entry.validFrom, entry.validUntil, entry.revoked].join();
-
-function without<Entry extends WantedEntry>(entries: Entry[], others: WantedEntry[]): Entry[] {
-  const known = new Set(others.map(termsOf));
-  return entries.filter((entry) => !known.has(termsOf(entry)));
-}
-
-/** An entry that stays as it was is not touched, so it stays confirmed. */
-const difference = (stored: EntryRow[], wanted: WantedEntry[]) => ({
-  removed: without(stored, wanted),
-  added: without(wanted, stored),
-});
-
-/** Takes the keypad as `reviseSchedule` returned it. */
-async function writeEntries(
-  { db, propertyId }: Transaction,
-  keypad: KeypadRow,
-  { removed, added }: ReturnType<typeof difference>,
-) {
-  const { sequence } = keypad;
-  for (const { revoked, version, ...entry } of removed) {
-    const { holderId, keypadId, validFrom } = entry;
-    await db
-      .deleteFrom("entries")
-      .where((row) => row.and({ propertyId, holderId, keypadId, validFrom }))
-      .execute();
-    // Even if it seems to have ended: our clock may be ahead.
-    if (keypad.controllerHash === null || revoked) continue;
-    await db
-      .insertInto("formerEntries")
-      .values({ ...entry, sequence })
-      .execute();
-  }
-  for (const entry of added) {
-    await db
-      .insertInto("entries")
-      .values({ ...entry, propertyId, sequence })
-      .execute();
-  }
-}
 
 /** Makes every door's entries agree with the grant. */
 export async function storeGrant(transaction: Transaction, grant: StoredGrant): Promise<void> {
@@ -73,22 +17,31 @@ export async function storeGrant(transaction: Transaction, grant: StoredGrant): 
   for (const keypadId of new Set([...grant.keypadIds, ...stored.map((it) => it.keypadId)])) {
     const onDoor = stored.filter((entry) => entry.keypadId === keypadId);
     const change = difference(onDoor, entriesFor(grant, keypadId));
-    if (change.removed.length + change.added.length === 0) continue;
+    if (isEmpty(change)) continue;
     // A grant that has just ended can still be revoked, though its keypad may be gone.
     const keypad = await findKeypad(transaction, keypadId);
-    if (keypad) await writeEntries(transaction, await reviseSchedule(transaction, keypad), change);
+    if (keypad) await writeChange(transaction, await reviseSchedule(transaction, keypad), change);
   }
 }
 
-/** For a holder that is being deleted. A warning about it keeps its window, but not its code. */
-export async function deleteGrant(transaction: Transaction, grant: StoredGrant): Promise<void> {
+/**
+ * For a holder that is being deleted. A warning about it keeps its window, but not its code. The
+ * log keeps that a door opened, but not for whom.
+ */
+export async function deleteGrant(transaction: Transaction, holderId: string): Promise<void> {
   const { db, propertyId } = transaction;
-  await storeGrant(transaction, { ...grant, keypadIds: [] });
+  const nothing = { code: "", keypadIds: [], windows: [], revoked: false, version: 0 };
+  await storeGrant(transaction, { ...nothing, holderId });
+  await db
+    .updateTable("doorEvents")
+    .set({ reservationId: null })
+    .where((row) => row.and({ propertyId, reservationId: holderId }))
+    .execute();
   for (const table of ["formerEntries", "retiredEntries"] as const) {
     await db
       .updateTable(table)
       .set({ code: "" })
-      .where((row) => row.and({ propertyId, holderId: grant.holderId }))
+      .where((row) => row.and({ propertyId, holderId }))
       .execute();
   }
 }
@@ -106,14 +59,16 @@ export async function rebuildSchedule(
     .flatMap((grant) => entriesFor(grant, keypad.id))
     .filter((entry) => entry.validUntil > cutOff);
   const stored = await scheduledEntries(transaction, revised).execute();
-  await writeEntries(transaction, revised, difference(stored, wanted));
+  await writeChange(transaction, revised, difference(stored, wanted));
   return readSchedule(transaction, revised);
 }
 
 /** Entries that seem to have ended are only cut off: if our clock is ahead, they come back with it. */
 export async function emptySchedule(transaction: Transaction, keypad: KeypadRow): Promise<void> {
-  if (await hasLiveGrants(transaction, keypad.id)) enforce(refusal("keypad_in_use"));
+  const has = (of: "reservations" | "staffCodes") => hasLiveGrants(transaction, keypad.id, of);
+  if (await has("reservations")) enforce(refusal("keypad_in_use"));
+  if (await has("staffCodes")) enforce(refusal("keypad_has_staff"));
   const revised = await reviseSchedule(transaction, keypad, { emptiedAt: transaction.now });
   const removed = await scheduledEntries(transaction, revised).where("revoked", "=", 1).execute();
-  await writeEntries(transaction, revised, { removed, added: [] });
+  await writeChange(transaction, revised, { removed, added: [] });
 }

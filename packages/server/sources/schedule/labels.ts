@@ -1,4 +1,5 @@
-import { nameForGuests, type KeypadFields, type PropertyFields, type Schedule } from "@bbac/core";
+import { nameForGuests, type KeypadFields, type Schedule } from "@bbac/core";
+import { readSettings } from "../store/settings";
 import type { Snapshot } from "../store/store";
 
 // What a schedule says besides its entries. One revision names one content, so these need a new one.
@@ -11,14 +12,9 @@ export const changesSchedule = (before: Labelled, after: Labelled): boolean =>
   nameForGuests(before) !== nameForGuests(after);
 
 export async function labelsOf(
-  { db, propertyId }: Snapshot,
+  snapshot: Snapshot,
   keypad: Labelled,
 ): Promise<Pick<Schedule, "doorName" | "hostPhone">> {
-  const { settings } = await db
-    .selectFrom("properties")
-    .select("settings")
-    .where("id", "=", propertyId)
-    .executeTakeFirstOrThrow();
-  const { phone } = JSON.parse(settings) as PropertyFields;
+  const { phone } = await readSettings(snapshot);
   return { doorName: nameForGuests(keypad), ...(phone && { hostPhone: phone }) };
 }

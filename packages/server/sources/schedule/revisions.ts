@@ -29,15 +29,22 @@ export function dueCutOff(
 export const firstRevision = (now: number) => ({
   sequence: 1,
   revision: newRevision(1),
+  changeSequence: 1,
+  renewalSequence: 0,
+  renewedFrom: 0,
   cutOff: now - ENDED_ENTRY_LIFE,
   emptiedAt: null,
 });
 
-/** Starts a new revision of the keypad's schedule, and tells its door. */
+/**
+ * Starts a new revision of the keypad's schedule, and tells its door. Done `quietly`, it is no
+ * change: a door that was up to date stays so.
+ */
 export async function reviseSchedule(
   transaction: Transaction,
   keypad: KeypadRow,
   fields: Partial<KeypadRow> = {},
+  { quietly = false } = {},
 ) {
   const { db, propertyId, now } = transaction;
   const door = { propertyId, keypadId: keypad.id };
@@ -47,7 +54,8 @@ export async function reviseSchedule(
     .insertInto("earlierRevisions")
     .values({ ...door, revision: keypad.revision, sequence: keypad.sequence })
     .execute();
-  if (cutOff < keypad.cutOff) {
+  const restored = cutOff < keypad.cutOff;
+  if (restored) {
     // The clock came back, and so do these entries. The door has to confirm them again.
     await db
       .updateTable("entries")
@@ -59,7 +67,9 @@ export async function reviseSchedule(
   }
   transaction.wakeDoor(keypad.id);
   const revision = newRevision(sequence);
-  return updateKeypad(transaction, keypad, { ...fields, sequence, revision, cutOff });
+  const changeSequence = quietly && !restored ? keypad.changeSequence : sequence;
+  const revised = { sequence, changeSequence, revision, cutOff };
+  return updateKeypad(transaction, keypad, { ...fields, ...revised });
 }
 
 /** For a change to what every door's schedule says. */
@@ -78,7 +88,7 @@ export async function moveCutOff(transaction: Transaction, keypad: KeypadRow): P
     .limit(1)
     .executeTakeFirst();
   return between
-    ? reviseSchedule(transaction, keypad)
+    ? reviseSchedule(transaction, keypad, {}, { quietly: true })
     : updateKeypad(transaction, keypad, { cutOff });
 }
 

@@ -37,7 +37,8 @@ export async function unconfirmedChanges(
 ): Promise<DoorDoubts["unconfirmed"]> {
   const { now } = snapshot;
   const { ackedSequence = 0, cutOff = 0, lastPolledAt = null } = keypad ?? {};
-  if (ackedSequence === keypad?.sequence && cutOff <= now && !retiredMayOpen) return [];
+  if (keypad && ackedSequence >= keypad.changeSequence && cutOff <= now && !retiredMayOpen)
+    return [];
 
   const entries = await entriesOn(snapshot, keypadId)
     .where("validUntil", ">", now)

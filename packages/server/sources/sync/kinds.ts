@@ -2,6 +2,7 @@ import {
   keypadPutSchema,
   propertyPutSchema,
   sharedSchema,
+  staffCodePutSchema,
   versionedSchema,
   type OutboxOp,
   type SyncPage,
@@ -16,6 +17,9 @@ import { putProperty, toProperty } from "../property/property";
 import { noteShared } from "../reservations/handovers";
 import { findReservation, reservationsOf, toReservation } from "../reservations/rows";
 import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
+import { formerCodesChangedAfter } from "../staff/formerCodes";
+import { findStaffCode, staffCodesOf, toStaffCode } from "../store/staffRows";
+import { deleteStaffCode, putStaffCode } from "../staff/writes";
 import { findKeypad, keypadsChangedAfter } from "../store/keypadRows";
 import type { Snapshot, Transaction } from "../store/store";
 
@@ -134,11 +138,35 @@ const reservation: Declaration<"reservation", "reservations" | "guests" | "deliv
   },
 };
 
+const staffCode: Declaration<"staffCode", "staffCodes" | "formerStaffCodes"> = {
+  ops: {
+    "staffCode.put": (transaction, id, body) =>
+      putStaffCode(transaction, id, parse(staffCodePutSchema, body)),
+    "staffCode.delete": deleting(deleteStaffCode),
+  },
+  async current(transaction, id) {
+    const row = await findStaffCode(transaction, id);
+    return row ? toStaffCode(row) : null;
+  },
+  pagedBy: null,
+  unchanged: { staffCodes: [], formerStaffCodes: [] },
+  async changed(snapshot, { since }) {
+    const rows = await staffCodesOf(snapshot)
+      .where("changed", ">", since)
+      .orderBy("changed")
+      .execute();
+    return {
+      staffCodes: rows.map(toStaffCode),
+      formerStaffCodes: await formerCodesChangedAfter(snapshot, since),
+    };
+  },
+};
+
 /**
  * Every kind of record that phones sync. An op or a field of the page that is added in `core`
  * fails to compile until a kind here takes it.
  */
-export const KINDS = { property, keypad, reservation } satisfies {
+export const KINDS = { property, keypad, reservation, staffCode } satisfies {
   [Kind in RecordKind]: Declaration<Kind, never>;
 };
 

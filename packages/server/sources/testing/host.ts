@@ -1,4 +1,4 @@
-import type { Keypad, Reservation, Schedule, SyncPage } from "@bbac/core";
+import type { Keypad, Reservation, Schedule, StaffCode, SyncPage } from "@bbac/core";
 import assert from "node:assert/strict";
 import { randomUUID } from "node:crypto";
 import type { Answer, Call } from "./call";
@@ -12,6 +12,15 @@ export const INES = {
   sendSms: true,
   sendEmail: true,
   note: "",
+};
+
+/** Monday to Friday, 09:00 to 13:00. */
+export const CLEANER = {
+  name: "Cleaner",
+  accessCode: "730418",
+  weekly: { days: [1, 2, 3, 4, 5], from: "09:00", until: "13:00" },
+  validFrom: null,
+  validUntil: null,
 };
 
 export async function ok(answering: Promise<Answer>) {
@@ -56,6 +65,13 @@ export function hostOf(call: Call) {
     put(id, { version: 0, keypadId: keypad.id, ...INES, ...fields });
   const tryEdit = (reservation: Reservation, fields: object) =>
     put(reservation.id, { ...reservation, ...fields });
+  const tryStaffEdit = (staffCode: { id: string }, fields: object) =>
+    call("PUT", `/staff-codes/${staffCode.id}`, { ...staffCode, ...fields });
+  const tryStaffCode = (doors: { id: string }[], fields: object = {}) =>
+    tryStaffEdit(
+      { id: randomUUID() },
+      { version: 0, keypadIds: doors.map(({ id }) => id), ...CLEANER, ...fields },
+    );
   const sync = (since = ""): Promise<SyncPage> => ok(call("GET", `/sync?since=${since}`));
 
   async function pages(since?: string): Promise<SyncPage[]> {
@@ -69,6 +85,12 @@ export function hostOf(call: Call) {
     pages,
     tryBooking,
     tryEdit,
+    tryStaffCode,
+    tryStaffEdit,
+    addStaffCode: (doors: { id: string }[], fields?: object): Promise<StaffCode> =>
+      ok(tryStaffCode(doors, fields)),
+    removeStaffCode: ({ id, version }: StaffCode) =>
+      call("DELETE", `/staff-codes/${id}?version=${version}`),
     book: (keypad: { id: string }, fields?: object): Promise<Reservation> =>
       ok(tryBooking(keypad, fields)),
     edit: (reservation: Reservation, fields: object): Promise<Reservation> =>

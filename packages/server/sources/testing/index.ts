@@ -1,5 +1,5 @@
 export { callerOf, type Call } from "./call";
-export { hostOf, ok, outboxItem } from "./host";
+export { CLEANER, hostOf, ok, outboxItem } from "./host";
 export { startPostgres } from "./postgres";
 export { startServerProcess } from "./serverProcess";
 export { startSmsGateway } from "./smsGateway";

@@ -4,6 +4,7 @@ import * as initial from "./initial";
 import * as pairingSteps from "./pairingSteps";
 import * as receiptSenders from "./receiptSenders";
 import * as roomsAndHandovers from "./roomsAndHandovers";
+import * as staffCodes from "./staffCodes";
 
 /** Run in the order of their names. A released one never changes. */
 export const MIGRATIONS: Record<string, Migration> = {
@@ -12,4 +13,5 @@ export const MIGRATIONS: Record<string, Migration> = {
   "0003-receipt-senders": receiptSenders,
   "0004-rooms-and-handovers": roomsAndHandovers,
   "0005-pairing-steps": pairingSteps,
+  "0006-staff-codes": staffCodes,
 };
