@@ -15,6 +15,7 @@ export * from "./keypads/rules";
 export * from "./keypads/verdict";
 export * from "./messages/compose";
 export * from "./messages/template";
+export * from "./messages/timed";
 export * from "./property/defaults";
 export * from "./property/rules";
 export * from "./protocol";

@@ -149,6 +149,16 @@ export type GuestHolds = z.infer<typeof guestHoldsSchema>;
 /** A way to the guest: a channel that the server sends on, or the host's own hand. */
 export type Route = keyof GuestHolds;
 
+/** What became of the timed message for one check-in time. */
+export const timedSendSchema = z.object({
+  checkInAt: instantSchema,
+  at: instantSchema,
+  outcome: z
+    .enum(["attempted", "needless"])
+    .describe("`needless`: the host had just sent the same"),
+});
+export type TimedSend = z.infer<typeof timedSendSchema>;
+
 export const statusSchema = z.enum(["scheduled", "active", "completed", "cancelled"]);
 export type Status = z.infer<typeof statusSchema>;
 
@@ -164,6 +174,7 @@ export const reservationSchema = reservationFieldsSchema.extend({
   updatedAt: instantSchema,
   lastSent: grantFieldsSchema.nullable().describe("What the last message that went out said"),
   guestHolds: guestHoldsSchema.default({}).describe("The last that went out by each route"),
+  timedSends: z.array(timedSendSchema).optional().describe("Left out until there is one"),
   arrivedAt: instantSchema.nullable().describe("When the code first opened a door"),
   lastRefused: z.object({ at: instantSchema, reason: failedTrySchema }).nullable(),
 });
