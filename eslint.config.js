@@ -40,6 +40,13 @@ const serverFolderOrder = SERVER_FOLDERS.map((name, index) => ({
   message: `The server's folders point one way: ${SERVER_FOLDERS.join(" < ")}.`,
 }));
 
+const planningIsPure = {
+  target: "packages/locks/sources/planning",
+  from: ["packages/locks/sources", "packages/controller"],
+  except: ["planning"],
+  message: "The planning knows no lock, radio or disk.",
+};
+
 export default defineConfig(
   { ignores: ["**/dist/", "**/.expo/", ".demo/", "packages/app/{ios,android}/"] },
   expo,
@@ -79,7 +86,9 @@ export default defineConfig(
             mayImportOnly("server", "core"),
             mayImportOnly("controller", "core"),
             mayImportOnly("app", "core"),
-            mayImportOnly("cli", "core", "server", "controller"),
+            mayImportOnly("locks", "core", "controller"),
+            mayImportOnly("cli", "core", "server", "controller", "locks"),
+            planningIsPure,
             ...serverFolderOrder,
           ],
         },

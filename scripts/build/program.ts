@@ -42,7 +42,7 @@ async function make(folder: string): Promise<void> {
 export const buildProgram = (): Promise<void> =>
   buildPart({
     name: "program",
-    inputs: ["packages/cli", "packages/controller", "packages/server"],
+    inputs: ["packages/cli", "packages/controller", "packages/locks", "packages/server"],
     outputs: ["lib", "inbox", "panel", "bbac.js"],
     make,
   });

@@ -1,5 +1,5 @@
 import type { DoorOutput } from "@bbac/controller";
-import type { EntryRefusal } from "@bbac/core/protocol";
+import type { EntryRefusal, Fault } from "@bbac/core/protocol";
 
 const REFUSALS: Record<EntryRefusal, string> = {
   clock: "the time is not known until the server answers",
@@ -10,10 +10,22 @@ const REFUSALS: Record<EntryRefusal, string> = {
   unknown: "no reservation has that code",
 };
 
-function describe(event: DoorOutput): string {
+const FAULTS: Partial<Record<Fault, string>> = {
+  strike: "the strike failed",
+  input: "the key input failed",
+  storage: "changes cannot be stored",
+  unreachable: "the lock does not answer",
+  skew: "the lock's clock is wrong",
+  full: "the lock has no room for a code",
+};
+
+/** A bridge's events name their lock. */
+type Printed = DoorOutput & { serial?: string };
+
+function describe(event: Printed): string {
   switch (event.event) {
     case "ready":
-      return "Ready for keys";
+      return event.serial ? "Ready" : "Ready for keys";
     case "schedule":
       return "Stored a new schedule";
     case "opened":
@@ -24,12 +36,13 @@ function describe(event: DoorOutput): string {
       return `Locked for ${event.seconds} seconds after too many wrong codes`;
     case "fault":
       if (event.mayHaveOpened) return "Fault: the strike did not answer, and may have opened";
-      return `Fault: the ${event.reason === "strike" ? "strike" : "key input"} failed`;
+      return `Fault: ${FAULTS[event.reason] ?? event.reason}`;
     case "unpaired":
       return "Unpaired by the server";
   }
 }
 
-export function printEvent(event: DoorOutput): void {
-  console.log(`${new Date().toTimeString().slice(0, 8)}  ${describe(event)}`);
+export function printEvent(event: Printed): void {
+  const lock = event.serial ? `${event.serial}: ` : "";
+  console.log(`${new Date().toTimeString().slice(0, 8)}  ${lock}${describe(event)}`);
 }

@@ -17,6 +17,19 @@ function filled(typed: string): string {
   return typed;
 }
 
+function nodeNumber(typed: string): number {
+  if (!/^0*[1-9]\d{0,3}$/.test(typed.trim())) {
+    throw new InvalidArgumentError("Use a node's number from bbac lock list.");
+  }
+  return Number(typed);
+}
+
+function slotRange(typed: string): { first: number; last: number } {
+  const [, first = 0, last = 0] = (/^\s*(\d+)\s*[-–]\s*(\d+)\s*$/.exec(typed) ?? []).map(Number);
+  if (first < 1 || last < first) throw new InvalidArgumentError("Use a range such as 11-30.");
+  return { first, last };
+}
+
 const collect = (typed: string, earlier: string[] = []) => [...earlier, filled(typed)];
 
 const required = (flags: string, help: string) =>
@@ -25,6 +38,11 @@ const required = (flags: string, help: string) =>
 const serverData = () => required("--data <DIR>", "the server's data folder");
 const doorData = () => required("--data <DIR>", "the controller's data folder");
 const email = () => required("--email <E>", "the address with which the host signs in");
+const server = () =>
+  required("--server <URL>", "the server's address; https, unless it is on loopback");
+const pairingCode = () =>
+  required("--code <CODE>", "the pairing code from the keypad's screen in the app");
+const json = () => new Option("--json", "print each event as one line of JSON").default(false);
 const rtc = () =>
   new Option("--rtc", "believe this machine's battery-backed clock chip").default(false);
 
@@ -111,8 +129,8 @@ program
   .command("pair")
   .description("pair this controller with a keypad in the app")
   .addOption(doorData())
-  .addOption(required("--server <URL>", "the server's address; https, unless it is on loopback"))
-  .addOption(required("--code <CODE>", "the pairing code from the keypad's screen in the app"))
+  .addOption(server())
+  .addOption(pairingCode())
   .action(async (options) => (await import("./commands/pair")).pairDoor(options));
 
 program
@@ -124,7 +142,7 @@ program
   .option("--signal <S>", "led:DIR, the keypad's light or buzzer; give it twice for both", collect)
   .option("--panel-port <N>", "the on-screen panel's port on loopback (default: 8090)", port)
   .addOption(rtc())
-  .option("--json", "print each event as one line of JSON", false)
+  .addOption(json())
   .action(async (options) => (await import("./commands/door")).door(options));
 
 program
@@ -132,3 +150,43 @@ program
   .description("print the bytes that a keypad sends and the keys read from them; opens nothing")
   .addOption(required("--input <I>", "stdin, evdev:PATH or serial:PATH, as for bbac door"))
   .action(async (options) => (await import("./commands/keys")).keys(options));
+
+const lock = program.command("lock").description("run Z-Wave keypad locks");
+
+const bridgeData = () => required("--data <DIR>", "the bridge's data folder");
+const zwave = () => required("--zwave <URL>", "the Z-Wave JS server: ws:// on loopback, or wss://");
+const node = () => required("--node <N>", "the lock's node number").argParser(nodeNumber);
+
+lock
+  .command("list")
+  .description("list the locks on a Z-Wave JS server")
+  .addOption(zwave())
+  .action(async (options) => (await import("./commands/lock")).list(options));
+
+lock
+  .command("pair")
+  .description("pair one lock with a keypad in the app")
+  .addOption(bridgeData())
+  .addOption(server())
+  .addOption(pairingCode())
+  .addOption(zwave())
+  .addOption(node())
+  .option("--slots <A-B>", "the only slots that the bridge may use (default: all)", slotRange)
+  .action(async (options) => (await import("./commands/lock")).pair(options));
+
+lock
+  .command("test")
+  .description("find out, standing at a lock, whether it keeps to a code's times by itself")
+  .addOption(bridgeData())
+  .addOption(zwave())
+  .addOption(node())
+  .action(async (options) => (await import("./commands/lock")).test(options));
+
+lock
+  .command("run")
+  .description("run the bridge, for every lock in the folder")
+  .addOption(bridgeData())
+  .addOption(zwave())
+  .addOption(rtc())
+  .addOption(json())
+  .action(async (options) => (await import("./commands/lock")).run(options));
