@@ -113,6 +113,19 @@ test("a code that the owner typed over ours stays, and ours moves", async () => 
   expect([...rig.mock.codes.values()]).toEqual(["909090", "482913"]);
 });
 
+test.each(["doubtSlot", "doubtAll", "restart"])(
+  "after %s, a cancel looks before it clears",
+  async (why) => {
+    const rig = await rigWith([ines]);
+    rig.mock.codes.set(1, "909090");
+    rig.entries = [];
+    if (why === "restart") rig.restart();
+    else rig.keeper[why](1);
+    await rig.run();
+    expect([[...rig.mock.codes.values()], rig.disk]).toEqual([["909090"], []]);
+  },
+);
+
 test("a code whose digits the lock changed is taken off again", async () => {
   const rig = Object.assign(new Rig(NOW, {}, false), { entries: [ines] });
   rig.mock.writeCode = (slot, code) => void rig.mock.codes.set(slot, code.slice(0, 4));

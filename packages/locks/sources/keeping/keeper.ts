@@ -122,6 +122,12 @@ export class Keeper {
     return this.unread.has(own.slot) ? { ...own, confirmed: false } : own;
   }
 
+  /** It has been read, and the lock has been heard ever since and has told of no change. */
+  private isCertain(own: OwnSlot): boolean {
+    const heard = this.silence === null && this.due.survey > -Infinity;
+    return heard && this.believed(own).confirmed && !this.doubted.has(own.slot);
+  }
+
   private situation(now: number): Situation {
     const { slots } = this.options.ledger;
     const stuck = slots.filter((own) => this.setbacks.has(removing(own))).length;
@@ -201,7 +207,8 @@ export class Keeper {
   private async take(step: Step): Promise<void> {
     const task = taskOf(step);
     if (step.do === "remove") {
-      if (!(await this.writer.remove(step.own))) return this.setbacks.add(task);
+      if (!(await this.writer.remove(step.own, this.isCertain(step.own))))
+        return this.setbacks.add(task);
       this.unread.delete(step.own.slot);
       return this.setbacks.forget(task);
     }

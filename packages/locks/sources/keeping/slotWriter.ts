@@ -91,11 +91,11 @@ export class SlotWriter {
     return this.confirm({ ...own, holder, window });
   }
 
-  async remove(own: OwnSlot): Promise<boolean> {
+  /** It looks first, since someone may have typed a code over ours, unless the slot is `certain`. */
+  async remove(own: OwnSlot, certain = false): Promise<boolean> {
     const { lock, ledger } = this;
     ledger.note({ ...own, confirmed: false });
-    // Someone may have typed a code of their own over ours.
-    let reading = await lock.readCode(own.slot);
+    let reading: SlotReading = certain ? "empty" : await lock.readCode(own.slot);
     if (!isAnothers(own, reading)) {
       await lock.clearCode(own.slot);
       reading = await lock.readCode(own.slot);

@@ -6,7 +6,7 @@ import { CLASS } from "./nodes";
 const ACCESS_CONTROL = 6;
 const ACCESS = { keypadUnlock: 6, allDeleted: 12, oneDeleted: 13, added: 14, keypadDisabled: 16 };
 /** What older locks send in place of notifications. */
-const ALARM = { keypadUnlock: 19, powerUp: 130, tamper: 161 };
+const ALARM = { keypadUnlock: 19, deleted: 33, added: 112, powerUp: 130, tamper: 161 };
 const WRONG_CODES = 1;
 const POWER_APPLIED = 1;
 const IN_DOUBT = ["ready", "interview completed"];
@@ -36,6 +36,7 @@ function fromNotification(args: unknown): LockNews | null {
 
 function fromAlarm(type: unknown, level: number): LockNews | null {
   if (type === ALARM.keypadUnlock) return { is: "opened", slot: level };
+  if (type === ALARM.deleted || type === ALARM.added) return { is: "slotChanged", slot: level };
   if (type === ALARM.tamper && level === WRONG_CODES) return { is: "lockout" };
   return type === ALARM.powerUp ? { is: "inDoubt" } : null;
 }
