@@ -1,4 +1,10 @@
-import { errorCause, REPORT_HEADER, scheduleEntrySchema, SECOND } from "@bbac/core/protocol";
+import {
+  errorCause,
+  FORM_HEADER,
+  REPORT_HEADER,
+  scheduleEntrySchema,
+  SECOND,
+} from "@bbac/core/protocol";
 import type { Reply } from "../network/http";
 import { isHold, isRetirement, SERVER_SILENCE, type ServerLink } from "../network/serverLink";
 import { LastingProblem, type Warn } from "../output";
@@ -43,6 +49,7 @@ async function ask({ link, store, clock, reporter }: Polling, wait: boolean, dro
   try {
     const reply = await link.call("", {
       headers: {
+        [FORM_HEADER]: "compact",
         [REPORT_HEADER]: JSON.stringify(reporter.report()),
         ...(known !== null && { "if-none-match": `"${known}"` }),
         ...(wait && { prefer: `wait=${WAIT_SECONDS}` }),

@@ -1,4 +1,4 @@
-import type { Schedule } from "@bbac/core/protocol";
+import type { CompactSchedule, Schedule } from "@bbac/core/protocol";
 
 interface Window {
   from: number;
@@ -18,12 +18,26 @@ export type Judgement =
   | { result: "valid" | "early" | "expired" | "revoked"; reservationId: string }
   | { result: "unknown"; reservationId?: undefined };
 
-export function indexSchedule(schedule: Omit<Schedule, "serial" | "revision">): CodeBook {
+type Contents<Form> = Omit<Form, "serial" | "revision">;
+
+export function indexSchedule(schedule: Contents<Schedule> | Contents<CompactSchedule>): CodeBook {
+  const holders =
+    "entries" in schedule
+      ? schedule.entries.map(({ code, revoked, reservationId, validFrom, validUntil }) => ({
+          code,
+          revoked,
+          reservationId,
+          times: [Date.parse(validFrom), Date.parse(validUntil)],
+        }))
+      : schedule.holders;
   const windowsByCode = new Map<string, Window[]>();
-  for (const { code, validFrom, validUntil, revoked, reservationId } of schedule.entries) {
-    const twins = windowsByCode.get(code) ?? [];
-    const window = { from: Date.parse(validFrom), until: Date.parse(validUntil) };
-    windowsByCode.set(code, [...twins, { ...window, revoked, reservationId }]);
+  for (const { code, revoked, reservationId, times } of holders) {
+    const windows = windowsByCode.get(code) ?? [];
+    windowsByCode.set(code, windows);
+    for (let index = 0; index < times.length; index += 2) {
+      const [from = 0, until = 0] = [times[index], times[index + 1]];
+      windows.push({ from, until, revoked, reservationId });
+    }
   }
   const { codeLength, lockoutClearedAt: cleared } = schedule;
   return { codeLength, lockoutClearedAt: cleared ? Date.parse(cleared) : null, windowsByCode };
@@ -51,8 +65,8 @@ export function judge(book: CodeBook, code: string, time: number): Judgement {
 
 /** Whose code this is, where that can be told without the time. */
 export function soleHolder(book: CodeBook, code: string): string | undefined {
-  const windows = book.windowsByCode.get(code);
-  return windows?.length === 1 ? windows[0]?.reservationId : undefined;
+  const [first, ...others] = (book.windowsByCode.get(code) ?? []).map((it) => it.reservationId);
+  return others.every((holder) => holder === first) ? first : undefined;
 }
 
 /** Whether `older` opens, after `time`, for a code or at a moment that `newer` does not. */

@@ -1,5 +1,5 @@
 import { createHash } from "node:crypto";
-import { errorCause, scheduleSchema, type Schedule } from "@bbac/core/protocol";
+import { compactScheduleSchema, errorCause, scheduleSchema } from "@bbac/core/protocol";
 import { z } from "zod";
 import { LastingProblem, type Warn } from "../output";
 import type { Credential } from "../storage/credential";
@@ -9,6 +9,12 @@ import { indexSchedule, opensMore, type CodeBook } from "./codeBook";
 
 /** What an entity tag may hold between its quotes. */
 const TAG = /^[!#-~]{1,512}$/;
+
+/** A reply with `entries` is judged by those alone, so that broken ones are never passed over. */
+const schemaOf = (json: unknown) =>
+  json instanceof Object && "entries" in json ? scheduleSchema : compactScheduleSchema;
+
+type Schedule = z.infer<ReturnType<typeof schemaOf>>;
 
 // A worn card can turn one digit into another and leave the JSON valid, hence the checksum.
 const storedSchema = z.object({ sha256: z.string(), schedule: z.unknown() });
@@ -69,10 +75,11 @@ export class ScheduleStore {
 
   /** Null for anything but a whole schedule for this keypad. */
   validate(json: unknown): Schedule | null {
-    const { data: schedule } = scheduleSchema.safeParse(json);
+    const { data: schedule } = schemaOf(json).safeParse(json);
     const { serial } = this.keypad;
     if (schedule?.serial !== serial || !TAG.test(schedule.revision)) return null;
-    return schedule.entries.every((entry) => entry.keypadSerial === serial) ? schedule : null;
+    const entries = "entries" in schedule ? schedule.entries : [];
+    return entries.every((entry) => entry.keypadSerial === serial) ? schedule : null;
   }
 
   /** In force at once, so that a cancel holds even on a full disk. True once it is on disk too. */
