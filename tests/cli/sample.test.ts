@@ -12,7 +12,7 @@ async function openDemo(options) {
 }
 
 it("fills the demo once with a lived-in house, whose doors work after a restart too", async () => {
-  const { demo, property, keypads, reservations, deliveries } = await openDemo({
+  const { demo, property, keypads, reservations, deliveries, staffCodes } = await openDemo({
     args: ["--sample"],
   });
   expect(keypads.map(({ kind }) => kind).sort()).toEqual(["entrance", ...Array(6).fill("room")]);
@@ -38,13 +38,15 @@ it("fills the demo once with a lived-in house, whose doors work after a restart 
   expect(again.reservations).toHaveLength(reservations.length);
   expect(again.keypads.filter((it) => it.retiredMayOpen)).toEqual([]);
   const family = reservations.find((it) => roomsOf(it, keypads).length === 2);
-  const typeAt = async (name) =>
+  const typeAt = async (name, { accessCode } = family) =>
     again.demo.typeOnPanel(
-      family.accessCode,
+      accessCode,
       await again.demo.printed(new RegExp(`^  ${name} +(\\S+)\\n`, "m")),
     );
   expect([await typeAt("Front door"), await typeAt("Room 4")]).toEqual(["Opened", "Opened"]);
   expect(await typeAt("Room 5")).toMatch(/^Refused/);
+  expect(staffCodes.map(({ name }) => name)).toEqual(["Owner", "Cleaner"]);
+  expect(await typeAt("Room 6", staffCodes[0])).toBe("Opened");
 });
 
 it("leaves a demo that has reservations of its own as it is", async () => {
