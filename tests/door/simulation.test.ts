@@ -1,4 +1,14 @@
-import { DAY, HOUR, MINUTE, reservationConfirmations, SILENCE, toIso } from "@bbac/core";
+import {
+  confirmationsOf,
+  DAY,
+  grantVerdict,
+  HOUR,
+  MINUTE,
+  reservationConfirmations,
+  SILENCE,
+  staffGrant,
+  toIso,
+} from "@bbac/core";
 import { runLength } from "@bbac/core/testing";
 import { ok } from "@bbac/server/testing";
 import fc from "fast-check";
@@ -7,10 +17,12 @@ import { verdictOn } from "../../packages/app/sources/app/reservations/detail/ve
 import { houseOf } from "../../packages/app/sources/app/reservations/house";
 import { openPhone } from "../../packages/app/sources/sync/testing/phone";
 import { inForce, modelHouse, type Unit } from "./testing/houseModel";
+import { ZONE } from "./testing/staffModel";
 
 const STEPS = runLength({ short: 2000, long: 10_000 });
 const SEED = Number(process.env.DOOR_SEED ?? 20270610);
 const CODES = ["482913", "750316", "004827", "918273", "560142"];
+const STAFF_CODES = ["730418", "295164", "847302"];
 
 test(
   `${STEPS} random steps keep the doors, the server and what the host reads true`,
@@ -19,7 +31,7 @@ test(
     const model = await modelHouse("2027-06-01T00:00:00Z");
     const { keypads, units } = model;
     const { host, time } = model.house;
-    const dice = fc.sample(fc.noBias(fc.nat()), { seed: SEED, numRuns: STEPS * 16 });
+    const dice = fc.sample(fc.noBias(fc.nat()), { seed: SEED, numRuns: STEPS * 24 });
     const below = (limit) => dice.pop() % limit;
     const pick = (items) => items[below(items.length)];
     const seen = new Map();
@@ -29,7 +41,10 @@ test(
       openPhone(model.house.server(), { deviceTime: () => time.now }, storage);
     let phone = await signIn();
 
-    const someReservation = () => pick([...model.reservations().values()].slice(-6));
+    // The phone moves old reservations to its history, which no screen here reads.
+    const isRecent = ({ checkOutAt }) => Date.parse(checkOutAt) > time.now - 80 * DAY;
+    const someReservation = () =>
+      pick([...model.reservations().values()].filter(isRecent).slice(-6));
     function someDoors() {
       const [keypadId, other] = pick([keypads, keypads.toReversed()]).map(({ id }) => id);
       return { keypadId, extraKeypadIds: below(3) ? [] : [other] };
@@ -52,13 +67,67 @@ test(
     };
     const edit = (fields) => onAReservation((it) => host.tryEdit(it, fields(it)));
 
+    const someStaffCode = () => pick([...model.staffCodes().values()]);
+    function someStaffFields() {
+      const { keypadId, extraKeypadIds } = someDoors();
+      const hour = () => toIso(below(8) * 3 * HOUR).slice(11, 16);
+      const days = [1, 2, 3, 4, 5, 6, 7].filter(() => below(4) > 0);
+      return {
+        accessCode: pick(STAFF_CODES),
+        keypadIds: [keypadId, ...extraKeypadIds],
+        weekly: below(5) ? { days, from: hour(), until: hour() } : null,
+      };
+    }
+    async function changeStaff() {
+      const staffCode = model.staffCodes().size >= 2 && someStaffCode();
+      const { status, body } = await (staffCode
+        ? pick([
+            () => host.removeStaffCode(staffCode),
+            ...Object.entries(someStaffFields()).map(
+              ([name, value]) =>
+                () =>
+                  host.tryStaffEdit(staffCode, { [name]: value }),
+            ),
+          ])()
+        : host.tryStaffCode([], someStaffFields()));
+      expect([200, 201, 204, 422]).toContain(status);
+      if (status === 422) return;
+      model.noteStaffWrite();
+      if (status === 204) model.staffCodes().delete(staffCode.id);
+      else model.staffCodes().set(body.id, body);
+    }
+
+    async function renew() {
+      const look = async () => {
+        const { keypads, staffCodes } = await host.sync();
+        const schedules = await Promise.all(keypads.map(host.schedule));
+        const calm = keypads.filter((it) => it.upToDate && it.unconfirmed.length === 0);
+        const revisions = schedules
+          .map(({ revision }) => revision)
+          .sort()
+          .join();
+        return { revisions, staffCodes, calm: calm.map(({ id }) => id) };
+      };
+      // A clock that has come back brings a real change: windows go, or ended entries return.
+      const now = time.now + time.serverError;
+      const doors = await model.house.server().db.selectFrom("keypads").select("cutOff").execute();
+      const quiet = model.expandedUntil() <= now && doors.every((it) => it.cutOff <= now - DAY);
+      const before = await look();
+      await model.renew();
+      const after = await look();
+      if (!quiet || after.revisions === before.revisions) return;
+      expect(after.staffCodes).toEqual(before.staffCodes);
+      expect(after.calm, "a renewal warns").toEqual(expect.arrayContaining(before.calm));
+      count("renewal");
+    }
+
     /** Answers whom the door let in, having checked that against the model. */
     async function type(unit: Unit, code: string) {
       const { timeError } = unit;
       const rows = timeError === null ? [] : inForce(unit.rows, time.now + timeError);
       const outcome = await unit.type(code);
       const due = rows.filter((row) => row.code === code);
-      const owed = due.filter(({ until }) => until > unit.fetchedAt - DAY);
+      const owed = due.filter(({ until, unsure }) => !unsure && until > unit.fetchedAt - DAY);
       if (outcome === "opened") expect(due).not.toEqual([]);
       else if (outcome !== "locked") expect(owed, outcome).toEqual([]);
       expect(outcome === "clock").toBe(timeError === null);
@@ -108,6 +177,27 @@ test(
       } else count("unsure");
     }
 
+    async function checkStaffVerdict() {
+      const house = await hostLooks();
+      const staffCode = someStaffCode();
+      if (!staffCode || house.clocksDiffer || [...units].some((unit) => unit.timeError)) return;
+      const grant = staffGrant(staffCode, ZONE, house.now);
+      const confirmations = confirmationsOf(grant, null, house.keypads, house.now);
+      const { is } = grantVerdict(grant, { ...house, confirmations, others: [] });
+      const opened = [];
+      for (const unit of units) {
+        if ((await type(unit, grant.code)) === staffCode.id) opened.push(unit);
+      }
+      if (is === "opens") {
+        const doors = staffCode.keypadIds.map(model.pairedUnit);
+        expect(doors.filter((unit) => !opened.includes(unit)).length, is).toBe(0);
+        count("staff green");
+      } else if (is === "early") {
+        expect(opened.length, is).toBe(0);
+        count("staff shut");
+      }
+    }
+
     async function checkConfirmations() {
       const house = await hostLooks();
       if (time.serverError || house.keypads.some((it) => it.unknownSchedule)) return;
@@ -128,7 +218,7 @@ test(
           expect(own(unit.rows), "shown as on the keypad").toEqual(own(meant));
           count("confirmed");
         }
-        for (const { id, code } of inForce(unit.rows, time.now)) {
+        for (const { id, code } of inForce(unit.rows, time.now).filter((it) => !it.unsure)) {
           if (inForce(meant, time.now).some((it) => it.id === id && it.code === code)) continue;
           const { unconfirmed } = phone.keypad(keypad.id);
           const until = unconfirmed.find((it) => it.reservationId === id)?.oldCodeUntil ?? toIso(0);
@@ -201,6 +291,10 @@ test(
       [8, onAUnit(goToAnEdge)],
       [50, checkSentence],
       [30, checkConfirmations],
+      [8, changeStaff],
+      [24, checkStaffVerdict],
+      [4, renew],
+      [2, () => (time.now += pick([7, 7, 30, 75]) * DAY)],
       [14, () => (time.now += below(2 * HOUR))],
       [4, onAUnit((it) => it.witness || (it.machine.clockError = below(4 * DAY) - 2 * DAY))],
       [4, onAUnit((it) => it.restart())],
@@ -226,7 +320,9 @@ test(
     // The run must have met what it is about.
     const common = ["write", "opened", "refused", "green", "shut", "unsure", "confirmed"];
     const rare = ["clock", "locked", "warned", "shut at one door", "lift", "jump", "replacement"];
+    const staff = ["staff green", "staff shut", "renewal"];
     for (const what of common) expect(seen.get(what), what).toBeGreaterThan(STEPS / 100);
-    for (const what of [...rare, "restore"]) expect(seen.get(what), what).toBeGreaterThan(2);
+    for (const what of [...rare, ...staff, "restore"])
+      expect(seen.get(what), what).toBeGreaterThan(2);
   },
 );

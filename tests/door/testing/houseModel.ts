@@ -1,6 +1,8 @@
+import { DAY } from "@bbac/core";
 import { ok } from "@bbac/server/testing";
 import { expect } from "vitest";
 import { openHouse, type Door } from "./house";
+import { staffRows, ZONE } from "./staffModel";
 import type { Fate } from "./steppedLink";
 
 export interface Row {
@@ -8,6 +10,8 @@ export interface Row {
   code: string;
   from: number;
   until: number;
+  /** A weekly window that a renewal may not have brought yet, or may have dropped. */
+  unsure?: boolean;
 }
 
 /** A real controller that is wired to a strike, and what it should hold by the rules alone. */
@@ -30,13 +34,21 @@ export const inForce = (rows: Row[], time: number) =>
 export async function modelHouse(start: string) {
   const house = await openHouse(start);
   const { host, time } = house;
+  await ok(host.call("PUT", "/property", { version: 1, timeZone: ZONE }));
   const keypads = [await host.addKeypad(), await host.addKeypad()];
   const units = new Set<Unit>();
   const held = new Set<string>();
   // What a backup holds.
-  let known = { reservations: new Map(), paired: new Map<string, Unit>(), units: new Set<Unit>() };
+  let known = {
+    reservations: new Map(),
+    staffCodes: new Map(),
+    /** The server's earliest and latest time at which it may have last expanded weekly hours. */
+    expanded: { from: time.now, until: time.now },
+    paired: new Map<string, Unit>(),
+    units: new Set<Unit>(),
+  };
 
-  const rowsOn = (keypadId: string): Row[] =>
+  const guestRowsOn = (keypadId: string): Row[] =>
     [...known.reservations.values()]
       .filter(({ status }) => status !== "cancelled")
       .filter((it) => [it.keypadId, ...it.extraKeypadIds].includes(keypadId))
@@ -46,6 +58,13 @@ export async function modelHouse(start: string) {
         from: Date.parse(checkInAt),
         until: Date.parse(checkOutAt),
       }));
+
+  const rowsOn = (keypadId: string): Row[] => [
+    ...[...known.staffCodes.values()]
+      .filter(({ keypadIds }) => keypadIds.includes(keypadId))
+      .flatMap((staffCode) => staffRows(staffCode, time.now - 5 * DAY, known.expanded)),
+    ...guestRowsOn(keypadId),
+  ];
 
   const isPaired = (unit: Unit) => known.paired.get(unit.keypad.id) === unit;
 
@@ -71,6 +90,8 @@ export async function modelHouse(start: string) {
     isPaired,
     pairNewUnit,
     reservations: () => known.reservations,
+    staffCodes: () => known.staffCodes,
+    expandedUntil: () => known.expanded.until,
     pairedUnit: (keypadId: string) => known.paired.get(keypadId),
 
     async poll(unit: Unit, fate: Fate = "delivered") {
@@ -87,6 +108,18 @@ export async function modelHouse(start: string) {
         unit.fetchedAt = time.now + (unit.witness ? 0 : Math.max(0, time.serverError));
       }
       unit.hasNews = unit.timeError !== before;
+    },
+
+    async renew() {
+      await house.server().runPass();
+      const now = time.now + time.serverError;
+      known.expanded = { from: now, until: now };
+    },
+
+    noteStaffWrite() {
+      const { from, until } = known.expanded;
+      const now = time.now + time.serverError;
+      known.expanded = { from: Math.min(from, now), until: Math.max(until, now) };
     },
 
     async reboot(unit: Unit, witness: boolean) {
@@ -108,9 +141,11 @@ export async function modelHouse(start: string) {
 
     async backUp() {
       const restore = await house.backUp();
-      const { reservations, paired, units } = known;
+      const { reservations, staffCodes, expanded, paired, units } = known;
       const copy = {
         reservations: new Map(reservations),
+        staffCodes: new Map(staffCodes),
+        expanded,
         paired: new Map(paired),
         units: new Set(units),
       };
