@@ -21,5 +21,5 @@ export interface Job<Due extends Piece = Piece> {
    * Does the piece, or marks it as taken. Another instance may have come first, so it reads its
    * rows again and does nothing if they are no longer due.
    */
-  claim(transaction: Transaction, piece: Due): Promise<FollowUp | void>;
+  claim(transaction: Transaction, piece: Due): Promise<FollowUp | undefined> | Promise<void>;
 }

@@ -46,7 +46,7 @@ export class Runner {
     for (const piece of (await job.due(store.db, store.now()).catch(report)) ?? []) {
       if (this.stopped) break;
       const followUp = await store
-        .write(piece.propertyId, (transaction) => job.claim(transaction, piece))
+        .write(piece.propertyId, async (transaction) => job.claim(transaction, piece))
         .catch(report);
       if (followUp) followUps.push(Promise.resolve().then(followUp).catch(report));
       // SQLite never waits on the event loop, so a long pass would otherwise hold up every door.
