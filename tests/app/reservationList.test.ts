@@ -110,3 +110,51 @@ test("the app follows the system from light to dark", async ({ scene }) => {
   await phone.page.emulateMedia({ colorScheme: "dark" });
   await expect.poll(ink).toBe("rgb(238, 238, 238)");
 });
+
+test("the day shows at a glance, and Past starts with who left last", async ({ scene }) => {
+  const one = await scene.addKeypad();
+  const twelve = await scene.addKeypad({ name: "Room 12", roomLabel: "", serial: "KP-12" });
+  await scene.book(one, { ...june(10, 12), guest: guest("Ines Valcarce") });
+  await scene.book(twelve, { ...june(10, 11), guest: guest("Tomas Brevik") });
+  await scene.book(twelve, { ...june(13, 14), guest: guest("Nuala Quill") });
+  await scene.cancel(await scene.book(twelve, { ...june(20, 22), guest: guest("Zoe Marsh") }));
+  const next = { ...june(12, 14), guest: guest("Marta Ruiz"), accessCode: "730418" };
+  await scene.book(one, next);
+  await scene.setTime("2027-06-12T06:51:00Z");
+  const door = await scene.door(one);
+  await door.type("482913");
+  await door.type("730418");
+  const phone = await scene.phone();
+  const headings = () => phone.text(/^(Arriving|Leaving|Left|Cancelled) /).allTextContents();
+
+  await phone.button(/^Marta Ruiz.*Tried at 08:51, before check-in$/).waitFor();
+  expect(await headings()).toEqual(["Arriving today", "Arriving tomorrow"]);
+  expect(await phone.text(/No controller is paired/).allTextContents()).toEqual([
+    "Room 12: No controller is paired",
+  ]);
+  await phone.tab("Active now");
+  await phone.sees("Arrived 08:51 · Leaves today");
+  await phone.tab("Past");
+  await expect.poll(() => listed(phone)).toEqual(["Tomas Brevik", "Zoe Marsh"]);
+  expect(await headings()).toEqual(["Left yesterday", "Cancelled stays"]);
+
+  await phone.page.getByRole("searchbox").fill("room 1");
+  await expect.poll(() => listed(phone)).toEqual(["Ines Valcarce", "Marta Ruiz"]);
+});
+
+test("keypads from before rooms and entrances are asked about once", async ({ scene }) => {
+  const room = await scene.addKeypad({ kind: undefined });
+  const front = await scene.addKeypad({ name: "Front door", serial: "KP-F", kind: undefined });
+  const phone = await scene.phone();
+  await phone.tap("Choose entrances");
+  await phone.page.getByRole("checkbox", { name: /^Front door/ }).click();
+  await phone.tap("Save");
+  await phone.seesNo("Which doors do guests share?");
+
+  await phone.startBooking();
+  await phone.tap("Save");
+  await expect
+    .poll(scene.reservations)
+    .toMatchObject([{ keypadId: room.id, extraKeypadIds: [front.id] }]);
+  expect((await scene.sync()).keypads.map(({ kindChosen }) => kindChosen)).toEqual([true, true]);
+});

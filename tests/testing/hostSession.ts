@@ -32,6 +32,7 @@ export async function signIn(
         roomLabel: "Room 1",
         serial: "KP-0001",
         codeLength: 6,
+        kind: "room",
         ...fields,
       })) as Keypad,
 

@@ -9,6 +9,7 @@ import { text } from "@/text";
 import type { Theme } from "@/theme";
 import { ContactPickerScreen } from "./contacts/ContactPickerScreen";
 import { DoorLogScreen } from "./keypads/DoorLogScreen";
+import { EntrancesScreen } from "./keypads/EntrancesScreen";
 import { KeypadFormScreen } from "./keypads/KeypadFormScreen";
 import { KeypadScreen } from "./keypads/KeypadScreen";
 import { KeypadsScreen } from "./keypads/KeypadsScreen";
@@ -17,6 +18,8 @@ import { NoticesScreen } from "./notices/NoticesScreen";
 import { ReservationScreen } from "./reservations/detail/ReservationScreen";
 import { ReservationFormScreen } from "./reservations/form/ReservationFormScreen";
 import { ReservationsScreen } from "./reservations/list/ReservationsScreen";
+import { RoomCalendarButton } from "./roomCalendar/RoomCalendarButton";
+import { RoomCalendarScreen } from "./roomCalendar/RoomCalendarScreen";
 import type { StackRoutes, TabRoutes } from "./routes";
 import { SettingsScreen } from "./settings/SettingsScreen";
 
@@ -52,7 +55,11 @@ function Tabs() {
       <Tab.Screen
         name="Reservations"
         component={ReservationsScreen}
-        options={{ ...tab(tabs.reservations, "calendar-outline", "calendar"), ...refreshable }}
+        options={{
+          ...tab(tabs.reservations, "bed-outline", "bed"),
+          ...refreshable,
+          headerLeft: () => <RoomCalendarButton />,
+        }}
       />
       <Tab.Screen
         name="Keypads"
@@ -121,6 +128,16 @@ export function Navigation() {
           options={({ route }) => ({
             title: route.params?.id ? titles.editKeypad : titles.addKeypad,
           })}
+        />
+        <Stack.Screen
+          name="Entrances"
+          component={EntrancesScreen}
+          options={{ title: text.keypads.entrances.title }}
+        />
+        <Stack.Screen
+          name="RoomCalendar"
+          component={RoomCalendarScreen}
+          options={{ title: text.roomCalendar.title }}
         />
         <Stack.Screen
           name="DoorLog"

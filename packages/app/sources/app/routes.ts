@@ -28,6 +28,8 @@ export type StackRoutes = {
   ContactPicker: { guest: GuestFields };
   Keypad: { id: string };
   KeypadForm: { id?: string; thenBook?: boolean } | undefined;
+  Entrances: undefined;
+  RoomCalendar: undefined;
   Notices: undefined;
   DoorLog: { id: string };
 };

@@ -8,7 +8,7 @@ import { Label } from "./Label";
 
 /** The dialog works in GMT, as the phone's zone data may be stale or its zone another. */
 export function ClockField({ part, label, value, onChange }: ClockFieldProps) {
-  const shown = part === "date" ? formatDate(value) : value.time;
+  const shown = part === "date" ? formatDate(value.date) : value.time;
   const open = () =>
     DateTimePickerAndroid.open({
       mode: part,

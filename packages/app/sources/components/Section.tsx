@@ -1,6 +1,7 @@
 import { Children, isValidElement, type ReactNode } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { Caption } from "./Caption";
 import { Label } from "./Label";
 
 interface Props {
@@ -14,11 +15,7 @@ export function Section({ caption, footnote, children }: Props) {
   const rows = Children.toArray(children).filter(isValidElement);
   return (
     <View style={styles.section}>
-      {caption && (
-        <Label role="heading" size="caption" ink="secondary" style={styles.caption}>
-          {caption}
-        </Label>
-      )}
+      {caption && <Caption>{caption}</Caption>}
       <View style={styles.group}>
         {rows.map((row, index) => (
           <View key={row.key} style={index > 0 && styles.divided}>
@@ -37,11 +34,6 @@ export function Section({ caption, footnote, children }: Props) {
 
 const styles = StyleSheet.create((theme) => ({
   section: { gap: theme.space.sm },
-  caption: {
-    textTransform: "uppercase",
-    paddingHorizontal: theme.space.lg,
-    paddingTop: theme.space.xs,
-  },
   group: {
     backgroundColor: theme.color.surface,
     borderRadius: theme.group.radius,

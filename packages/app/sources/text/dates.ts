@@ -1,25 +1,22 @@
-import {
-  DAY,
-  formatWallClock,
-  HOUR,
-  MINUTE,
-  SECOND,
-  wallClockAt,
-  type WallClock,
-} from "@bbac/core";
+import { DAY, daysBetween, formatWallClock, HOUR, MINUTE, SECOND, wallClockAt } from "@bbac/core";
 import { common } from "./en/common";
 
-export const formatDate = (wall: WallClock): string => formatWallClock(wall, "ddd D MMM YYYY");
+export const formatDateAs = (date: string, pattern: string): string =>
+  formatWallClock({ date, time: "00:00" }, pattern);
 
-/** "Thu 10 Jun" at the property, or "10 Jun 2028" in another year. */
-export function formatDay(instant: number, timeZone: string, now: number): string {
-  const wall = wallClockAt(instant, timeZone);
-  const thisYear = wall.date.slice(0, 4) === wallClockAt(now, timeZone).date.slice(0, 4);
-  return formatWallClock(wall, thisYear ? "ddd D MMM" : "D MMM YYYY");
+export const formatDate = (date: string): string => formatDateAs(date, "ddd D MMM YYYY");
+
+/** "Thu 10 Jun", or "10 Jun 2028" in another year. */
+export const formatDay = (date: string, today: string): string =>
+  formatDateAs(date, date.slice(0, 4) === today.slice(0, 4) ? "ddd D MMM" : "D MMM YYYY");
+
+export const formatNearDay = (date: string, today: string): string =>
+  common.nearDays[daysBetween(today, date) + 1] ?? formatDay(date, today);
+
+export function formatDateTime(instant: number, timeZone: string, now: number): string {
+  const { date, time } = wallClockAt(instant, timeZone);
+  return `${formatDay(date, wallClockAt(now, timeZone).date)} ${time}`;
 }
-
-export const formatDateTime = (instant: number, timeZone: string, now: number): string =>
-  `${formatDay(instant, timeZone, now)} ${wallClockAt(instant, timeZone).time}`;
 
 const UNITS = [
   ["day", DAY],

@@ -10,6 +10,7 @@ import { reservation } from "./en/reservation";
 import { reservationForm } from "./en/reservationForm";
 import { reservations } from "./en/reservations";
 import { restore } from "./en/restore";
+import { roomCalendar } from "./en/roomCalendar";
 import { verdict } from "./en/verdict";
 import { sync } from "./en/sync";
 
@@ -27,6 +28,7 @@ export const text = {
   reservationForm,
   reservations,
   restore,
+  roomCalendar,
   sync,
   verdict,
 };

@@ -21,6 +21,7 @@ import { RestoreAlert } from "../doors/RestoreAlert";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { describeRecent, formerDoors, type House } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
+import { EntrancesAlert } from "./EntrancesAlert";
 
 const words = text.keypads;
 
@@ -36,6 +37,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
         <PhoneAlerts house={house} />
         <RestoreAlert house={house} />
         <NoticeBar />
+        <EntrancesAlert house={house} />
         {formerDoors(house).map((door) => (
           <DoorCallouts key={door.id} door={door} remarks={doubtRemarks(door, house)} />
         ))}
@@ -66,6 +68,7 @@ function KeypadRow({ keypad, house }: { keypad: KeypadView; house: House }) {
     <Row
       title={name}
       subtitle={roomLabel || undefined}
+      detail={keypad.kind === "entrance" ? words.kinds.entrance : undefined}
       chevron
       onPress={() => navigation.navigate("Keypad", { id })}
     >

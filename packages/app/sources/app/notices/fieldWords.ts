@@ -1,7 +1,7 @@
 import { lostFields, type FieldEdit, type FieldName, type LostField } from "@/sync/fields";
 import type { EditableKind } from "@/sync/kinds";
 import { text } from "@/text";
-import { describeInstant, doorName, type House } from "../reservations/house";
+import { describeInstant, doorName, doorNames, type House } from "../reservations/house";
 
 const words = text.notices;
 const { fields } = words;
@@ -27,11 +27,7 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
     checkInAt: instant(fields.checkIn),
     checkOutAt: instant(fields.checkOut),
     keypadId: { label: fields.keypad, show: doorName },
-    extraKeypadIds: {
-      label: fields.extraDoors,
-      show: (ids: string[], house) =>
-        text.reservations.doorList(ids.map((id) => doorName(id, house))),
-    },
+    extraKeypadIds: { label: fields.extraDoors, show: doorNames },
     "guest.displayName": fields.name,
     "guest.phone": fields.phone,
     "guest.email": fields.email,

@@ -75,8 +75,11 @@ export const liveReservationsAt = (
 export const doorName = (keypadId: string, house: House): string =>
   (keypadOf(keypadId, house) ?? house.formerKeypads[keypadId])?.name ?? text.doors.deleted;
 
+export const doorNames = (keypadIds: readonly string[], house: House): string =>
+  text.reservations.doorList(keypadIds.map((id) => doorName(id, house)));
+
 export const describeDoors = (reservation: GrantFields, house: House): string =>
-  text.reservations.doorList(doorsOf(reservation).map((id) => doorName(id, house)));
+  doorNames(doorsOf(reservation), house);
 
 export const describeInstant = (instant: number, { timeZone, now }: House): string =>
   formatDateTime(instant, timeZone, now);

@@ -4,7 +4,7 @@ import type { Notice, ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import type { Explanation } from "../notices/explanation";
 import { fieldLines } from "../notices/fieldWords";
-import { describeDoors, describeInstant, describeWindow, doorName, type House } from "./house";
+import { describeDoors, describeInstant, describeWindow, doorNames, type House } from "./house";
 
 const { notices } = text;
 const words = notices.reservation;
@@ -27,8 +27,7 @@ function stillWorks(edit: LostReservationEdit, standing: ReservationView, house:
     endOf(wanted) < endOf(standing) && words.worksUntil(describeInstant(endOf(standing), house)),
     startOf(wanted) > Math.max(startOf(standing), house.now) &&
       words.worksFrom(describeInstant(startOf(standing), house)),
-    doors.length > 0 &&
-      words.stillOpens(text.reservations.doorList(doors.map((id) => doorName(id, house)))),
+    doors.length > 0 && words.stillOpens(doorNames(doors, house)),
   ].filter((it) => it !== false);
 }
 

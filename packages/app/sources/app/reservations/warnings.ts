@@ -1,11 +1,17 @@
-import { doorsOf, isLive, overlappingReservations } from "@bbac/core";
+import { contestedDoors, DAY, doorsOf, doubleBookings, isLive } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { doorProblems, holdingRemark } from "../doors/confirmationRemarks";
+import { holdingRemark } from "../doors/confirmationRemarks";
+import { staleRemarks } from "../doors/remarks";
 import { deliveryWarning } from "./delivery";
-import { describeLoss } from "./lostChanges";
-import { doorConfirmations, doorName, type House } from "./house";
+import { failedTry } from "./happenings";
+import { doorConfirmations, doorName, doorNames, keypadOf, type House } from "./house";
+import { describeLoss, leavesCodeWorking } from "./lostChanges";
+
+const words = text.reservations;
+
+type Check = (reservation: ReservationView, house: House) => Remark | null;
 
 const warning = (message: string): Remark => ({ tone: "warning", message });
 
@@ -16,62 +22,79 @@ export const cancelIsPending = (reservation: ReservationView, house: House): boo
   doorConfirmations(reservation, house).some((door) => door.oldCodeUntil);
 
 /** Two phones can book one room, each unaware of the other. */
-export function doubleBooking(reservation: ReservationView, house: House): string | null {
-  if (!isLive(reservation, house.now)) return null;
-  const sameRoom = house.reservations.filter((other) => other.keypadId === reservation.keypadId);
-  const guests = overlappingReservations(reservation, sameRoom, house.now).map(
-    (it) => it.guest.displayName,
+export const doubleBooking: Check = (reservation, house) => {
+  const { reservations, keypads, now } = house;
+  if (!isLive(reservation, now)) return null;
+  const others = doubleBookings(reservation, reservations, keypads, now);
+  if (others.length === 0) return null;
+  const doors = new Set(others.flatMap((other) => contestedDoors(reservation, other, keypads)));
+  const guests = others.map(({ guest }) => guest.displayName);
+  return warning(words.doubleBooked(doorNames([...doors], house), guests));
+};
+
+const lostChange: Check = (reservation, house) => {
+  const own = house.notices.filter(({ target }) => target === reservation.id);
+  const notice = own.find((it) => leavesCodeWorking(it, house)) ?? own[0];
+  return notice ? warning(describeLoss(notice, reservation, house)) : null;
+};
+
+const oldCode: Check = (reservation, house) => {
+  const doors = doorConfirmations(reservation, house).flatMap(({ keypadId, oldCodeUntil }) =>
+    oldCodeUntil ? [keypadId] : [],
   );
-  return guests.length > 0
-    ? text.reservations.doubleBooked(doorName(reservation.keypadId, house), guests)
+  return doors.length > 0 ? warning(text.doors.oldCode(doorNames(doors, house))) : null;
+};
+
+const recentTry: Check = (reservation, house) =>
+  house.now - Date.parse(reservation.lastRefused?.at ?? "") < DAY
+    ? failedTry(reservation, house)
     : null;
-}
 
-function doorWarnings(reservation: ReservationView, house: House): Remark[] {
-  const confirmations = doorConfirmations(reservation, house);
-  const named = (keypadId: string, { tone, message }: Remark): Remark => ({
-    tone,
-    message:
-      confirmations.length > 1
-        ? text.reservations.atDoor(doorName(keypadId, house), message)
-        : message,
-  });
-
-  const waiting = confirmations.flatMap((door) => {
+const unconfirmed: Check = (reservation, house) => {
+  const lacking = doorConfirmations(reservation, house).flatMap((door) => {
     const remark = holdingRemark(door, reservation, house);
-    return remark?.tone === "waiting" ? [{ keypadId: door.keypadId, remark }] : [];
+    const settled = !remark || remark.tone === "good" || remark.tone === "neutral";
+    return settled ? [] : [{ keypadId: door.keypadId, ...remark }];
   });
-  const allWaiting = waiting.length === doorsOf(reservation).length;
+  const worst = lacking.find(({ tone }) => tone !== "waiting") ?? lacking[0];
+  if (!worst) return null;
+  const { keypadId, tone, message } = worst;
+  const alike = lacking.filter((it) => it.message === message);
+  const everywhere = alike.length === doorsOf(reservation).length;
+  return { tone, message: everywhere ? message : words.atDoor(doorName(keypadId, house), message) };
+};
 
-  return [
-    ...confirmations
-      .filter((door) => door.oldCodeUntil)
-      .map(({ keypadId }) => warning(text.doors.oldCode(doorName(keypadId, house)))),
-    ...(allWaiting
-      ? waiting.slice(0, 1).map(({ remark }) => remark)
-      : waiting.map(({ keypadId, remark }) => named(keypadId, remark))),
-    ...confirmations.flatMap((door) =>
-      doorProblems(door, reservation, house).map((remark) => named(door.keypadId, remark)),
-    ),
-  ];
+/** The gravest first: what lets someone in, then what keeps a guest out. */
+const CHECKS: Check[] = [
+  ({ refusal }) => refusal && { tone: "error", message: words.refused(refusal.message) },
+  (reservation, house) =>
+    cancelIsPending(reservation, house) ? warning(words.cancelPending) : null,
+  lostChange,
+  oldCode,
+  doubleBooking,
+  recentTry,
+  deliveryWarning,
+  unconfirmed,
+];
+
+function gravestWarning(reservation: ReservationView, house: House): Remark[] {
+  for (const check of CHECKS) {
+    const remark = check(reservation, house);
+    if (remark) return [remark];
+  }
+  return [];
 }
 
-/** Everything that a reservation's row in the list must say, beyond its status. */
+/**
+ * What a reservation's row says beyond its status: its gravest warning, that it waits to sync, and
+ * that a keypad is stale. A door's own trouble is said once, above the list.
+ */
 export function rowWarnings(reservation: ReservationView, house: House): Remark[] {
-  const overlap = doubleBooking(reservation, house);
-  const remarks: (Remark | false)[] = [
-    reservation.refusal !== null && {
-      tone: "error",
-      message: text.reservations.refused(reservation.refusal.message),
-    },
-    reservation.syncState === "pending" && { tone: "waiting", message: text.common.waitingToSync },
-    cancelIsPending(reservation, house) && warning(text.reservations.cancelPending),
-    ...house.notices
-      .filter(({ target }) => target === reservation.id)
-      .map((notice) => warning(describeLoss(notice, reservation, house))),
-    ...doorWarnings(reservation, house),
-    overlap !== null && warning(overlap),
-    deliveryWarning(reservation, house) ?? false,
+  const keypads = doorsOf(reservation).flatMap((id) => keypadOf(id, house) ?? []);
+  const waiting: Remark = { tone: "waiting", message: text.common.waitingToSync };
+  return [
+    ...gravestWarning(reservation, house),
+    ...(reservation.syncState === "pending" ? [waiting] : []),
+    ...keypads.flatMap((keypad) => staleRemarks(keypad, house)).slice(0, 1),
   ];
-  return remarks.filter((remark) => remark !== false);
 }

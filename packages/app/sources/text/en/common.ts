@@ -37,6 +37,7 @@ export const common = {
   },
   span: (count: number, unit: "day" | "hour" | "minute" | "second") =>
     `${count} ${unit}${count === 1 ? "" : "s"}`,
+  nearDays: ["yesterday", "today", "tomorrow"],
   waitingToSync: "Waiting to sync",
   notSaved: "Not saved",
   leaveUnsaved: {

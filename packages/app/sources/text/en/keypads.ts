@@ -31,6 +31,13 @@ export const keypads = {
     room: "One party at a time. Only the guests who are booked into it get its code.",
     entrance: "A door that guests share. New reservations open it as well as their room.",
   },
+  entrances: {
+    title: "Entrances",
+    question: "Which doors do guests share?",
+    why: "Until you say, each counts as a room, and a new code opens no front door.",
+    choose: "Choose entrances",
+    caption: "Tick the shared doors",
+  },
   access: {
     caption: "Who can open it",
     nobody: "No guest now",

@@ -4,6 +4,7 @@ export const reservation = {
     label: (checkIn: string, checkOut: string) => `Check-in ${checkIn}, check-out ${checkOut}`,
   },
   arrived: (when: string) => `Arrived ${when}`,
+  leavesToday: "Leaves today",
   tried: (when: string, why: string) => `Tried at ${when}, ${why}`,
   reveal: "Show code",
   hide: "Hide code",

@@ -2,9 +2,15 @@ import type { Status } from "@bbac/core";
 
 export const reservations = {
   add: "Add reservation",
-  search: "Search guests",
+  search: "Search guests and rooms",
   segmentsLabel: "Which reservations",
   segments: { upcoming: "Upcoming", active: "Active now", past: "Past" },
+  day: {
+    upcoming: (day: string) => `Arriving ${day}`,
+    active: (day: string) => `Leaving ${day}`,
+    past: (day: string) => `Left ${day}`,
+  },
+  cancelledGroup: "Cancelled stays",
   status: {
     scheduled: "Scheduled",
     active: "Active",
@@ -24,24 +30,14 @@ export const reservations = {
     active: "No guests right now",
     past: "No past reservations",
   },
-  noMatch: { title: "No guest matches", message: "Try part of a name, phone number or email." },
+  noMatch: {
+    title: "No guest matches",
+    message: "Try part of a name, room, phone number or email.",
+  },
   channel: { sms: "SMS", email: "Email" },
   refused: (why: string) => `Not saved – ${why}`,
   cancelPending: "The code works until this app is opened online",
   doubleBooked: (door: string, guests: string[]) =>
     `${door} is also booked for ${guests.join(", ")}`,
   atDoor: (door: string, state: string) => `${door}: ${state}`,
-  lost: {
-    about: (guest: string, what: string) => `${guest}: ${what}`,
-    cancel: "Not cancelled – the code still works",
-    // A door on hold may still have the cancel.
-    cancelRestored: "Not cancelled – the code will work unless you cancel again",
-    missing: (doors: string, window: string) => `This reservation is missing: ${doors}, ${window}`,
-    cancelOver: "Not cancelled",
-    delete: "Not deleted",
-    access: (doors: string, window: string) => `Your change was not saved: ${doors}, ${window}`,
-    code: "Your new code was not saved",
-    details: "Your change to the guest's details or the note was not saved",
-    cancelAgain: "Cancel it now",
-  },
 };

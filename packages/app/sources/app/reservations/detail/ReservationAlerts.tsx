@@ -25,7 +25,7 @@ export function ReservationAlerts({ reservation, house, onFix }: Props) {
         <Callout tone="warning" title={text.reservations.cancelPending} />
       )}
       <TroubleAlerts keypads={house.keypads.filter(({ id }) => inUse.includes(id))} house={house} />
-      {overlap && <Callout tone="warning" title={overlap} />}
+      {overlap && <Callout tone="warning" title={overlap.message} />}
     </>
   );
 }

@@ -4,9 +4,8 @@ import { StyleSheet } from "react-native-unistyles";
 import { Icon } from "@/components/Icon";
 import { Label } from "@/components/Label";
 import { TONE_ICONS, type Remark } from "@/components/StatusLine";
-import { text } from "@/text";
 import type { Tone } from "@/theme";
-import { describeRecent } from "../house";
+import { arrival, failedTry } from "../happenings";
 import { StatusChip } from "../StatusChip";
 import type { DetailProps } from "./detailProps";
 import { GuestActions } from "./GuestActions";
@@ -15,24 +14,12 @@ import { RemarkLines } from "./RemarkLines";
 /** In characters. A longer one is set smaller, to leave room for the actions. */
 const LONG_VERDICT = 60;
 
-/** What the doors saw of this guest. */
-function happenings({ reservation, house }: DetailProps): Remark[] {
-  const when = (iso: string) => describeRecent(Date.parse(iso), house);
-  const { arrivedAt, lastRefused } = reservation;
-  const remarks: Remark[] = [];
-  if (arrivedAt) remarks.push({ tone: "good", message: text.reservation.arrived(when(arrivedAt)) });
-  if (lastRefused && (!arrivedAt || Date.parse(lastRefused.at) > Date.parse(arrivedAt))) {
-    const why = text.doors.refusedBecause[lastRefused.reason];
-    remarks.push({ tone: "warning", message: text.reservation.tried(when(lastRefused.at), why) });
-  }
-  return remarks;
-}
-
 /** All that a host needs with the guest on the line. Alerts go below it, so it stays in view. */
 export function Summary({ verdict, ...detail }: DetailProps & { verdict: Remark }) {
   const { reservation, house } = detail;
   const { tone, message } = verdict;
   const allowGreen = tone === "good" || (tone === "waiting" && !reservation.arrivedAt);
+  const happenings = [arrival, failedTry].flatMap((seen) => seen(reservation, house) ?? []);
   return (
     <View style={styles.summary}>
       <View style={styles.heading}>
@@ -50,7 +37,7 @@ export function Summary({ verdict, ...detail }: DetailProps & { verdict: Remark 
         >
           {message}
         </Label>
-        <RemarkLines remarks={happenings(detail)} allowGreen={allowGreen} />
+        <RemarkLines remarks={happenings} allowGreen={allowGreen} />
       </View>
       <GuestActions {...detail} allowGreen={allowGreen} />
     </View>

@@ -65,7 +65,9 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
               {title}
             </Label>
             <Label face="semibold">{wallClockAt(instant, timeZone).time}</Label>
-            <Label size="detail">{formatDay(instant, timeZone, now)}</Label>
+            <Label size="detail">
+              {formatDay(wallClockAt(instant, timeZone).date, wallClockAt(now, timeZone).date)}
+            </Label>
           </View>
         ))}
       </View>

@@ -79,7 +79,7 @@ function EdgeFields({ edge, value, timeZone, aside, onChange, children }: EdgePr
       <View style={[styles.line, styles.spread]}>
         <Label>{words[edge].title}</Label>
         <Label size="detail" ink="secondary">
-          {[aside, formatDate(wall)].filter(Boolean).join(" · ")}
+          {[aside, formatDate(wall.date)].filter(Boolean).join(" · ")}
         </Label>
       </View>
       <View style={styles.line}>

@@ -1,11 +1,12 @@
 import { useState } from "react";
+import { ChoiceRow } from "@/components/ChoiceRow";
 import { Icon } from "@/components/Icon";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { StatusLine } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { doorName, keypadOf } from "../house";
+import { doorName, doorNames, keypadOf } from "../house";
 import { entrancesBeside, occupantsOf, withExtraToggled } from "./reservationDoors";
 import type { SectionProps } from "./sectionProps";
 
@@ -54,12 +55,10 @@ export function DoorsSection(props: SectionProps) {
       </Row>
       {open === "main" &&
         [...rooms, ...entrances].map((keypad) => (
-          <Row
+          <ChoiceRow
             key={keypad.id}
             role="radio"
-            aria-checked={keypad.id === keypadId}
-            icon={keypad.id === keypadId ? "radio-button-on" : "radio-button-off"}
-            iconInk={keypad.id === keypadId ? "text" : "secondary"}
+            chosen={keypad.id === keypadId}
             {...labelled(keypad)}
             onPress={() => {
               change({ doors: { ...draft.doors, keypadId: keypad.id } });
@@ -70,10 +69,7 @@ export function DoorsSection(props: SectionProps) {
       {others.length > 0 && (
         <Row
           title={words.extraDoors}
-          detail={
-            text.reservations.doorList(extraKeypadIds.map((id) => doorName(id, house))) ||
-            words.noExtraDoors
-          }
+          detail={doorNames(extraKeypadIds, house) || words.noExtraDoors}
           error={errorAt("extraKeypadIds")}
           {...opener("extra")}
         >
@@ -87,23 +83,18 @@ export function DoorsSection(props: SectionProps) {
         </Row>
       )}
       {open === "extra" &&
-        others.map((keypad) => {
-          const chosen = extraKeypadIds.includes(keypad.id);
-          return (
-            <Row
-              key={keypad.id}
-              role="checkbox"
-              aria-checked={chosen}
-              icon={chosen ? "checkbox" : "square-outline"}
-              iconInk={chosen ? "text" : "secondary"}
-              {...labelled(keypad)}
-              {...(keypad.codeLength !== main?.codeLength && {
-                subtitle: words.digits(keypad.codeLength),
-              })}
-              onPress={() => change({ doors: withExtraToggled(fields, keypad.id, house) })}
-            />
-          );
-        })}
+        others.map((keypad) => (
+          <ChoiceRow
+            key={keypad.id}
+            role="checkbox"
+            chosen={extraKeypadIds.includes(keypad.id)}
+            {...labelled(keypad)}
+            {...(keypad.codeLength !== main?.codeLength && {
+              subtitle: words.digits(keypad.codeLength),
+            })}
+            onPress={() => change({ doors: withExtraToggled(fields, keypad.id, house) })}
+          />
+        ))}
     </Section>
   );
 }

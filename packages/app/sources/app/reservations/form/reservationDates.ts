@@ -35,7 +35,8 @@ export const edgeAt = (instant: number, timeZone: string): EdgeTime => ({
 
 export const startOfMinute = (instant: number): number => instant - (instant % MINUTE);
 
-const nightOf = ({ date, time }: WallClock) => (time < MORNING ? addDays(date, -1) : date);
+export const nightOf = ({ date, time }: WallClock): string =>
+  time < MORNING ? addDays(date, -1) : date;
 
 export const nightsOf = ({ checkIn, checkOut }: ReservationDates): number =>
   daysBetween(nightOf(checkIn), checkOut.date);

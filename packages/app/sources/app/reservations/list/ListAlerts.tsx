@@ -8,6 +8,7 @@ import { oldCodeAt, retiredRemarks } from "../../doors/doubts";
 import { OutOfTouchAlerts } from "../../doors/OutOfTouchAlerts";
 import { RestoreAlert } from "../../doors/RestoreAlert";
 import { TroubleAlerts } from "../../doors/TroubleAlerts";
+import { EntrancesAlert } from "../../keypads/EntrancesAlert";
 import { allDoors, type House } from "../house";
 
 /** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
@@ -28,6 +29,7 @@ export function ListAlerts({ house }: { house: House }) {
       {doors.map((door) => (
         <DoorCallouts key={door.id} door={door} remarks={retiredRemarks(door)} />
       ))}
+      <EntrancesAlert house={house} />
       {/* Makes the gap follow the last alert too. */}
       <View />
     </Column>

@@ -9,6 +9,7 @@ import { StatusLine } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { deliveryLabel, deliveryStateOf, type DeliveryState } from "../delivery";
+import { glance } from "../happenings";
 import { StatusChip } from "../StatusChip";
 import { describeDoors, describeWindow, type House } from "../house";
 import { rowWarnings } from "../warnings";
@@ -40,6 +41,7 @@ export const ReservationRow = memo(function ReservationRow({
   const doors = describeDoors(reservation, house);
   const window = describeWindow(reservation, house);
   const delivery = deliveryStateOf(reservation, house);
+  const today = glance(reservation, house);
   const warnings = rowWarnings(reservation, house);
   const spoken = [
     reservation.guest.displayName,
@@ -47,13 +49,14 @@ export const ReservationRow = memo(function ReservationRow({
     doors,
     window,
     deliveryLabel(reservation, house),
+    today,
     ...warnings.map(({ message }) => message),
   ];
   return (
     <SectionItem first={first} last={last}>
       <Pressable
         role="button"
-        aria-label={spoken.join(". ")}
+        aria-label={spoken.filter(Boolean).join(". ")}
         onPress={() => onOpen(reservation.id)}
         style={({ pressed }) => [styles.row, pressed && styles.pressed]}
       >
@@ -73,6 +76,11 @@ export const ReservationRow = memo(function ReservationRow({
           <Icon {...DELIVERY_ICONS[delivery]} size={18} />
         </View>
         <Label size="detail">{window}</Label>
+        {today !== "" && (
+          <Label size="detail" face="semibold">
+            {today}
+          </Label>
+        )}
         {warnings.map((warning, index) => (
           <StatusLine key={index} {...warning} />
         ))}

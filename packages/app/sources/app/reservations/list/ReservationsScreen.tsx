@@ -15,6 +15,7 @@ import { text } from "@/text";
 import { NoticeBar } from "../../notices/NoticeBar";
 import { PhoneAlerts } from "../../PhoneAlerts";
 import { useHouse } from "../useHouse";
+import { GroupHeading } from "./GroupHeading";
 import { ListAlerts } from "./ListAlerts";
 import { SEGMENTS } from "./segments";
 import { ReservationRow } from "./ReservationRow";
@@ -74,17 +75,14 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
       <FlashList
         key={searching ? query : segment}
         data={rows}
-        keyExtractor={(reservation) => reservation.id}
-        renderItem={({ item, index }) => (
-          <ReservationRow
-            reservation={item}
-            house={house}
-            first={index === 0}
-            last={index === rows.length - 1}
-            onOpen={open}
-          />
+        keyExtractor={({ reservation }) => reservation.id}
+        renderItem={({ item: { heading, ...row }, index }) => (
+          <>
+            {heading && <GroupHeading heading={heading} house={house} first={index === 0} />}
+            <ReservationRow {...row} house={house} first={heading !== null} onOpen={open} />
+          </>
         )}
-        ListHeaderComponent={<ListAlerts house={house} />}
+        ListHeaderComponent={searching ? null : <ListAlerts house={house} />}
         ListEmptyComponent={whenEmpty()}
         ListFooterComponent={<View style={styles.clearance} />}
         refreshControl={<PullToRefresh />}

@@ -31,12 +31,3 @@ export const reservationsIn = (
     .map((reservation) => ({ reservation, rank: RANK[segment](reservation) }))
     .sort((a, b) => a.rank - b.rank || (a.reservation.id < b.reservation.id ? -1 : 1))
     .map(({ reservation }) => reservation);
-
-/** Whoever rings at night is most likely staying now. */
-export const inSearchOrder = (
-  reservations: readonly ReservationView[],
-  now: number,
-): ReservationView[] =>
-  (["active", "upcoming", "past"] as const).flatMap((segment) =>
-    reservationsIn(segment, reservations, now),
-  );

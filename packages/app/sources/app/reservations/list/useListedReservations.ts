@@ -1,8 +1,9 @@
 import { useEffect, useMemo, useState } from "react";
-import { createSearch } from "@/contacts/search";
 import { useEngine, useSyncState } from "@/sync/hooks";
 import type { House } from "../house";
-import { inSearchOrder, segmentOf, reservationsIn, type Segment } from "./segments";
+import { itemsOf, searchGroups, segmentGroups } from "./groups";
+import { createReservationSearch } from "./search";
+import { segmentOf, type Segment } from "./segments";
 import { useChosenSegment } from "./useChosenSegment";
 
 function openingSegment({ reservations, now }: House): Segment {
@@ -14,7 +15,7 @@ function openingSegment({ reservations, now }: House): Segment {
 /** The rows for the chosen segment or, while there is a query, the matches from all three. */
 export function useListedReservations(house: House, query: string) {
   const engine = useEngine();
-  const { reservations, now } = house;
+  const { reservations, keypads, now, timeZone } = house;
   const [opening] = useState(() => openingSegment(house));
   const segment = useChosenSegment((chosen) => chosen.segment) ?? opening;
   const searching = query.trim() !== "";
@@ -30,18 +31,17 @@ export function useListedReservations(house: House, query: string) {
     [reservations, history, needsHistory],
   );
   const search = useMemo(
-    () =>
-      searching &&
-      createSearch(candidates, ({ guest }) => ({
-        name: guest.displayName,
-        phones: guest.phone ? [guest.phone] : [],
-        emails: guest.email ? [guest.email] : [],
-      })),
+    () => searching && createReservationSearch(candidates),
     [candidates, searching],
   );
   const rows = useMemo(
-    () => (search ? inSearchOrder(search(query), now) : reservationsIn(segment, candidates, now)),
-    [search, query, segment, candidates, now],
+    () =>
+      itemsOf(
+        search
+          ? searchGroups(search(query, keypads), now)
+          : segmentGroups(segment, candidates, { now, timeZone }),
+      ),
+    [search, query, keypads, segment, candidates, now, timeZone],
   );
 
   return {
