@@ -13,7 +13,7 @@ import { runLength } from "@bbac/core/testing";
 import { ok } from "@bbac/server/testing";
 import fc from "fast-check";
 import { expect, test } from "vitest";
-import { verdictOn } from "../../packages/app/sources/app/reservations/detail/verdict";
+import { verdictOn } from "../../packages/app/sources/app/doors/verdict";
 import { houseOf } from "../../packages/app/sources/app/reservations/house";
 import { openPhone } from "../../packages/app/sources/sync/testing/phone";
 import { inForce, modelHouse, type Unit } from "./testing/houseModel";

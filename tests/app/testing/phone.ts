@@ -78,6 +78,7 @@ export async function openPhone(
     /** A bottom tab, or one of the list's segments. */
     tab: (name: string) => page.getByRole("tab", matching(name)).click(),
     toggle: (name: string) => page.getByRole("switch", matching(name)).click(),
+    check: (name: string | RegExp) => page.getByRole("checkbox", matching(name)).click(),
     back: () => page.getByLabel(/back$/i).filter({ visible: true }).last().click(),
 
     async signIn({ email, password }: { email: string; password: string }) {

@@ -22,6 +22,9 @@ import { RoomCalendarButton } from "./roomCalendar/RoomCalendarButton";
 import { RoomCalendarScreen } from "./roomCalendar/RoomCalendarScreen";
 import type { StackRoutes, TabRoutes } from "./routes";
 import { SettingsScreen } from "./settings/SettingsScreen";
+import { StaffCodeFormScreen } from "./staff/StaffCodeFormScreen";
+import { StaffCodeScreen } from "./staff/StaffCodeScreen";
+import { StaffCodesScreen } from "./staff/StaffCodesScreen";
 
 const Stack = createNativeStackNavigator<StackRoutes>();
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -133,6 +136,21 @@ export function Navigation() {
           name="Entrances"
           component={EntrancesScreen}
           options={{ title: text.keypads.entrances.title }}
+        />
+        <Stack.Screen
+          name="StaffCodes"
+          component={StaffCodesScreen}
+          options={{ title: text.staff.title }}
+        />
+        <Stack.Screen
+          name="StaffCode"
+          component={StaffCodeScreen}
+          options={{ title: text.staff.one }}
+        />
+        <Stack.Screen
+          name="StaffCodeForm"
+          component={StaffCodeFormScreen}
+          options={({ route }) => ({ title: route.params ? text.staff.edit : text.staff.add })}
         />
         <Stack.Screen
           name="RoomCalendar"

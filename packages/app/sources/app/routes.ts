@@ -29,6 +29,9 @@ export type StackRoutes = {
   Keypad: { id: string };
   KeypadForm: { id?: string; thenBook?: boolean } | undefined;
   Entrances: undefined;
+  StaffCodes: undefined;
+  StaffCode: { id: string };
+  StaffCodeForm: { id: string } | undefined;
   RoomCalendar: undefined;
   Notices: undefined;
   DoorLog: { id: string };

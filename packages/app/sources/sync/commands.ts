@@ -19,6 +19,8 @@ type Commands = Pick<
   | "noteShared"
   | "saveKeypad"
   | "deleteKeypad"
+  | "saveStaffCode"
+  | "deleteStaffCode"
   | "saveProperty"
   | "discard"
   | "dismissNotice"
@@ -117,6 +119,8 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     noteShared,
     saveKeypad: (id, fields, options) => save("keypad", id, fields, options),
     deleteKeypad: (id) => remove("keypad", id),
+    saveStaffCode: (id, fields, options) => save("staffCode", id, fields, options),
+    deleteStaffCode: (id) => remove("staffCode", id),
     saveProperty: async (fields, options) => save("property", local.property().id, fields, options),
     discard: (target) =>
       change(target, ({ pending, record }) => {

@@ -1,3 +1,4 @@
+import { z } from "zod";
 import { editingOf, type EditableKind, type FieldsOf } from "./kinds";
 
 type Paths<Fields> = {
@@ -26,8 +27,9 @@ export interface LostField {
   contested: boolean;
 }
 
-const isGroup = (value: unknown): value is object =>
-  typeof value === "object" && value !== null && !Array.isArray(value);
+/** What may be null, like weekly hours, is one field. */
+const isGroup = (kind: EditableKind, name: string) =>
+  editingOf(kind).fields.shape[name] instanceof z.ZodObject;
 
 export const canonicalFields = (kind: EditableKind, fields: object): object =>
   editingOf(kind).canonical?.(fields) ?? fields;
@@ -36,7 +38,7 @@ function valuesOf(kind: EditableKind, fields: object | undefined): Map<string, u
   const entries = Object.entries(fields ? canonicalFields(kind, fields) : {});
   return new Map(
     entries.flatMap(([name, value]): [string, unknown][] =>
-      isGroup(value)
+      isGroup(kind, name)
         ? Object.entries(value).map(([part, it]) => [`${name}.${part}`, it])
         : [[name, value]],
     ),

@@ -1,10 +1,13 @@
 import {
+  DAY,
   deliverySchema,
   doorsOf,
+  ENDLESS,
   endOf,
   entryRefusalSchema,
   failedTrySchema,
   faultSchema,
+  formerStaffCodeSchema,
   guestFieldsSchema,
   keypadFieldsSchema,
   keypadSchema,
@@ -13,12 +16,18 @@ import {
   reservationFieldsSchema,
   reservationGrant,
   reservationSchema,
+  staffCodeFieldsSchema,
+  staffCodeSchema,
   toIso,
   type Grant,
   type OutboxOp,
+  type StaffHours,
   type SyncPage,
 } from "@bbac/core";
 import { z } from "zod";
+
+/** The outbox knows no zone. So it keeps a staff code's hours, with one window that covers them all. */
+export type QueuedGrant = Grant & { hours?: StaffHours | undefined };
 
 /** How the host changes a kind of record, offline too. */
 interface Editing<Fields> {
@@ -32,7 +41,7 @@ interface Editing<Fields> {
   /** The keypads that the server must have first. */
   keypadIds?(fields: Fields): string[];
   /** What it puts on doors. */
-  grant?(id: string, fields: Fields): Grant;
+  grant?(id: string, fields: Fields): QueuedGrant;
   /** Fields that the host never sees, each with the one that it is redone with. */
   follows?: Record<string, string>;
   /** Stands for the personal data in a notice that outlasts a sign-out. */
@@ -110,7 +119,30 @@ export const KINDS = {
       },
     }),
   },
-} satisfies Partial<Record<SyncPage["deleted"][number]["kind"] | "property", object>>;
+  staffCode: {
+    ...kind({
+      list: "staffCodes",
+      schema: staffCodeSchema.omit({ propertyId: true, updatedAt: true }),
+    }),
+    ...editing({
+      fields: staffCodeFieldsSchema,
+      put: "staffCode.put",
+      remove: "staffCode.delete",
+      canonical: (fields) => ({ ...fields, keypadIds: [...fields.keypadIds].sort() }),
+      keypadIds: (fields) => fields.keypadIds,
+      grant: (holderId, { accessCode, keypadIds, weekly, validFrom, validUntil }) => ({
+        holderId,
+        code: accessCode,
+        keypadIds,
+        windows: [{ from: 0, until: validUntil ? Date.parse(validUntil) + 2 * DAY : ENDLESS }],
+        revoked: false,
+        hours: { weekly, validFrom, validUntil },
+      }),
+      anonymous: { name: "" },
+    }),
+  },
+  formerStaffCode: kind({ list: "formerStaffCodes", schema: formerStaffCodeSchema }),
+} satisfies Record<SyncPage["deleted"][number]["kind"], object> & Record<string, object>;
 
 type Kinds = typeof KINDS;
 type KindWith<Rule> = { [K in Kind]: Kinds[K] extends Rule ? K : never }[Kind];

@@ -3,6 +3,7 @@ import type {
   Delivery,
   DoorDoubts,
   DoorLogPage,
+  FormerStaffCode,
   Keypad,
   KeypadFields,
   PairingCode,
@@ -10,6 +11,7 @@ import type {
   PropertyFields,
   Refusal,
   ReservationFields,
+  StaffCodeFields,
 } from "@bbac/core";
 import type { StoreApi } from "zustand/vanilla";
 import type { DeletableKind, EditableKind, FieldsOf, RecordOf } from "./kinds";
@@ -44,10 +46,19 @@ export interface KeypadView extends Omit<Keypad, "propertyId">, Overlaid {
 
 export type PropertyView = Property & Overlaid;
 
+export interface StaffCodeView extends StaffCodeFields, Overlaid {
+  id: string;
+  onServer: boolean;
+  /** As for a reservation. One that names a zone was for that zone's clocks. */
+  unreported: readonly (Omit<StaffCodeFields, "name"> & { id: string; timeZone?: string })[] | null;
+}
+
 export interface ViewOf {
   property: PropertyView;
   keypad: KeypadView;
   reservation: ReservationView;
+  staffCode: StaffCodeView;
+  formerStaffCode: FormerStaffCode;
 }
 
 /** `was` is what the host started from, or what a restore went back to. A creation has none. */
@@ -88,6 +99,9 @@ export interface Shown {
   keypads: readonly KeypadView[];
   /** Deleted keypads by id, with what their doors may still hold. */
   formerKeypads: Readonly<Record<string, FormerKeypad>>;
+  /** Sorted by name. */
+  staffCodes: readonly StaffCodeView[];
+  formerStaffCodes: readonly FormerStaffCode[];
   /** Every reservation that is live, ended within `CODE_MEMORY` or has something queued. In no order. */
   reservations: readonly ReservationView[];
   /** All other reservations; null until `loadHistory` has read them. */
@@ -142,6 +156,12 @@ export interface SyncEngine {
     options: { basedOn: number; was?: KeypadFields },
   ): Promise<void>;
   deleteKeypad(id: string): Promise<void>;
+  saveStaffCode(
+    id: string,
+    fields: StaffCodeFields,
+    options: { basedOn: number; was?: StaffCodeFields },
+  ): Promise<void>;
+  deleteStaffCode(id: string): Promise<void>;
   saveProperty(
     fields: PropertyFields,
     options: { basedOn: number; was?: PropertyFields },

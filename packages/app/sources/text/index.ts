@@ -11,6 +11,7 @@ import { reservationForm } from "./en/reservationForm";
 import { reservations } from "./en/reservations";
 import { restore } from "./en/restore";
 import { roomCalendar } from "./en/roomCalendar";
+import { staff } from "./en/staff";
 import { verdict } from "./en/verdict";
 import { sync } from "./en/sync";
 
@@ -29,6 +30,7 @@ export const text = {
   reservations,
   restore,
   roomCalendar,
+  staff,
   sync,
   verdict,
 };

@@ -27,8 +27,11 @@ export interface Grant {
 export const windowsOverlap = (a: Window, b: Window): boolean =>
   a.from < b.until && b.from < a.until;
 
-const windowsLeft = (grant: Grant, now: number) =>
+export const windowsLeft = (grant: Grant, now: number): Window[] =>
   grant.revoked ? [] : grant.windows.filter(({ until }) => until > now);
+
+export const isOpen = (grant: Grant, now: number): boolean =>
+  windowsLeft(grant, now).some(({ from }) => from <= now);
 
 /** Whether a door could not tell the holder of `grant` from that of `other`. */
 export const grantsClash = (grant: Grant, other: Grant, now: number): boolean =>

@@ -1,6 +1,6 @@
 import type { DoorDoubts, Keypad } from "../api/records";
 import type { Confirmation } from "../grants/confirmation";
-import type { Grant } from "../grants/grant";
+import { isOpen, type Grant } from "../grants/grant";
 import { doorState, unreliability, type DoorState } from "./doorState";
 
 /** Why a code that should be refused may not be. */
@@ -38,9 +38,6 @@ export interface Evidence {
   /** As for `doorState`. */
   asOf?: number;
 }
-
-const isOpen = (grant: Grant, now: number) =>
-  !grant.revoked && grant.windows.some(({ from, until }) => from <= now && now < until);
 
 const keypadIn = ({ keypads }: Evidence, keypadId: string) =>
   keypads.find(({ id }) => id === keypadId);

@@ -1,16 +1,25 @@
-import { isLive, type Confirmation } from "@bbac/core";
+import { windowsLeft, type Confirmation, type Grant } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
-import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { keypadOf, type House } from "../reservations/house";
-import { goodNews, problemRemarks, staleRemarks, stateOf, willConfirm } from "./remarks";
+import { doorNames, keypadOf, type House } from "../reservations/house";
+import { doorConfirmations, grantOf, type Holder } from "./holders";
+import {
+  goodNews,
+  problemRemarks,
+  runningOutRemarks,
+  staleRemarks,
+  stateOf,
+  willConfirm,
+} from "./remarks";
 
 const words = text.doors;
 
-/** Whether one door has a reservation as it is now. Nothing, where the door's state says why not. */
+const isLive = (grant: Grant, { now }: House) => windowsLeft(grant, now).length > 0;
+
+/** Whether one door has a grant as it is now. Nothing, where the door's state says why not. */
 export function holdingRemark(
   { keypadId, assigned, confirmed, oldCodeUntil }: Confirmation,
-  reservation: ReservationView,
+  grant: Grant,
   house: House,
 ): Remark | null {
   const keypad = keypadOf(keypadId, house);
@@ -18,23 +27,48 @@ export function holdingRemark(
   const state = stateOf(keypad, house);
   if (!willConfirm(state)) return null;
   const certain = confirmed && !keypad.unknownSchedule;
-  if (isLive(reservation, house.now)) {
-    return certain
-      ? goodNews(words.confirmed, state, house)
-      : { tone: "waiting", message: words.unconfirmed };
+  if (isLive(grant, house)) {
+    if (!certain) return { tone: "waiting", message: words.unconfirmed };
+    const [runningOut] = grant.weekly ? runningOutRemarks(keypad, house) : [];
+    return runningOut ?? goodNews(words.confirmed, state, house);
   }
-  const removed = reservation.status === "cancelled" && certain && !oldCodeUntil;
+  const removed = grant.revoked && certain && !oldCodeUntil;
   return removed ? { tone: "neutral", message: words.removed } : null;
 }
 
-/** What is wrong with one door, as far as it bears on a reservation. */
+/** What is wrong with one door, as far as it bears on a grant. */
 export function doorProblems(
   { keypadId, oldCodeUntil }: Confirmation,
-  reservation: ReservationView,
+  grant: Grant,
   house: House,
 ): Remark[] {
   const keypad = keypadOf(keypadId, house);
   if (!keypad) return [];
-  const matters = oldCodeUntil !== null || isLive(reservation, house.now);
+  const matters = oldCodeUntil !== null || isLive(grant, house);
   return matters ? problemRemarks(keypad, house) : staleRemarks(keypad, house);
+}
+
+/** One line for all the doors that a code which was taken back may open. */
+export function oldCodeRemark(holder: Holder, house: House): Remark | null {
+  const doors = doorConfirmations(holder, house).flatMap(({ keypadId, oldCodeUntil }) =>
+    oldCodeUntil ? [keypadId] : [],
+  );
+  if (doors.length === 0) return null;
+  return { tone: "warning", message: words.oldCode(doorNames(doors, house)) };
+}
+
+/** One line for the doors that lack the code. */
+export function lackRemark(holder: Holder, house: House): Remark | null {
+  const grant = grantOf(holder, house);
+  const lacking = doorConfirmations(holder, house).flatMap((door) => {
+    const remark = holdingRemark(door, grant, house);
+    const settled = !remark || remark.tone === "good" || remark.tone === "neutral";
+    return settled ? [] : [{ keypadId: door.keypadId, ...remark }];
+  });
+  const worst = lacking.find(({ tone }) => tone !== "waiting") ?? lacking[0];
+  if (!worst) return null;
+  const { tone, message } = worst;
+  const alike = lacking.flatMap((it) => (it.message === message ? [it.keypadId] : []));
+  if (alike.length === grant.keypadIds.length) return { tone, message };
+  return { tone, message: text.reservations.atDoor(doorNames(alike, house), message) };
 }

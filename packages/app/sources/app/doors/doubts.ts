@@ -1,21 +1,22 @@
-import { reservationConfirmations } from "@bbac/core";
+import { isEndless } from "@bbac/core";
 import { text } from "@/text";
 import { describeRecent, keypadOf, type Door, type House } from "../reservations/house";
+import { doorConfirmations, holdersIn } from "./holders";
 import type { DoorRemark } from "./remarks";
 
 const words = text.doors;
 
-/** Until when a code that the host took back may open this door. Deleted reservations count too. */
-export function oldCodeAt(door: Door, { reservations, now }: Pick<House, "reservations" | "now">) {
-  const queued = reservations
+/** Until when a code that the host took back may open this door. Deleted holders count too. */
+export function oldCodeAt(door: Door, house: House) {
+  const queued = holdersIn(house)
     .filter(({ unreported }) => unreported)
-    .flatMap((it) => reservationConfirmations(it, it.unreported, [door], now))
+    .flatMap((it) => doorConfirmations(it, house))
     .filter(({ keypadId }) => keypadId === door.id);
   const until = Math.max(
     ...door.unconfirmed.map(({ oldCodeUntil }) => (oldCodeUntil ? Date.parse(oldCodeUntil) : 0)),
     ...queued.map(({ oldCodeUntil }) => oldCodeUntil ?? 0),
   );
-  return until > now ? until : null;
+  return until > house.now ? until : null;
 }
 
 export const retiredRemarks = ({ name, retiredMayOpen }: Door): DoorRemark[] =>
@@ -41,7 +42,7 @@ function oldCodeRemarks(door: Door, house: House): DoorRemark[] {
     {
       tone: "warning",
       message: words.oldCode(door.name),
-      help: help(describeRecent(until, house)),
+      help: help(isEndless(until) ? words.forGood : words.until(describeRecent(until, house))),
     },
   ];
 }

@@ -1,6 +1,5 @@
 import { DAY, MINUTE } from "@bbac/core";
 import { expect, it } from "vitest";
-import { rowWarnings } from "../reservations/warnings";
 import {
   after,
   exampleHouse,
@@ -9,6 +8,8 @@ import {
   NOW,
   reservationView,
 } from "../testing/exampleHouse";
+import { doorProblems, lackRemark } from "./confirmationRemarks";
+import { doorConfirmations, grantOf } from "./holders";
 import { keypadRemarks } from "./keypadRemarks";
 
 const messages = (remarks) => remarks.map(({ message }) => message);
@@ -49,7 +50,10 @@ it.each([
 ])("says the same on the keypad and on its reservation of %j", (report, expected) => {
   const house = exampleHouse({ keypads: [keypadView(report)] });
   expect(messages(remarksOn(report))).toEqual(expected);
-  expect(messages(rowWarnings(reservationView(), house))).toEqual(expected);
+  const stay = reservationView();
+  const [door] = doorConfirmations(stay, house);
+  expect(messages(doorProblems(door, grantOf(stay, house), house))).toEqual(expected);
+  expect(lackRemark(stay, house)).toBeNull();
 });
 
 it.each([

@@ -2,12 +2,21 @@ import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import type { House } from "../reservations/house";
 import { doubtRemarks } from "./doubts";
-import { goodNews, problemRemarks, stateOf, willConfirm, type DoorRemark } from "./remarks";
+import {
+  goodNews,
+  problemRemarks,
+  runningOutRemarks,
+  stateOf,
+  willConfirm,
+  type DoorRemark,
+} from "./remarks";
 
 /** All that the host should know of a door, the most urgent first. There is always something. */
 export function keypadRemarks(keypad: KeypadView, house: House): DoorRemark[] {
   const state = stateOf(keypad, house);
-  const remarks = [...problemRemarks(keypad, house), ...doubtRemarks(keypad, house)];
+  const remarks = [problemRemarks, doubtRemarks, runningOutRemarks].flatMap((of) =>
+    of(keypad, house),
+  );
   const waiting = !keypad.upToDate || keypad.syncState === "pending";
   if (waiting && willConfirm(state)) {
     return [...remarks, { tone: "waiting", message: text.doors.behind }];

@@ -1,4 +1,4 @@
-import { doorState, isStale, type DoorState, type Trouble } from "@bbac/core";
+import { doorState, isStale, WEEK, type DoorState, type Trouble } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
@@ -66,6 +66,16 @@ export function linkRemarks(state: DoorState, house: House): DoorRemark[] {
 /** The warning that every list gives after a day of silence. */
 export const staleRemarks = (keypad: KeypadView, { now, asOf }: House): DoorRemark[] =>
   isStale(keypad, asOf ?? now) ? [{ tone: "warning", message: words.stale }] : [];
+
+/** A door that connects is renewed long before this. */
+const RUNNING_OUT = 4 * WEEK;
+
+export function runningOutRemarks({ staffCodesUntil }: KeypadView, house: House): DoorRemark[] {
+  const until = staffCodesUntil ? Date.parse(staffCodesUntil) : Infinity;
+  if (until - (house.asOf ?? house.now) > RUNNING_OUT) return [];
+  const message = words[until > house.now ? "runsOut" : "ranOut"](describeRecent(until, house));
+  return [{ tone: "warning", message, help: words.runsOutHelp }];
+}
 
 /** What is wrong with a door, the most urgent first. Nothing, for one that works. */
 export function problemRemarks(keypad: KeypadView, house: House): DoorRemark[] {

@@ -1,58 +1,80 @@
-import { reservationGrant, turnsAt, type Turn } from "@bbac/core";
+import { isEndless, turnsAt, type Turn } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { StatusLine } from "@/components/StatusLine";
 import { text } from "@/text";
-import { describeInstant, doorConfirmations, type House } from "../reservations/house";
+import { holdingRemark } from "../doors/confirmationRemarks";
+import { doorConfirmations, grantOf, isReservation, nameOf, type Holder } from "../doors/holders";
+import {
+  describeInstant,
+  liveReservationsAt,
+  staffCodesAt,
+  type House,
+} from "../reservations/house";
 
 const words = text.keypads.access;
 
-/** Everyone who has a grant, of whatever kind, as this section needs them. */
-function useHolders(house: House) {
-  const navigation = useNavigation();
-  return house.reservations.map((reservation) => ({
-    grant: reservationGrant(reservation),
-    name: reservation.guest.displayName,
-    confirmations: () => doorConfirmations(reservation, house),
-    open: () => navigation.navigate("Reservation", { id: reservation.id }),
-  }));
+interface Props {
+  keypadId: string;
+  house: House;
 }
 
-export function AccessSection({ keypadId, house }: { keypadId: string; house: House }) {
-  const holders = useHolders(house);
-  const grants = holders.map(({ grant }) => grant);
-  const { present, next } = turnsAt(keypadId, grants, house.now);
-
-  function rowOf({ holderId, from, until }: Turn) {
-    const holder = holders.find(({ grant }) => grant.holderId === holderId);
-    if (!holder) return null;
-    const begun = from <= house.now;
-    const confirmed = holder.confirmations().some((it) => it.keypadId === keypadId && it.confirmed);
-    return (
-      <Row
-        key={`${holderId} ${from}`}
-        icon={begun ? "person-outline" : "time-outline"}
-        title={holder.name}
-        subtitle={
-          begun
-            ? words.present(describeInstant(until, house))
-            : words.next(describeInstant(from, house))
-        }
-        chevron
-        onPress={holder.open}
-      >
-        {!confirmed && <StatusLine tone="waiting" message={text.doors.unconfirmed} />}
-      </Row>
+/** The present and the next guests, and then each staff code's present or next hours. */
+export function AccessSection({ keypadId, house }: Props) {
+  const turnsOf = (holders: Holder[]) =>
+    turnsAt(
+      keypadId,
+      holders.map((holder) => grantOf(holder, house)),
+      house.now,
     );
-  }
+  const guests = liveReservationsAt(keypadId, house);
+  const { present, next } = turnsOf(guests);
+  const row = (holder?: Holder, turn?: Turn) =>
+    holder && turn && <TurnRow key={holder.id} {...{ holder, turn, keypadId, house }} />;
 
   return (
     <Section caption={words.caption}>
       {present.length === 0 && (
         <Row icon="person-outline" title={next.length > 0 ? words.nobody : words.nobodyAtAll} />
       )}
-      {[...present, ...next].map(rowOf)}
+      {[...present, ...next].map((turn) =>
+        row(
+          guests.find(({ id }) => id === turn.holderId),
+          turn,
+        ),
+      )}
+      {staffCodesAt(keypadId, house).map((staffCode) => {
+        const turns = turnsOf([staffCode]);
+        return row(staffCode, turns.present[0] ?? turns.next[0]);
+      })}
     </Section>
+  );
+}
+
+function describeTurn({ from, until }: Turn, house: House): string {
+  if (from > house.now) return words.next(describeInstant(from, house));
+  return isEndless(until) ? words.always : words.present(describeInstant(until, house));
+}
+
+function TurnRow({ holder, turn, keypadId, house }: Props & { holder: Holder; turn: Turn }) {
+  const navigation = useNavigation();
+  const door = doorConfirmations(holder, house).find((it) => it.keypadId === keypadId);
+  const remark = door && holdingRemark(door, grantOf(holder, house), house);
+  const guestIcon = turn.from > house.now ? "time-outline" : "person-outline";
+  return (
+    <Row
+      icon={isReservation(holder) ? guestIcon : "people-outline"}
+      title={nameOf(holder)}
+      subtitle={describeTurn(turn, house)}
+      chevron
+      onPress={() =>
+        navigation.navigate(isReservation(holder) ? "Reservation" : "StaffCode", { id: holder.id })
+      }
+    >
+      {!door?.confirmed && (
+        <StatusLine {...(remark ?? { tone: "waiting", message: text.doors.unconfirmed })} />
+      )}
+    </Row>
   );
 }

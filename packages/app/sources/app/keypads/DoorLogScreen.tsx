@@ -13,6 +13,7 @@ import { SectionItem } from "@/components/SectionItem";
 import { useEngine, useNow, useProperty, useSyncState } from "@/sync/hooks";
 import { text } from "@/text";
 import { formatDateTime, formatSpan } from "@/text/dates";
+import { nameOf } from "../doors/holders";
 import type { ScreenProps } from "../routes";
 import { useDoorLog } from "./useDoorLog";
 
@@ -53,17 +54,17 @@ function describe(event: LogLine): Pick<RowProps, "title" | "icon" | "iconInk"> 
   }
 }
 
-/** Guests' names by reservation. A deleted reservation has none. */
-function useGuestNames(): ReadonlyMap<string, string> {
+/** Of guests and staff, by the id of their record. A deleted one has none. */
+function useHolderNames(): ReadonlyMap<string, string> {
   const engine = useEngine();
   const reservations = useSyncState((state) => state.reservations);
   const history = useSyncState((state) => state.history);
+  const staffCodes = useSyncState((state) => state.staffCodes);
   useEffect(() => void engine.loadHistory(), [engine]);
-  return useMemo(
-    () =>
-      new Map(reservations.concat(history ?? []).map(({ id, guest }) => [id, guest.displayName])),
-    [reservations, history],
-  );
+  return useMemo(() => {
+    const holders = [...reservations, ...(history ?? []), ...staffCodes];
+    return new Map(holders.map((holder) => [holder.id, nameOf(holder)]));
+  }, [reservations, history, staffCodes]);
 }
 
 export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<"DoorLog">) {
@@ -71,7 +72,7 @@ export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<
   const name = useSyncState(({ keypads }) => keypads.find((it) => it.id === id)?.name);
   const { timeZone } = useProperty();
   const now = useNow();
-  const guests = useGuestNames();
+  const names = useHolderNames();
   const { lines, pages, latest } = useDoorLog(id);
 
   return (
@@ -80,11 +81,11 @@ export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<
       keyExtractor={(event) => event.id}
       maintainVisibleContentPosition={{ disabled: true }}
       renderItem={({ item, index }) => {
-        const guest = "reservationId" in item && guests.get(item.reservationId ?? "");
+        const who = "reservationId" in item && names.get(item.reservationId ?? "");
         const when = formatDateTime(Date.parse(item.at), timeZone, now);
         return (
           <SectionItem first={index === 0} last={index === lines.length - 1}>
-            <Row {...describe(item)} subtitle={guest ? `${when} · ${guest}` : when} />
+            <Row {...describe(item)} subtitle={who ? `${when} · ${who}` : when} />
           </SectionItem>
         );
       }}

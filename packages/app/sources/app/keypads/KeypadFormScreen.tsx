@@ -12,6 +12,7 @@ import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { FieldError } from "@/components/FieldError";
 import { InputRow } from "@/components/InputRow";
+import { Gone } from "@/components/Gone";
 import { Page } from "@/components/Page";
 import { Section } from "@/components/Section";
 import { Segments } from "@/components/Segments";
@@ -21,12 +22,11 @@ import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useLeaveGuard } from "@/hooks/useLeaveGuard";
 import { useTask } from "@/hooks/useTask";
-import { useNow, useSyncState } from "@/sync/hooks";
 import { newId } from "@/sync/random";
 import { text } from "@/text";
-import { liveReservationsAt } from "../reservations/house";
+import { liveReservationsAt, staffCodesAt } from "../reservations/house";
+import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
-import { KeypadGone } from "./KeypadGone";
 import { useKeypadActions } from "./useKeypadActions";
 
 const words = text.keypads;
@@ -51,9 +51,8 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
   route: { params },
 }: ScreenProps<"KeypadForm">) {
   const [id] = useState(() => params?.id ?? newId());
-  const keypads = useSyncState((state) => state.keypads);
-  const reservations = useSyncState((state) => state.reservations);
-  const now = useNow();
+  const house = useHouse();
+  const { keypads } = house;
   const actions = useKeypadActions();
 
   const stored = keypads.find((keypad) => keypad.id === id);
@@ -64,7 +63,8 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
     // A refused change is not what the server holds, so putting it right must not count as one.
     previous: stored && stored.syncState !== "failed" ? stored : null,
     otherSerials: keypads.filter((other) => other.id !== id).map(({ serial }) => serial),
-    hasLiveReservations: liveReservationsAt(id, { reservations, now }).length > 0,
+    hasLiveReservations: liveReservationsAt(id, house).length > 0,
+    hasStaffCodes: staffCodesAt(id, house).length > 0,
   });
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals, Boolean(stored?.refusal));
   const allowLeaving = useLeaveGuard(unsaved && !gone);
@@ -81,7 +81,7 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
   });
   useHeaderAction(gone ? null : text.common.save, save.run);
 
-  if (gone) return <KeypadGone />;
+  if (gone) return <Gone title={words.gone} />;
 
   const input = (name: "name" | "roomLabel" | "serial") => ({
     label: words[name],

@@ -1,6 +1,7 @@
 import { memo } from "react";
 import { Callout } from "@/components/Callout";
 import { Label } from "@/components/Label";
+import { Gone } from "@/components/Gone";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { RefusedChange } from "@/components/RefusedChange";
@@ -17,7 +18,6 @@ import { describeRecent, keypadOf } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
 import { AccessSection } from "./AccessSection";
-import { KeypadGone } from "./KeypadGone";
 import { PairingSection } from "./PairingSection";
 import { useKeypadActions } from "./useKeypadActions";
 
@@ -38,9 +38,9 @@ export const KeypadScreen = memo(function KeypadScreen({
     if (keypad && (await actions.remove(keypad))) navigation.goBack();
   });
 
-  if (!keypad) return remove.busy ? null : <KeypadGone />;
+  if (!keypad) return remove.busy ? null : <Gone title={words.gone} />;
 
-  const deleteRefused = keypad.refusal?.code === "keypad_in_use";
+  const deleteRefused = ["keypad_in_use", "keypad_only_door"].includes(keypad.refusal?.code ?? "");
   const started = keypad.lastPolledAt !== null;
   const access = <AccessSection keypadId={id} house={house} />;
   return (

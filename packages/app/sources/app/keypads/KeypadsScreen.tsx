@@ -46,7 +46,20 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
             <PillButton label={text.common.add} onPress={add} />
           </EmptyState>
         ) : (
-          <View style={styles.clearOfButton}>
+          <View style={styles.sections}>
+            <Section>
+              <Row
+                icon="people-outline"
+                title={text.staff.title}
+                detail={text.staff.count(house.staffCodes.length)}
+                chevron
+                onPress={() => navigation.navigate("StaffCodes")}
+              >
+                {house.staffCodes.some(({ refusal }) => refusal) && (
+                  <StatusLine tone="error" message={text.staff.oneRefused} />
+                )}
+              </Row>
+            </Section>
             <Section>
               {keypads.map((keypad) => (
                 <KeypadRow key={keypad.id} keypad={keypad} house={house} />
@@ -67,7 +80,7 @@ function KeypadRow({ keypad, house }: { keypad: KeypadView; house: House }) {
   return (
     <Row
       title={name}
-      subtitle={roomLabel || undefined}
+      subtitle={roomLabel && roomLabel !== name ? roomLabel : undefined}
       detail={keypad.kind === "entrance" ? words.kinds.entrance : undefined}
       chevron
       onPress={() => navigation.navigate("Keypad", { id })}
@@ -92,7 +105,7 @@ function KeypadRow({ keypad, house }: { keypad: KeypadView; house: House }) {
   );
 }
 
-const styles = StyleSheet.create({
+const styles = StyleSheet.create((theme) => ({
   screen: { flex: 1 },
-  clearOfButton: { paddingBottom: ADD_BUTTON_CLEARANCE },
-});
+  sections: { gap: theme.space.lg, paddingBottom: ADD_BUTTON_CLEARANCE },
+}));

@@ -1,4 +1,4 @@
-import { REFUSAL_TEXT, serialKey, tidyKeypad, type KeypadFields } from "@bbac/core";
+import { checkKeypadDelete, sameSerial, tidyKeypad, type KeypadFields } from "@bbac/core";
 import { confirm, inform } from "@/dialogs";
 import type { FieldEdit } from "@/sync/fields";
 import { useEngine } from "@/sync/hooks";
@@ -6,7 +6,7 @@ import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { oldCodeAt } from "../doors/doubts";
 import { layOver } from "../notices/layOver";
-import { houseOf, liveReservationsAt } from "../reservations/house";
+import { houseOf, liveReservationsAt, staffCodesAt } from "../reservations/house";
 
 const words = text.keypads;
 
@@ -18,7 +18,7 @@ export function useKeypadActions() {
   async function save(id: string, edit: FieldEdit<KeypadFields>, stored: KeypadView | undefined) {
     const was = stored && tidyKeypad(stored);
     async function store(fields: KeypadFields) {
-      const retires = stored?.paired && serialKey(stored.serial) !== serialKey(fields.serial);
+      const retires = stored?.paired && !sameSerial(stored.serial, fields.serial);
       if (retires && !(await confirm({ ...words.confirmSerial, destructive: true }))) return false;
       // Naming a kind counts as choosing it, which a change to another field must not do.
       const chosen = !stored || stored.kindChosen || fields.kind !== stored.kind;
@@ -34,14 +34,17 @@ export function useKeypadActions() {
   async function remove(keypad: KeypadView) {
     const house = houseOf(engine.state.getState(), engine.now());
     const guests = liveReservationsAt(keypad.id, house).map((it) => it.guest.displayName);
-    if (guests.length > 0) {
-      await inform(REFUSAL_TEXT.keypad_in_use, words.deleteBlocked(guests));
+    const staffCodes = staffCodesAt(keypad.id, house);
+    const blocked = checkKeypadDelete(keypad.id, guests.length > 0, staffCodes);
+    if (blocked) {
+      await inform(blocked.message, guests.length > 0 ? words.deleteBlocked(guests) : undefined);
       return false;
     }
-    const { title, paired, history, yes } = words.confirmDelete;
+    const { title, paired, staff, history, yes } = words.confirmDelete;
     const message = [
       oldCodeAt(keypad, house) && `${text.doors.oldCode(keypad.name)}.`,
       keypad.paired && paired,
+      staffCodes.length > 0 && staff(staffCodes.map(({ name }) => name)),
       history,
     ]
       .filter(Boolean)

@@ -2,10 +2,11 @@ import { lostFields, type FieldEdit, type FieldName, type LostField } from "@/sy
 import type { EditableKind } from "@/sync/kinds";
 import { text } from "@/text";
 import { describeInstant, doorName, doorNames, type House } from "../reservations/house";
+import { describeBound, describeWeekly } from "../staff/hoursInWords";
 
 const words = text.notices;
 const { fields } = words;
-const { keypads, settings } = text;
+const { keypads, settings, staff } = text;
 
 /** A field's label, with a way to word its values unless they are text or a switch. */
 type FieldWords =
@@ -43,6 +44,14 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
     roomLabel: keypads.roomLabel,
     serial: keypads.serial,
     codeLength: { label: keypads.codeLength, show: keypads.digits },
+  },
+  staffCode: {
+    accessCode: { label: fields.code, secret: true },
+    keypadIds: { label: staff.doors, show: doorNames },
+    weekly: { label: staff.hours, show: describeWeekly },
+    validFrom: { label: staff.validFrom.title, show: describeBound },
+    validUntil: { label: staff.validUntil.title, show: describeBound },
+    name: staff.name,
   },
   property: {
     name: settings.name,

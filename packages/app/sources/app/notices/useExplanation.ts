@@ -7,6 +7,7 @@ import { saveSettings } from "../settings/saveSettings";
 import type { Explanation } from "./explanation";
 import { fieldLines } from "./fieldWords";
 import { reservationNotice } from "./reservationNotice";
+import { staffNotice } from "./staffNotice";
 
 const words = text.notices;
 const label = words.doAgain;
@@ -52,6 +53,8 @@ export function useExplanation(notice: Notice, house: House): Explanation {
   if (lost === "keypad" || keypadOf(target, house) || target in house.formerKeypads) {
     return keypadNotice(notice, house, keypadActions);
   }
+  const staffCode = house.staffCodes.find(({ id }) => id === target);
+  if (staffCode || lost === "staffCode") return staffNotice(notice, staffCode, house, engine);
   if (target !== property.id) return reservationNotice(notice, house, engine);
   const subject = text.common.tabs.settings;
   if (lost !== "property") return { subject, summary: words.unreadable };

@@ -3,20 +3,19 @@ import {
   doorsOf,
   endOf,
   isLive,
-  reservationConfirmations,
   SILENCE,
   startOf,
   type DoorDoubts,
   type GrantFields,
 } from "@bbac/core";
-import type { ReservationView, SyncState } from "@/sync/types";
+import type { SyncState } from "@/sync/types";
 import { text } from "@/text";
 import { formatDateTime, formatRecent } from "@/text/dates";
 
 /** What reservations and doors are judged and described against. */
 export interface House extends Pick<
   SyncState,
-  "keypads" | "formerKeypads" | "reservations" | "notices"
+  "keypads" | "formerKeypads" | "reservations" | "staffCodes" | "formerStaffCodes" | "notices"
 > {
   now: number;
   timeZone: string;
@@ -33,7 +32,7 @@ function withForgottenControllers({ keypads, notices }: SyncState): SyncState["k
 }
 
 export function houseOf(state: SyncState, now: number): House {
-  const { formerKeypads, reservations, notices } = state;
+  const { formerKeypads, reservations, staffCodes, formerStaffCodes, notices } = state;
   const syncedAt = state.syncedAt ?? 0;
   const hindered =
     state.unreachable || state.syncFailed || state.storageFailed || state.needsUpdate;
@@ -42,6 +41,8 @@ export function houseOf(state: SyncState, now: number): House {
     keypads: withForgottenControllers(state),
     formerKeypads,
     reservations,
+    staffCodes,
+    formerStaffCodes,
     notices,
     now,
     timeZone: state.property?.timeZone ?? "UTC",
@@ -64,13 +65,13 @@ export const formerDoors = ({ formerKeypads }: House): Door[] =>
 
 export const allDoors = (house: House): Door[] => [...house.keypads, ...formerDoors(house)];
 
-export const doorConfirmations = (reservation: ReservationView, house: House) =>
-  reservationConfirmations(reservation, reservation.unreported, allDoors(house), house.now);
-
 export const liveReservationsAt = (
   keypadId: string,
   { reservations, now }: Pick<House, "reservations" | "now">,
 ) => reservations.filter((it) => isLive(it, now) && doorsOf(it).includes(keypadId));
+
+export const staffCodesAt = (keypadId: string, { staffCodes }: House) =>
+  staffCodes.filter(({ keypadIds }) => keypadIds.includes(keypadId));
 
 export const doorName = (keypadId: string, house: House): string =>
   (keypadOf(keypadId, house) ?? house.formerKeypads[keypadId])?.name ?? text.doors.deleted;

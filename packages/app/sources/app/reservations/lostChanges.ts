@@ -1,5 +1,6 @@
 import { doorsOf, endOf, isLive, startOf } from "@bbac/core";
 import { lostFields, withFields } from "@/sync/fields";
+import { codeMayStillWork } from "@/sync/outbox/notices";
 import type { Notice, ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import type { Explanation } from "../notices/explanation";
@@ -82,6 +83,7 @@ export function describeLoss(notice: Notice, standing: ReservationView | undefin
 
 /** The host meant a code to stop somewhere, and as far as the server goes it has not. */
 export function leavesCodeWorking(notice: Notice, house: House): boolean {
+  if (house.staffCodes.some(({ id }) => id === notice.target)) return codeMayStillWork(notice);
   const standing = house.reservations.find(({ id }) => id === notice.target);
   if (!standing || !isLive(standing, house.now)) return notice.lost === "pairing";
   if (notice.lost === "reservation") return stillWorks(notice, standing, house).length > 0;

@@ -5,22 +5,24 @@ import {
   type ReservationFields,
 } from "@bbac/core";
 import { foldedWords } from "@/contacts/fold";
-import type { ReservationView } from "@/sync/types";
+import type { Overlaid, ReservationView } from "@/sync/types";
 import type { House } from "./house";
 
 /** A reservation whose creation was refused is still to be created. */
 export const asPrevious = (reservation: ReservationView | undefined): ReservationView | null =>
   reservation && (reservation.onServer || reservation.syncState !== "failed") ? reservation : null;
 
+/** What the server refused holds no code, and must not block the record that it clashed with. */
+export const holdsItsCode = ({ syncState }: Overlaid): boolean => syncState !== "failed";
+
 export const checkChange = (
   id: string,
   fields: ReservationFields,
   previous: ReservationView | null,
-  { now, timeZone, keypads, reservations }: House,
+  { now, timeZone, keypads, reservations, staffCodes }: House,
 ): Refusal[] => {
-  // What the server refused holds no code, and must not block the reservation that it clashed with.
   const otherGrants = reservations
-    .filter(({ syncState }) => syncState !== "failed")
+    .filter((other) => other.accessCode === fields.accessCode && holdsItsCode(other))
     .map(reservationGrant);
   return checkReservation(fields, {
     id,
@@ -30,6 +32,7 @@ export const checkChange = (
     timeZone,
     keypads,
     otherGrants,
+    staffCodes: staffCodes.filter(holdsItsCode),
   });
 };
 

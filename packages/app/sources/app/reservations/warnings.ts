@@ -2,11 +2,12 @@ import { contestedDoors, DAY, doorsOf, doubleBookings, isLive } from "@bbac/core
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
-import { holdingRemark } from "../doors/confirmationRemarks";
+import { lackRemark, oldCodeRemark } from "../doors/confirmationRemarks";
+import { doorConfirmations } from "../doors/holders";
 import { staleRemarks } from "../doors/remarks";
 import { deliveryWarning } from "./delivery";
 import { failedTry } from "./happenings";
-import { doorConfirmations, doorName, doorNames, keypadOf, type House } from "./house";
+import { doorNames, keypadOf, type House } from "./house";
 import { describeLoss, leavesCodeWorking } from "./lostChanges";
 
 const words = text.reservations;
@@ -38,31 +39,10 @@ const lostChange: Check = (reservation, house) => {
   return notice ? warning(describeLoss(notice, reservation, house)) : null;
 };
 
-const oldCode: Check = (reservation, house) => {
-  const doors = doorConfirmations(reservation, house).flatMap(({ keypadId, oldCodeUntil }) =>
-    oldCodeUntil ? [keypadId] : [],
-  );
-  return doors.length > 0 ? warning(text.doors.oldCode(doorNames(doors, house))) : null;
-};
-
 const recentTry: Check = (reservation, house) =>
   house.now - Date.parse(reservation.lastRefused?.at ?? "") < DAY
     ? failedTry(reservation, house)
     : null;
-
-const unconfirmed: Check = (reservation, house) => {
-  const lacking = doorConfirmations(reservation, house).flatMap((door) => {
-    const remark = holdingRemark(door, reservation, house);
-    const settled = !remark || remark.tone === "good" || remark.tone === "neutral";
-    return settled ? [] : [{ keypadId: door.keypadId, ...remark }];
-  });
-  const worst = lacking.find(({ tone }) => tone !== "waiting") ?? lacking[0];
-  if (!worst) return null;
-  const { keypadId, tone, message } = worst;
-  const alike = lacking.filter((it) => it.message === message);
-  const everywhere = alike.length === doorsOf(reservation).length;
-  return { tone, message: everywhere ? message : words.atDoor(doorName(keypadId, house), message) };
-};
 
 /** The gravest first: what lets someone in, then what keeps a guest out. */
 const CHECKS: Check[] = [
@@ -70,11 +50,11 @@ const CHECKS: Check[] = [
   (reservation, house) =>
     cancelIsPending(reservation, house) ? warning(words.cancelPending) : null,
   lostChange,
-  oldCode,
+  oldCodeRemark,
   doubleBooking,
   recentTry,
   deliveryWarning,
-  unconfirmed,
+  lackRemark,
 ];
 
 function gravestWarning(reservation: ReservationView, house: House): Remark[] {

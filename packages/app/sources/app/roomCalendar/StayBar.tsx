@@ -1,15 +1,11 @@
-import { statusAt, type Status } from "@bbac/core";
+import { reservationGrant, statusAt, type Status } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { useMemo } from "react";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { doorProblems } from "../doors/confirmationRemarks";
-import {
-  describeDoors,
-  describeWindow,
-  doorConfirmations,
-  type House,
-} from "../reservations/house";
+import { doorConfirmations } from "../doors/holders";
+import { describeDoors, describeWindow, type House } from "../reservations/house";
 import { rowWarnings } from "../reservations/warnings";
 import { BarShape, type BarLook, type BarPlace } from "./BarShape";
 
@@ -26,7 +22,7 @@ function describe(reservation: ReservationView, house: House) {
   const doors = status === "active" ? doorConfirmations(reservation, house) : [];
   const remarks = [
     ...rowWarnings(reservation, house),
-    ...doors.flatMap((door) => doorProblems(door, reservation, house)),
+    ...doors.flatMap((door) => doorProblems(door, reservationGrant(reservation), house)),
   ];
   return {
     look: LOOKS[status],

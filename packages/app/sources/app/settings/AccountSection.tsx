@@ -4,7 +4,7 @@ import { Section } from "@/components/Section";
 import { confirm } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useSyncState } from "@/sync/hooks";
-import { codeMayStillWork, isOnlyTrace } from "@/sync/notices";
+import { codeMayStillWork, isOnlyTrace } from "@/sync/outbox/notices";
 import { text } from "@/text";
 
 const words = text.settings;

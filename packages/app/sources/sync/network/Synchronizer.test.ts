@@ -37,7 +37,10 @@ describe("a failed request", () => {
     vi.useFakeTimers();
     onTestFinished(() => void vi.useRealTimers());
     const fetch = (_, { signal }) => new Promise((_, fail) => (signal.onabort = fail));
-    const api = createHostApi({ serverUrl: "http://127.0.0.1", token: "t", fetch }, () => {});
+    const api = createHostApi(
+      () => ({ serverUrl: "http://127.0.0.1", token: "t", fetch }),
+      () => {},
+    );
     const calls = Promise.allSettled([
       api.pull(null),
       api.push([]),

@@ -1,9 +1,8 @@
-import type { Grant } from "@bbac/core";
 import { z } from "zod";
 import { isCancelled, type MaybeRecord, type ServerRecord } from "../copy/records";
 import { canonicalFields, lostFields } from "../fields";
 import { ALL_KINDS, editingOf, isDeletable, isEditable } from "../kinds";
-import type { DeletableKind, EditableKind, FieldsOf } from "../kinds";
+import type { DeletableKind, EditableKind, FieldsOf, QueuedGrant } from "../kinds";
 import { unionOf } from "../schemas";
 
 /** `was` is what the host started from. A creation has none. */
@@ -53,7 +52,7 @@ export function intentOf(record: ServerRecord): Intent | undefined {
 }
 
 /** What an intent puts on doors: one grant, or none. */
-export function grantsOf(id: string, intent: Intent | undefined): Grant[] {
+export function grantsOf(id: string, intent: Intent | undefined): QueuedGrant[] {
   const grant = intent && isEdit(intent) && editingOf(intent.kind).grant?.(id, intent.fields);
   return grant ? [grant] : [];
 }

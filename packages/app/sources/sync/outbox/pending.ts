@@ -1,6 +1,12 @@
-import { deliverySchema, errorReplySchema, handoverSchema, type Grant } from "@bbac/core";
+import {
+  deliverySchema,
+  errorReplySchema,
+  handoverSchema,
+  staffCodeFieldsSchema,
+} from "@bbac/core";
 import { z } from "zod";
 import { serverRecordSchema, type MaybeRecord } from "../copy/records";
+import type { QueuedGrant } from "../kinds";
 import { intentSchema } from "./intents";
 import { anonymised, codeMayStillWork, noticeView, sameLost } from "./notices";
 import { storedNoticeSchema, wishedForSchema, type StoredNotice } from "./notices";
@@ -20,12 +26,13 @@ const changeSchema = z.object({
 });
 export type Change = z.infer<typeof changeSchema>;
 
-const grantSchema: z.ZodType<Grant> = z.object({
+const grantSchema: z.ZodType<QueuedGrant> = z.object({
   holderId: z.string(),
   code: z.string(),
   keypadIds: z.array(z.string()),
   windows: z.array(z.object({ from: z.number(), until: z.number() })),
   revoked: z.boolean(),
+  hours: staffCodeFieldsSchema.pick({ weekly: true, validFrom: true, validUntil: true }).optional(),
 });
 
 /** All that the phone knows of one record beyond the copy. One value, so each step is atomic. */

@@ -1,3 +1,4 @@
+import { isDeepStrictEqual as same } from "node:util";
 import type { Link } from "./phone";
 
 // eslint-disable-next-line @typescript-eslint/no-explicit-any -- it reads records of any kind
@@ -27,8 +28,8 @@ function missingFrom(record: Plain, saves: Typed[]) {
     .sort()
     .flatMap((name) => {
       const [wanted, was, stands] = [values[name], read(saves[0]!.shown, name), read(record, name)];
-      if (wanted === was || wanted === stands) return [];
-      return [{ name, wanted, stands, contested: stands !== was }];
+      if (same(wanted, was) || same(wanted, stands)) return [];
+      return [{ name, wanted, stands, contested: !same(stands, was) }];
     });
 }
 

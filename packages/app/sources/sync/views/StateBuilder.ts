@@ -10,6 +10,7 @@ import type { FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
 import { doubtsOf, keypadView } from "./keypadView";
 import { isDeleted, overlay, type Layers } from "./overlay";
 import { reservationView } from "./reservationView";
+import { staffCodeView } from "./staffCodeView";
 
 export function layersOf(copy: ServerCopy, outbox: Outbox, id: string): Layers {
   const pulled = copy.get(id);
@@ -31,6 +32,8 @@ const VIEWS: { [K in Kind]: (layers: Layers, queued: readonly Layers[]) => ViewO
   },
   keypad: keypadView,
   reservation: reservationView,
+  staffCode: staffCodeView,
+  formerStaffCode: ({ record }) => asKind("formerStaffCode", record) ?? null,
 };
 
 const sameItems = <Item>(a: readonly Item[], b: readonly Item[]) =>
@@ -69,6 +72,8 @@ export class StateBuilder {
       property: replaceEqualDeep(last?.property, this.views("property", queued)[0] ?? null),
       keypads: replaceEqualDeep(last?.keypads, this.views("keypad", queued).sort(byName)),
       formerKeypads: replaceEqualDeep(last?.formerKeypads, this.formerKeypads(queued)),
+      staffCodes: replaceEqualDeep(last?.staffCodes, this.views("staffCode", queued).sort(byName)),
+      formerStaffCodes: replaceEqualDeep(last?.formerStaffCodes, this.views("formerStaffCode", [])),
       reservations:
         last && sameItems(last.reservations, reservations) ? last.reservations : reservations,
       history: withHistory ? this.history(queuedIds) : null,

@@ -1,6 +1,6 @@
-import { toIso, type Grant } from "@bbac/core";
+import { toIso } from "@bbac/core";
 import { asKind, type MaybeRecord } from "../copy/records";
-import type { EditableKind, FieldsOf } from "../kinds";
+import type { EditableKind, FieldsOf, QueuedGrant } from "../kinds";
 import { grantsOf, intentOf, isEdit, type Edit, type Intent } from "../outbox/intents";
 import { refusalOf, type Pending } from "../outbox/pending";
 import { expectedVersion } from "../outbox/queueing";
@@ -60,7 +60,8 @@ export function overlay<K extends EditableKind, Blank>(kind: K, layers: Layers, 
 }
 
 /** Every grant that a door may hold and the keypads' last reports may not cover. */
-export function unreportedGrants({ pulled, record, pending, unreadable }: Layers): Grant[] | null {
+export function unreportedGrants(layers: Layers): QueuedGrant[] | null {
+  const { pulled, record, pending, unreadable } = layers;
   if (shownIntents(pending).length === 0 && pending.answer === undefined && !unreadable)
     return null;
   const { target, written } = pending;

@@ -23,6 +23,9 @@ export const doors = {
   heardInFuture: "Not heard from since the server's clock went back",
   heardInFutureHelp: "It may have the wrong time until it connects. Check its power and network.",
   stale: "Keypad hasn't synced recently",
+  runsOut: (when: string) => `Weekly staff codes stop here ${when}`,
+  ranOut: (when: string) => `Weekly staff codes stopped here ${when}`,
+  runsOutHelp: "A door holds about two months of weekly hours, and gets more when it connects.",
 
   lockedOut: (until: string) => `Locked until ${until} after wrong codes`,
   lockedOutHelp: "Even a right code is refused until then.",
@@ -60,10 +63,12 @@ export const doors = {
   reported: (help: string, when: string) => `${help} Reported ${when}.`,
 
   oldCode: (door: string) => `Old code may still open ${door}`,
-  oldCodeHelp: (until: string) =>
-    `It could work until ${until}, unless the keypad learns of the change first.`,
-  oldCodeOnRetiredHelp: (until: string) =>
-    `It could work until ${until} on a retired controller that is still wired to the door.`,
+  until: (when: string) => `until ${when}`,
+  forGood: "for good",
+  oldCodeHelp: (howLong: string) =>
+    `It could work ${howLong}, unless the keypad learns of the change first.`,
+  oldCodeOnRetiredHelp: (howLong: string) =>
+    `It could work ${howLong} on a retired controller that is still wired to the door.`,
   retired: (door: string) => `A retired controller may still open ${door}`,
   retiredHelp: "It keeps its codes until it next connects. If it can't connect, unplug it.",
   disconnected: "It is disconnected",

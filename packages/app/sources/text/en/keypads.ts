@@ -43,6 +43,7 @@ export const keypads = {
     nobody: "No guest now",
     nobodyAtAll: "No guest now, and no one is booked",
     present: (until: string) => `Now, until ${until}`,
+    always: "Now, and at all hours",
     next: (from: string) => `Next, from ${from}`,
   },
   controllerVersion: "Controller version",
@@ -93,6 +94,7 @@ export const keypads = {
   confirmDelete: {
     title: (name: string) => `Delete ${name}?`,
     paired: `Its controller is retired, and ${retires}`,
+    staff: (names: string[]) => `These staff codes keep their other doors: ${names.join(", ")}.`,
     history: "Past reservations keep its name.",
     yes: "Delete",
   },

@@ -39,8 +39,9 @@ export const settings = {
   confirmZone: (timeZone: string) => ({
     title: `Change the time zone to ${timeZone}?`,
     message:
-      "Existing codes keep the exact moments at which they start and stop, so their check-in and " +
-      "check-out may show as different times. Edit any reservation that should move.",
+      "Guests' codes keep the exact moments at which they start and stop, so their check-in and " +
+      "check-out may show as different times. Edit any reservation that should move. Staff " +
+      "hours follow the new zone's clocks.",
     yes: "Change time zone",
   }),
   confirmSignOut: {

@@ -1,7 +1,8 @@
 import { isLive } from "@bbac/core";
 import * as Haptics from "expo-haptics";
 import { memo } from "react";
-import { EmptyState } from "@/components/EmptyState";
+import { CodeRow } from "@/components/CodeRow";
+import { Gone } from "@/components/Gone";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { Row } from "@/components/Row";
@@ -11,18 +12,17 @@ import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
 import { useEngine, useReservation } from "@/sync/hooks";
 import { text } from "@/text";
+import { DoorsSection } from "../../doors/DoorsSection";
+import { verdictOn } from "../../doors/verdict";
 import { PinnedNotices } from "../../notices/PinnedNotices";
 import type { ScreenProps } from "../../routes";
 import { useHouse } from "../useHouse";
-import { CodeRow } from "./CodeRow";
 import { DeliverySection } from "./DeliverySection";
 import { DetailsSection } from "./DetailsSection";
-import { DoorsSection } from "./DoorsSection";
 import { ShortcutsSection } from "./ShortcutsSection";
 import { ReservationAlerts } from "./ReservationAlerts";
 import { Summary } from "./Summary";
 import { Timeline } from "./Timeline";
-import { verdictOn } from "./verdict";
 
 const words = text.reservation;
 
@@ -57,7 +57,7 @@ export const ReservationScreen = memo(function ReservationScreen({
     return (
       <>
         <PinnedNotices target={id} />
-        <EmptyState icon="bed-outline" title={words.gone} />
+        <Gone title={words.gone} />
       </>
     );
   }
@@ -74,7 +74,7 @@ export const ReservationScreen = memo(function ReservationScreen({
           <CodeRow code={reservation.accessCode} />
           <Timeline {...detail} tone={verdict.tone} />
         </Section>
-        <DoorsSection {...detail} />
+        <DoorsSection holder={reservation} house={house} />
         {!refused && <ShortcutsSection {...detail} />}
         <DeliverySection {...detail} />
         <DetailsSection reservation={reservation} />

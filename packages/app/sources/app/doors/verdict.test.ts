@@ -7,7 +7,7 @@ import {
   keypadView,
   NOW,
   reservationView,
-} from "../../testing/exampleHouse";
+} from "../testing/exampleHouse";
 import { verdictOn } from "./verdict";
 
 const verdict = (changes, report = {}, state = {}) =>

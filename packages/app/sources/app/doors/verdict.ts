@@ -1,17 +1,16 @@
-import { grantVerdict, reservationGrant, statusAt, type Verdict } from "@bbac/core";
+import { grantVerdict, isOpen, type Verdict } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
-import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import type { Tone } from "@/theme";
-import { doorReason } from "../../doors/remarks";
 import {
   describeAsOf,
   describeInstant,
   describeRecent,
-  doorConfirmations,
   doorName,
   type House,
-} from "../house";
+} from "../reservations/house";
+import { doorConfirmations, grantOf, holdersIn, nameOf, type Holder } from "./holders";
+import { doorReason } from "./remarks";
 
 const words = text.verdict;
 
@@ -53,26 +52,27 @@ function describe(verdict: Verdict, house: House): Remark {
     case "mayOpen":
       return say("warning", "mayStill", words.leak[verdict.because](door));
     case "shared": {
-      const sharer = house.reservations.find(({ id }) => id === verdict.holderId);
-      return say("warning", "mayStill", words.shared(sharer?.guest.displayName ?? ""));
+      const sharer = holdersIn(house).find(({ id }) => id === verdict.holderId);
+      return say("warning", "mayStill", words.shared(sharer ? nameOf(sharer) : ""));
     }
   }
 }
 
 /** Whether the code opens the door right now, and if not, why. It says yes or no only when sure. */
-export function verdictOn(reservation: ReservationView, house: House): Remark {
-  const { id, accessCode, syncState } = reservation;
+export function verdictOn(holder: Holder, house: House): Remark {
+  const { id, accessCode, syncState } = holder;
+  const grant = grantOf(holder, house);
   if (syncState === "failed") return remark("error", words.lead.unconfirmed, words.refused);
-  if (syncState === "pending" && statusAt(reservation, house.now) === "active") {
+  if (syncState === "pending" && isOpen(grant, house.now)) {
     return remark("waiting", words.lead.unconfirmed, words.pending);
   }
 
-  const verdict = grantVerdict(reservationGrant(reservation), {
+  const verdict = grantVerdict(grant, {
     ...house,
-    confirmations: doorConfirmations(reservation, house),
-    others: house.reservations
+    confirmations: doorConfirmations(holder, house),
+    others: holdersIn(house)
       .filter((other) => other.accessCode === accessCode && other.id !== id && other.onServer)
-      .map(reservationGrant),
+      .map((other) => grantOf(other, house)),
   });
   if (syncState === "pending" && verdict.is === "mayOpen") {
     return remark("warning", words.lead.mayStill, words.pending);

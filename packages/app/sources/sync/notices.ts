@@ -1,1 +1,0 @@
-export { codeMayStillWork, isOnlyTrace } from "./outbox/notices";
