@@ -30,6 +30,7 @@ const SERVER_FOLDERS = [
   "delivery",
   "doors",
   "keypads",
+  "alerts",
   "sync",
 ];
 

@@ -4,7 +4,7 @@
     <meta charset="utf-8" />
     <meta name="viewport" content="width=device-width, initial-scale=1" />
     <meta name="color-scheme" content="dark light" />
-    <title>Guest's inbox</title>
+    <title>Demo inbox</title>
     <link rel="icon" href="data:," />
     <link rel="stylesheet" href="page.css" />
     <script type="module" src="page.js"></script>
@@ -12,7 +12,7 @@
   <body>
     <main>
       <header>
-        <h1>Guest's inbox</h1>
+        <h1>Demo inbox</h1>
         <a id="keypad-link" class="button" target="_blank" hidden>Keypad</a>
       </header>
       <p id="offline" class="notice" role="alert" hidden>
@@ -24,7 +24,10 @@
       </p>
       <div id="empty" class="empty" hidden>
         <h2>No messages yet</h2>
-        <p>Save a reservation in the app, and the guest's SMS and email arrive here.</p>
+        <p>
+          Save a reservation in the app, and the guest's SMS and email arrive here. So do the host's
+          alerts.
+        </p>
       </div>
       <div id="messages" role="log" aria-label="Messages, newest first"></div>
       <p class="footnote">Nothing that the demo sends leaves this machine.</p>

@@ -82,6 +82,7 @@ Environment:
   SMS_FORMAT         json (the default), form or query
   SMS_BODY           its fields, by default {"to":"{to}","text":"{text}"}
   SMS_AUTHORIZATION  its Authorization header
+  SMS_HEADERS        further headers, as a JSON object
   SMS_ID_PATH        where its JSON reply has the message's id
   SMS_OK_PATTERN     a regular expression that a good reply matches`,
   )

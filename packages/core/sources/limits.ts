@@ -7,6 +7,8 @@ export const LIMITS = {
   reservationDays: 60,
   staffCodes: 100,
   sendsPerHour: 5,
+  sendBeforeDays: 365,
+  alertsPerHour: 10,
   minCodeLength: 4,
   maxCodeLength: 8,
 } as const;

@@ -6,12 +6,14 @@ export interface Refusal {
   code: string;
   message: string;
   field?: string;
+  retryAt?: string;
 }
 
 export const REFUSAL_TEXT = {
   sign_in_failed: "Sign-in failed, try again",
   version_conflict: "Updated on another device – reloaded",
   too_many_sends: "Too many resends, try later",
+  too_many_tests: "Too many tests, try later",
   code_clash: "Code already in use on this keypad for overlapping dates",
   code_weak: "Choose a code that is not one repeated digit or a run like 1234",
   code_digits: "Use the digits 0 to 9 only",
@@ -23,6 +25,7 @@ export const REFUSAL_TEXT = {
   time_skipped: "The clocks skip this time – choose another",
   no_channel: "Turn on SMS or email",
   phone_required: "SMS needs a phone number",
+  alert_phone_required: "Alerts by SMS need your phone number",
   email_required: "Email needs an address",
   keypad_unknown: "Choose a keypad that still exists",
   keypad_repeated: "Each door can be chosen only once",

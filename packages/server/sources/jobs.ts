@@ -1,7 +1,15 @@
+import { alerts } from "./alerts/watch";
+import { SEND_TIMEOUT } from "./delivery/attempt";
 import { interruptedSends } from "./delivery/interrupted";
-import { SEND_TIMEOUT } from "./delivery/send";
+import { timedMessages } from "./delivery/timed";
 import type { Job } from "./runner/job";
+import type { Services } from "./services";
 import { staffRenewals } from "./staff/renewals";
 
 /** All of the server's timed work. */
-export const timedJobs = (): Job[] => [interruptedSends(2 * SEND_TIMEOUT), staffRenewals];
+export const timedJobs = (services: Services): Job[] => [
+  interruptedSends(2 * SEND_TIMEOUT),
+  staffRenewals,
+  timedMessages(services),
+  alerts(services),
+];

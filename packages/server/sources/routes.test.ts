@@ -58,6 +58,8 @@ function everyCall(room, reservation, staffCode) {
     ],
     "PUT /staff-codes/{id}": [`/staff-codes/${staffCode.id}`, staffCode],
     "DELETE /staff-codes/{id}": [`/staff-codes/${staffCode.id}?version=1`],
+    "GET /channels": ["/channels"],
+    "POST /channels/{channel}/test": ["/channels/email/test"],
     "GET /schedule/{serial}": [schedule],
     "PUT /schedule/{serial}": [schedule],
     "DELETE /schedule/{serial}": [schedule],
@@ -163,7 +165,7 @@ onBothDatabases((newStorage) => {
     const before = await state();
     for (const { route, method, path, body } of calls) {
       const answer = await other.call(method, path, body);
-      if (route.includes("{"))
+      if (/{(id|serial)}/.test(route))
         expect(answer.status, route).toBe(route.endsWith("l}/events") ? 401 : 404);
       expect(JSON.stringify(answer.body)).not.toMatch(/Valcarce|"482913"|"730418"|KP-0001/);
     }

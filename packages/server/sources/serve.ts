@@ -81,7 +81,7 @@ export async function serve(
 
   await database.listen((topic) => store.waiters.wake(topic));
   const runner = new Runner(store, (err, job) => app.log.error({ err, job }, "Timed work failed"));
-  const jobs = timedJobs();
+  const jobs = timedJobs(services);
   await runner.pass([everyQueuedSend]);
   await app.listen({ host: options.host, port: options.port });
   if (!options.passesByHand) runner.repeat(jobs, PASS_INTERVAL);

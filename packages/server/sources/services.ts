@@ -1,4 +1,4 @@
-import type { SendServices } from "./delivery/send";
+import type { SendServices } from "./delivery/attempt";
 import type { PollServices } from "./doors/poll";
 import type { Health } from "./health";
 

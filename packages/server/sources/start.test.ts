@@ -34,7 +34,7 @@ test("a bad setting is refused in one line that repeats no secret", async () => 
     SMS_URL: { env: { SMS_URL: "hunter2" } },
     SMS_FORMAT: { env: { ...sms, SMS_FORMAT: "xml" } },
     "JSON object": { env: { ...sms, SMS_BODY: '{"key":hunter2}' } },
-    "{to} and {text}": { env: { ...sms, SMS_BODY: '{"to":"{to}"}' } },
+    "{text}, and {to}": { env: { ...sms, SMS_BODY: '{"to":"{to}"}' } },
     SMS_OK_PATTERN: { env: { ...sms, SMS_OK_PATTERN: "(" } },
     SMS_AUTHORIZATION: { env: { ...sms, SMS_AUTHORIZATION: "hunter2\nx: y" } },
   };

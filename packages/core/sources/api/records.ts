@@ -22,6 +22,8 @@ export const propertyFieldsSchema = z.object({
   emailTemplate: textSchema,
   defaultSms: z.boolean(),
   defaultEmail: z.boolean(),
+  alertEmail: z.boolean().default(true).describe("Alerts go to the host's sign-in address"),
+  alertSms: z.boolean().default(false).describe("Alerts go to `phone`"),
 });
 export type PropertyFields = z.infer<typeof propertyFieldsSchema>;
 
@@ -118,11 +120,17 @@ export const grantFieldsSchema = z.object({
 });
 export type GrantFields = z.infer<typeof grantFieldsSchema>;
 
+export const sendBeforeSchema = z
+  .number()
+  .nullable()
+  .describe("The server sends the code this long before check-in. Null for never");
+
 export const reservationFieldsSchema = grantFieldsSchema.extend({
   guest: guestFieldsSchema,
   sendSms: z.boolean(),
   sendEmail: z.boolean(),
   byHand: z.boolean().default(false).describe("The host passes the code on"),
+  sendBeforeMinutes: sendBeforeSchema.default(null),
   note: textSchema,
 });
 export type ReservationFields = z.infer<typeof reservationFieldsSchema>;
@@ -174,7 +182,7 @@ export const reservationSchema = reservationFieldsSchema.extend({
   updatedAt: instantSchema,
   lastSent: grantFieldsSchema.nullable().describe("What the last message that went out said"),
   guestHolds: guestHoldsSchema.default({}).describe("The last that went out by each route"),
-  timedSends: z.array(timedSendSchema).optional().describe("Left out until there is one"),
+  timedSends: z.array(timedSendSchema).default([]),
   arrivedAt: instantSchema.nullable().describe("When the code first opened a door"),
   lastRefused: z.object({ at: instantSchema, reason: failedTrySchema }).nullable(),
 });
@@ -191,6 +199,7 @@ export const deliverySchema = z.object({
   state: z.enum(["queued", "sent", "failed"]),
   providerMessageId: z.string().nullable(),
   error: z.string().nullable(),
+  mayHaveArrived: z.boolean().default(false).describe("It failed for want of an answer"),
   attemptedAt: instantSchema,
 });
 export type Delivery = z.infer<typeof deliverySchema>;

@@ -13,7 +13,12 @@ import { idSchema, instantSchema } from "./scalars";
 import { formerStaffCodeSchema, staffCodeSchema } from "./staffCodes";
 
 export const errorReplySchema = z.object({
-  error: z.object({ code: z.string(), message: z.string(), field: z.string().optional() }),
+  error: z.object({
+    code: z.string(),
+    message: z.string(),
+    field: z.string().optional(),
+    retryAt: instantSchema.optional().describe("When a limit on sends allows the next"),
+  }),
 });
 
 export const signInReplySchema = z.object({ token: z.string(), host: hostSchema });

@@ -7,6 +7,7 @@ import {
   keypadFieldsSchema,
   propertyFieldsSchema,
   reservationFieldsSchema,
+  sendBeforeSchema,
 } from "./records";
 import { idSchema, instantSchema, textSchema, versionSchema } from "./scalars";
 
@@ -34,6 +35,8 @@ export const versionedSchema = z.object({ version: versionSchema });
 export const propertyPutSchema = propertyFieldsSchema.partial().extend({
   version: versionSchema,
   phone: textSchema.nullable().optional().describe("The host's number, as people type it"),
+  alertEmail: z.boolean().optional(),
+  alertSms: z.boolean().optional(),
 });
 export type PropertyPut = z.infer<typeof propertyPutSchema>;
 
@@ -46,6 +49,7 @@ export const reservationWriteSchema = reservationFieldsSchema
     version: versionSchema,
     guest: guestFieldsSchema.partial({ phone: true, email: true, contactId: true }),
     byHand: z.boolean().optional().describe("The host passes the code on"),
+    sendBeforeMinutes: sendBeforeSchema.optional(),
     savedAt: instantSchema.optional(),
   });
 export type ReservationWrite = z.infer<typeof reservationWriteSchema>;

@@ -1,4 +1,4 @@
-import type { GuestHolds, Handover, ReservationFields, Route } from "../api/records";
+import type { GrantFields, GuestHolds, Handover, ReservationFields, Route } from "../api/records";
 import { doorsOf, endOf, startOf } from "../reservations/basics";
 import { toIso } from "../time/durations";
 import { wallAsUtc, wallClockAt } from "../time/wallClock";
@@ -13,15 +13,19 @@ export type Holding = { route: Route } & (
   | { is: "outdated"; held: Handover; differs: Difference[] }
 );
 
-export type HeldReservation = ReservationFields & { guestHolds: GuestHolds };
+type Told = GrantFields & Pick<ReservationFields, "guest">;
+type Routes = Pick<ReservationFields, "sendSms" | "sendEmail" | "byHand">;
 
-export const routesOf = (
-  reservation: Pick<ReservationFields, "sendSms" | "sendEmail" | "byHand">,
-): Route[] => [...channelsOf(reservation), ...(reservation.byHand ? (["byHand"] as const) : [])];
+export type HeldReservation = Told & { guestHolds: GuestHolds };
+
+export const routesOf = (reservation: Routes): Route[] => [
+  ...channelsOf(reservation),
+  ...(reservation.byHand ? (["byHand"] as const) : []),
+];
 
 /** What the guest would hold if the reservation went out by this route now. */
 export const handoverOf = (
-  reservation: ReservationFields,
+  reservation: Told,
   route: Route,
   timeZone: string,
   now: number,
@@ -70,7 +74,7 @@ export function holdingOn(route: Route, reservation: HeldReservation, timeZone: 
 }
 
 /** One for each route in use. */
-export const holdingsOf = (reservation: HeldReservation, timeZone: string): Holding[] =>
+export const holdingsOf = (reservation: HeldReservation & Routes, timeZone: string): Holding[] =>
   routesOf(reservation).map((route) => holdingOn(route, reservation, timeZone));
 
 /** Whether this guest was given another code, other times or other doors before. */

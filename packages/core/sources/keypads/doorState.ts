@@ -52,6 +52,12 @@ export function doorState(keypad: Reported, now: number, asOf = now): DoorState 
   return trouble ?? { is: keypad.upToDate ? "well" : "behind" };
 }
 
+/** The lockout or fault that the door last reported. */
+export function troubleIn(state: DoorState): Trouble | null {
+  if (state.is === "silent") return state.trouble;
+  return state.is === "lockedOut" || state.is === "faulty" ? state : null;
+}
+
 /** Why a door may open outside the windows that it has confirmed. Silence does not end that. */
 export function unreliability(keypad: Reported, now: number): "duplicate" | "time" | null {
   if (keypad.fault?.reason === "duplicate") return "duplicate";

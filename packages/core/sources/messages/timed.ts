@@ -5,8 +5,16 @@ import { MINUTE } from "../time/durations";
 
 type TimedReservation = Pick<
   Reservation,
-  "keypadId" | "extraKeypadIds" | "checkInAt" | "checkOutAt" | "status" | "sendSms" | "sendEmail"
-> & { sendBeforeMinutes: number | null; timedSends?: readonly TimedSend[] };
+  | "keypadId"
+  | "extraKeypadIds"
+  | "checkInAt"
+  | "checkOutAt"
+  | "status"
+  | "sendSms"
+  | "sendEmail"
+  | "sendBeforeMinutes"
+  | "timedSends"
+>;
 
 type Doors = readonly Pick<Keypad, "id" | "held">[];
 
@@ -36,6 +44,10 @@ export type TimedMessage =
   /** `attempted`: its deliveries say how it went. `needless`: the host had just sent the same. */
   | { is: TimedSend["outcome"]; at: number };
 
+/** Every phone, and the timed message, send one version under this key. So one Save sends once. */
+export const sendKeyOfVersion = ({ id, version }: { id: string; version: number }): string =>
+  `${id}/${version}`;
+
 export const timedMoment = (checkIn: number, sendBeforeMinutes: number): number =>
   checkIn - sendBeforeMinutes * MINUTE;
 
@@ -46,7 +58,7 @@ export function timedMessageOf(
   now: number,
 ): TimedMessage {
   const checkIn = startOf(reservation);
-  const done = reservation.timedSends?.find(({ checkInAt }) => Date.parse(checkInAt) === checkIn);
+  const done = reservation.timedSends.find(({ checkInAt }) => Date.parse(checkInAt) === checkIn);
   if (done) return { is: done.outcome, at: Date.parse(done.at) };
   if (reservation.sendBeforeMinutes === null || !isLive(reservation, now)) return { is: "none" };
 

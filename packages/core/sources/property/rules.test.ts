@@ -67,3 +67,20 @@ it("needs a default channel", () => {
     { code: "no_channel" },
   ]);
 });
+
+it.each([
+  ["Hi {guest name}, {code}", "{guest name}"],
+  ["Hi {guest}, {{code}} {code}", "{{code}}"],
+  ["Hi {guest, {code}", "{guest,"],
+])("refuses %s, which a guest would get as it stands", (smsTemplate, part) => {
+  expect(checkProperty({ ...newProperty(), smsTemplate })).toMatchObject([
+    { field: "smsTemplate", message: `${part} is not a placeholder` },
+  ]);
+});
+
+it("keeps the language of a phone with preferences, and makes no zone of an offset", () => {
+  expect(newProperty({ locale: "es-ES-u-fw-mon", timeZone: "GMT+01:00" })).toMatchObject({
+    locale: "es-ES",
+    timeZone: "UTC",
+  });
+});

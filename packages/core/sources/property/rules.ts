@@ -3,15 +3,15 @@ import type { PropertyFields } from "../api/records";
 import { isCountry, tidyPhone } from "../guests/destinations";
 import { phoneRule } from "../guests/rules";
 import { LIMITS } from "../limits";
-import { PLACEHOLDERS, placeholdersIn } from "../messages/template";
+import { falsePlaceholderIn, placeholdersIn } from "../messages/template";
 import { fieldRefusals, refusal, type Refusal } from "../refusals";
 import { requiredText, tidyLine } from "../textRules";
 import { findTimeZone, isTimeOfDay } from "../time/wallClock";
 
 const template = (maxLength: number) =>
   requiredText(maxLength, "Enter some text").superRefine((text, issues) => {
-    const unknown = placeholdersIn(text).find((name) => !PLACEHOLDERS.some((it) => it === name));
-    if (unknown) issues.addIssue(`{${unknown}} is not a placeholder`);
+    const unknown = falsePlaceholderIn(text);
+    if (unknown) issues.addIssue(`${unknown} is not a placeholder`);
   });
 
 const messageBody = template(LIMITS.textLength).refine(
@@ -55,9 +55,12 @@ export const tidyProperty = (property: PropertyFields): PropertyFields => ({
   emailTemplate: property.emailTemplate.trim(),
   defaultSms: property.defaultSms,
   defaultEmail: property.defaultEmail,
+  alertEmail: property.alertEmail,
+  alertSms: property.alertSms,
 });
 
 export const checkProperty = (property: PropertyFields): Refusal[] => [
   ...fieldRefusals(fieldRules, property),
   ...(property.defaultSms || property.defaultEmail ? [] : [refusal("no_channel", "defaultSms")]),
+  ...(property.alertSms && !property.phone ? [refusal("alert_phone_required", "phone")] : []),
 ];

@@ -28,7 +28,16 @@ export interface ReservationContext {
   staffCodes?: readonly CodeOnDoors[];
 }
 
-const noteRule = z.object({ note: boundedText(LIMITS.textLength) });
+const SEND_BEFORE_RULE = `Give whole minutes, from 0 to ${LIMITS.sendBeforeDays} days`;
+
+const fieldRules = z.object({
+  note: boundedText(LIMITS.textLength),
+  sendBeforeMinutes: z
+    .int(SEND_BEFORE_RULE)
+    .min(0, SEND_BEFORE_RULE)
+    .max((LIMITS.sendBeforeDays * DAY) / MINUTE, SEND_BEFORE_RULE)
+    .nullable(),
+});
 
 /** Every rule that a tidied reservation breaks. A reservation that can no longer be edited gets only that. */
 export function checkReservation(
@@ -40,7 +49,7 @@ export function checkReservation(
   if (closed) return [closed];
   return [
     ...checkGuest(reservation.guest),
-    ...fieldRefusals(noteRule, reservation),
+    ...fieldRefusals(fieldRules, reservation),
     checkDoors(reservation, context),
     !context.previous &&
       startOf(reservation) < savedAt - HOUR &&

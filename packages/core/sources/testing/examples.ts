@@ -25,6 +25,7 @@ export const reservation = (
   sendSms: true,
   sendEmail: true,
   byHand: false,
+  sendBeforeMinutes: null,
   note: "",
   ...changes,
 });

@@ -16,6 +16,10 @@ export const findTimeZone = (name: string): string | null => {
   return moment.tz.names().find((zone) => zone.toLowerCase() === wanted) ?? null;
 };
 
+/** Each country's code, with the zones that are in use there. */
+export const zonesByCountry = (): [country: string, zones: string[]][] =>
+  moment.tz.countries().map((country) => [country, moment.tz.zonesForCountry(country)]);
+
 function zoneNamed(timeZone: string): moment.MomentZone {
   const zone = moment.tz.zone(timeZone);
   // moment would quietly use UTC, and move every window.

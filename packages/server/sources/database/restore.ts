@@ -12,7 +12,7 @@ export const distrustCopy = (queries: Queries): Promise<void> =>
     await db.deleteFrom("sessions").execute();
     const properties = await db
       .updateTable("properties")
-      .set((column) => ({ counter: column("counter", "+", 1) }))
+      .set((column) => ({ counter: column("counter", "+", 1), watchAt: 0 }))
       .returning(["id as propertyId", "counter"])
       .execute();
     for (const { propertyId, counter } of properties) {

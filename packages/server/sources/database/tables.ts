@@ -22,6 +22,8 @@ export interface PropertyRow {
   version: number;
   counter: number;
   changed: number;
+  /** When to look for something to alert the host of. Each change sets it to 0. */
+  watchAt: number;
 }
 
 export interface KeypadRow {
@@ -113,6 +115,11 @@ export interface ReservationRow {
   sendSms: number;
   sendEmail: number;
   byHand: number;
+  sendBeforeMinutes: number | null;
+  /** The moment of the timed message, until it has been dealt with. */
+  sendAt: number | null;
+  /** JSON array of `TimedSend`. */
+  timedSends: string;
   note: string;
   cancelled: number;
   version: number;
@@ -156,6 +163,8 @@ export interface DeliveryRow {
   state: Delivery["state"];
   providerMessageId: string | null;
   error: string | null;
+  mayHaveArrived: number;
+  timed: number;
   attemptedAt: number;
 }
 
@@ -202,6 +211,9 @@ export interface Tables {
   /** Written and deleted at once, to see whether the database takes writes. */
   probes: { id: string; filler: string };
   deliveries: DeliveryRow;
+  testSends: Pick<DeliveryRow, "propertyId" | "id" | "channel" | "attemptedAt" | "error">;
+  /** `memory` is JSON of `AlertMemory`. */
+  alertMemories: { propertyId: string; memory: string };
   doorEvents: DoorEventRow;
   tombstones: TombstoneRow;
   receipts: ReceiptRow;

@@ -1,16 +1,9 @@
-import { isLoopback, tidyLine } from "@bbac/core";
 import { Socket } from "node:net";
+import { isLoopback, tidyLine } from "@bbac/core";
 import { createTransport } from "nodemailer";
 import type { Environment } from "../database/open";
 import { redactReason } from "./redact";
-import {
-  codeInBrackets,
-  notSetUp,
-  parseAddress,
-  SendFailure,
-  type Letter,
-  type Sender,
-} from "./sender";
+import { NoAnswer, parseAddress, SendFailure, whyUnconnected, type Sender } from "./sender";
 
 interface SmtpError extends Error {
   code?: string;
@@ -18,18 +11,25 @@ interface SmtpError extends Error {
   responseCode?: number;
 }
 
-function describe(error: SmtpError, letter: Letter, credentials: string[]): string {
-  if (error.code === "ETLS") return "The mail server offers no working TLS, so nothing was sent";
-  if (!error.responseCode) {
-    return `The connection to the mail server failed${codeInBrackets(error)}: ${redactReason(error.message, letter, credentials)}`;
+function failureOf(error: SmtpError, handedOver: boolean, secrets: string[]): SendFailure {
+  const { code, message, response = "", responseCode } = error;
+  if (code === "ETLS") {
+    return new SendFailure("The mail server offers no working TLS, so nothing was sent");
   }
-  const reason = redactReason(error.response ?? "", letter, credentials);
-  return `The mail server refused it (${error.responseCode}): ${reason}`;
+  if (responseCode) {
+    const reason = redactReason(response.replace(/^\d{3}[ -]/gm, ""), secrets);
+    return new SendFailure(`The mail server refused it (${responseCode}): ${reason}`);
+  }
+  return handedOver
+    ? new NoAnswer("The mail server dropped the line without an answer")
+    : new SendFailure(
+        `The connection to the mail server failed: ${whyUnconnected(error) ?? redactReason(message, secrets)}`,
+      );
 }
 
-export function emailSender(env: Environment): Sender {
+export function emailSender(env: Environment): Sender | null {
   const address = env.SMTP_URL?.trim();
-  if (!address) return notSetUp("Email");
+  if (!address) return null;
   const { url, user, password } = parseAddress("SMTP_URL", address, "smtp:", "smtps:");
   const from = tidyLine(env.MAIL_FROM ?? "");
   if (!from.includes("@")) throw new Error("SMTP_URL needs MAIL_FROM, the sender's email address");
@@ -40,7 +40,14 @@ export function emailSender(env: Environment): Sender {
     // Our own socket, as nodemailer has no other way to give up on a message.
     const socket = new Socket();
     signal.addEventListener("abort", () => socket.destroy());
+    // Only its log tells whether the server had asked for the text when a line broke.
+    let handedOver = false;
+    const debug = ({ tnx }: { tnx?: string }, line: string) => {
+      if (tnx === "server" && /^354\b/m.test(line)) handedOver = true;
+    };
     const transport = createTransport({
+      transactionLog: true,
+      logger: { debug },
       socket,
       host: url.hostname.replace(/^\[|\]$/g, ""),
       port: Number(url.port) || (secure ? 465 : 587),
@@ -54,13 +61,13 @@ export function emailSender(env: Environment): Sender {
       // With one recipient, a rejection throws.
       const { messageId } = await transport.sendMail({
         from,
-        to: { name: letter.guest.displayName, address: letter.to },
-        subject: letter.message.emailSubject,
-        text: letter.message.emailText,
+        to: { name: letter.name, address: letter.to },
+        subject: letter.subject,
+        text: letter.text,
       });
       return messageId;
     } catch (error) {
-      throw new SendFailure(describe(error as SmtpError, letter, [user, password]));
+      throw failureOf(error as SmtpError, handedOver, [...letter.secrets, user, password]);
     }
   };
 }

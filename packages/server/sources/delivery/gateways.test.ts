@@ -119,7 +119,47 @@ test("a channel that is not set up, or cannot be reached, says so", async () => 
     SMTP_URL: `smtp://${address}`,
     MAIL_FROM: "doors@example.com",
   });
-  for (const { error } of [sms, email]) expect(error).toMatch(/connection .* failed.*ECONNREFUSED/);
+  expect(sms.error).toBe(
+    "The connection to the SMS gateway failed: nothing answers at its address",
+  );
+  expect(email.error).toBe(
+    "The connection to the mail server failed: nothing answers at its address",
+  );
+  expect([sms.mayHaveArrived, email.mayHaveArrived]).toEqual([false, false]);
+});
+
+test("a message that was taken before the line dropped may have arrived", async () => {
+  const gateway = await smsGateway();
+  gateway.answer = () => "drop";
+  const smtp = await smtpServer({
+    onData(stream) {
+      stream.resume().on("end", () => this.connections.forEach((it) => it.close()));
+    },
+  });
+  const dropped = {
+    mayHaveArrived: true,
+    error: expect.stringMatching(/dropped the line.*may have arrived$/),
+  };
+  expect(await deliver({ ...smtp.env, ...gateway.env })).toMatchObject({
+    sms: dropped,
+    email: dropped,
+  });
+});
+
+test("a gateway can have its key in a header of its own, and the number without a plus", async () => {
+  const gateway = await smsGateway();
+  gateway.answer = ({ headers }) => ({ status: 401, body: `Unknown key ${headers["api-key"]}` });
+  const { sms } = await deliver({
+    ...gateway.env,
+    SMS_HEADERS: '{"api-key":"swordfish"}',
+    SMS_BODY: '{"recipient":"{digits}","content":"{text}"}',
+  });
+  const [{ headers, body }] = gateway.requests;
+  expect([headers["api-key"], JSON.parse(body).recipient]).toEqual(["swordfish", "34612345678"]);
+  expect(sms.error).toBe("The SMS gateway refused it (HTTP 401): Unknown key …");
+  await expect(deliver({ ...gateway.env, SMS_HEADERS: '{"api key":"a"}' })).rejects.toThrow(
+    /^SMS_HEADERS must be/,
+  );
 });
 
 test("the mail server's password is sent as it was before it went into the address", async () => {

@@ -1,7 +1,8 @@
 import { CLOCK_TOLERANCE } from "@bbac/core";
 import type { DeliveryRow } from "../database/tables";
 import type { Job } from "../runner/job";
-import { INTERRUPTED, settle } from "./queue";
+import { INTERRUPTED } from "./attempt";
+import { settle } from "./queue";
 
 /** Ends the deliveries that a crash left queued for `age` or longer. Nothing is sent again. */
 export const interruptedSends = (age: number): Job<DeliveryRow> => ({

@@ -3,8 +3,6 @@ import {
   composeMessage,
   destinationOf,
   handoverOf,
-  HOUR,
-  LIMITS,
   refusal,
   type Channel,
   type GrantFields,
@@ -12,8 +10,7 @@ import {
 } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
-import { ApiError, enforce, notFound } from "../http/errors";
-import { isInTheFuture } from "../store/futureTime";
+import { enforce, notFound } from "../http/errors";
 import { keypadsOf } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import { holdsAfter } from "../reservations/handovers";
@@ -24,16 +21,19 @@ import {
   updateReservation,
 } from "../reservations/rows";
 import type { Transaction } from "../store/store";
+import { INTERRUPTED, type Outcome } from "./attempt";
+import { enforceHourlyLimit } from "./hourlyLimit";
 import { deliveriesOf } from "./rows";
+import type { Letter } from "./sender";
 
 export interface SendRequest {
   reservationId: string;
   channels: Channel[];
   /** The same for every repeat of one request. */
   sendKey: string;
+  /** The server sends it, and not the host. */
+  timed?: boolean;
 }
-
-export type Outcome = Pick<DeliveryRow, "state" | "providerMessageId" | "error">;
 
 /** What a message says. */
 interface Told {
@@ -41,27 +41,22 @@ interface Told {
   handover: Handover;
 }
 
-export const failure = (error: string): Outcome => ({
-  state: "failed",
-  providerMessageId: null,
-  error,
-});
-
-export const INTERRUPTED = failure("Sending was interrupted. The message may have arrived");
-
-function enforceSendLimit(earlier: DeliveryRow[], now: number): void {
-  const sends = new Map(earlier.map(({ sendKey, attemptedAt }) => [sendKey, attemptedAt]));
-  const recent = [...sends.values()].filter((at) => at > now - HOUR && !isInTheFuture(at, now));
-  if (recent.length < LIMITS.sendsPerHour) return;
-  const retryAfterMs = Math.min(...recent) + HOUR - now;
-  throw new ApiError(429, refusal("too_many_sends"), { retryAfterMs });
+export interface Queued {
+  delivery: DeliveryRow;
+  letter: Letter;
+  told: Told;
 }
+
+/** One for each send, however many channels it took. */
+export const sendTimes = (deliveries: readonly DeliveryRow[]): number[] => [
+  ...new Map(deliveries.map(({ sendKey, attemptedAt }) => [sendKey, attemptedAt])).values(),
+];
 
 /** Stores a send's deliveries before anything goes out. Null if this request was made before. */
 export async function queueSend(
   transaction: Transaction,
-  { reservationId, channels, sendKey }: SendRequest,
-) {
+  { reservationId, channels, sendKey, timed = false }: SendRequest,
+): Promise<Queued[] | null> {
   const { db, propertyId, now } = transaction;
   const row = await findReservation(transaction, reservationId);
   if (!row) throw notFound("reservation");
@@ -70,7 +65,7 @@ export async function queueSend(
 
   const reservation = toReservation(row, now);
   enforce(checkSend(reservation, now));
-  enforceSendLimit(earlier, now);
+  enforceHourlyLimit(sendTimes(earlier), now, refusal("too_many_sends"));
 
   const deliveries = [...new Set(channels)].map((channel): DeliveryRow => ({
     propertyId,
@@ -82,21 +77,30 @@ export async function queueSend(
     state: "queued",
     providerMessageId: null,
     error: null,
+    mayHaveArrived: 0,
+    timed: Number(timed),
     attemptedAt: now,
   }));
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(transaction, row, {});
   const property = toProperty(transaction.property);
   const keypads = await keypadsOf(transaction).execute();
-  return {
-    deliveries,
-    guest: reservation.guest,
-    message: composeMessage(property, keypads, reservation),
-    toldOn: (channel: Channel): Told => ({
+  const { guest, accessCode } = reservation;
+  const message = composeMessage(property, keypads, reservation);
+  return deliveries.map((delivery) => ({
+    delivery,
+    letter: {
+      to: delivery.destination,
+      name: guest.displayName,
+      subject: message.emailSubject,
+      text: delivery.channel === "sms" ? message.sms : message.emailText,
+      secrets: [accessCode, guest.displayName, guest.phone ?? "", guest.email ?? ""],
+    },
+    told: {
       grant: grantFieldsOf(row),
-      handover: handoverOf(reservation, channel, property.timeZone, now),
-    }),
-  };
+      handover: handoverOf(reservation, delivery.channel, property.timeZone, now),
+    },
+  }));
 }
 
 /** `told` is given if the message went out. */

@@ -8,7 +8,8 @@ export const deliveriesOf = ({ db, propertyId }: Snapshot, reservationId: string
     .selectAll()
     .where((row) => row.and({ propertyId, reservationId }));
 
-export const toDelivery = ({ propertyId, sendKey, ...row }: DeliveryRow): Delivery => ({
+export const toDelivery = ({ propertyId, sendKey, timed, ...row }: DeliveryRow): Delivery => ({
   ...row,
+  mayHaveArrived: row.mayHaveArrived === 1,
   attemptedAt: toIso(row.attemptedAt),
 });

@@ -1,24 +1,30 @@
-import { errorCode, type Channel, type GuestFields, type GuestMessage } from "@bbac/core";
+import { errorCode, errorText, type Channel } from "@bbac/core";
 
 export interface Letter {
   to: string;
-  guest: GuestFields;
-  message: GuestMessage;
+  /** For an email only, as is the subject. */
+  name: string;
+  subject: string;
+  text: string;
+  /** What a stored error must not repeat. */
+  secrets: string[];
 }
 
 /** Resolves once the gateway has accepted the message, with its id if it gave one. */
 export type Sender = (letter: Letter, signal: AbortSignal) => Promise<string | null>;
 
-export type Senders = Record<Channel, Sender>;
+/** Null for a channel that is not set up. */
+export type Senders = Record<Channel, Sender | null>;
 
 /** Its message is fit to store and to show the host. No other error's is. */
 export class SendFailure extends Error {}
 
-export const notSetUp =
-  (what: string): Sender =>
-  async () => {
-    throw new SendFailure(`${what} is not set up on this server`);
-  };
+/** The gateway may have taken the message, and did not say. */
+export class NoAnswer extends SendFailure {
+  constructor(cause: string) {
+    super(`${cause}. The message may have arrived`);
+  }
+}
 
 /** Reads a setting that is an address. The error never repeats it, as it may hold a password. */
 export function parseAddress(name: string, text: string, ...schemes: string[]) {
@@ -34,8 +40,17 @@ export function parseAddress(name: string, text: string, ...schemes: string[]) {
   throw new Error(`${name} must be an address that starts with ${starts}`);
 }
 
-/** A system error's name, such as ECONNREFUSED, in brackets. */
-export function codeInBrackets(error: unknown): string {
-  const code = errorCode(error) ?? "";
-  return /^[A-Z_]+$/.test(code) ? ` (${code})` : "";
+const CONNECTION_TROUBLES: [RegExp, string][] = [
+  [/ECONNREFUSED/, "nothing answers at its address"],
+  [/ENOTFOUND|EAI_AGAIN/, "its name was not found"],
+  [/connect E\w+|CONNECT_TIMEOUT/, "it cannot be reached"],
+  [/certificate/i, "its certificate is not trusted"],
+  [/SSL|TLS/, "it offers no working TLS"],
+];
+
+/** Why no connection came about, in words. Undefined for a line that broke later. */
+export function whyUnconnected(error: unknown): string | undefined {
+  // nodemailer puts its own code in place of the system's, which stays in the message.
+  const named = `${errorCode(error)} ${errorText(error)}`;
+  return CONNECTION_TROUBLES.find(([pattern]) => pattern.test(named))?.[1];
 }

@@ -1,7 +1,7 @@
 import { fillTemplate } from "@bbac/core";
 import type { Environment } from "../database/open";
 import { redactReason } from "./redact";
-import { codeInBrackets, notSetUp, SendFailure, type Letter, type Sender } from "./sender";
+import { NoAnswer, SendFailure, whyUnconnected, type Letter, type Sender } from "./sender";
 import { readSmsSettings, type Json, type SmsSettings } from "./smsSettings";
 
 const MAX_REPLY_BYTES = 64 * 1024;
@@ -14,9 +14,10 @@ function fill(value: Json, values: Record<string, string>): Json {
   return Object.fromEntries(Object.entries(value).map(([key, item]) => [key, fill(item, values)]));
 }
 
-function toRequest({ url, format, body, authorization }: SmsSettings, letter: Letter): Request {
-  const values = { to: letter.to, text: letter.message.sms };
-  const headers = new Headers(authorization ? { authorization } : {});
+function toRequest(settings: SmsSettings, { to, text }: Letter): Request {
+  const { url, format, body } = settings;
+  const values = { to, digits: to.replace("+", ""), text };
+  const headers = new Headers(settings.headers);
   if (format === "json") {
     headers.set("content-type", "application/json");
     return new Request(url, { method: "POST", headers, body: JSON.stringify(fill(body, values)) });
@@ -46,20 +47,23 @@ function idIn(reply: string, path: string[]): string | null {
   }
 }
 
-export function smsSender(env: Environment): Sender {
+function connectionFailed({ cause }: Error): never {
+  const why = whyUnconnected(cause);
+  if (why) throw new SendFailure(`The connection to the SMS gateway failed: ${why}`);
+  throw new NoAnswer("The SMS gateway dropped the line without an answer");
+}
+
+export function smsSender(env: Environment): Sender | null {
   const settings = readSmsSettings(env);
-  if (!settings) return notSetUp("SMS");
+  if (!settings) return null;
 
   return async (letter, signal) => {
     // A redirect would hand the credential and the code to another server.
-    const response = await fetch(toRequest(settings, letter), { signal, redirect: "manual" }).catch(
-      ({ cause }: Error) => {
-        throw new SendFailure(`The connection to the SMS gateway failed${codeInBrackets(cause)}`);
-      },
-    );
-    const reply = await startOfReply(response);
+    const options = { signal, redirect: "manual" } as const;
+    const response = await fetch(toRequest(settings, letter), options).catch(connectionFailed);
+    const reply = await startOfReply(response).catch(connectionFailed);
     if (!response.ok || settings.okPattern?.test(reply) === false) {
-      const reason = redactReason(reply, letter, settings.secrets);
+      const reason = redactReason(reply, [...letter.secrets, ...settings.secrets]);
       throw new SendFailure(
         `The SMS gateway refused it (HTTP ${response.status})${reason && `: ${reason}`}`,
       );

@@ -10,7 +10,7 @@ export interface SmsSettings {
   url: URL;
   format: "json" | "form" | "query";
   body: Record<string, Json>;
-  authorization: string | undefined;
+  headers: Headers;
   idPath: string[] | undefined;
   okPattern: RegExp | undefined;
   /** Everything in the settings that might be a credential. */
@@ -45,6 +45,14 @@ export function readSmsSettings(env: Environment): SmsSettings | null {
     throw new Error("SMS_AUTHORIZATION must be one line of ASCII");
   }
 
+  const headers = read("SMS_HEADERS must be a JSON object of header names and texts", () => {
+    const named = z
+      .record(z.string(), z.string())
+      .parse(JSON.parse(setting("SMS_HEADERS") ?? "{}"));
+    return new Headers(named);
+  });
+  if (authorization) headers.set("authorization", authorization);
+
   const format = read("SMS_FORMAT must be json, form or query", () =>
     z.enum(["json", "form", "query"]).parse(setting("SMS_FORMAT")?.toLowerCase() ?? "json"),
   );
@@ -52,29 +60,31 @@ export function readSmsSettings(env: Environment): SmsSettings | null {
     bodySchema.parse(JSON.parse(setting("SMS_BODY") ?? DEFAULT_BODY)),
   );
   const strings = stringsIn(body);
-  if (!["to", "text"].every((name) => strings.flatMap(placeholdersIn).includes(name))) {
-    throw new Error("SMS_BODY must contain {to} and {text}");
+  const used = strings.flatMap(placeholdersIn);
+  if (!used.includes("text") || !(used.includes("to") || used.includes("digits"))) {
+    throw new Error("SMS_BODY must contain {text}, and {to} or {digits}");
   }
   if (format !== "json" && Object.values(body).some((value) => typeof value === "object")) {
     throw new Error(`With SMS_FORMAT=${format}, SMS_BODY can hold only text and numbers`);
   }
 
   const pattern = setting("SMS_OK_PATTERN");
-  const signIn = /^basic +(.+)/i.exec(authorization ?? "")?.[1] ?? "";
+  const signIn = /^basic +(.+)/i.exec(headers.get("authorization") ?? "")?.[1] ?? "";
   return {
     url,
     format,
     body,
-    authorization,
+    headers,
     idPath: setting("SMS_ID_PATH")?.match(/[^.[\]]+/g) ?? undefined,
     okPattern: read("SMS_OK_PATTERN must be a regular expression", () =>
       pattern === undefined ? undefined : new RegExp(pattern),
     ),
     secrets: [
-      url.pathname,
+      // Short words in a path, like "sms" and "send", are no credential.
+      ...url.pathname.split("/").filter((part) => !/^[a-z.-]{0,12}$/.test(part)),
       ...url.searchParams.values(),
       ...strings.filter((text) => placeholdersIn(text).length === 0),
-      authorization ?? "",
+      ...headers.values(),
       Buffer.from(signIn, "base64").toString(),
     ],
   };

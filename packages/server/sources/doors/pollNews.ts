@@ -1,4 +1,4 @@
-import { MINUTE, type DoorReport } from "@bbac/core";
+import { MINUTE, SILENCE, type DoorReport } from "@bbac/core";
 import type { KeypadRow } from "../database/tables";
 import { dueCutOff, forgetAcknowledged, moveCutOff, sequenceOf } from "../schedule/revisions";
 import { updateKeypad } from "../store/keypadRows";
@@ -90,12 +90,13 @@ export async function notePoll(store: Store, poll: PollContent): Promise<KeypadR
   const { propertyId } = poll.controller;
   const snapshot = { db: store.db, propertyId, now: store.now() };
   const keypad = await pairedKeypad(snapshot, poll.controller);
+  const endsSilence = Math.abs(snapshot.now - (keypad.lastPolledAt ?? 0)) >= SILENCE;
   const matters =
-    keypad.lastPolledAt === null ||
+    endsSilence ||
     dueCutOff({ ...keypad, ...timeIn(keypad, poll) }, snapshot.now) < keypad.cutOff ||
     Object.keys(await newsIn(snapshot, keypad, poll)).length > 0;
 
   const write = (transaction: Transaction) => writePoll(transaction, poll);
   if (matters) return store.write(propertyId, write);
-  return heardAnew(keypad, snapshot.now) ? store.writeUnstamped(propertyId, write) : keypad;
+  return heardAnew(keypad, snapshot.now) ? store.writeQuietly(propertyId, write) : keypad;
 }

@@ -4,7 +4,6 @@ import {
   tidyProperty,
   type Device,
   type Property,
-  type PropertyFields,
   type PropertyPut,
 } from "@bbac/core";
 import { randomUUID } from "node:crypto";
@@ -13,13 +12,14 @@ import { conflict, enforce } from "../http/errors";
 import { reviseAllSchedules } from "../schedule/revisions";
 import { newStamp } from "../secrets";
 import { moveStaffGrants } from "../schedule/staffGrants";
+import { parseSettings } from "../store/settings";
 import type { Transaction } from "../store/store";
 
 export const toProperty = ({ id, hostId, version, settings }: PropertyRow): Property => ({
   id,
   hostId,
   version,
-  ...(JSON.parse(settings) as PropertyFields),
+  ...parseSettings(settings),
 });
 
 export async function findOrCreateProperty(db: Queries, hostId: string, device?: Device) {
@@ -33,7 +33,7 @@ export async function findOrCreateProperty(db: Queries, hostId: string, device?:
   const settings = JSON.stringify(newProperty(device));
   await db
     .insertInto("properties")
-    .values({ id, hostId, settings, version: 1, counter: 1, changed: 1 })
+    .values({ id, hostId, settings, version: 1, counter: 1, changed: 1, watchAt: 0 })
     .execute();
   await db.insertInto("stamps").values({ propertyId: id, counter: 1, stamp: newStamp() }).execute();
   return id;

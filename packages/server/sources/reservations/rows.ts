@@ -51,6 +51,8 @@ export function toReservation(row: ReservationRow, now: number): Reservation {
     sendSms: row.sendSms === 1,
     sendEmail: row.sendEmail === 1,
     byHand: row.byHand === 1,
+    sendBeforeMinutes: row.sendBeforeMinutes,
+    timedSends: JSON.parse(row.timedSends) as Reservation["timedSends"],
     note: row.note,
     status: statusAt({ ...grant, status: row.cancelled ? "cancelled" : "scheduled" }, now),
     syncState: "synced",

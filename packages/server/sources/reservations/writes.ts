@@ -9,6 +9,7 @@ import {
   reservationWriteSchema,
   startOf,
   tidyGuest,
+  timedMoment,
   type Reservation,
   type ReservationCancel,
   type ReservationFields,
@@ -47,10 +48,8 @@ async function reservationAtVersion(
 
 /** The stay as the write would leave it: what is left out stays as it was. */
 const merged = (input: ReservationWrite, previous: Reservation | null): ReservationFields => ({
+  ...(previous ?? { extraKeypadIds: [], byHand: false, sendBeforeMinutes: null, note: "" }),
   ...input,
-  extraKeypadIds: input.extraKeypadIds ?? previous?.extraKeypadIds ?? [],
-  byHand: input.byHand ?? previous?.byHand ?? false,
-  note: input.note ?? previous?.note ?? "",
   guest: tidyGuest(
     { phone: null, email: null, contactId: null, ...previous?.guest, ...input.guest },
     null,
@@ -84,6 +83,7 @@ async function checkedColumns(
       staffCodes: await staffCodesWithCode(transaction, reservation.accessCode),
     }),
   );
+  const { sendBeforeMinutes } = reservation;
   return {
     keypadId: reservation.keypadId,
     extraKeypadIds: JSON.stringify(reservation.extraKeypadIds),
@@ -97,6 +97,9 @@ async function checkedColumns(
     sendSms: Number(reservation.sendSms),
     sendEmail: Number(reservation.sendEmail),
     byHand: Number(reservation.byHand),
+    sendBeforeMinutes,
+    sendAt:
+      sendBeforeMinutes === null ? null : timedMoment(startOf(reservation), sendBeforeMinutes),
     note: reservation.note,
   };
 }
@@ -115,6 +118,7 @@ async function createReservation(transaction: Transaction, id: string, input: Re
     changed: transaction.counter,
     lastSent: null,
     guestHolds: "{}",
+    timedSends: "[]",
     arrivedAt: null,
     refusedAt: null,
     refusedReason: null,

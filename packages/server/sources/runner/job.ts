@@ -12,6 +12,8 @@ export type FollowUp = () => Promise<unknown>;
 /** One kind of timed work. All that it knows is in stored rows, so a restart misses nothing. */
 export interface Job<Due extends Piece = Piece> {
   name: string;
+  /** Its claims change nothing that a phone or an alert reads. */
+  quiet?: boolean;
   /**
    * An indexed query, so that a pass with nothing due is cheap. A time that was stored while the
    * clock was ahead must not hold a piece back for good.

@@ -27,7 +27,7 @@ export class Runner {
   /** A pass begins at once and then at each interval, whether or not the last has ended. */
   repeat(jobs: readonly Job[], interval: number): void {
     this.timer = setInterval(() => this.pass(jobs), interval);
-    void this.pass(jobs);
+    setImmediate(() => this.pass(jobs));
   }
 
   /** Claims nothing more, and waits for what has been claimed. */
@@ -45,9 +45,10 @@ export class Runner {
     this.claiming.add(job);
     for (const piece of (await job.due(store.db, store.now()).catch(report)) ?? []) {
       if (this.stopped) break;
-      const followUp = await store
-        .write(piece.propertyId, async (transaction) => job.claim(transaction, piece))
-        .catch(report);
+      const followUp = await store[job.quiet ? "writeQuietly" : "write"](
+        piece.propertyId,
+        async (transaction) => job.claim(transaction, piece),
+      ).catch(report);
       if (followUp) followUps.push(Promise.resolve().then(followUp).catch(report));
       // SQLite never waits on the event loop, so a long pass would otherwise hold up every door.
       await yieldToOthers();

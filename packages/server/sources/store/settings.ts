@@ -1,5 +1,9 @@
-import type { PropertyFields } from "@bbac/core";
+import { propertyFieldsSchema, type PropertyFields } from "@bbac/core";
 import type { Snapshot } from "./store";
+
+/** A setting that is newer than the stored text gets its default. */
+export const parseSettings = (stored: string): PropertyFields =>
+  propertyFieldsSchema.parse(JSON.parse(stored));
 
 /** As they are now, also after a change in this transaction. */
 export async function readSettings({ db, propertyId }: Snapshot): Promise<PropertyFields> {
@@ -8,5 +12,5 @@ export async function readSettings({ db, propertyId }: Snapshot): Promise<Proper
     .select("settings")
     .where("id", "=", propertyId)
     .executeTakeFirstOrThrow();
-  return JSON.parse(settings) as PropertyFields;
+  return parseSettings(settings);
 }

@@ -35,18 +35,23 @@ export class Store {
   }
 
   write<T>(propertyId: string, write: (transaction: Transaction) => Promise<T>): Promise<T> {
-    return this.writeUnstamped(propertyId, async (transaction) => {
+    return this.transact(propertyId, { watchAt: 0 }, async (transaction) => {
       await stampWrite(transaction, transaction.counter);
       return write(transaction);
     });
   }
 
   /**
-   * For a write whose loss in a restore no phone needs to notice. Each door makes one a minute,
-   * which would soon push out the stamps that phones still name.
+   * For a write that can cause no alert, and whose loss in a restore no phone needs to notice. Each
+   * door makes one a minute, which would soon push out the stamps that phones still name.
    */
-  async writeUnstamped<T>(
+  writeQuietly<T>(propertyId: string, write: (transaction: Transaction) => Promise<T>): Promise<T> {
+    return this.transact(propertyId, {}, write);
+  }
+
+  private async transact<T>(
     propertyId: string,
+    marks: Partial<PropertyRow>,
     write: (transaction: Transaction) => Promise<T>,
   ): Promise<T> {
     const topics = new Set<string>();
@@ -54,7 +59,7 @@ export class Store {
       // Locks the property's row, so that its writes happen one at a time on every instance.
       const property = await db
         .updateTable("properties")
-        .set((column) => ({ counter: column("counter", "+", 1) }))
+        .set((column) => ({ ...marks, counter: column("counter", "+", 1) }))
         .where("id", "=", propertyId)
         .returningAll()
         .executeTakeFirstOrThrow();

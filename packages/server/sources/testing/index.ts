@@ -1,5 +1,6 @@
 export { callerOf, type Call } from "./call";
 export { CLEANER, hostOf, ok, outboxItem } from "./host";
+export { signInAt } from "./house";
 export { startPostgres } from "./postgres";
 export { startServerProcess } from "./serverProcess";
 export { startSmsGateway } from "./smsGateway";

@@ -10,7 +10,8 @@ export interface GatewayRequest {
   body: string;
 }
 
-type GatewayReply = { status: number; body: string; headers?: Record<string, string> } | "hang";
+type GatewayReply =
+  { status: number; body: string; headers?: Record<string, string> } | "hang" | "drop";
 
 /** An HTTP gateway on loopback. By default it takes our default JSON; set `answer` for all else. */
 export async function startSmsGateway() {
@@ -21,7 +22,8 @@ export async function startSmsGateway() {
     const request = { method, url, headers, body: await text(incoming) };
     requests.push(request);
     const reply = gateway.answer(request);
-    if (reply !== "hang") response.writeHead(reply.status, reply.headers).end(reply.body);
+    if (reply === "drop") response.destroy();
+    else if (reply !== "hang") response.writeHead(reply.status, reply.headers).end(reply.body);
   });
   const url = `http://127.0.0.1:${await listenOnLoopback(server)}/send`;
 

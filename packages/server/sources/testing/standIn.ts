@@ -84,10 +84,9 @@ export async function startStandIn(
   const sent: { channel: Channel; to: string; text: string }[] = [];
   const sender =
     (channel: Channel): Sender =>
-    async ({ to, message }) => {
+    async ({ to, text }) => {
       const error = switches[`${channel}Error`];
       if (error) throw new SendFailure(error);
-      const text = channel === "sms" ? message.sms : message.emailText;
       return `message-${sent.push({ channel, to, text })}`;
     };
 

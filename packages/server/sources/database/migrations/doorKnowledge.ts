@@ -1,4 +1,5 @@
 import { sql, type Kysely } from "kysely";
+import { runAll } from "./statements";
 
 // SQLite cannot change a table's keys, so these two are made anew.
 const ENTRIES_OF_GRANTS = `
@@ -114,7 +115,7 @@ async function moveRevisions(db: Kysely<unknown>) {
 }
 
 async function run(db: Kysely<unknown>, statements: string) {
-  for (const statement of statements.split(";")) await sql.raw(statement).execute(db);
+  await runAll(db, statements);
 }
 
 export async function up(db: Kysely<unknown>): Promise<void> {

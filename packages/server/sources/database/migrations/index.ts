@@ -5,6 +5,7 @@ import * as pairingSteps from "./pairingSteps";
 import * as receiptSenders from "./receiptSenders";
 import * as roomsAndHandovers from "./roomsAndHandovers";
 import * as staffCodes from "./staffCodes";
+import * as timedMessagesAndAlerts from "./timedMessagesAndAlerts";
 
 /** Run in the order of their names. A released one never changes. */
 export const MIGRATIONS: Record<string, Migration> = {
@@ -14,4 +15,5 @@ export const MIGRATIONS: Record<string, Migration> = {
   "0004-rooms-and-handovers": roomsAndHandovers,
   "0005-pairing-steps": pairingSteps,
   "0006-staff-codes": staffCodes,
+  "0007-timed-messages-and-alerts": timedMessagesAndAlerts,
 };

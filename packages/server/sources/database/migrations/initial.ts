@@ -1,4 +1,5 @@
-import { sql, type Kysely } from "kysely";
+import type { Kysely } from "kysely";
+import { runAll } from "./statements";
 
 // Released migrations never change: add another.
 const STATEMENTS = `
@@ -96,6 +97,4 @@ create table "receipts" (
   primary key ("propertyId", "id")
 )`;
 
-export async function up(db: Kysely<unknown>): Promise<void> {
-  for (const statement of STATEMENTS.split(";")) await sql.raw(statement).execute(db);
-}
+export const up = (db: Kysely<unknown>): Promise<void> => runAll(db, STATEMENTS);

@@ -1,4 +1,5 @@
-import { sql, type Kysely } from "kysely";
+import type { Kysely } from "kysely";
+import { runAll } from "./statements";
 
 const STATEMENTS = `
 alter table "controllers" add column "pairingHash" text;
@@ -7,6 +8,4 @@ update "controllers" set "pairedSerial" = coalesce(
   (select "serial" from "keypads" where "controllerHash" = "tokenHash"), '');
 alter table "keypads" add column "emptiedAt" bigint`;
 
-export async function up(db: Kysely<unknown>): Promise<void> {
-  for (const statement of STATEMENTS.split(";")) await sql.raw(statement).execute(db);
-}
+export const up = (db: Kysely<unknown>): Promise<void> => runAll(db, STATEMENTS);

@@ -1,10 +1,9 @@
-import { sql, type Kysely } from "kysely";
+import type { Kysely } from "kysely";
+import { runAll } from "./statements";
 
 const STATEMENTS = `
 alter table "receipts" add column "sender" text not null default '';
 alter table "receipts" add column "counter" bigint not null default 0;
 create index "receiptsBySender" on "receipts" ("propertyId", "sender", "counter")`;
 
-export async function up(db: Kysely<unknown>): Promise<void> {
-  for (const statement of STATEMENTS.split(";")) await sql.raw(statement).execute(db);
-}
+export const up = (db: Kysely<unknown>): Promise<void> => runAll(db, STATEMENTS);

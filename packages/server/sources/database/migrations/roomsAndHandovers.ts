@@ -1,5 +1,6 @@
 import { wallClockAt } from "@bbac/core";
 import { sql, type Kysely } from "kysely";
+import { runAll } from "./statements";
 
 const STATEMENTS = `
 alter table "keypads" add column "kind" text;
@@ -97,7 +98,7 @@ async function upgradeProperty(
 }
 
 export async function up(db: Kysely<unknown>): Promise<void> {
-  for (const statement of STATEMENTS.split(";")) await sql.raw(statement).execute(db);
+  await runAll(db, STATEMENTS);
   const properties = await sql<Parameters<typeof upgradeProperty>[1]>`
     select "id", "settings", "counter" from "properties"`.execute(db);
   for (const property of properties.rows) await upgradeProperty(db, property);

@@ -1,4 +1,5 @@
-import { sql, type Kysely } from "kysely";
+import type { Kysely } from "kysely";
+import { runAll } from "./statements";
 
 const STATEMENTS = `
 create table "staffCodes" (
@@ -22,6 +23,4 @@ update "keypads" set "changeSequence" = "sequence";
 alter table "keypads" add column "renewalSequence" bigint not null default 0;
 alter table "keypads" add column "renewedFrom" bigint not null default 0`;
 
-export async function up(db: Kysely<unknown>): Promise<void> {
-  for (const statement of STATEMENTS.split(";")) await sql.raw(statement).execute(db);
-}
+export const up = (db: Kysely<unknown>): Promise<void> => runAll(db, STATEMENTS);
