@@ -39,6 +39,7 @@ test("a 401 returns to sign-in, and the queued change survives it", async ({ sce
   await scene.server.db.deleteFrom("sessions").execute();
   scene.server.switches.offline = false;
   await phone.sees(FAILED);
+  await phone.sees("1 change is waiting");
   expect(await phone.field("Email").inputValue()).toBe(scene.server.email);
 
   await phone.signIn(scene.server);

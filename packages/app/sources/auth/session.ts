@@ -20,6 +20,7 @@ interface SignInState {
   failed: boolean;
   lastServerUrl: string | null;
   lastEmail: string | null;
+  lastHostId: string | null;
 }
 
 export const useSignIn = create<SignInState>(() => ({
@@ -29,6 +30,7 @@ export const useSignIn = create<SignInState>(() => ({
   failed: false,
   lastServerUrl: null,
   lastEmail: null,
+  lastHostId: null,
 }));
 
 /** Waits for no network. A session that cannot be read means signing in again, and loses no data. */
@@ -39,6 +41,7 @@ export async function restoreSession(): Promise<void> {
     session,
     lastServerUrl: last?.serverUrl ?? null,
     lastEmail: last?.email ?? null,
+    lastHostId: session?.host.id ?? last?.hostId ?? null,
   });
   void endRetiredTokens();
 }
@@ -79,6 +82,7 @@ export async function signIn(form: { serverUrl: string; email: string; password:
     failed: false,
     lastServerUrl: serverUrl,
     lastEmail: host.email,
+    lastHostId: host.id,
   });
   void endRetiredTokens();
 }

@@ -13,7 +13,12 @@ const sessionSchema = z.object({
   token: z.string(),
   host: hostSchema,
 });
-const lastSignInSchema = z.object({ format, serverUrl: z.string(), email: z.string() });
+const lastSignInSchema = z.object({
+  format,
+  serverUrl: z.string(),
+  email: z.string(),
+  hostId: z.string().optional(),
+});
 
 export type Session = Omit<z.infer<typeof sessionSchema>, "format">;
 
@@ -36,6 +41,7 @@ export async function storeSession(session: Session): Promise<void> {
     format: 1,
     serverUrl: session.serverUrl,
     email: session.host.email,
+    hostId: session.host.id,
   });
   await vault.write("session", JSON.stringify({ format: 1, ...session }));
   // Signing in again, as after a restore, must not need room on a full device.

@@ -8,9 +8,10 @@ interface Props {
   label: string;
   value: string;
   onChange: (value: string) => void;
+  autoFocus?: boolean;
 }
 
-export function SearchField({ label, value, onChange }: Props) {
+export function SearchField({ label, value, onChange, autoFocus }: Props) {
   const { theme } = useUnistyles();
   return (
     <View style={styles.field}>
@@ -22,6 +23,7 @@ export function SearchField({ label, value, onChange }: Props) {
         placeholderTextColor={theme.color.hint}
         autoCapitalize="none"
         autoCorrect={false}
+        autoFocus={autoFocus}
         enterKeyHint="search"
         value={value}
         onChangeText={onChange}

@@ -1,5 +1,5 @@
+import { foldedPhone, foldedWords } from "@bbac/core";
 import Fuse from "fuse.js";
-import { foldedPhone, foldedWords } from "./fold";
 
 interface Searchable {
   name: string;

@@ -4,15 +4,15 @@ import { inform } from "@/dialogs";
 import { text } from "@/text";
 
 /** Runs an action one at a time, so that a double tap acts once, and shows its failure. */
-export function useTask(action: () => Promise<unknown>): { run: () => void; busy: boolean } {
+export function useTask<Args extends unknown[] = []>(action: (...args: Args) => Promise<unknown>) {
   const running = useRef(false);
   const [busy, setBusy] = useState(false);
 
-  async function attempt() {
+  async function attempt(args: Args) {
     running.current = true;
     setBusy(true);
     try {
-      await action();
+      await action(...args);
     } catch (error) {
       void inform(text.common.failed, errorText(error));
     } finally {
@@ -21,5 +21,5 @@ export function useTask(action: () => Promise<unknown>): { run: () => void; busy
     }
   }
 
-  return { busy, run: () => void (running.current || attempt()) };
+  return { busy, run: (...args: Args): void => void (running.current || attempt(args)) };
 }

@@ -1,4 +1,4 @@
-import { handoverOf, SECOND } from "@bbac/core";
+import { handoverOf, SECOND, type Channel } from "@bbac/core";
 import { isCancelled } from "./copy/records";
 import type { LocalData } from "./LocalData";
 import type { DeletableKind, EditableKind } from "./kinds";
@@ -80,14 +80,14 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     });
   }
 
-  async function requestSend(id: string) {
+  async function requestSend(id: string, only?: Channel) {
     const now = local.clock.deviceTime();
     if (Math.abs(now - (lastResend.get(id) ?? -Infinity)) < DOUBLE_TAP) return;
     await change(id, (layers) => {
       const { pending, record } = layers;
       return isOver(layers)
         ? pending
-        : wishToSend(pending, record, { key: local.newId(), resend: true });
+        : wishToSend(pending, record, { key: local.newId(), resend: true, only });
     });
     lastResend.set(id, now);
   }

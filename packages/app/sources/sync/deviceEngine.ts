@@ -1,8 +1,10 @@
 import { reportSyncFailure } from "@/crash/report";
 import { openEngine, type EngineOptions, type OpenEngine } from "./engine";
 import { LocalData } from "./LocalData";
+import { Outbox } from "./outbox/Outbox";
 import { newId } from "./random";
 import { claimStorage, deviceStorage } from "./storage/deviceStorage";
+import { HostStorage } from "./storage/HostStorage";
 import { takeTurns } from "./turns";
 
 // The engine on this device's storage, clock and network. At most one is open at a time.
@@ -43,6 +45,12 @@ export const openDeviceEngine = (account: Account, onTakenOver: () => void): Pro
       throw error;
     }
   });
+
+/** It only reads, so an engine may be open meanwhile. */
+export async function countWaitingChanges(hostId: string): Promise<number> {
+  const outbox = await Outbox.open(await HostStorage.open(deviceStorage, hostId), () => {});
+  return outbox.countUnsynced();
+}
 
 /** Removes a host's data from this device, apart from what the server does not have yet. */
 export const forgetHost = (hostId: string): Promise<void> =>

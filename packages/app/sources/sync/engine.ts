@@ -42,6 +42,8 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
     createPairingCode: api.createPairingCode,
     voidPairingCode: async (keypadId, expiresAt) =>
       void (await api.voidPairingCode(keypadId, expiresAt)),
+    fetchChannels: api.fetchChannels,
+    sendTest: api.sendTest,
     fetchDoorLog: api.fetchDoorLog,
     retireController: (keypadId) => api.retireController(keypadId).then(synchronizer.exchange),
     liftLockout: (keypadId) => api.liftLockout(keypadId).then(synchronizer.exchange),

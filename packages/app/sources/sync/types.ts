@@ -1,4 +1,7 @@
 import type {
+  Channel,
+  ChannelState,
+  ChannelStates,
   GrantFields,
   Delivery,
   DoorDoubts,
@@ -146,8 +149,8 @@ export interface SyncEngine {
   ): Promise<void>;
   cancelReservation(id: string): Promise<void>;
   deleteReservation(id: string): Promise<void>;
-  /** A second call within a second does nothing. */
-  requestSend(id: string): Promise<void>;
+  /** On every channel in use, or `only` on that one. A second call within a second does nothing. */
+  requestSend(id: string, only?: Channel): Promise<void>;
   /** The host has passed on the reservation's details, as they are shown now, by hand. */
   noteShared(id: string): Promise<void>;
   saveKeypad(
@@ -180,5 +183,7 @@ export interface SyncEngine {
   releaseDoor(keypadId: string): Promise<void>;
   /** The host says that this keypad's retired controllers are disconnected. It may be deleted. */
   confirmDisconnected(keypadId: string): Promise<void>;
+  fetchChannels(): Promise<ChannelStates>;
+  sendTest(channel: Channel): Promise<ChannelState>;
   fetchDoorLog(keypadId: string, before?: string): Promise<DoorLogPage>;
 }

@@ -1,7 +1,8 @@
+import { troubleIn } from "@bbac/core";
 import type { KeypadView } from "@/sync/types";
 import type { House } from "../reservations/house";
 import { DoorCallouts } from "./DoorCallouts";
-import { stateOf, troubleIn, troubleRemark } from "./remarks";
+import { stateOf, troubleRemark } from "./remarks";
 
 /** Lockouts and faults, either of which keeps a guest outside right now. */
 export function TroubleAlerts(props: { keypads: readonly KeypadView[]; house: House }) {

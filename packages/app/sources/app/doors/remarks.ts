@@ -1,4 +1,4 @@
-import { doorState, isStale, WEEK, type DoorState, type Trouble } from "@bbac/core";
+import { doorState, isStale, troubleIn, WEEK, type DoorState, type Trouble } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
@@ -19,12 +19,6 @@ export const stateOf = (keypad: KeypadView, { now, asOf }: House): DoorState =>
   doorState(keypad, now, asOf);
 
 export const isWorking = ({ is }: DoorState): boolean => is === "well" || is === "behind";
-
-/** The lockout or fault that the door last reported. */
-export function troubleIn(state: DoorState): Trouble | null {
-  if (state.is === "silent") return state.trouble;
-  return state.is === "lockedOut" || state.is === "faulty" ? state : null;
-}
 
 /** Green only for a door that works, on a phone that is sure of what it knows. */
 export function goodNews(message: string, state: DoorState, house: House): Remark {

@@ -1,6 +1,8 @@
+import { MINUTE } from "@bbac/core";
 import { lostFields, type FieldEdit, type FieldName, type LostField } from "@/sync/fields";
 import type { EditableKind } from "@/sync/kinds";
 import { text } from "@/text";
+import { formatSpan } from "@/text/dates";
 import { describeInstant, doorName, doorNames, type House } from "../reservations/house";
 import { describeBound, describeWeekly } from "../staff/hoursInWords";
 
@@ -36,6 +38,10 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
     sendSms: fields.sendSms,
     sendEmail: fields.sendEmail,
     byHand: fields.byHand,
+    sendBeforeMinutes: {
+      label: fields.sendBefore,
+      show: (minutes: number | null) => (minutes === null ? "" : formatSpan(minutes * MINUTE)),
+    },
     note: fields.note,
   },
   keypad: {
@@ -60,6 +66,8 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
     defaultCheckOut: settings.defaultCheckOut,
     defaultSms: settings.defaultSms,
     defaultEmail: settings.defaultEmail,
+    alertEmail: settings.alertEmail,
+    alertSms: settings.alertSms,
     smsTemplate: settings.smsTemplate,
     emailSubject: settings.emailSubject,
     emailTemplate: settings.emailTemplate,

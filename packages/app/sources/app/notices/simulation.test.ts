@@ -1,11 +1,10 @@
-import { runLength } from "@bbac/core/testing";
+import { runLength, seeded } from "@bbac/core/testing";
 import { CLEANER, hostOf } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
 import { expect, it } from "vitest";
 import { withFields } from "@/sync/fields";
 import { openHouse, ROOM } from "@/sync/testing/house";
 import { LossWitness, read, write } from "@/sync/testing/LossWitness";
-import { seeded } from "@/sync/testing/simulation";
 import { houseOf } from "../reservations/house";
 import { fieldLines } from "./fieldWords";
 

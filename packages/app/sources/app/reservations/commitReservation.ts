@@ -1,4 +1,12 @@
-import { channelsOf, endOf, MINUTE, REFUSAL_TEXT, type ReservationFields } from "@bbac/core";
+import {
+  channelsOf,
+  endOf,
+  MINUTE,
+  REFUSAL_TEXT,
+  startOf,
+  timedMoment,
+  type ReservationFields,
+} from "@bbac/core";
 import { choose, confirm } from "@/dialogs";
 import { changesMessage } from "@/sync/outbox/wishes";
 import type { ReservationView, SyncEngine } from "@/sync/types";
@@ -58,7 +66,7 @@ export async function commitReservation(
   if (renew === undefined) return false;
   const accessCode = renew ? freshCode(fields.accessCode.length, house) : fields.accessCode;
   if (!accessCode) throw new Error(REFUSAL_TEXT.code_exhausted);
-  const saved = { ...fields, accessCode };
+  const saved = withoutPassedTimer({ ...fields, accessCode }, previous, house.now);
 
   const sendable = !ends && channelsOf(saved).length > 0;
   const send = sendable && (previous ? await asksToSend(previous, saved) : sendNow);
@@ -66,6 +74,19 @@ export async function commitReservation(
   const was = previous ?? undefined;
   await engine.saveReservation(id, saved, { basedOn: previous?.version ?? 0, send, was });
   return true;
+}
+
+/** A check-in that is too near for its timed message would send it at once, whatever the host answers. */
+function withoutPassedTimer(
+  fields: ReservationFields,
+  previous: ReservationView | null,
+  now: number,
+) {
+  const { sendBeforeMinutes } = fields;
+  const passed =
+    sendBeforeMinutes !== null && timedMoment(startOf(fields), sendBeforeMinutes) <= now;
+  const moved = !previous || startOf(previous) !== startOf(fields);
+  return passed && moved ? { ...fields, sendBeforeMinutes: null } : fields;
 }
 
 async function asksToSend(previous: ReservationView, saved: ReservationFields) {

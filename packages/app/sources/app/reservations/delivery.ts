@@ -12,10 +12,11 @@ import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
 import { describeRecent, type House } from "./house";
 import { outdatedRemarks, type Explained } from "./outdatedRemarks";
+import { timedRemarks } from "./timedRemarks";
 
 const words = text.delivery;
 
-export type DeliveryState = "sent" | "outdated" | "sending" | "failed" | "unsent";
+export type DeliveryState = "sent" | "outdated" | "sending" | "failed" | "timed" | "unsent";
 
 /** The last attempt on each channel in use, at the number or address that the guest has now. */
 const lastAttempts = (reservation: ReservationView): Delivery[] =>
@@ -26,6 +27,14 @@ const lastAttempts = (reservation: ReservationView): Delivery[] =>
 
 const failures = (reservation: ReservationView) =>
   lastAttempts(reservation).filter(({ state }) => state === "failed");
+
+/** The one channel that failed, if the guest has the present details by the other. */
+export function onlyFailedChannel(reservation: ReservationView, { timeZone }: House) {
+  const [failed, alsoFailed] = failures(reservation).map(({ channel }) => channel);
+  const other = channelsOf(reservation).find((channel) => channel !== failed);
+  const hasOther = other && holdingOn(other, reservation, timeZone).is === "current";
+  return hasOther && !alsoFailed ? failed : undefined;
+}
 
 /** A send's reply comes before the pull that says what the message held. */
 function isSending(reservation: ReservationView): boolean {
@@ -61,7 +70,9 @@ export function deliveryStateOf(reservation: ReservationView, house: House): Del
   if (isShared(reservation, house)) return "sent";
   if (failures(reservation).length > 0) return "failed";
   const holdings = holdingsToShow(reservation, house);
-  if (holdings.every(({ is }) => is === "nothing")) return "unsent";
+  if (holdings.every(({ is }) => is === "nothing")) {
+    return timedRemarks(reservation, house)[0]?.tone === "waiting" ? "timed" : "unsent";
+  }
   return holdings.every(({ is }) => is === "current") ? "sent" : "outdated";
 }
 
@@ -80,15 +91,17 @@ function messageRemarks(
   house: House,
 ): Explained[] {
   const failed = failures(reservation);
-  const remarks: Explained[] = failed.map(({ channel, error }) => ({
-    tone: "error",
-    message: words.failed(text.reservations.channel[channel]),
+  const remarks: Explained[] = failed.map(({ channel, error, mayHaveArrived }) => ({
+    tone: mayHaveArrived ? "warning" : "error",
+    message: words[mayHaveArrived ? "unanswered" : "failed"](text.reservations.channel[channel]),
     why: error ?? undefined,
   }));
 
   const others = holdings.filter(({ route }) => !failed.some((it) => it.channel === route));
   const unsent = others.filter(({ is }) => is === "nothing").map(({ route }) => route);
-  if (unsent.length > 0) {
+  const allToCome =
+    unsent.length === holdings.length && timedRemarks(reservation, house).length > 0;
+  if (unsent.length > 0 && !allToCome) {
     const message = unsent.length < holdings.length ? words.unsentBy(unsent) : words.state.unsent;
     remarks.push({ tone: "warning", message });
   }
@@ -135,9 +148,11 @@ export function deliveryRemarks(reservation: ReservationView, house: House): Exp
   const shared = isShared(reservation, house);
   const settled = (it: Explained): Explained =>
     shared && it.tone === "warning" ? { ...it, tone: "neutral" } : it;
-  return [...remarks.map(settled), ...shareRemarks(byHand, house)].sort(
-    (a, b) => WORST_FIRST.indexOf(a.tone) - WORST_FIRST.indexOf(b.tone),
-  );
+  return [
+    ...remarks.map(settled),
+    ...shareRemarks(byHand, house),
+    ...timedRemarks(reservation, house),
+  ].sort((a, b) => WORST_FIRST.indexOf(a.tone) - WORST_FIRST.indexOf(b.tone));
 }
 
 /** The one line for a row. A code that has not gone out yet is left to the row's icon. */

@@ -1,10 +1,11 @@
 import {
   checkReservation,
+  foldedWords,
+  reservationFieldsSchema,
   reservationGrant,
   type Refusal,
   type ReservationFields,
 } from "@bbac/core";
-import { foldedWords } from "@/contacts/fold";
 import type { Overlaid, ReservationView } from "@/sync/types";
 import type { House } from "./house";
 
@@ -57,15 +58,7 @@ export function codeHeldByAnother(before: ReservationView, after: ReservationFie
   return another && wasHandedOut(before, after.accessCode);
 }
 
-export const fieldsOf = (reservation: ReservationView): ReservationFields => ({
-  guest: reservation.guest,
-  keypadId: reservation.keypadId,
-  extraKeypadIds: reservation.extraKeypadIds,
-  checkInAt: reservation.checkInAt,
-  checkOutAt: reservation.checkOutAt,
-  accessCode: reservation.accessCode,
-  sendSms: reservation.sendSms,
-  sendEmail: reservation.sendEmail,
-  byHand: reservation.byHand,
-  note: reservation.note,
-});
+export const fieldsOf = (reservation: ReservationView): ReservationFields =>
+  Object.fromEntries(
+    reservationFieldsSchema.keyof().options.map((name) => [name, reservation[name]]),
+  ) as ReservationFields;

@@ -1,5 +1,4 @@
 import { checkProperty, tidyProperty, type PropertyFields } from "@bbac/core";
-import { getCalendars } from "expo-localization";
 import { memo, useState } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
@@ -22,17 +21,17 @@ import { PinnedNotices } from "../notices/PinnedNotices";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { useHouse } from "../reservations/useHouse";
 import { AccountSection } from "./AccountSection";
+import { ChannelsSection } from "./ChannelsSection";
 import { agreedPhone } from "./hostPhone";
+import { RegionSection } from "./RegionSection";
 import { saveSettings } from "./saveSettings";
+import { settingsForm } from "./settingsForm";
+import { TextsSection } from "./TextsSection";
 
 const words = text.settings;
 
 /** A time picker needs some date. */
 const ANY_DATE = "2024-01-15";
-const VERBATIM = { autoCapitalize: "none", autoCorrect: false } as const;
-
-type Switches = "defaultSms" | "defaultEmail";
-type Times = "defaultCheckIn" | "defaultCheckOut";
 
 export const SettingsScreen = memo(function SettingsScreen() {
   const engine = useEngine();
@@ -60,19 +59,9 @@ export const SettingsScreen = memo(function SettingsScreen() {
   });
   useHeaderAction(unsaved ? text.common.save : null, save.run);
 
-  const input = (name: Exclude<keyof PropertyFields, Switches | Times>) => ({
-    label: words[name],
-    value: draft[name] ?? "",
-    onChangeText: setter(name),
-    error: errorAt(name),
-  });
-  const toggle = (name: Switches) => ({
-    title: words[name],
-    value: draft[name],
-    onChange: setter(name),
-    error: errorAt(name),
-  });
-  const time = (name: Times) => ({
+  const form = settingsForm({ draft, fields, setter, errorAt });
+  const { input, toggle } = form;
+  const time = (name: "defaultCheckIn" | "defaultCheckOut") => ({
     title: words[name],
     trailing: (
       <ClockField
@@ -84,7 +73,6 @@ export const SettingsScreen = memo(function SettingsScreen() {
     ),
   });
 
-  const deviceZone = getCalendars()[0].timeZone;
   const saved =
     !house.notices.some(({ target }) => target === property.id) &&
     savedVersion === property.version;
@@ -118,26 +106,9 @@ export const SettingsScreen = memo(function SettingsScreen() {
           <ToggleRow {...toggle("defaultEmail")} />
         </Section>
 
-        <Section caption={words.messages} footnote={words.placeholders}>
-          <InputRow {...input("smsTemplate")} multiline scrollEnabled={false} />
-          <InputRow {...input("emailSubject")} />
-          <InputRow {...input("emailTemplate")} multiline scrollEnabled={false} />
-        </Section>
-
-        <Section caption={words.region}>
-          <InputRow {...input("timeZone")} {...VERBATIM} />
-          {deviceZone && deviceZone !== fields.timeZone && (
-            <Row
-              icon="locate-outline"
-              title={words.useDeviceZone}
-              subtitle={deviceZone}
-              onPress={() => setter("timeZone")(deviceZone)}
-            />
-          )}
-          <InputRow {...input("locale")} {...VERBATIM} hint={words.localeHint} />
-          <InputRow {...input("country")} {...VERBATIM} hint={words.countryHint} />
-        </Section>
-
+        <ChannelsSection form={form} house={house} />
+        <TextsSection form={form} house={house} />
+        <RegionSection form={form} now={house.now} />
         <AccountSection unsavedSettings={unsaved} />
       </Page>
       {/* Below the page, so that it is always in view and moves no field as it comes. */}

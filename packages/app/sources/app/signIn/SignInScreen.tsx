@@ -16,6 +16,7 @@ import { Section } from "@/components/Section";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useTask } from "@/hooks/useTask";
 import { text } from "@/text";
+import { WaitingChanges } from "./WaitingChanges";
 
 const words = text.signIn;
 
@@ -64,6 +65,7 @@ export const SignInScreen = memo(function SignInScreen() {
         {(failed || cause) && !submit.busy && (
           <Callout tone="error" title={words.failed} message={cause} />
         )}
+        <WaitingChanges />
         <Section>
           {!fixedServerUrl && (
             <InputRow

@@ -17,7 +17,7 @@ export const keypadView = (changes = {}) => ({
 export const reservationView = (changes = {}) => ({
   ...reservation(),
   ...{ syncState: "synced", onServer: true, unreported: null },
-  ...{ refusal: null, lastSent: null, guestHolds: {}, deliveries: [] },
+  ...{ refusal: null, lastSent: null, guestHolds: {}, deliveries: [], timedSends: [] },
   ...changes,
 });
 

@@ -1,4 +1,4 @@
-import { channelsOf, holdingOn, type Channel } from "@bbac/core";
+import { channelsOf, holdingOn, sendKeyOfVersion, type Channel } from "@bbac/core";
 import { asKind, isCancelled } from "../copy/records";
 import type { LocalData } from "../LocalData";
 import type { Pending } from "../outbox/pending";
@@ -19,13 +19,12 @@ export async function send(local: LocalData, api: HostApi, id: string): Promise<
     if (!reservation) return [withoutWish(pending, "deleted")];
     if (isCancelled(record)) return [withoutWish(pending, "cancelled")];
 
-    const channels = channelsOf(reservation);
+    const channels = channelsOf(reservation).filter((it) => !wish.only || it === wish.only);
     const held = (channel: Channel) =>
       holdingOn(channel, reservation, local.property().timeZone).is === "current";
     const needless = !wish.resend && !wish.tried && channels.every(held);
     if (channels.length === 0 || needless) return [{ ...pending, wish: null }];
-    // Two phones that made the same change come to the same key, and so to one message.
-    const key = wish.tried || wish.resend ? wish.key : `${id}/${reservation.version}`;
+    const key = wish.tried || wish.resend ? wish.key : sendKeyOfVersion(reservation);
     attempt = { key, channels };
     return wish.tried ? [] : [{ ...pending, wish: { ...wish, key, tried: true } }];
   });

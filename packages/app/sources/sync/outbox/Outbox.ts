@@ -1,6 +1,6 @@
 import type { ReportFailure } from "../failure";
 import type { HostStorage } from "../storage/HostStorage";
-import { isEmpty, nothingPending, pendingSchema, type Pending } from "./pending";
+import { countUnsynced, isEmpty, nothingPending, pendingSchema, type Pending } from "./pending";
 
 export const OUTBOX_PREFIX = "outbox/";
 
@@ -44,6 +44,10 @@ export class Outbox {
 
   get(target: string): Pending {
     return this.byTarget.get(target) ?? nothingPending(target);
+  }
+
+  countUnsynced(): number {
+    return this.all().reduce((sum, pending) => sum + countUnsynced(pending), 0);
   }
 
   nextOrder(): number {

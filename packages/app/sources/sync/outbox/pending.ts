@@ -1,4 +1,5 @@
 import {
+  channelSchema,
   deliverySchema,
   errorReplySchema,
   handoverSchema,
@@ -52,6 +53,7 @@ export const pendingSchema = z.object({
       changeId: z.string().nullable(),
       /** It goes even if the guest has these details already. */
       resend: z.boolean().default(true),
+      only: channelSchema.optional(),
     })
     .nullable(),
   /** What the host last passed on by hand, until a pull has brought it. */

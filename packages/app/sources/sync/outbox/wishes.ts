@@ -1,4 +1,10 @@
-import { channelsOf, destinationOf, sameGrant, type ReservationFields } from "@bbac/core";
+import {
+  channelsOf,
+  destinationOf,
+  sameGrant,
+  type Channel,
+  type ReservationFields,
+} from "@bbac/core";
 import { asKind, type MaybeRecord } from "../copy/records";
 import { isEdit } from "./intents";
 import type { UnsentReason } from "./notices";
@@ -20,13 +26,14 @@ export const changesMessage = (before: ReservationFields, after: ReservationFiel
 export function wishToSend(
   pending: Pending,
   record: MaybeRecord,
-  { key, resend }: { key: string; resend: boolean },
+  { key, resend, only }: { key: string; resend: boolean; only?: Channel },
 ): Pending {
   const { wish, changes } = pending;
   const changeId = changes.at(-1)?.id ?? null;
   // One that was tried may have gone out already, without those changes.
   if (wish && !(wish.tried && changeId)) {
-    return { ...pending, wish: { ...wish, resend: wish.resend || resend }, sendRefusal: null };
+    const both = { resend: wish.resend || resend, only: wish.only === only ? only : undefined };
+    return { ...pending, wish: { ...wish, ...both }, sendRefusal: null };
   }
   const stored = asKind("reservation", record);
   const typed = changes
@@ -40,7 +47,7 @@ export function wishToSend(
   };
   return {
     ...pending,
-    wish: { key, tried: false, changeId, resend, ...about },
+    wish: { key, tried: false, changeId, resend, only, ...about },
     sendRefusal: null,
     notices: pending.notices.filter(({ lost }) => lost.type !== "message"),
   };

@@ -1,15 +1,10 @@
 import { DAY, isLive, toIso } from "@bbac/core";
+import { seeded } from "@bbac/core/testing";
 import { expect } from "vitest";
 import type { ReservationView } from "../types";
 import { openHouse, ROOM, reservationIn } from "./house";
 import { Witness } from "./Witness";
 import type { Link, Phone } from "./phone";
-
-/** Numbers in [0, 1), from a linear congruential generator. */
-export function seeded(seed: number) {
-  let state = Math.imul(seed, 0x9e3779b1) >>> 0;
-  return () => (state = (Math.imul(state, 1664525) + 1013904223) >>> 0) / 2 ** 32;
-}
 
 /** So few that the two phones often choose the same. */
 const SHARED_CODES = ["482913", "750316"];

@@ -5,7 +5,6 @@ import type { ServerCopy } from "../copy/ServerCopy";
 import type { Kind } from "../kinds";
 import { noticeView } from "../outbox/notices";
 import type { Outbox } from "../outbox/Outbox";
-import { countUnsynced } from "../outbox/pending";
 import type { FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
 import { doubtsOf, keypadView } from "./keypadView";
 import { isDeleted, overlay, type Layers } from "./overlay";
@@ -78,7 +77,7 @@ export class StateBuilder {
         last && sameItems(last.reservations, reservations) ? last.reservations : reservations,
       history: withHistory ? this.history(queuedIds) : null,
       notices: replaceEqualDeep(last?.notices, notices),
-      unsynced: pendings.reduce((sum, pending) => sum + countUnsynced(pending), 0),
+      unsynced: this.outbox.countUnsynced(),
       needsUpdate: unreadable.length > 0,
     };
     return this.last;

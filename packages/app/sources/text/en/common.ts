@@ -13,6 +13,7 @@ export const common = {
   signOut: "Sign out",
   refresh: "Refresh",
   clearSearch: "Clear search",
+  noMatch: "Nothing matches",
   copied: "Copied",
   loading: "Loading",
   failed: "That didn't work",

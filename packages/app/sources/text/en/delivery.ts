@@ -24,6 +24,7 @@ export const delivery = {
     outdated: "Guest lacks the latest details",
     sending: "Waiting to send",
     failed: "Sending failed",
+    timed: "Code goes out before check-in",
     unsent: "Code not sent",
   },
   shared: "Message shared",
@@ -36,6 +37,14 @@ export const delivery = {
   sentBy: (routes: Route[], when: string) => `Sent by ${named(routes)} ${when}`,
   unsentBy: (routes: Route[]) => `Nothing sent by ${named(routes)}`,
   failed: (channel: string) => `${channel} failed`,
+  unanswered: (channel: string) => `${channel} may have arrived`,
+  timed: {
+    planned: (when: string) => `The code goes out ${when}`,
+    afterSync: "If this phone has synced by then.",
+    due: "The code is about to go out",
+    waiting: "The timed message is waiting",
+    because: { held: "A door is on hold. It goes once you release that door." },
+  },
   newDestination: (channel: Channel) => `Nothing sent to the new ${DESTINATIONS[channel]}`,
   wentTo: (channel: Channel, destination: string) =>
     `The last ${ROUTES[channel]} went to ${destination}.`,

@@ -1,4 +1,4 @@
-import type { FailedTry, Fault } from "@bbac/core";
+import { FAILED_TRY_TEXT, FAULT_HELP, FAULT_TEXT } from "@bbac/core";
 
 /** What a door has confirmed or reported. Reservations and keypads both show it. */
 export const doors = {
@@ -33,33 +33,8 @@ export const doors = {
   lifting: (until: string) => `Locked until ${until} – the lift is waiting for the door`,
   liftingHelp: "It ends as soon as the door hears of the lift. If this stays, check its network.",
 
-  fault: {
-    duplicate: "Two controllers use this keypad's pairing",
-    clock: "The door's clock does not know the time",
-    skew: "The door's clock and the server's disagree",
-    unreachable: "The lock is not answering",
-    full: "The lock has no room for another code",
-    storage: "The controller cannot store changes",
-    other: "The controller reports a fault",
-    strike: "The lock did not respond",
-    input: "The keys are not responding",
-  } satisfies Record<Fault, string>,
-  faultHelp: {
-    duplicate:
-      "Its card or folder was copied, so neither can confirm a change. " +
-      "Switch the copy off, then use Replace controller to pair the real one again.",
-    clock:
-      "It refuses every code until it does. Get the server or the door's computer back on the " +
-      "internet, or replace the battery of the door's clock chip.",
-    skew: "Codes may start and stop at the wrong time. Correct whichever of the two is wrong.",
-    unreachable:
-      "No code can be added or taken off. Check the lock's batteries, and the Z-Wave stick.",
-    full: "A guest may be locked out. Delete codes that were added at the lock itself.",
-    storage: "Changes may be lost when it restarts. Free space on its card, or replace the card.",
-    other: "Update the server and this app to see which, or read the controller's own log.",
-    strike: "A right code may not open the door. Check the lock's wiring and power.",
-    input: "Guests cannot type a code. Check the keypad's cable and power.",
-  } satisfies Record<Fault, string>,
+  fault: FAULT_TEXT,
+  faultHelp: FAULT_HELP,
   reported: (help: string, when: string) => `${help} Reported ${when}.`,
 
   oldCode: (door: string) => `Old code may still open ${door}`,
@@ -81,15 +56,6 @@ export const doors = {
   }),
   unknownSchedule: "May still have its codes from before the restore",
 
-  refusedBecause: {
-    clock: "while the keypad did not know the time",
-    locked: "during a lockout",
-    early: "before check-in",
-    expired: "after check-out",
-    revoked: "after it was cancelled",
-    unknown: "with an unknown code",
-    strike: "with the right code, but the lock did not work",
-    mayHaveOpened: "with the right code. The lock did not answer in time, and may have opened",
-  } satisfies Record<FailedTry, string>,
+  refusedBecause: FAILED_TRY_TEXT,
   deleted: "Deleted keypad",
 };

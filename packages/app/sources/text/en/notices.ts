@@ -35,6 +35,7 @@ export const notices = {
     sendSms: "Send by SMS",
     sendEmail: "Send by email",
     byHand: "I'll pass it on",
+    sendBefore: "Send before check-in",
     note: "Note",
   },
   contested: {

@@ -57,6 +57,7 @@ export const reservationForm = {
   byHand: "I'll pass it on",
   byHandHelp: "After saving, tap Share message",
   sendNow: "Send now",
+  sendBefore: (span: string) => `Send ${span} before check-in`,
   note: "Note",
   notePlaceholder: "Only you see this",
   overlap: {

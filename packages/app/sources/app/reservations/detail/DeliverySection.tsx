@@ -26,16 +26,22 @@ export function DeliverySection({ reservation, house }: DetailProps) {
       {guestHolds.byHand && (
         <Row icon="share-outline" title={title(words.lastShared, guestHolds.byHand.at)} />
       )}
-      {deliveries.map(({ id, channel, destination, attemptedAt, state, error }) => (
+      {deliveries.map(({ id, channel, destination, attemptedAt, state, error, mayHaveArrived }) => (
         <Row
           key={id}
           role="listitem"
           icon={channel === "sms" ? "chatbubble-outline" : "mail-outline"}
           title={title(text.reservations.channel[channel], attemptedAt)}
           subtitle={destination}
-          trailing={<Chip label={words.deliveryState[state]} tone={TONES[state]} />}
+          trailing={
+            mayHaveArrived ? (
+              <Chip label={words.mayHaveArrived} tone="warning" />
+            ) : (
+              <Chip label={words.deliveryState[state]} tone={TONES[state]} />
+            )
+          }
         >
-          {error && <StatusLine tone="error" message={error} />}
+          {error && <StatusLine tone={mayHaveArrived ? "warning" : "error"} message={error} />}
         </Row>
       ))}
     </Section>

@@ -1,4 +1,4 @@
-import { channelsOf, holdingOn, isLive, toE164 } from "@bbac/core";
+import { channelsOf, holdingOn, isLive, MINUTE, toE164 } from "@bbac/core";
 import * as Linking from "expo-linking";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
@@ -6,7 +6,8 @@ import { inform } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useEngine } from "@/sync/hooks";
 import { text } from "@/text";
-import { deliveryRemarks, deliveryStateOf } from "../delivery";
+import { deliveryRemarks, deliveryStateOf, onlyFailedChannel } from "../delivery";
+import { describeRecent } from "../house";
 import type { Explained } from "../outdatedRemarks";
 import { ActionTile } from "./ActionTile";
 import type { DetailProps } from "./detailProps";
@@ -18,18 +19,30 @@ const words = text.reservation;
 const dial = (phone: string) =>
   Linking.openURL(`tel:${phone}`).catch(() => inform(words.cannotCall, phone));
 
+/** Why the last send was turned down. The hourly limit is told only while it lasts. */
+function refusalRemarks({ reservation: { sendRefusal }, house }: DetailProps): Explained[] {
+  if (!sendRefusal) return [];
+  const { code, message, retryAt } = sendRefusal;
+  if (code !== "too_many_sends") return [{ tone: "error", message }];
+  const until = retryAt ? Math.ceil(Date.parse(retryAt) / MINUTE) * MINUTE : 0;
+  if (until <= house.now) return [];
+  return [{ tone: "error", message, why: words.sendAgainAt(describeRecent(until, house)) }];
+}
+
 /** The ways to reach the guest, and under them what has reached the guest so far. */
 export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGreen: boolean }) {
   const { reservation, house } = detail;
   const engine = useEngine();
-  const send = useTask(() => engine.requestSend(reservation.id));
+  const only = onlyFailedChannel(reservation, house);
+  const send = useTask(() => engine.requestSend(reservation.id, only));
   const share = useShare(detail);
 
   const phone = toE164(reservation.guest.phone ?? "", null);
   const mayTell = isLive(reservation, house.now) && reservation.syncState !== "failed";
   if (!mayTell && !phone) return null;
 
-  const { sendQueued, sendRefusal, deliveries } = reservation;
+  const { sendQueued, deliveries } = reservation;
+  const [sendRefusal] = refusalRemarks(detail);
   const hasChannel = channelsOf(reservation).length > 0;
   const state = deliveryStateOf(reservation, house);
   const lacking = state !== "sent" && state !== "sending";
@@ -39,9 +52,12 @@ export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGre
       (it) => holdingOn(it, reservation, house.timeZone).is !== "current",
     );
   const remarks: Explained[] = [
-    ...(sendRefusal ? [{ tone: "error" as const, message: sendRefusal.message }] : []),
+    ...(sendRefusal ? [sendRefusal] : []),
     ...(share.copied ? [{ tone: "neutral" as const, message: words.copied }] : []),
     ...deliveryRemarks(reservation, house),
+    ...(only && !sendRefusal
+      ? [{ tone: "neutral" as const, message: words.resendsOnly[only] }]
+      : []),
   ];
 
   return (

@@ -26,6 +26,7 @@ import {
 } from "./reservationDates";
 import { doorsFor, type DoorChoice } from "./reservationDoors";
 import { ALL_ROUTES, canReach, switchesFor, type RouteChoice } from "./reservationRoutes";
+import { sendBeforeMinutesFor, TWO_DAYS_BEFORE, type TimedChoice } from "./timedSending";
 
 /** What the host typed and chose. `readDraft` works out the rest. */
 export interface Draft {
@@ -39,6 +40,7 @@ export interface Draft {
   routes: RouteChoice;
   note: string;
   sendNow: boolean;
+  timed: TimedChoice;
 }
 
 export interface Start {
@@ -70,11 +72,12 @@ export function newDraft(property: PropertyFields, house: House, start: Start = 
     routes: earlier ? routesAsIn(earlier) : { sendSms, sendEmail, byHand: false, following: [] },
     note: "",
     sendNow: true,
+    timed: TWO_DAYS_BEFORE,
   };
 }
 
 export function draftOf(reservation: ReservationView, house: House): Draft {
-  const { guest, keypadId, extraKeypadIds, accessCode, note } = reservation;
+  const { guest, keypadId, extraKeypadIds, accessCode, sendBeforeMinutes, note } = reservation;
   const checkIn = edgeAt(startOf(reservation), house.timeZone);
   return {
     guest,
@@ -84,6 +87,10 @@ export function draftOf(reservation: ReservationView, house: House): Draft {
     routes: routesAsIn(reservation),
     note,
     sendNow: reservation.sendQueued,
+    timed: {
+      minutes: sendBeforeMinutes ?? TWO_DAYS_BEFORE.minutes,
+      on: sendBeforeMinutes !== null,
+    },
   };
 }
 
@@ -116,10 +123,10 @@ export function readDraft(
   const doors = doorsFor(draft.doors, { id, ...instants }, house);
   // A keypad that has been deleted has no length, and is refused.
   const codeLength = keypadOf(doors.keypadId, house)?.codeLength ?? 0;
+  const stay = { ...guestAndSwitches(draft, country), ...instants, ...doors };
   const fields = {
-    ...guestAndSwitches(draft, country),
-    ...instants,
-    ...doors,
+    ...stay,
+    sendBeforeMinutes: sendBeforeMinutesFor(draft, stay, house.now),
     accessCode: tidyCode(draft.codes[codeLength] ?? ""),
     note: draft.note.trim(),
   };

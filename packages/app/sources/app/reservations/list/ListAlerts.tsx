@@ -8,6 +8,7 @@ import { OutOfTouchAlerts } from "../../doors/OutOfTouchAlerts";
 import { RestoreAlert } from "../../doors/RestoreAlert";
 import { TroubleAlerts } from "../../doors/TroubleAlerts";
 import { EntrancesAlert } from "../../keypads/EntrancesAlert";
+import { ZoneAlert } from "../../settings/ZoneAlert";
 import { allDoors, type House } from "../house";
 
 /** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
@@ -21,6 +22,7 @@ export function ListAlerts({ house }: { house: House }) {
       {allDoors(house).map((door) => (
         <DoorCallouts key={door.id} door={door} remarks={retiredRemarks(door)} />
       ))}
+      <ZoneAlert />
       <EntrancesAlert house={house} />
       {/* Makes the gap follow the last alert too. */}
       <View />

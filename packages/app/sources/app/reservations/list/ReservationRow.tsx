@@ -19,6 +19,7 @@ const DELIVERY_ICONS: Record<DeliveryState, { name: IconName; ink: Ink }> = {
   outdated: { name: "paper-plane-outline", ink: "warning" },
   sending: { name: "hourglass-outline", ink: "waiting" },
   failed: { name: "close-circle-outline", ink: "error" },
+  timed: { name: "alarm-outline", ink: "waiting" },
   unsent: { name: "paper-plane-outline", ink: "secondary" },
 };
 

@@ -1,5 +1,4 @@
-import { doorsOf } from "@bbac/core";
-import { foldedWords } from "@/contacts/fold";
+import { doorsOf, foldedWords } from "@bbac/core";
 import { createSearch } from "@/contacts/search";
 import type { KeypadView, ReservationView } from "@/sync/types";
 
