@@ -27,6 +27,7 @@ const SERVER_FOLDERS = [
   "auth",
   "reservations",
   "staff",
+  "calendars",
   "delivery",
   "doors",
   "keypads",

@@ -1,4 +1,4 @@
-import { holdingsOf, roomsOf, doubleBookings } from "@bbac/core";
+import { doubleBookings, holdingsOf, proposalsIn, roomsOf } from "@bbac/core";
 import { expect, it, onTestFinished } from "vitest";
 import { runBbac, signIn, startDemo } from "../testing";
 import { expectMistake } from "./testing/mistakes";
@@ -36,6 +36,8 @@ it("fills the demo once with a lived-in house, whose doors work after a restart 
 
   const again = await openDemo({ dataDir: demo.dataDir, args: ["--sample"] });
   expect(again.reservations).toHaveLength(reservations.length);
+  expect(again.calendars).toMatchObject([{ name: "Sample feed", error: null }]);
+  expect(proposalsIn({ ...again, now: Date.now(), timeZone: property.timeZone })).toHaveLength(2);
   expect(again.keypads.filter((it) => it.retiredMayOpen)).toEqual([]);
   const family = reservations.find((it) => roomsOf(it, keypads).length === 2);
   const typeAt = async (name, { accessCode } = family) =>

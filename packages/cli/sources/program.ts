@@ -68,6 +68,7 @@ program
   .option("--tls-cert <F>", "the certificate chain, as a PEM file", filled)
   .option("--tls-key <F>", "its private key, as a PEM file", filled)
   .option("--behind-proxy", "a proxy in front of this server does the TLS", false)
+  .option("--private-calendars", "also read calendars on private addresses and plain HTTP", false)
   .addOption(rtc())
   .addHelpText(
     "after",

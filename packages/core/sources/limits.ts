@@ -6,6 +6,7 @@ export const LIMITS = {
   doorsPerReservation: 10,
   reservationDays: 60,
   staffCodes: 100,
+  calendarsPerRoom: 10,
   sendsPerHour: 5,
   sendBeforeDays: 365,
   alertsPerHour: 10,

@@ -43,6 +43,8 @@ export const REFUSAL_TEXT = {
   no_doors: "Choose at least one door",
   days_order: "The last day can't be before the first",
   no_hours_in_days: "None of these hours falls between the first and the last day",
+  calendar_repeated: "This room already has that calendar",
+  too_many_calendars: `A room can have at most ${LIMITS.calendarsPerRoom} calendars`,
   too_many_staff_codes: `A property can have at most ${LIMITS.staffCodes} staff codes`,
 } as const;
 

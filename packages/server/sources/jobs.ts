@@ -1,4 +1,5 @@
 import { alerts } from "./alerts/watch";
+import { calendarFetches } from "./calendars/refresh";
 import { SEND_TIMEOUT } from "./delivery/attempt";
 import { interruptedSends } from "./delivery/interrupted";
 import { timedMessages } from "./delivery/timed";
@@ -10,6 +11,7 @@ import { staffRenewals } from "./staff/renewals";
 export const timedJobs = (services: Services): Job[] => [
   interruptedSends(2 * SEND_TIMEOUT),
   staffRenewals,
+  calendarFetches(services),
   timedMessages(services),
   alerts(services),
 ];

@@ -13,6 +13,8 @@ const NAMED_SCHEMAS = {
   Guest: core.guestSchema,
   Reservation: core.reservationSchema,
   Delivery: core.deliverySchema,
+  Calendar: core.calendarSchema,
+  CalendarEvent: core.calendarEventSchema,
   Schedule: core.scheduleSchema,
   DoorEvent: core.doorEventSchema,
   Id: core.idSchema,

@@ -1,16 +1,18 @@
+import { randomUUID } from "node:crypto";
 import { errorReplySchema } from "@bbac/core";
 import fc from "fast-check";
-import { randomUUID } from "node:crypto";
 import { expect, test } from "vitest";
 import { openApiDocument } from ".";
 import { onBothDatabases } from "./testing/databases";
+import { feedOf, startFeedServer } from "./testing/feeds";
 import { INES, ok, outboxItem, outcome } from "./testing/host";
 import { openHouse, signInAt } from "./testing/house";
+import { closedAfterTest } from "./testing/scratch";
 
 const OPEN = ["GET /health", "POST /auth/session", "POST /pairing"];
 
 /** A well-formed call of every route, aimed at these records. */
-function everyCall(room, reservation, staffCode) {
+function everyCall(room, reservation, staffCode, calendar = {}, calendarEvent = {}) {
   const keypad = `/keypads/${room.id}`;
   const schedule = `/schedule/${room.serial}`;
   const event = {
@@ -58,6 +60,11 @@ function everyCall(room, reservation, staffCode) {
     ],
     "PUT /staff-codes/{id}": [`/staff-codes/${staffCode.id}`, staffCode],
     "DELETE /staff-codes/{id}": [`/staff-codes/${staffCode.id}?version=1`],
+    "POST /calendars/{id}/refresh": [`/calendars/${calendar.id}/refresh`],
+    // With no address, so that no changed one is ever stored and fetched.
+    "PUT /calendars/{id}": [`/calendars/${calendar.id}`, { ...calendar, url: "" }],
+    "PUT /calendar-events/{id}": [`/calendar-events/${calendarEvent.id}`, calendarEvent],
+    "DELETE /calendars/{id}": [`/calendars/${calendar.id}?version=1`],
     "GET /channels": ["/channels"],
     "POST /channels/{channel}/test": ["/channels/email/test"],
     "GET /schedule/{serial}": [schedule],
@@ -130,8 +137,14 @@ function damaged(body) {
 
 onBothDatabases((newStorage) => {
   async function busyHouse() {
-    const house = await openHouse(newStorage);
+    const house = await openHouse(newStorage, { privateCalendars: true });
     const reservation = await house.book(house.room);
+    const feeds = closedAfterTest(await startFeedServer());
+    const url = feeds.serve("a", feedOf([{ uid: "a", from: "2027-07-01", until: "2027-07-02" }]));
+    const path = `/calendars/${randomUUID()}`;
+    await house.call("PUT", path, { version: 0, name: "Feed", keypadId: house.room.id, url });
+    const calendar = await ok(house.call("POST", `${path}/refresh`));
+    const [calendarEvent] = (await house.sync()).calendarEvents;
     const staffCode = await house.addStaffCode([house.room], { validUntil: "2027-12-31" });
     const door = await house.pair(house.room);
     await door.catchUp();
@@ -141,7 +154,7 @@ onBothDatabases((newStorage) => {
       reservation,
       door,
       state,
-      calls: everyCall(house.room, reservation, staffCode),
+      calls: everyCall(house.room, reservation, staffCode, calendar, calendarEvent),
     };
   }
 

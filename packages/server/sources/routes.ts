@@ -1,13 +1,14 @@
 import { signInRoute, signOutRoute } from "./auth/routes";
 import { requireHost } from "./auth/sessions";
+import { calendarRoutes } from "./calendars/routes";
 import { deliveryRoutes } from "./delivery/routes";
 import { controllerRoutes, doorRoutes } from "./doors/routes";
+import { scheduleReadRoute, scheduleWriteRoutes } from "./doors/scheduleRoutes";
 import { healthRoute } from "./health";
 import type { Api } from "./http/api";
 import { keypadRoutes } from "./keypads/routes";
 import { propertyRoutes } from "./property/routes";
 import { reservationRoutes } from "./reservations/routes";
-import { scheduleReadRoute, scheduleWriteRoutes } from "./doors/scheduleRoutes";
 import type { Services } from "./services";
 import { staffCodeRoutes } from "./staff/routes";
 import { syncRoutes } from "./sync/routes";
@@ -33,6 +34,7 @@ export async function registerRoutes(app: Api, services: Services): Promise<void
       doorRoutes(hostsOnly, store);
       reservationRoutes(hostsOnly, store);
       staffCodeRoutes(hostsOnly, store);
+      calendarRoutes(hostsOnly, services);
       deliveryRoutes(hostsOnly, services);
       scheduleWriteRoutes(hostsOnly, store);
     });

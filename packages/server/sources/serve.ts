@@ -1,7 +1,8 @@
-import { SECOND } from "@bbac/core";
-import type { FastifyInstance } from "fastify";
 import { setMaxListeners } from "node:events";
 import type { AddressInfo } from "node:net";
+import { SECOND } from "@bbac/core";
+import type { FastifyInstance } from "fastify";
+import { PRIVATE_TOO, PUBLIC_ONLY } from "./calendars/download";
 import type { Database } from "./database/database";
 import type { DataOptions } from "./database/open";
 import { everyQueuedSend } from "./delivery/interrupted";
@@ -23,6 +24,8 @@ export interface ServeOptions extends HttpOptions, Partial<DataOptions> {
   now?: () => number;
   /** Whether doors may set their time by `now`. By default they always may. */
   timeIsTrusted?: () => boolean;
+  /** Calendars may be on private and loopback addresses, and on plain HTTP. */
+  privateCalendars?: boolean;
   /** Timed work is done only when `runPass` is called. */
   passesByHand?: boolean;
   /** Adds routes, which need no credential, or hooks. */
@@ -55,7 +58,7 @@ export async function serve(
   );
   const closing = new AbortController();
   const givingUp = new AbortController();
-  setMaxListeners(0, givingUp.signal);
+  setMaxListeners(0, closing.signal, givingUp.signal);
 
   app.addHook("onSend", (_request, reply, _payload, done) => {
     // A connection that stayed open would hold up the shutdown.
@@ -68,6 +71,7 @@ export async function serve(
     store,
     senders,
     timeIsTrusted: options.timeIsTrusted ?? (() => true),
+    reach: options.privateCalendars ? PRIVATE_TOO : PUBLIC_ONLY,
     health,
     writeFailed(error) {
       health.doubt();

@@ -15,6 +15,7 @@ interface ServeOptions {
   tlsCert?: string;
   tlsKey?: string;
   behindProxy: boolean;
+  privateCalendars: boolean;
   rtc: boolean;
 }
 
@@ -44,6 +45,7 @@ export async function serve(options: ServeOptions): Promise<void> {
     port: options.port,
     tls: readTls(options),
     behindProxy: options.behindProxy,
+    privateCalendars: options.privateCalendars,
     env: process.env,
     webRoot: WEB_ROOT,
     now: time.now,

@@ -131,6 +131,7 @@ export const reservationFieldsSchema = grantFieldsSchema.extend({
   sendEmail: z.boolean(),
   byHand: z.boolean().default(false).describe("The host passes the code on"),
   sendBeforeMinutes: sendBeforeSchema.default(null),
+  calendarEventId: idSchema.nullable().default(null).describe("The event that it comes from"),
   note: textSchema,
 });
 export type ReservationFields = z.infer<typeof reservationFieldsSchema>;

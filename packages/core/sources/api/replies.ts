@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { logLineSchema } from "../protocol/doorEvents";
+import { calendarEventSchema, calendarSchema } from "./calendars";
 import {
   deliverySchema,
   doorDoubtsSchema,
@@ -41,8 +42,15 @@ export const syncPageSchema = z.object({
   formerStaffCodes: z
     .array(formerStaffCodeSchema)
     .describe("Offer none of these as a new code for 90 days after it ended"),
+  calendars: z.array(calendarSchema),
+  calendarEvents: z.array(calendarEventSchema),
   deleted: z
-    .array(z.object({ kind: z.enum(["keypad", "reservation", "staffCode"]), id: idSchema }))
+    .array(
+      z.object({
+        kind: z.enum(["keypad", "reservation", "staffCode", "calendar", "calendarEvent"]),
+        id: idSchema,
+      }),
+    )
     .describe("A reservation takes its guest and deliveries with it"),
 });
 export type SyncPage = z.infer<typeof syncPageSchema>;

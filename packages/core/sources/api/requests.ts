@@ -50,6 +50,7 @@ export const reservationWriteSchema = reservationFieldsSchema
     guest: guestFieldsSchema.partial({ phone: true, email: true, contactId: true }),
     byHand: z.boolean().optional().describe("The host passes the code on"),
     sendBeforeMinutes: sendBeforeSchema.optional(),
+    calendarEventId: idSchema.nullish().describe("Null, like an unknown id, undoes no tie"),
     savedAt: instantSchema.optional(),
   });
 export type ReservationWrite = z.infer<typeof reservationWriteSchema>;
@@ -76,6 +77,9 @@ export const outboxOpSchema = z.enum([
   "reservation.shared",
   "staffCode.put",
   "staffCode.delete",
+  "calendar.put",
+  "calendar.delete",
+  "calendarEvent.put",
 ]);
 export type OutboxOp = z.infer<typeof outboxOpSchema>;
 

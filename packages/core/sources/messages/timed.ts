@@ -1,10 +1,15 @@
+import type { CalendarEvent } from "../api/calendars";
 import type { Keypad, Reservation, TimedSend } from "../api/records";
+import { changedEvents } from "../calendars/changes";
 import { channelsOf } from "../guests/destinations";
 import { doorsOf, isLive, startOf } from "../reservations/basics";
 import { MINUTE } from "../time/durations";
 
 type TimedReservation = Pick<
   Reservation,
+  | "id"
+  | "accessCode"
+  | "calendarEventId"
   | "keypadId"
   | "extraKeypadIds"
   | "checkInAt"
@@ -16,7 +21,13 @@ type TimedReservation = Pick<
   | "timedSends"
 >;
 
-type Doors = readonly Pick<Keypad, "id" | "held">[];
+interface Around {
+  keypads: readonly Pick<Keypad, "id" | "held">[];
+  /** Must include those that are tied to the reservation. */
+  calendarEvents: readonly CalendarEvent[];
+  now: number;
+  timeZone: string;
+}
 
 /** Why a timed message does not go, even when its moment has come. The first that applies is given. */
 const WAITS = [
@@ -26,8 +37,13 @@ const WAITS = [
   },
   {
     because: "held",
-    applies: (reservation: TimedReservation, keypads: Doors) =>
+    applies: (reservation: TimedReservation, { keypads }: Around) =>
       keypads.some(({ id, held }) => held && doorsOf(reservation).includes(id)),
+  },
+  {
+    because: "calendar",
+    applies: (reservation: TimedReservation, around: Around) =>
+      changedEvents(reservation, around.calendarEvents, around).length > 0,
   },
 ] as const;
 
@@ -52,18 +68,15 @@ export const timedMoment = (checkIn: number, sendBeforeMinutes: number): number 
   checkIn - sendBeforeMinutes * MINUTE;
 
 /** When the timed message for the present check-in goes, why it waits, or what became of it. */
-export function timedMessageOf(
-  reservation: TimedReservation,
-  keypads: Doors,
-  now: number,
-): TimedMessage {
+export function timedMessageOf(reservation: TimedReservation, around: Around): TimedMessage {
+  const { now } = around;
   const checkIn = startOf(reservation);
   const done = reservation.timedSends.find(({ checkInAt }) => Date.parse(checkInAt) === checkIn);
   if (done) return { is: done.outcome, at: Date.parse(done.at) };
   if (reservation.sendBeforeMinutes === null || !isLive(reservation, now)) return { is: "none" };
 
   const at = timedMoment(checkIn, reservation.sendBeforeMinutes);
-  const wait = WAITS.find(({ applies }) => applies(reservation, keypads));
+  const wait = WAITS.find(({ applies }) => applies(reservation, around));
   if (wait) return { is: "waiting", at, because: wait.because };
   return { is: at > now ? "planned" : "due", at };
 }

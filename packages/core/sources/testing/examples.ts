@@ -26,6 +26,7 @@ export const reservation = (
   sendEmail: true,
   byHand: false,
   sendBeforeMinutes: null,
+  calendarEventId: null,
   note: "",
   ...changes,
 });

@@ -49,6 +49,14 @@ export function instantsAt(wall: WallClock, timeZone: string): number[] {
     .sort((a, b) => a - b);
 }
 
+/** For a time that no one can be asked about: the first instant, or an hour on if it is skipped. */
+export function instantNear(wall: WallClock, timeZone: string): number {
+  const reading = wallAsUtc(wall);
+  return (
+    instantsAt(wall, timeZone)[0] ?? reading + zoneNamed(timeZone).utcOffset(reading - DAY) * MINUTE
+  );
+}
+
 /** The times at which the clocks show one of the readings, which are as `wallAsUtc` gives them. */
 export function whileClocksShow(readings: readonly Window[], timeZone: string): Window[] {
   const { untils, offsets } = zoneNamed(timeZone);

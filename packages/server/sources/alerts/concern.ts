@@ -1,10 +1,12 @@
 import {
   formatWallClock,
   wallClockAt,
+  type CalendarEvent,
   type DoorDoubts,
   type Keypad,
   type Reservation,
 } from "@bbac/core";
+import type { CalendarRow } from "../database/calendarTables";
 import type { DeliveryRow } from "../database/tables";
 
 /** Something that the host should hear of, now or once it has lasted. */
@@ -31,12 +33,16 @@ export interface Situation {
   /** When this server began. No door could be heard before that. */
   startedAt: number;
   timeZone: string;
+  defaultCheckIn: string;
   keypads: Keypad[];
   formerKeypads: (DoorDoubts & { id: string; name: string })[];
-  /** Those that are near, were lately refused, or whose timed message failed. */
+  /** Those that are near, were lately refused, have had a timed message, or are tied to an event. */
   reservations: Reservation[];
   /** Of those reservations, newest first. */
   deliveries: DeliveryRow[];
+  calendars: CalendarRow[];
+  /** Those that are near, or tied to a reservation. */
+  calendarEvents: CalendarEvent[];
 }
 
 /** "15:00", or "Thu 10 Jun 15:00" on another day. */

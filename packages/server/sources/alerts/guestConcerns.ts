@@ -74,7 +74,7 @@ function timedFailure(reservation: Reservation, situation: Situation): Concern[]
 
 /** A message that is on its way, or that has failed and been told of, is no news here. */
 function lacksCode(reservation: Reservation, situation: Situation): boolean {
-  const { keypads, now, timeZone } = situation;
+  const { timeZone } = situation;
   const hasIt = (Object.keys(reservation.guestHolds) as Route[]).some((route) => {
     const holding = holdingOn(route, reservation, timeZone);
     return (
@@ -83,7 +83,7 @@ function lacksCode(reservation: Reservation, situation: Situation): boolean {
     );
   });
   const coming =
-    ["planned", "due"].includes(timedMessageOf(reservation, keypads, now).is) ||
+    ["planned", "due"].includes(timedMessageOf(reservation, situation).is) ||
     deliveriesOf(reservation, situation).some(({ state }) => state === "queued");
   // The host is most likely telling it to a guest who stands in front of them.
   const walkIn =

@@ -1,18 +1,26 @@
-import { DAY } from "@bbac/core";
+import { DAY, wallClockAt } from "@bbac/core";
 import { toFormerKeypad, toKeypad } from "../keypads/present";
 import { toProperty } from "../property/property";
 import { reservationsOf, toReservation } from "../reservations/rows";
+import { calendarsOf, eventsOf, toEvent } from "../store/calendarRows";
 import { keypadsOf } from "../store/keypadRows";
 import type { Transaction } from "../store/store";
 import type { Situation } from "./concern";
 import { REFUSAL_MATTERS } from "./guestConcerns";
-import { LONGEST_REST } from "./review";
 
 export async function readSituation(
   transaction: Transaction,
   startedAt: number,
 ): Promise<Situation> {
   const { db, propertyId, now } = transaction;
+  const { timeZone, defaultCheckIn } = toProperty(transaction.property);
+  const soon = now + 4 * DAY;
+  const events = eventsOf(transaction).where((row) =>
+    row.or([
+      row("startDate", "<", wallClockAt(soon - DAY, timeZone).date),
+      row("reservationId", "is not", null),
+    ]),
+  );
   const keypads = await keypadsOf(transaction).orderBy("name").execute();
   const deleted = await db
     .selectFrom("tombstones")
@@ -24,7 +32,8 @@ export async function readSituation(
     .where("checkOutAt", ">", now - 7 * DAY)
     .where((row) =>
       row.or([
-        row("checkInAt", "<=", now + DAY + LONGEST_REST),
+        row("checkInAt", "<=", soon),
+        row("id", "in", events.clearSelect().select("reservationId")),
         row("refusedAt", ">", now - REFUSAL_MATTERS),
         row("timedSends", "!=", "[]"),
       ]),
@@ -33,7 +42,10 @@ export async function readSituation(
   return {
     now,
     startedAt,
-    timeZone: toProperty(transaction.property).timeZone,
+    timeZone,
+    defaultCheckIn,
+    calendars: await calendarsOf(transaction).execute(),
+    calendarEvents: (await events.execute()).map(toEvent),
     keypads: await Promise.all(keypads.map((row) => toKeypad(transaction, row))),
     formerKeypads: await Promise.all(deleted.map((row) => toFormerKeypad(transaction, row))),
     reservations: reservations.map((row) => toReservation(row, now)),

@@ -1,11 +1,12 @@
-import { channelsOf } from "@bbac/core";
 import { randomUUID } from "node:crypto";
+import { channelsOf } from "@bbac/core";
 import { attempt, type SendServices } from "../delivery/attempt";
 import { letterToHost } from "../delivery/hostLetter";
 import { toProperty } from "../property/property";
 import type { FollowUp, Job } from "../runner/job";
 import { isInTheFuture } from "../store/futureTime";
 import type { Transaction } from "../store/store";
+import { calendarConcerns } from "./calendarConcerns";
 import { doorConcerns } from "./doorConcerns";
 import { guestConcerns } from "./guestConcerns";
 import {
@@ -86,7 +87,9 @@ export function alerts(services: SendServices): Job {
       const channels = wanted.filter((channel) => services.senders[channel]);
 
       const situation = await readSituation(transaction, startedAt);
-      const concerns = [doorConcerns, guestConcerns].flatMap((of) => of(situation));
+      const concerns = [doorConcerns, guestConcerns, calendarConcerns].flatMap((of) =>
+        of(situation),
+      );
       const moment = { now, channels, id: randomUUID() };
       const { memory, alert, lookAgainAt } = review(await recall(transaction), concerns, moment);
 

@@ -1,4 +1,4 @@
-import type { OutboxOp } from "@bbac/core";
+import type { OutboxOp, SyncPage } from "@bbac/core";
 
 type KindWith<Op, Verb extends string> = Op extends `${infer Kind}.${Verb}` ? Kind : never;
 
@@ -6,7 +6,7 @@ type KindWith<Op, Verb extends string> = Op extends `${infer Kind}.${Verb}` ? Ki
 export type RecordKind = KindWith<OutboxOp, string>;
 
 /** The kinds that leave a tombstone. */
-export type DeletableKind = KindWith<OutboxOp, "delete">;
+export type DeletableKind = SyncPage["deleted"][number]["kind"];
 
 /** How an outbox item ended. It keeps no copy of the record, so no guest outlives their reservation. */
 export interface ReceiptRow {

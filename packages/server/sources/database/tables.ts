@@ -1,5 +1,6 @@
 import type { Channel, Delivery, FailedTry, KeypadKind } from "@bbac/core";
 import type { Kysely } from "kysely";
+import type { CalendarEventRow, CalendarRow } from "./calendarTables";
 import type { FormerStaffCodeRow, StaffCodeRow } from "./staffTables";
 import type { DeletableKind, ReceiptRow } from "./syncTables";
 
@@ -120,6 +121,7 @@ export interface ReservationRow {
   sendAt: number | null;
   /** JSON array of `TimedSend`. */
   timedSends: string;
+  calendarEventId: string | null;
   note: string;
   cancelled: number;
   version: number;
@@ -203,6 +205,8 @@ export interface Tables {
   reservations: ReservationRow;
   staffCodes: StaffCodeRow;
   formerStaffCodes: FormerStaffCodeRow;
+  calendars: CalendarRow;
+  calendarEvents: CalendarEventRow;
   entries: EntryRow;
   /** Entries that were replaced or removed, for as long as their door may still hold them. */
   formerEntries: FormerEntryRow;

@@ -2,8 +2,9 @@ import { Socket } from "node:net";
 import { isLoopback, tidyLine } from "@bbac/core";
 import { createTransport } from "nodemailer";
 import type { Environment } from "../database/open";
+import { whyUnconnected } from "../http/unconnected";
 import { redactReason } from "./redact";
-import { NoAnswer, parseAddress, SendFailure, whyUnconnected, type Sender } from "./sender";
+import { NoAnswer, parseAddress, SendFailure, type Sender } from "./sender";
 
 interface SmtpError extends Error {
   code?: string;

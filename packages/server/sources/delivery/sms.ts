@@ -1,7 +1,8 @@
 import { fillTemplate } from "@bbac/core";
 import type { Environment } from "../database/open";
+import { whyUnconnected } from "../http/unconnected";
 import { redactReason } from "./redact";
-import { NoAnswer, SendFailure, whyUnconnected, type Letter, type Sender } from "./sender";
+import { NoAnswer, SendFailure, type Letter, type Sender } from "./sender";
 import { readSmsSettings, type Json, type SmsSettings } from "./smsSettings";
 
 const MAX_REPLY_BYTES = 64 * 1024;

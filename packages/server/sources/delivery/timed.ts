@@ -2,8 +2,10 @@ import { channelsOf, sendKeyOfVersion, timedMessageOf, toIso, type TimedSend } f
 import { findReservation, toReservation, updateReservation } from "../reservations/rows";
 import type { Job } from "../runner/job";
 import { digest } from "../secrets";
+import { eventsTiedTo } from "../store/calendarRows";
 import { isInTheFuture } from "../store/futureTime";
 import { keypadsOf } from "../store/keypadRows";
+import { readSettings } from "../store/settings";
 import type { Snapshot } from "../store/store";
 import type { SendServices } from "./attempt";
 import { nextAllowed } from "./hourlyLimit";
@@ -19,7 +21,12 @@ async function decide(snapshot: Snapshot, id: string) {
   const reservation = toReservation(row, now);
   const keypads = await keypadsOf(snapshot).execute();
   const doors = keypads.map((keypad) => ({ id: keypad.id, held: keypad.held === 1 }));
-  const timed = timedMessageOf(reservation, doors, now);
+  const timed = timedMessageOf(reservation, {
+    keypads: doors,
+    calendarEvents: await eventsTiedTo(snapshot, id),
+    now,
+    timeZone: (await readSettings(snapshot)).timeZone,
+  });
   if (timed.is === "planned" || timed.is === "waiting") return null;
   if (timed.is !== "due") return { row };
 

@@ -8,6 +8,7 @@ import {
   type KeypadFields,
   type KeypadPut,
 } from "@bbac/core";
+import { deleteCalendarsOf } from "../calendars/writes";
 import type { KeypadRow } from "../database/tables";
 import { NO_CONTROLLER } from "../doors/controllers";
 import { retireController } from "../doors/retired";
@@ -15,12 +16,12 @@ import { conflict, enforce } from "../http/errors";
 import { hasLiveGrants } from "../schedule/entries";
 import { changesSchedule } from "../schedule/labels";
 import { firstRevision, reviseSchedule } from "../schedule/revisions";
-import { staffCodesOn, toStaffCode } from "../store/staffRows";
 import { takeOffStaffCodes } from "../staff/writes";
+import { findKeypad, findKeypadBySerial, updateKeypad } from "../store/keypadRows";
+import { staffCodesOn, toStaffCode } from "../store/staffRows";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { toKeypad } from "./present";
-import { findKeypad, findKeypadBySerial, updateKeypad } from "../store/keypadRows";
 
 async function keypadAtVersion(
   transaction: Transaction,
@@ -115,6 +116,7 @@ export async function deleteKeypad(
   const staffCodes = (await staffCodesOn(transaction, id)).map(toStaffCode);
   enforce(checkKeypadDelete(id, await hasLiveGrants(transaction, id, "reservations"), staffCodes));
   await takeOffStaffCodes(transaction, id);
+  await deleteCalendarsOf(transaction, id);
   await retireController(transaction, keypad);
   await db
     .deleteFrom("keypads")

@@ -53,6 +53,7 @@ export function toReservation(row: ReservationRow, now: number): Reservation {
     byHand: row.byHand === 1,
     sendBeforeMinutes: row.sendBeforeMinutes,
     timedSends: JSON.parse(row.timedSends) as Reservation["timedSends"],
+    calendarEventId: row.calendarEventId,
     note: row.note,
     status: statusAt({ ...grant, status: row.cancelled ? "cancelled" : "scheduled" }, now),
     syncState: "synced",

@@ -1,3 +1,4 @@
+import { randomUUID } from "node:crypto";
 import {
   checkCancel,
   checkDelete,
@@ -15,7 +16,6 @@ import {
   type ReservationFields,
   type ReservationWrite,
 } from "@bbac/core";
-import { randomUUID } from "node:crypto";
 import type { ReservationRow } from "../database/tables";
 import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
@@ -26,6 +26,7 @@ import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { storedGrantOf } from "./grants";
 import { findReservation, toReservation, updateReservation } from "./rows";
+import { eraseEventsOf, tieStay } from "./ties";
 
 const cancelMark = reservationCancelSchema.pick({ status: true });
 
@@ -50,6 +51,7 @@ async function reservationAtVersion(
 const merged = (input: ReservationWrite, previous: Reservation | null): ReservationFields => ({
   ...(previous ?? { extraKeypadIds: [], byHand: false, sendBeforeMinutes: null, note: "" }),
   ...input,
+  calendarEventId: input.calendarEventId ?? previous?.calendarEventId ?? null,
   guest: tidyGuest(
     { phone: null, email: null, contactId: null, ...previous?.guest, ...input.guest },
     null,
@@ -100,6 +102,7 @@ async function checkedColumns(
     sendBeforeMinutes,
     sendAt:
       sendBeforeMinutes === null ? null : timedMoment(startOf(reservation), sendBeforeMinutes),
+    calendarEventId: reservation.calendarEventId,
     note: reservation.note,
   };
 }
@@ -154,7 +157,7 @@ export async function putReservation(
       ? await createReservation(transaction, id, input)
       : await changeReservation(transaction, id, input);
   await storeGrant(transaction, storedGrantOf(stored));
-  return toReservation(stored, transaction.now);
+  return toReservation(await tieStay(transaction, stored), transaction.now);
 }
 
 export async function deleteReservation(transaction: Transaction, id: string, version: number) {
@@ -162,6 +165,7 @@ export async function deleteReservation(transaction: Transaction, id: string, ve
   const reservation = await reservationAtVersion(transaction, id, version);
   enforce(checkDelete(toReservation(reservation, now), now));
   await deleteGrant(transaction, id);
+  await eraseEventsOf(transaction, id);
   await db
     .deleteFrom("reservations")
     .where((row) => row.and({ propertyId, id }))

@@ -1,4 +1,5 @@
 import type { Grant } from "@bbac/core";
+import { inBatches } from "../database/batches";
 import type { EntryRow, KeypadRow } from "../database/tables";
 import type { Transaction } from "../store/store";
 
@@ -11,14 +12,6 @@ export interface EntryChange {
   removed: EntryRow[];
   added: WantedEntry[];
 }
-
-/** Few enough that the database keeps few shapes of statement. */
-const ROWS_A_STATEMENT = 25;
-
-const inBatches = <Row>(rows: Row[]): Row[][] =>
-  Array.from({ length: Math.ceil(rows.length / ROWS_A_STATEMENT) }, (_, index) =>
-    rows.slice(index * ROWS_A_STATEMENT, (index + 1) * ROWS_A_STATEMENT),
-  );
 
 export const entriesFor = (grant: StoredGrant, keypadId: string): WantedEntry[] =>
   (grant.keypadIds.includes(keypadId) ? grant.windows : []).map(({ from, until }) => ({

@@ -1,4 +1,6 @@
 import {
+  calendarPutSchema,
+  eventAnswerPutSchema,
   keypadPutSchema,
   propertyPutSchema,
   sharedSchema,
@@ -7,6 +9,7 @@ import {
   type OutboxOp,
   type SyncPage,
 } from "@bbac/core";
+import { answerEvent, deleteCalendar, putCalendar } from "../calendars/writes";
 import type { RecordKind } from "../database/syncTables";
 import type { PropertyRow, Tables, TombstoneRow } from "../database/tables";
 import { toDelivery } from "../delivery/rows";
@@ -18,9 +21,17 @@ import { noteShared } from "../reservations/handovers";
 import { findReservation, reservationsOf, toReservation } from "../reservations/rows";
 import { deleteReservation, parseReservationPut, putReservation } from "../reservations/writes";
 import { formerCodesChangedAfter } from "../staff/formerCodes";
-import { findStaffCode, staffCodesOf, toStaffCode } from "../store/staffRows";
 import { deleteStaffCode, putStaffCode } from "../staff/writes";
+import {
+  calendarsOf,
+  eventsOf,
+  findCalendar,
+  findEvent,
+  toCalendar,
+  toEvent,
+} from "../store/calendarRows";
 import { findKeypad, keypadsChangedAfter } from "../store/keypadRows";
+import { findStaffCode, staffCodesOf, toStaffCode } from "../store/staffRows";
 import type { Snapshot, Transaction } from "../store/store";
 
 type Versioned = { version: number };
@@ -162,11 +173,52 @@ const staffCode: Declaration<"staffCode", "staffCodes" | "formerStaffCodes"> = {
   },
 };
 
+const calendar: Declaration<"calendar", "calendars"> = {
+  ops: {
+    "calendar.put": (transaction, id, body) =>
+      putCalendar(transaction, id, parse(calendarPutSchema, body)),
+    "calendar.delete": deleting(deleteCalendar),
+  },
+  async current(transaction, id) {
+    const row = await findCalendar(transaction, id);
+    return row ? toCalendar(row) : null;
+  },
+  pagedBy: null,
+  unchanged: { calendars: [] },
+  changed: async (snapshot, { since }) => ({
+    calendars: (await calendarsOf(snapshot).where("changed", ">", since).execute()).map(toCalendar),
+  }),
+};
+
+const calendarEvent: Declaration<"calendarEvent", "calendarEvents"> = {
+  ops: {
+    "calendarEvent.put": (transaction, id, body) =>
+      answerEvent(transaction, id, parse(eventAnswerPutSchema, body)),
+  },
+  async current(transaction, id) {
+    const row = await findEvent(transaction, id);
+    return row ? toEvent(row) : null;
+  },
+  pagedBy: "calendarEvents",
+  unchanged: { calendarEvents: [] },
+  async changed(snapshot, { since, until }) {
+    const onPage = eventsOf(snapshot).where("changed", ">", since).where("changed", "<=", until);
+    return { calendarEvents: (await onPage.execute()).map(toEvent) };
+  },
+};
+
 /**
  * Every kind of record that phones sync. An op or a field of the page that is added in `core`
  * fails to compile until a kind here takes it.
  */
-export const KINDS = { property, keypad, reservation, staffCode } satisfies {
+export const KINDS = {
+  property,
+  keypad,
+  reservation,
+  staffCode,
+  calendar,
+  calendarEvent,
+} satisfies {
   [Kind in RecordKind]: Declaration<Kind, never>;
 };
 

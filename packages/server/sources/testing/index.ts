@@ -1,4 +1,5 @@
 export { callerOf, type Call } from "./call";
+export { feedOf, startFeedServer } from "./feeds";
 export { CLEANER, hostOf, ok, outboxItem } from "./host";
 export { signInAt } from "./house";
 export { startPostgres } from "./postgres";

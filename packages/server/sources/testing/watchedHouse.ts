@@ -62,6 +62,8 @@ export async function watchedHouse(newStorage: NewStorage, options: Partial<Serv
     ...host,
     ...{ storage, smtp, mail, gateway, setProperty, startInstance, jumpTo },
     now: () => time,
+    /** With no poll and no pass. */
+    setTime: (instant: number) => void (time = instant),
     runPass: () => server.runPass(),
     /** The emails that the host has had. */
     alerts: () => smtp.messages.filter(({ to }) => to[0] === TEST_HOST.email),

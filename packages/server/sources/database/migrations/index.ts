@@ -1,4 +1,5 @@
 import type { Migration } from "kysely";
+import * as calendars from "./calendars";
 import * as doorKnowledge from "./doorKnowledge";
 import * as initial from "./initial";
 import * as pairingSteps from "./pairingSteps";
@@ -16,4 +17,5 @@ export const MIGRATIONS: Record<string, Migration> = {
   "0005-pairing-steps": pairingSteps,
   "0006-staff-codes": staffCodes,
   "0007-timed-messages-and-alerts": timedMessagesAndAlerts,
+  "0008-calendars": calendars,
 };
