@@ -171,7 +171,7 @@ describe("a new reservation", () => {
     await phone.button(/^Keypad Room 1/).waitFor();
     await phone.checkIn("2027-06-11 15:00");
     await phone.tap(/^Keypad Room 2/);
-    await phone.page.getByRole("radio", { name: "Room 1 Taken Booked for Ines" }).click();
+    await phone.page.getByRole("radio", { name: "Room 1 Taken Taken by Ines" }).click();
     await phone.tap("Save");
     await phone.sees(/^Room 1 is already booked for Ines Valcarce [^\n]*$/);
     await phone.answer("Go back");

@@ -34,7 +34,7 @@ export async function startScene(browser: Browser, webRoot = join(DIST, "web")) 
   const addressBook = { status: 200, contacts: ADDRESS_BOOK };
   const startServer = (dataDir: string, port?: number) =>
     startStandIn({
-      ...{ dataDir, port, now, webRoot },
+      ...{ dataDir, port, now, webRoot, privateCalendars: true },
       extend: (app) => {
         app.get("/address-book", (_, reply) =>
           reply.code(addressBook.status).send(addressBook.contacts),

@@ -7,6 +7,8 @@ import { Icon, type IconName } from "@/components/Icon";
 import { RefreshButton } from "@/components/PullToRefresh";
 import { text } from "@/text";
 import type { Theme } from "@/theme";
+import { CalendarFormScreen } from "./calendars/CalendarFormScreen";
+import { ProposalsScreen } from "./calendars/ProposalsScreen";
 import { ContactPickerScreen } from "./contacts/ContactPickerScreen";
 import { DoorLogScreen } from "./keypads/DoorLogScreen";
 import { EntrancesScreen } from "./keypads/EntrancesScreen";
@@ -156,6 +158,18 @@ export function Navigation() {
           name="RoomCalendar"
           component={RoomCalendarScreen}
           options={{ title: text.roomCalendar.title }}
+        />
+        <Stack.Screen
+          name="CalendarForm"
+          component={CalendarFormScreen}
+          options={({ route }) => ({
+            title: route.params.id ? text.calendars.one : text.calendars.add,
+          })}
+        />
+        <Stack.Screen
+          name="Proposals"
+          component={ProposalsScreen}
+          options={{ title: text.calendars.proposals }}
         />
         <Stack.Screen
           name="DoorLog"

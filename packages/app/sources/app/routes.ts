@@ -20,6 +20,8 @@ export type StackRoutes = {
         bookAgain?: string;
         /** The room and the night that a new one starts with. */
         startAt?: { keypadId: string; date: string };
+        /** The calendar's event that a new one is made from. */
+        eventId?: string;
         /** Set by the contact picker as it returns. */
         picked?: PickedGuest;
       }
@@ -33,6 +35,8 @@ export type StackRoutes = {
   StaffCode: { id: string };
   StaffCodeForm: { id: string } | undefined;
   RoomCalendar: undefined;
+  CalendarForm: { keypadId: string; id?: string };
+  Proposals: undefined;
   Notices: undefined;
   DoorLog: { id: string };
 };

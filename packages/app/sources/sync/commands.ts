@@ -1,7 +1,7 @@
-import { handoverOf, SECOND, type Channel } from "@bbac/core";
+import { handoverOf, SECOND, stateOfEvent, type Channel } from "@bbac/core";
 import { isCancelled } from "./copy/records";
-import type { LocalData } from "./LocalData";
 import type { DeletableKind, EditableKind } from "./kinds";
+import type { LocalData } from "./LocalData";
 import { CANCEL, editOf, editSchema, isFulfilled, sameIntent, type Intent } from "./outbox/intents";
 import { refusalOf, withNotice, withoutChanges, type Pending } from "./outbox/pending";
 import { enqueue } from "./outbox/queueing";
@@ -21,6 +21,9 @@ type Commands = Pick<
   | "deleteKeypad"
   | "saveStaffCode"
   | "deleteStaffCode"
+  | "saveCalendar"
+  | "deleteCalendar"
+  | "answerEvents"
   | "saveProperty"
   | "discard"
   | "dismissNotice"
@@ -121,6 +124,16 @@ export function createCommands(local: LocalData, onStored: () => void): Commands
     deleteKeypad: (id) => remove("keypad", id),
     saveStaffCode: (id, fields, options) => save("staffCode", id, fields, options),
     deleteStaffCode: (id) => remove("staffCode", id),
+    saveCalendar: (id, fields, options) => save("calendar", id, fields, options),
+    deleteCalendar: (id) => remove("calendar", id),
+    async answerEvents(events) {
+      for (const event of events) {
+        const answer = editOf("calendarEvent", { answered: stateOfEvent(event) });
+        await change(event.id, (layers) =>
+          layers.record ? queue(layers, answer) : layers.pending,
+        );
+      }
+    },
     saveProperty: async (fields, options) => save("property", local.property().id, fields, options),
     discard: (target) =>
       change(target, ({ pending, record }) => {

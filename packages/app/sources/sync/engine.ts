@@ -42,6 +42,7 @@ export async function openEngine(options: EngineOptions): Promise<OpenEngine> {
     createPairingCode: api.createPairingCode,
     voidPairingCode: async (keypadId, expiresAt) =>
       void (await api.voidPairingCode(keypadId, expiresAt)),
+    refreshCalendar: (id) => api.refreshCalendar(id).then(synchronizer.exchange),
     fetchChannels: api.fetchChannels,
     sendTest: api.sendTest,
     fetchDoorLog: api.fetchDoorLog,

@@ -1,10 +1,14 @@
 import {
+  calendarEventSchema,
+  calendarFieldsSchema,
+  calendarSchema,
   DAY,
   deliverySchema,
   doorsOf,
   ENDLESS,
   endOf,
   entryRefusalSchema,
+  eventAnswerSchema,
   failedTrySchema,
   faultSchema,
   formerStaffCodeSchema,
@@ -46,6 +50,8 @@ interface Editing<Fields> {
   follows?: Record<string, string>;
   /** Stands for the personal data in a notice that outlasts a sign-out. */
   anonymous?: Partial<Fields>;
+  /** A lost change needs no notice, since the screens then ask the host again. */
+  asksAgain?: boolean;
 }
 
 interface KindRule<Schema extends z.ZodObject> {
@@ -109,6 +115,8 @@ export const KINDS = {
         checkInAt: toIso(Date.parse(fields.checkInAt)),
         checkOutAt: toIso(Date.parse(fields.checkOutAt)),
         extraKeypadIds: [...fields.extraKeypadIds].sort(),
+        // The server ties a stay by itself, under the same version.
+        calendarEventId: null,
       }),
       keypadIds: (fields) => doorsOf(fields),
       grant: (id, fields) => reservationGrant({ ...fields, id, status: "scheduled" }),
@@ -142,6 +150,23 @@ export const KINDS = {
     }),
   },
   formerStaffCode: kind({ list: "formerStaffCodes", schema: formerStaffCodeSchema }),
+  calendar: {
+    ...kind({ list: "calendars", schema: calendarSchema.omit({ propertyId: true }) }),
+    ...editing({
+      fields: calendarFieldsSchema,
+      put: "calendar.put",
+      remove: "calendar.delete",
+      keypadIds: ({ keypadId }) => [keypadId],
+    }),
+  },
+  calendarEvent: {
+    ...kind({
+      list: "calendarEvents",
+      schema: calendarEventSchema,
+      endOf: ({ endDate }) => Date.parse(endDate),
+    }),
+    ...editing({ fields: eventAnswerSchema, put: "calendarEvent.put", asksAgain: true }),
+  },
 } satisfies Record<SyncPage["deleted"][number]["kind"], object> & Record<string, object>;
 
 type Kinds = typeof KINDS;

@@ -1,12 +1,15 @@
 import type {
+  Calendar,
+  CalendarEvent,
+  CalendarFields,
   Channel,
   ChannelState,
   ChannelStates,
-  GrantFields,
   Delivery,
   DoorDoubts,
   DoorLogPage,
   FormerStaffCode,
+  GrantFields,
   Keypad,
   KeypadFields,
   PairingCode,
@@ -56,7 +59,11 @@ export interface StaffCodeView extends StaffCodeFields, Overlaid {
   unreported: readonly (Omit<StaffCodeFields, "name"> & { id: string; timeZone?: string })[] | null;
 }
 
+export interface CalendarView extends Omit<Calendar, "propertyId">, Overlaid {}
+
 export interface ViewOf {
+  calendar: CalendarView;
+  calendarEvent: CalendarEvent;
   property: PropertyView;
   keypad: KeypadView;
   reservation: ReservationView;
@@ -105,6 +112,9 @@ export interface Shown {
   /** Sorted by name. */
   staffCodes: readonly StaffCodeView[];
   formerStaffCodes: readonly FormerStaffCode[];
+  calendars: readonly CalendarView[];
+  /** In no order. */
+  calendarEvents: readonly CalendarEvent[];
   /** Every reservation that is live, ended within `CODE_MEMORY` or has something queued. In no order. */
   reservations: readonly ReservationView[];
   /** All other reservations; null until `loadHistory` has read them. */
@@ -165,6 +175,14 @@ export interface SyncEngine {
     options: { basedOn: number; was?: StaffCodeFields },
   ): Promise<void>;
   deleteStaffCode(id: string): Promise<void>;
+  saveCalendar(
+    id: string,
+    fields: CalendarFields,
+    options: { basedOn: number; was?: CalendarFields },
+  ): Promise<void>;
+  deleteCalendar(id: string): Promise<void>;
+  /** Dismisses proposals, or keeps a stay in spite of its events, as the host saw them. */
+  answerEvents(events: readonly CalendarEvent[]): Promise<void>;
   saveProperty(
     fields: PropertyFields,
     options: { basedOn: number; was?: PropertyFields },
@@ -183,6 +201,8 @@ export interface SyncEngine {
   releaseDoor(keypadId: string): Promise<void>;
   /** The host says that this keypad's retired controllers are disconnected. It may be deleted. */
   confirmDisconnected(keypadId: string): Promise<void>;
+  /** Has the server read the calendar now, and pulls the result. */
+  refreshCalendar(id: string): Promise<void>;
   fetchChannels(): Promise<ChannelStates>;
   sendTest(channel: Channel): Promise<ChannelState>;
   fetchDoorLog(keypadId: string, before?: string): Promise<DoorLogPage>;

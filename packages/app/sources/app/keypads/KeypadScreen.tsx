@@ -1,7 +1,7 @@
 import { memo } from "react";
 import { Callout } from "@/components/Callout";
-import { Label } from "@/components/Label";
 import { Gone } from "@/components/Gone";
+import { Label } from "@/components/Label";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { RefusedChange } from "@/components/RefusedChange";
@@ -10,6 +10,7 @@ import { Section } from "@/components/Section";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
 import { text } from "@/text";
+import { CalendarsSection } from "../calendars/CalendarsSection";
 import { DoorCallouts } from "../doors/DoorCallouts";
 import { keypadRemarks } from "../doors/keypadRemarks";
 import { PinnedNotices } from "../notices/PinnedNotices";
@@ -61,6 +62,7 @@ export const KeypadScreen = memo(function KeypadScreen({
         {started && access}
         <PairingSection keypad={keypad} house={house} />
         {!started && access}
+        <CalendarsSection keypad={keypad} house={house} />
 
         <Section caption={words.details}>
           <Row title={words.kind} detail={words.kinds[keypad.kind]} />

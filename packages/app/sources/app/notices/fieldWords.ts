@@ -42,6 +42,7 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
       label: fields.sendBefore,
       show: (minutes: number | null) => (minutes === null ? "" : formatSpan(minutes * MINUTE)),
     },
+    calendarEventId: null,
     note: fields.note,
   },
   keypad: {
@@ -59,6 +60,12 @@ const FIELD_WORDS: { [K in EditableKind]: Record<FieldName<K>, FieldWords> } = {
     validUntil: { label: staff.validUntil.title, show: describeBound },
     name: staff.name,
   },
+  calendar: {
+    name: text.calendars.name,
+    keypadId: { label: fields.keypad, show: doorName },
+    url: text.calendars.url,
+  },
+  calendarEvent: { answered: null },
   property: {
     name: settings.name,
     phone: settings.phone,

@@ -1,6 +1,7 @@
 import { useEngine, useProperty } from "@/sync/hooks";
 import type { Notice } from "@/sync/types";
 import { text } from "@/text";
+import { calendarNotice } from "../calendars/calendarChanges";
 import { useKeypadActions } from "../keypads/useKeypadActions";
 import { doorName, keypadOf, type House } from "../reservations/house";
 import { saveSettings } from "../settings/saveSettings";
@@ -55,6 +56,9 @@ export function useExplanation(notice: Notice, house: House): Explanation {
   }
   const staffCode = house.staffCodes.find(({ id }) => id === target);
   if (staffCode || lost === "staffCode") return staffNotice(notice, staffCode, house, engine);
+  if (lost === "calendar" || house.calendars.some(({ id }) => id === target)) {
+    return calendarNotice(notice, house, engine);
+  }
   if (target !== property.id) return reservationNotice(notice, house, engine);
   const subject = text.common.tabs.settings;
   if (lost !== "property") return { subject, summary: words.unreadable };

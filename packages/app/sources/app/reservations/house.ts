@@ -15,7 +15,14 @@ import { formatDateTime, formatRecent } from "@/text/dates";
 /** What reservations and doors are judged and described against. */
 export interface House extends Pick<
   SyncState,
-  "keypads" | "formerKeypads" | "reservations" | "staffCodes" | "formerStaffCodes" | "notices"
+  | "keypads"
+  | "formerKeypads"
+  | "reservations"
+  | "staffCodes"
+  | "formerStaffCodes"
+  | "notices"
+  | "calendars"
+  | "calendarEvents"
 > {
   now: number;
   timeZone: string;
@@ -44,6 +51,8 @@ export function houseOf(state: SyncState, now: number): House {
     staffCodes,
     formerStaffCodes,
     notices,
+    calendars: state.calendars,
+    calendarEvents: state.calendarEvents,
     now,
     timeZone: state.property?.timeZone ?? "UTC",
     asOf: stale ? syncedAt : undefined,

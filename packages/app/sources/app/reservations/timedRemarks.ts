@@ -8,7 +8,7 @@ const words = text.delivery.timed;
 
 /** When the server will send the code, or why that waits. Nothing once it has. */
 export function timedRemarks(reservation: ReservationView, house: House): Explained[] {
-  const timed = timedMessageOf(reservation, house.keypads, house.now);
+  const timed = timedMessageOf(reservation, house);
   switch (timed.is) {
     case "planned":
       return [

@@ -1,7 +1,8 @@
-import { contestedDoors, DAY, doorsOf, doubleBookings, isLive } from "@bbac/core";
+import { changedEvents, contestedDoors, DAY, doorsOf, doubleBookings, isLive } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
+import { changeRemark } from "../calendars/feeds";
 import { lackRemark, oldCodeRemark } from "../doors/confirmationRemarks";
 import { doorConfirmations } from "../doors/holders";
 import { staleRemarks } from "../doors/remarks";
@@ -44,6 +45,11 @@ const recentTry: Check = (reservation, house) =>
     ? failedTry(reservation, house)
     : null;
 
+const calendarChange: Check = (reservation, house) => {
+  const [event] = changedEvents(reservation, house.calendarEvents, house);
+  return event ? changeRemark(event, house) : null;
+};
+
 /** The gravest first: what lets someone in, then what keeps a guest out. */
 const CHECKS: Check[] = [
   ({ refusal }) => refusal && { tone: "error", message: words.refused(refusal.message) },
@@ -51,6 +57,7 @@ const CHECKS: Check[] = [
     cancelIsPending(reservation, house) ? warning(words.cancelPending) : null,
   lostChange,
   oldCodeRemark,
+  calendarChange,
   doubleBooking,
   recentTry,
   deliveryWarning,

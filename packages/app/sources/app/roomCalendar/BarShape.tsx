@@ -6,10 +6,13 @@ import { TONE_ICONS, type Remark } from "@/components/StatusLine";
 import { text } from "@/text";
 import type { Tone } from "@/theme";
 
-const INKS = { present: "onPrimary", coming: "text", past: "secondary" } satisfies Record<
-  string,
-  Ink
->;
+const INKS = {
+  present: "onPrimary",
+  coming: "text",
+  past: "secondary",
+  proposed: "waiting",
+  closed: "secondary",
+} satisfies Record<string, Ink>;
 
 export type BarLook = keyof typeof INKS;
 
@@ -23,6 +26,7 @@ export interface BarPlace {
 interface Props extends BarPlace {
   look: BarLook;
   title: string;
+  subtitle?: string;
   remark: Remark | undefined;
   /** What a screen reader says after the title. */
   spoken: string[];
@@ -30,7 +34,7 @@ interface Props extends BarPlace {
 }
 
 export function BarShape(props: Props) {
-  const { place, hidden, turnover, look, title, remark, spoken, onPress } = props;
+  const { place, hidden, turnover, look, title, subtitle, remark, spoken, onPress } = props;
   const ink = remark?.tone ?? INKS[look];
   const label = [title, ...spoken, turnover && text.roomCalendar.turnover, remark?.message];
   return (
@@ -45,6 +49,11 @@ export function BarShape(props: Props) {
           <Label size="small" face="semibold" ink={ink} numberOfLines={1}>
             {title}
           </Label>
+          {subtitle && (
+            <Label size="small" ink={ink} numberOfLines={1}>
+              {subtitle}
+            </Label>
+          )}
           {remark && (
             <Label size="small" ink={ink} numberOfLines={1}>
               <Icon name={TONE_ICONS[remark.tone]} size={12} ink={ink} /> {remark.message}
@@ -75,6 +84,12 @@ const styles = StyleSheet.create((theme) => ({
   present: { backgroundColor: theme.color.primary, borderColor: theme.color.primary },
   coming: { backgroundColor: theme.color.pressed, borderColor: theme.tone.neutral.fill },
   past: { backgroundColor: theme.color.inset, borderColor: theme.color.inset },
+  proposed: {
+    borderStyle: "dashed",
+    borderColor: theme.tone.waiting.fill,
+    backgroundColor: theme.color.surface,
+  },
+  closed: { borderStyle: "dotted", borderRadius: 2, borderColor: theme.tone.neutral.fill },
   toned: (tone: Tone) => ({
     backgroundColor: theme.tone[tone].wash,
     borderColor: theme.tone[tone].fill,

@@ -6,6 +6,7 @@ import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
 import { text } from "@/text";
+import { feedNightsIn } from "../calendars/feeds";
 import { PhoneAlerts } from "../PhoneAlerts";
 import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
@@ -18,7 +19,7 @@ export const RoomCalendarScreen = memo(function RoomCalendarScreen({
   navigation,
 }: ScreenProps<"RoomCalendar">) {
   const house = useHouse();
-  const rows = useMemo(() => roomRowsOf(house), [house]);
+  const rows = useMemo(() => roomRowsOf(house, feedNightsIn(house)), [house]);
   if (rows.length === 0) {
     return (
       <EmptyState icon="calendar-outline" {...words.none}>

@@ -6,6 +6,7 @@ import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { formatDate } from "@/text/dates";
 import type { House } from "../reservations/house";
+import { FeedBar } from "./FeedBar";
 import { dateOf, eachOf, type Nights } from "./nights";
 import { barsIn, isTaken, type Bar, type RoomRow } from "./roomRows";
 import { StayBar } from "./StayBar";
@@ -41,7 +42,7 @@ export function RoomNights({ row, house, firstInSight, drawn, bookable, ...grid 
             <FreeNight key={item} night={item} room={room} {...grid} />
           ) : (
             <PlacedBar
-              key={item.reservation.id}
+              key={"feed" in item ? `${item.feed.event.id}/${item.from}` : item.reservation.id}
               bar={item}
               hiddenNights={hiddenOf(item)}
               house={house}
@@ -64,6 +65,7 @@ const PlacedBar = memo(function PlacedBar(
     height: size.lane,
   };
   const placed = { place, hidden: hiddenNights * size.night, turnover: bar.turnover, house };
+  if ("feed" in bar) return <FeedBar {...placed} feed={bar.feed} />;
   return <StayBar {...placed} reservation={bar.reservation} />;
 });
 

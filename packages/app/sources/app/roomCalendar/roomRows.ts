@@ -1,10 +1,11 @@
 import { doorsOf, isLive, windowsOverlap } from "@bbac/core";
 import type { KeypadView, ReservationView } from "@/sync/types";
+import type { FeedNights } from "../calendars/feeds";
 import type { House } from "../reservations/house";
-import { nightsOfStay, type Nights } from "./nights";
+import { nightOn, nightsOfStay, type Nights } from "./nights";
 
 /** What takes up a room for some nights. */
-type Occupancy = Nights & { reservation: ReservationView };
+type Occupancy = Nights & ({ reservation: ReservationView } | { feed: FeedNights });
 
 export type Bar = Occupancy & {
   /** Bars that share a night lie under one another. */
@@ -24,7 +25,10 @@ export interface RoomRow {
 }
 
 function laidOut(occupancies: Occupancy[]): Bar[] {
-  const departures = new Set(occupancies.flatMap((it) => (it.until > it.from ? it.until : [])));
+  const isGuest = (it: Occupancy) => "reservation" in it || !!it.feed.proposal;
+  const departures = new Set(
+    occupancies.flatMap((it) => (isGuest(it) && it.until > it.from ? it.until : [])),
+  );
   const laneEnds: number[] = [];
   return occupancies
     .sort((a, b) => a.from - b.from || b.until - a.until)
@@ -35,17 +39,26 @@ function laidOut(occupancies: Occupancy[]): Bar[] {
       while ((laneEnds[lane] ?? from) > from) lane++;
       const until = Math.max(occupancy.until, from + 1);
       laneEnds[lane] = until;
-      return { ...occupancy, until, lane, withinDay, turnover: departures.has(from) };
+      return {
+        ...occupancy,
+        until,
+        lane,
+        withinDay,
+        turnover: isGuest(occupancy) && departures.has(from),
+      };
     });
 }
 
-/** Each room, with every stay that opens it. */
-export function roomRowsOf({
-  keypads,
-  reservations,
-  now,
-  timeZone,
-}: Pick<House, "keypads" | "reservations" | "now" | "timeZone">): RoomRow[] {
+/** Each room, with every stay that opens it, and what its feeds have taken. */
+export function roomRowsOf(
+  {
+    keypads,
+    reservations,
+    now,
+    timeZone,
+  }: Pick<House, "keypads" | "reservations" | "now" | "timeZone">,
+  feeds: readonly FeedNights[] = [],
+): RoomRow[] {
   const rooms = keypads.filter(({ kind }) => kind === "room");
   const byRoom = new Map(rooms.map(({ id }) => [id, [] as Occupancy[]]));
   for (const reservation of reservations) {
@@ -55,6 +68,10 @@ export function roomRowsOf({
     for (const id of doorsOf(reservation)) byRoom.get(id)?.push({ ...nights, reservation });
   }
 
+  for (const feed of feeds) {
+    const nights = { from: nightOn(feed.startDate), until: nightOn(feed.endDate) };
+    byRoom.get(feed.event.keypadId)?.push({ ...nights, feed });
+  }
   let top = 0;
   return rooms.map((room) => {
     const bars = laidOut(byRoom.get(room.id) ?? []);

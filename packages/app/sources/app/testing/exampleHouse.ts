@@ -27,7 +27,7 @@ export const exampleHouse = (state = {}) =>
     {
       property: { timeZone: "Europe/Madrid" },
       ...{ keypads: [], formerKeypads: {}, reservations: [], notices: [] },
-      ...{ staffCodes: [], formerStaffCodes: [] },
+      ...{ staffCodes: [], formerStaffCodes: [], calendars: [], calendarEvents: [] },
       ...{ syncedAt: NOW, unreachable: false, storageFailed: false, clockOffset: 0 },
       ...state,
     },

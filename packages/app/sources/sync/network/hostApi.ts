@@ -79,6 +79,9 @@ export function createHostApi(
       call({ method: "PUT", path: `/schedule/${encodeURIComponent(serial)}`, reply: z.json() }),
     confirmDisconnected: (keypadId: string) =>
       call({ method: "DELETE", path: `/keypads/${keypadId}/retired`, reply: z.json() }),
+    refreshCalendar: (id: string) =>
+      call({ method: "POST", path: `/calendars/${id}/refresh`, timeout: MINUTE, reply: z.json() }),
+
     fetchChannels: () => call({ method: "GET", path: "/channels", reply: channelStatesSchema }),
     sendTest: (channel: Channel) =>
       call({ method: "POST", path: `/channels/${channel}/test`, reply: channelStateSchema }),

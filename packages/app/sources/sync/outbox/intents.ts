@@ -75,6 +75,7 @@ export function isFulfilled(intent: Intent, record: MaybeRecord): boolean {
  */
 export function lostIntent(intents: readonly Intent[], record: MaybeRecord): Intent | undefined {
   const last = intents.at(-1);
+  if (last && editingOf(last.kind).asksAgain) return undefined;
   return [intents.find(({ type }) => type === "cancel"), last && inPlaceOf(intents[0], last)].find(
     (intent) => intent && !isFulfilled(intent, record),
   );

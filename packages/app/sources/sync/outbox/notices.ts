@@ -81,7 +81,7 @@ function changesGrant(kind: EditableKind, fields: object, was: object): boolean 
 export const codeMayStillWork = (notice: Notice): boolean =>
   "fields" in notice
     ? notice.was !== undefined && changesGrant(notice.lost, notice.fields, notice.was)
-    : notice.lost !== "message";
+    : notice.lost !== "message" && notice.lost !== "calendar.delete";
 
 /** Nothing but this notice knows of a record that a restore lost, and a sign-out drops it. */
 export const isOnlyTrace = (notice: Notice): boolean =>

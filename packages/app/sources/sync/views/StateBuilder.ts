@@ -1,3 +1,4 @@
+import type { CalendarEvent } from "@bbac/core";
 import { replaceEqualDeep } from "@tanstack/react-query";
 import type { Tier } from "../copy/Buckets";
 import { asKind, later, versionOf, type ServerRecord } from "../copy/records";
@@ -5,7 +6,7 @@ import type { ServerCopy } from "../copy/ServerCopy";
 import type { Kind } from "../kinds";
 import { noticeView } from "../outbox/notices";
 import type { Outbox } from "../outbox/Outbox";
-import type { FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
+import type { CalendarView, FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
 import { doubtsOf, keypadView } from "./keypadView";
 import { isDeleted, overlay, type Layers } from "./overlay";
 import { reservationView } from "./reservationView";
@@ -33,6 +34,11 @@ const VIEWS: { [K in Kind]: (layers: Layers, queued: readonly Layers[]) => ViewO
   reservation: reservationView,
   staffCode: staffCodeView,
   formerStaffCode: ({ record }) => asKind("formerStaffCode", record) ?? null,
+  calendar: (layers) => overlay("calendar", layers, { fetchedAt: null, error: null }),
+  calendarEvent(layers) {
+    const stored = asKind("calendarEvent", layers.record);
+    return stored ? overlay("calendarEvent", layers, stored) : null;
+  },
 };
 
 const sameItems = <Item>(a: readonly Item[], b: readonly Item[]) =>
@@ -67,7 +73,10 @@ export class StateBuilder {
     const { last } = this;
     const reservations = [...this.settledViews("recent", queuedIds), ...this.overlays.values()];
     const notices = pendings.flatMap((it) => it.notices.map((each) => noticeView(it.target, each)));
+    const calendars = this.views("calendar", queued).sort(byName);
     this.last = {
+      calendars: replaceEqualDeep(last?.calendars, calendars),
+      calendarEvents: this.events(calendars, queuedIds),
       property: replaceEqualDeep(last?.property, this.views("property", queued)[0] ?? null),
       keypads: replaceEqualDeep(last?.keypads, this.views("keypad", queued).sort(byName)),
       formerKeypads: replaceEqualDeep(last?.formerKeypads, this.formerKeypads(queued)),
@@ -96,6 +105,22 @@ export class StateBuilder {
     return [...ids].map((id) => VIEWS[kind](this.layers(id), queued)).filter((it) => it !== null);
   }
 
+  /** A calendar that is being removed takes its events along at once. */
+  private events(calendars: readonly CalendarView[], queuedIds: ReadonlySet<string>) {
+    const shown = new Set(calendars.map(({ id }) => id));
+    const events: CalendarEvent[] = [];
+    for (const bucket of shown.size > 0 ? this.copy.buckets.inTier("recent") : []) {
+      for (const [id, record] of bucket) {
+        const stored = asKind("calendarEvent", record);
+        if (!stored || !shown.has(stored.calendarId)) continue;
+        const event = queuedIds.has(id) ? VIEWS.calendarEvent(this.layers(id), []) : stored;
+        if (event) events.push(event);
+      }
+    }
+    const before = this.last?.calendarEvents;
+    return before && sameItems(before, events) ? before : events;
+  }
+
   /** It is long and seldom changes, so it is rebuilt only when what it is made of has. */
   private history(queuedIds: ReadonlySet<string>): readonly ReservationView[] {
     const { buckets } = this.copy;
@@ -114,7 +139,7 @@ export class StateBuilder {
     this.copy.buckets.inTier(tier).forEach((bucket, index) => {
       for (const [id, record] of bucket) {
         const shadowed = tier === "history" && recent[index]?.has(id);
-        if (!record || shadowed || queuedIds.has(id)) continue;
+        if (record?.recordKind !== "reservation" || shadowed || queuedIds.has(id)) continue;
         if (
           this.settled.get(record)?.version !==
           versionOf(record) + this.outbox.versionShift(id)

@@ -43,7 +43,10 @@ export const delivery = {
     afterSync: "If this phone has synced by then.",
     due: "The code is about to go out",
     waiting: "The timed message is waiting",
-    because: { held: "A door is on hold. It goes once you release that door." },
+    because: {
+      held: "A door is on hold. It goes once you release that door.",
+      calendar: "The booking has changed. It goes once you follow or keep the stay.",
+    },
   },
   newDestination: (channel: Channel) => `Nothing sent to the new ${DESTINATIONS[channel]}`,
   wentTo: (channel: Channel, destination: string) =>

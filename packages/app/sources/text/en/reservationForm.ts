@@ -38,7 +38,7 @@ export const reservationForm = {
   extraDoors: "Also opens",
   noExtraDoors: "No other door",
   digits: (count: number) => `${count}-digit codes`,
-  bookedFor: (guests: string[]) => `Booked for ${guests.join(", ")}`,
+  occupants: (guests: string[]) => `Taken by ${guests.join(", ")}`,
   free: "Free",
   taken: "Taken",
   entrance: "Entrance",

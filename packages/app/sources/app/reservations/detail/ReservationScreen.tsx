@@ -1,6 +1,8 @@
 import { isLive } from "@bbac/core";
 import * as Haptics from "expo-haptics";
 import { memo } from "react";
+import { ChangeAlert } from "@/app/calendars/ChangeAlert";
+import { EventSection } from "@/app/calendars/EventSection";
 import { CodeRow } from "@/components/CodeRow";
 import { Gone } from "@/components/Gone";
 import { Page } from "@/components/Page";
@@ -19,8 +21,8 @@ import type { ScreenProps } from "../../routes";
 import { useHouse } from "../useHouse";
 import { DeliverySection } from "./DeliverySection";
 import { DetailsSection } from "./DetailsSection";
-import { ShortcutsSection } from "./ShortcutsSection";
 import { ReservationAlerts } from "./ReservationAlerts";
+import { ShortcutsSection } from "./ShortcutsSection";
 import { Summary } from "./Summary";
 import { Timeline } from "./Timeline";
 
@@ -63,12 +65,14 @@ export const ReservationScreen = memo(function ReservationScreen({
   }
 
   const detail = { reservation, house };
+  const event = house.calendarEvents.find(({ id }) => id === reservation.calendarEventId);
   const verdict = verdictOn(reservation, house);
   return (
     <>
       <PinnedNotices target={id} />
       <Page refreshControl={<PullToRefresh />}>
         <Summary {...detail} verdict={verdict} />
+        <ChangeAlert {...detail} onCancel={cancel.run} onEdit={edit} />
         <ReservationAlerts {...detail} onFix={live || !reservation.onServer ? edit : undefined} />
         <Section>
           <CodeRow code={reservation.accessCode} />
@@ -77,6 +81,7 @@ export const ReservationScreen = memo(function ReservationScreen({
         <DoorsSection holder={reservation} house={house} />
         {!refused && <ShortcutsSection {...detail} />}
         <DeliverySection {...detail} />
+        {event && <EventSection event={event} house={house} />}
         <DetailsSection reservation={reservation} />
         <Section>
           {live ? (

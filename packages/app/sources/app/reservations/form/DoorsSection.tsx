@@ -27,8 +27,7 @@ export function DoorsSection(props: SectionProps) {
     onPress: () => setOpen(open === list ? null : list),
   });
 
-  const guestsIn = ({ id }: KeypadView) =>
-    occupantsOf(id, { ...fields, id: reservationId }, house).map((it) => it.guest.displayName);
+  const guestsIn = ({ id }: KeypadView) => occupantsOf(id, { ...fields, id: reservationId }, house);
   const isTaken = (keypad: KeypadView) => keypad.kind === "room" && guestsIn(keypad).length > 0;
   const freeOrShared = ({ kind }: KeypadView) => (kind === "room" ? words.free : words.entrance);
   const warning = (message: string) => (
@@ -37,7 +36,7 @@ export function DoorsSection(props: SectionProps) {
   const labelled = (keypad: KeypadView) => ({
     title: keypad.name,
     detail: isTaken(keypad) ? words.taken : freeOrShared(keypad),
-    subtitle: isTaken(keypad) ? words.bookedFor(guestsIn(keypad)) : undefined,
+    subtitle: isTaken(keypad) ? words.occupants(guestsIn(keypad)) : undefined,
   });
 
   return (

@@ -1,4 +1,5 @@
 import { memo } from "react";
+import { EventSection } from "@/app/calendars/EventSection";
 import { Callout } from "@/components/Callout";
 import { InputRow } from "@/components/InputRow";
 import { Page } from "@/components/Page";
@@ -70,12 +71,18 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
   });
   useHeaderAction(text.common.save, save.run);
 
+  function leave() {
+    allowLeaving();
+    navigation.goBack();
+  }
+  const event = house.calendarEvents.find((it) => it.id === route.params?.eventId);
   const section = { reservationId: id, draft, fields: form.fields, house, change, errorAt };
   return (
     <Page refusedSaves={refusedSaves}>
       {form.refusedBecause && (
         <Callout tone="error" title={text.common.notSaved} message={form.refusedBecause.message} />
       )}
+      {event && <EventSection event={event} house={house} onDismissed={leave} />}
       <GuestSection {...section} />
       <DatesSection {...section} />
       <DoorsSection {...section} />

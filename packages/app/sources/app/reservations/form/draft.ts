@@ -4,6 +4,7 @@ import {
   startOf,
   tidyCode,
   tidyGuest,
+  type CalendarEvent,
   type GuestFields,
   type PropertyFields,
   type Refusal,
@@ -15,6 +16,7 @@ import { freshCodes } from "../freshCode";
 import { keypadOf, type House } from "../house";
 import { checkChange } from "../reservationChanges";
 import {
+  datesOfEvent,
   datesOfNight,
   defaultDates,
   edgeAt,
@@ -41,12 +43,14 @@ export interface Draft {
   note: string;
   sendNow: boolean;
   timed: TimedChoice;
+  calendarEventId: string | null;
 }
 
 export interface Start {
   /** A past reservation, which lends its guest, and its room if that is free. */
   earlier?: ReservationView;
   night?: { keypadId: string; date: string };
+  event?: CalendarEvent;
 }
 
 const EDGES = ["checkIn", "checkOut"] as const;
@@ -56,23 +60,30 @@ const routesAsIn = ({ sendSms, sendEmail, byHand }: ReservationView): RouteChoic
   following: [],
 });
 
-function firstDates(property: PropertyFields, now: number, { earlier, night }: Start) {
+function firstDates(property: PropertyFields, now: number, { earlier, night, event }: Start) {
+  if (event) return datesOfEvent(property, event, now);
   if (night) return datesOfNight(property, night.date, now);
   return earlier ? nextDates(property, now) : defaultDates(property, now);
 }
 
 export function newDraft(property: PropertyFields, house: House, start: Start = {}): Draft {
-  const { earlier, night } = start;
+  const { earlier, night, event } = start;
   const { defaultSms: sendSms, defaultEmail: sendEmail } = property;
   return {
-    guest: earlier?.guest ?? { displayName: "", phone: null, email: null, contactId: null },
+    guest: earlier?.guest ?? {
+      displayName: event?.guestName ?? "",
+      phone: null,
+      email: null,
+      contactId: null,
+    },
     dates: firstDates(property, house.now, start),
-    doors: { keypadId: night?.keypadId, preferred: earlier?.keypadId },
+    doors: { keypadId: (event ?? night)?.keypadId, preferred: earlier?.keypadId },
     codes: freshCodes(house),
     routes: earlier ? routesAsIn(earlier) : { sendSms, sendEmail, byHand: false, following: [] },
     note: "",
     sendNow: true,
     timed: TWO_DAYS_BEFORE,
+    calendarEventId: event?.id ?? null,
   };
 }
 
@@ -87,6 +98,7 @@ export function draftOf(reservation: ReservationView, house: House): Draft {
     routes: routesAsIn(reservation),
     note,
     sendNow: reservation.sendQueued,
+    calendarEventId: reservation.calendarEventId,
     timed: {
       minutes: sendBeforeMinutes ?? TWO_DAYS_BEFORE.minutes,
       on: sendBeforeMinutes !== null,
@@ -128,6 +140,7 @@ export function readDraft(
     ...stay,
     sendBeforeMinutes: sendBeforeMinutesFor(draft, stay, house.now),
     accessCode: tidyCode(draft.codes[codeLength] ?? ""),
+    calendarEventId: draft.calendarEventId,
     note: draft.note.trim(),
   };
   const skipped = EDGES.filter((edge) => instantOf(edge, dates[edge], house.timeZone) === null).map(

@@ -6,6 +6,7 @@ import {
   toIso,
   wallAsUtc,
   wallClockAt,
+  type EventTimes,
   type PropertyFields,
   type WallClock,
 } from "@bbac/core";
@@ -57,12 +58,20 @@ export function nextDates(property: PropertyFields, now: number): ReservationDat
 }
 
 /** That night. If it has begun, the stay begins now. */
-export function datesOfNight(
+export const datesOfNight = (property: PropertyFields, date: string, now: number) =>
+  fromNowIfBegun(usualDates(property, date), property, now);
+
+export function datesOfEvent(property: PropertyFields, event: EventTimes, now: number) {
+  const checkIn = { date: event.startDate, time: event.startTime ?? property.defaultCheckIn };
+  const checkOut = { date: event.endDate, time: event.endTime ?? property.defaultCheckOut };
+  return fromNowIfBegun(withCheckOut({ checkIn }, checkOut), property, now);
+}
+
+function fromNowIfBegun(
+  dates: ReservationDates,
   property: PropertyFields,
-  date: string,
   now: number,
 ): ReservationDates {
-  const dates = usualDates(property, date);
   const { checkInAt, checkOutAt } = instantsOf(dates, property.timeZone);
   if (now < Date.parse(checkInAt) || now >= Date.parse(checkOutAt)) return dates;
   const present = edgeAt(startOfMinute(now), property.timeZone);

@@ -1,5 +1,15 @@
-import { doubleBookings, LIMITS, type Dates, type Doors } from "@bbac/core";
+import {
+  doubleBookings,
+  LIMITS,
+  shareNights,
+  timesOfStay,
+  type CalendarEvent,
+  type Dates,
+  type Doors,
+} from "@bbac/core";
+import { feedName, feedNightsIn } from "@/app/calendars/feeds";
 import type { KeypadView } from "@/sync/types";
+import { text } from "@/text";
 import { keypadOf, type House } from "../house";
 
 /** What the host chose. Whatever is left out follows the dates. */
@@ -8,16 +18,26 @@ export interface DoorChoice extends Partial<Doors> {
   preferred?: string;
 }
 
-export type Nights = Dates & { id: string };
+export type Nights = Dates & { id: string; calendarEventId?: string | null };
 
-/** The other reservations that have this door to themselves on these dates. */
-export const occupantsOf = (keypadId: string, nights: Nights, house: House) =>
-  doubleBookings(
+/** Who or what else has this door to itself on these dates, in words. */
+export function occupantsOf(keypadId: string, nights: Nights, house: House): string[] {
+  const { reservations, keypads, now, timeZone } = house;
+  const stays = doubleBookings(
     { ...nights, keypadId, extraKeypadIds: [] },
-    house.reservations,
-    house.keypads,
-    house.now,
+    reservations,
+    keypads,
+    now,
   );
+  const days = timesOfStay(nights, timeZone);
+  const isOwn = ({ id, reservationId }: CalendarEvent) =>
+    id === nights.calendarEventId || reservationId === nights.id;
+  const feeds = feedNightsIn(house).filter(
+    (it) => it.event.keypadId === keypadId && shareNights(it, days) && !isOwn(it.event),
+  );
+  const names = feeds.map((it) => text.calendars.occupant(feedName(it.event, house), !it.proposal));
+  return [...stays.map(({ guest }) => guest.displayName), ...new Set(names)];
+}
 
 /** A keypad that the server refused to add would get the reservation refused too. */
 const usable = (kind: KeypadView["kind"], { keypads }: House) =>

@@ -20,7 +20,11 @@ export function useReservationForm(params: NonNullable<StackRoutes["ReservationF
       ? { id: params.id, reservation: source, draft: draftOf(source, house) }
       : {
           id: newId(),
-          draft: newDraft(property, house, { earlier: source, night: params.startAt }),
+          draft: newDraft(property, house, {
+            earlier: source,
+            night: params.startAt,
+            event: house.calendarEvents.find(({ id }) => id === params.eventId),
+          }),
         },
   );
   const [draft, setDraft] = useState<Draft>(opened.draft);

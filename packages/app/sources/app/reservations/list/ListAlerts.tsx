@@ -1,5 +1,6 @@
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { FailingCalendars, ProposalsRow } from "@/app/calendars/CalendarAlerts";
 import { Column } from "@/components/Column";
 import { DoorCallouts } from "../../doors/DoorCallouts";
 import { retiredRemarks } from "../../doors/doubts";
@@ -10,9 +11,10 @@ import { TroubleAlerts } from "../../doors/TroubleAlerts";
 import { EntrancesAlert } from "../../keypads/EntrancesAlert";
 import { ZoneAlert } from "../../settings/ZoneAlert";
 import { allDoors, type House } from "../house";
+import type { Segment } from "./segments";
 
 /** Shown on every segment, since a cancelled reservation moves to Past and a deleted one has no row. */
-export function ListAlerts({ house }: { house: House }) {
+export function ListAlerts({ house, segment }: { house: House; segment: Segment }) {
   return (
     <Column style={styles.alerts}>
       <TroubleAlerts keypads={house.keypads} house={house} />
@@ -24,6 +26,8 @@ export function ListAlerts({ house }: { house: House }) {
       ))}
       <ZoneAlert />
       <EntrancesAlert house={house} />
+      <FailingCalendars house={house} />
+      {segment === "upcoming" && <ProposalsRow house={house} />}
       {/* Makes the gap follow the last alert too. */}
       <View />
     </Column>

@@ -82,7 +82,7 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
             <ReservationRow {...row} house={house} first={heading !== null} onOpen={open} />
           </>
         )}
-        ListHeaderComponent={searching ? null : <ListAlerts house={house} />}
+        ListHeaderComponent={searching ? null : <ListAlerts house={house} segment={segment} />}
         ListEmptyComponent={whenEmpty()}
         ListFooterComponent={<View style={styles.clearance} />}
         refreshControl={<PullToRefresh />}

@@ -1,4 +1,5 @@
 import { useEffect, useMemo, useState } from "react";
+import { proposalsOf } from "@/app/calendars/feeds";
 import { useEngine, useSyncState } from "@/sync/hooks";
 import type { House } from "../house";
 import { itemsOf, searchGroups, segmentGroups } from "./groups";
@@ -6,10 +7,12 @@ import { createReservationSearch } from "./search";
 import { segmentOf, type Segment } from "./segments";
 import { useChosenSegment } from "./useChosenSegment";
 
-function openingSegment({ reservations, now }: House): Segment {
+function openingSegment(house: House): Segment {
+  const { reservations, now } = house;
   const has = (segment: Segment) =>
     reservations.some((reservation) => segmentOf(reservation, now) === segment);
-  return !has("upcoming") && has("active") ? "active" : "upcoming";
+  const nothingAhead = !has("upcoming") && proposalsOf(house).length === 0;
+  return nothingAhead && has("active") ? "active" : "upcoming";
 }
 
 /** The rows for the chosen segment or, while there is a query, the matches from all three. */
