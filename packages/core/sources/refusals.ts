@@ -40,6 +40,7 @@ export const REFUSAL_TEXT = {
   keypad_frozen: "This can't change while the keypad has upcoming or active reservations",
   keypad_has_staff: "Take this keypad off its staff codes first",
   keypad_only_door: "A staff code opens only this door – delete it or give it another door first",
+  lockout_is_locks: "A lock ends its lockout by itself",
   no_doors: "Choose at least one door",
   days_order: "The last day can't be before the first",
   no_hours_in_days: "None of these hours falls between the first and the last day",

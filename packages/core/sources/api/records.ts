@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { failedTrySchema, faultSchema } from "../protocol/doorEvents";
+import { timedBySchema } from "../protocol/lockReport";
 import { idSchema, instantSchema, textSchema, versionSchema } from "./scalars";
 
 export const hostSchema = z.object({
@@ -46,6 +47,14 @@ export const keypadFieldsSchema = z.object({
 });
 export type KeypadFields = z.infer<typeof keypadFieldsSchema>;
 
+/** Why a holder's entries from `validFrom` on are not on a lock. */
+export const absenceSchema = z.object({
+  why: z.enum(["waiting", "full", "refused", "unreachable"]),
+  validFrom: instantSchema,
+  goesOnAt: instantSchema.optional().describe("While it is `waiting` for its turn"),
+});
+export type Absence = z.infer<typeof absenceSchema>;
+
 /** What a door may hold that differs from what the host wants. It outlives a deleted keypad. */
 export const doorDoubtsSchema = z.object({
   unconfirmed: z
@@ -54,6 +63,7 @@ export const doorDoubtsSchema = z.object({
         reservationId: idSchema.describe("Or a staff code's id"),
         oldCodeUntil: instantSchema.optional().describe("The year 2200 stands for no end"),
         onlyRetired: z.boolean().optional().describe("The paired controller has confirmed it"),
+        absent: absenceSchema.optional().describe("The bridge has it, and the lock does not"),
       }),
     )
     .describe("Changes that the door, or a retired controller of it, has not acknowledged"),
@@ -91,6 +101,15 @@ export const keypadSchema = keypadFieldsSchema.extend({
     .default(false)
     .describe("After a restore, the server keeps its schedule from this door until it is released"),
   controllerVersion: z.string().nullable().default(null).describe("As its controller reports it"),
+  lock: z
+    .object({
+      timedBy: timedBySchema.nullable().describe("Null until the bridge has reported"),
+      checkedAt: instantSchema.describe("Codes that ended before this are known to be gone"),
+    })
+    .nullable()
+    .default(null)
+    .describe("Null unless the door is a lock behind a bridge"),
+  battery: z.int().nullable().default(null).describe("A lock's, in percent"),
   lockedUntil: instantSchema.nullable().describe("Stays after a lift, until the door confirms it"),
   lifting: z.boolean().default(false).describe("The door has not confirmed the last lift"),
   fault: z

@@ -1,5 +1,6 @@
-import type { Keypad } from "../api/records";
-import { oldCodeUntil, type Grant } from "./grant";
+import type { Absence, Keypad } from "../api/records";
+import { DAY } from "../time/durations";
+import { ENDLESS, oldCodeUntil, windowsLeft, type Grant } from "./grant";
 
 /** What one door is known to hold for a grant. */
 export interface Confirmation {
@@ -10,9 +11,22 @@ export interface Confirmation {
   confirmed: boolean;
   /** Until when a code or window that the host took back may still open this door. */
   oldCodeUntil: number | null;
+  /** Why a lock lacks the present or next window, if its bridge has said. */
+  absent?: Absence;
 }
 
-export type DoorReports = readonly Pick<Keypad, "id" | "unconfirmed">[];
+type DoorReport = Pick<Keypad, "id" | "unconfirmed"> & Partial<Pick<Keypad, "lock">>;
+export type DoorReports = readonly DoorReport[];
+
+/** A lock that its bridge times keeps an ended code until that is seen to be gone. */
+function mayLinger(grant: Grant, { id, lock }: DoorReport, now: number): boolean {
+  if (!lock || lock.timedBy === "lock" || grant.revoked || !grant.keypadIds.includes(id))
+    return false;
+  const checkedAt = Date.parse(lock.checkedAt);
+  // Weekly hours have no windows from before yesterday.
+  const unknown = !!grant.weekly && checkedAt < now - DAY;
+  return unknown || grant.windows.some(({ until }) => checkedAt < until && until <= now);
+}
 
 /**
  * The grant's doors, then any former door that an old code may still open.
@@ -33,12 +47,20 @@ export function confirmationsOf(
     const report = keypad?.unconfirmed.find((it) => it.reservationId === grant.holderId);
     const until = Math.max(
       report?.oldCodeUntil ? Date.parse(report.oldCodeUntil) : 0,
+      keypad && mayLinger(grant, keypad, now) ? ENDLESS : 0,
       ...(unreported ?? []).map((earlier) => oldCodeUntil(earlier, grant, keypadId, now) ?? 0),
     );
+    const [next] = windowsLeft(grant, now);
+    const absent = unreported ? undefined : report?.absent;
+    const lacksOnlyLater = !!next && Date.parse(absent?.validFrom ?? "") >= next.until;
     return {
       keypadId,
+      ...(absent && !lacksOnlyLater && { absent }),
       assigned: assigned.includes(keypadId),
-      confirmed: keypad !== undefined && (!report || report.onlyRetired === true) && !unreported,
+      confirmed:
+        keypad !== undefined &&
+        (!report || report.onlyRetired === true || lacksOnlyLater) &&
+        !unreported,
       oldCodeUntil: until > now ? until : null,
     };
   };

@@ -64,6 +64,8 @@ export function unreliability(keypad: Reported, now: number): "duplicate" | "tim
   return keypad.fault?.reason === "skew" || heardInFuture(keypad, now) ? "time" : null;
 }
 
+export const isBatteryLow = (percent: number | null): boolean => percent !== null && percent <= 25;
+
 /** The lasting silence of which every list warns, beside the door's state. */
 export const isStale = ({ lastPolledAt }: Pick<Keypad, "lastPolledAt">, now: number): boolean =>
   lastPolledAt !== null && now - Date.parse(lastPolledAt) > DAY;

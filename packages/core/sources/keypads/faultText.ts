@@ -19,9 +19,9 @@ export const FAULT_HELP: Record<Fault, string> = {
     "Its card or folder was copied, so neither can confirm a change. " +
     "Switch the copy off, then use Replace controller to pair the real one again.",
   clock:
-    "It refuses every code until it does. Get the server or the door's computer back on the " +
+    "It may refuse every code until it does. Get the server or the door's computer back on the " +
     "internet, or replace the battery of the door's clock chip.",
-  skew: "Codes may start and stop at the wrong time. Correct whichever of the two is wrong.",
+  skew: "Codes may start and stop at the wrong time. Correct whichever of the two is wrong. A lock's is set by its bridge.",
   unreachable:
     "No code can be added or taken off. Check the lock's batteries, and the Z-Wave stick.",
   full: "A guest may be locked out. Delete codes that were added at the lock itself.",
@@ -30,6 +30,8 @@ export const FAULT_HELP: Record<Fault, string> = {
   strike: "A right code may not open the door. Check the lock's wiring and power.",
   input: "Guests cannot type a code. Check the keypad's cable and power.",
 };
+
+export const BATTERY_HELP = "Change them soon: a lock with flat batteries opens for no code.";
 
 /** Each follows "Tried …". */
 export const FAILED_TRY_TEXT: Record<FailedTry, string> = {

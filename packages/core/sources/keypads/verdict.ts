@@ -4,7 +4,7 @@ import { isOpen, type Grant } from "../grants/grant";
 import { doorState, unreliability, type DoorState } from "./doorState";
 
 /** Why a code that should be refused may not be. */
-export type Leak = "unconfirmed" | "retired" | "restore" | "duplicate" | "time";
+export type Leak = "unconfirmed" | "retired" | "restore" | "duplicate" | "time" | "lock";
 
 /** Whether a grant's code opens now. Only the first five are certain. */
 export type Verdict =
@@ -71,7 +71,8 @@ function outsideWindows(grant: Grant, evidence: Evidence): Verdict {
   if (behind) {
     const keypad = keypadIn(evidence, behind);
     const retired = keypad?.paired ? reportOn(grant, keypad)?.onlyRetired : true;
-    return mayOpen(behind, retired ? "retired" : "unconfirmed");
+    if (retired) return mayOpen(behind, "retired");
+    return mayOpen(behind, keypad?.lock ? "lock" : "unconfirmed");
   }
 
   const sharer = others.find((other) => other.code === grant.code && isOpen(other, now));
@@ -85,7 +86,8 @@ function outsideWindows(grant: Grant, evidence: Evidence): Verdict {
 
 function refusesEveryone(keypad: KnownKeypad, door: DoorState, evidence: Evidence): boolean {
   const anotherMayOpen = keypad.retiredMayOpen || unreliability(keypad, evidence.now);
-  if (anotherMayOpen || doorWithUnknownCodes(evidence)) return false;
+  // A lock goes on without its bridge's clock, and does not say how long its lockout lasts.
+  if (anotherMayOpen || keypad.lock || doorWithUnknownCodes(evidence)) return false;
   // The door may have obeyed a lift without being heard.
   if (door.is === "lockedOut") return !door.lifting;
   // A controller that sends no reports does not say when it has the time again.
@@ -105,7 +107,8 @@ function insideWindowAt(grant: Grant, keypadId: string, evidence: Evidence): Ver
     !keypad.unknownSchedule &&
     !ranOut &&
     evidence.confirmations.some((it) => it.keypadId === keypadId && it.confirmed);
-  if (door.is === "well" || door.is === "behind") {
+  const onlyFull = door.is === "faulty" && door.reason === "full";
+  if (door.is === "well" || door.is === "behind" || onlyFull) {
     return confirmed ? { is: "opens" } : mayNotOpen({ is: "behind" });
   }
   if (door.is !== "silent" || door.since === null || door.trouble) return mayNotOpen(door);

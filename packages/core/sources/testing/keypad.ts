@@ -23,6 +23,8 @@ export const wellKeypad = (now: number, changes: Partial<Keypad> = {}): Keypad =
   retiredMayOpen: false,
   unknownSchedule: false,
   held: false,
+  lock: null,
+  battery: null,
   lockedUntil: null,
   lifting: false,
   fault: null,

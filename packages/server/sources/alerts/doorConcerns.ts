@@ -13,7 +13,7 @@ import {
 import { timeIn, type Concern, type Situation } from "./concern";
 
 /** Longer than a link usually drops for. */
-const PATIENCE = 15 * MINUTE;
+export const PATIENCE = 15 * MINUTE;
 
 function hold(keypad: Keypad, { now }: Situation): Concern[] {
   if (doorState(keypad, now).is !== "held") return [];
@@ -42,7 +42,7 @@ function lockoutOrFault(keypad: Keypad, situation: Situation): Concern[] {
       subject,
       until: trouble.until,
       headline: `${name} is locked until ${timeIn(situation, trouble.until)} after wrong codes`,
-      advice: "Even a right code is refused. If it is a guest, lift the lockout in the app.",
+      advice: `Even a right code is refused. ${keypad.lock ? "The lock ends that by itself." : "If it is a guest, lift the lockout in the app."}`,
     },
   ];
 }

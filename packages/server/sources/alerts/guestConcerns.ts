@@ -102,11 +102,15 @@ function unreadyArrival(reservation: Reservation, situation: Situation): Concern
 
   const lacking = reservationConfirmations(reservation, null, keypads, now)
     .filter(({ assigned, confirmed }) => assigned && !confirmed)
-    .flatMap(({ keypadId }) => keypads.filter((it) => it.id === keypadId));
-  const unconfirmed = lacking.map((keypad) => ({
+    .flatMap(({ keypadId, absent }) =>
+      keypads
+        .filter((it) => it.id === keypadId)
+        .map((keypad) => ({ keypad, turn: absent?.goesOnAt })),
+    );
+  const unconfirmed = lacking.map(({ keypad, turn }) => ({
     key: `unconfirmed/${id}/${keypad.id}`,
     subject: id,
-    from: Math.max(from, startedAt + SETTLING),
+    from: Math.max(from, Math.max(startedAt, turn ? Date.parse(turn) : 0) + SETTLING),
     until: endOf(reservation),
     headline: `${keypad.name} has not confirmed the code of ${arrives}`,
     advice: `They may be locked out. ${keypad.paired ? "See the door's state in the app." : "Pair its controller."}`,

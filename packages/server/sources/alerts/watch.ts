@@ -9,6 +9,7 @@ import type { Transaction } from "../store/store";
 import { calendarConcerns } from "./calendarConcerns";
 import { doorConcerns } from "./doorConcerns";
 import { guestConcerns } from "./guestConcerns";
+import { lockConcerns } from "./lockConcerns";
 import {
   afterSending,
   LONGEST_REST,
@@ -87,7 +88,7 @@ export function alerts(services: SendServices): Job {
       const channels = wanted.filter((channel) => services.senders[channel]);
 
       const situation = await readSituation(transaction, startedAt);
-      const concerns = [doorConcerns, guestConcerns, calendarConcerns].flatMap((of) =>
+      const concerns = [doorConcerns, lockConcerns, guestConcerns, calendarConcerns].flatMap((of) =>
         of(situation),
       );
       const moment = { now, channels, id: randomUUID() };

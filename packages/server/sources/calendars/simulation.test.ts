@@ -98,7 +98,7 @@ test.each(SEEDS)(
         if (!booking.cancelled) {
           known.stay = await house.edit(known.stay, datesOf(booking));
           tally.moved++;
-        } else if (random() < 0.2) {
+        } else if (tally.cancelled > 3 * tally.kept) {
           await house.answer(changes);
           // Its guest comes all the same, so the host closes those nights.
           bookings.push({ ...booking, id: -booking.id, platform: null, cancelled: false });

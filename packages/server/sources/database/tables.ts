@@ -77,16 +77,21 @@ export interface KeypadRow {
   controllerVersion: string | null;
   /** The last time that the controller said it had. */
   reportedTime: number | null;
+  /** Set for a lock: the time that its last confirming report spoke of, or that of its pairing. */
+  lockCheckedAt: number | null;
+  /** JSON of the last `LockReport`. */
+  lockReport: string | null;
   eventCount: number;
 }
 
-/** A credential. Its flags are 0 until it is retired. */
+/** A credential. The flags from `mayOpen` on are 0 until it is retired. */
 export interface ControllerRow {
   tokenHash: string;
   propertyId: string;
   keypadId: string;
   /** The serial as it was spelt at the pairing. */
   pairedSerial: string;
+  isLock: number;
   /** Of the code that it was issued for, until it has taken over. */
   pairingHash: string | null;
   /** It may hold codes, and is not known to have wiped them. */

@@ -42,7 +42,14 @@ export function withFaults(
 const liftArrived = ({ liftSequence, ackedSequence }: KeypadRow) =>
   liftSequence !== null && ackedSequence >= liftSequence;
 
-const PARTS: readonly string[] = ["strike", "input", "storage"] satisfies Fault[];
+const PARTS: readonly string[] = [
+  "strike",
+  "input",
+  "storage",
+  "unreachable",
+  "full",
+  "skew",
+] satisfies Fault[];
 
 export function afterReport(keypad: KeypadRow, report: DoorReport, now: number): Condition {
   const { time, lockoutSeconds, faults } = report;
@@ -50,7 +57,7 @@ export function afterReport(keypad: KeypadRow, report: DoorReport, now: number):
     ...Object.fromEntries(PARTS.map((part) => [part, faults.includes(part)])),
     other: faults.some((part) => !PARTS.includes(part)),
     clock: time === null,
-    skew: time !== null && Math.abs(Date.parse(time) - now) > CLOCK_TOLERANCE,
+    skew: faults.includes("skew") || Math.abs(Date.parse(time ?? "") - now) > CLOCK_TOLERANCE,
   };
   const known = Math.max(keypad.lockedUntil ?? 0, now);
   const reported = now + lockoutSeconds * SECOND;

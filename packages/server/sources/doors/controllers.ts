@@ -25,6 +25,8 @@ export const NO_CONTROLLER = {
   supersededProcesses: "[]",
   controllerVersion: null,
   reportedTime: null,
+  lockCheckedAt: null,
+  lockReport: null,
 } satisfies Partial<KeypadRow>;
 
 export const notThisKeypad = () =>

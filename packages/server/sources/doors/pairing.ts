@@ -1,11 +1,19 @@
-import { MINUTE, tidyLine, toIso, type PairingCode, type PairingReply } from "@bbac/core";
 import { randomInt } from "node:crypto";
+import {
+  MINUTE,
+  pairingRequestSchema,
+  tidyLine,
+  toIso,
+  type PairingCode,
+  type PairingReply,
+} from "@bbac/core";
+import { z } from "zod";
 import type { ControllerRow, KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
+import { digest, newToken } from "../secrets";
 import { isInTheFuture } from "../store/futureTime";
 import { findKeypad, requireKeypad, updateKeypad } from "../store/keypadRows";
-import { digest, newToken } from "../secrets";
-import type { Transaction, Store } from "../store/store";
+import type { Store, Transaction } from "../store/store";
 import { logDeed } from "./log";
 import { retireController, updateController } from "./retired";
 
@@ -76,10 +84,17 @@ export async function findKeypadToPair(store: Store, code: string): Promise<Keyp
 }
 
 /** This uses up the code, and with it every other credential that was issued for it. */
-async function takeOver(transaction: Transaction, keypad: KeypadRow, tokenHash: string) {
+async function takeOver(
+  transaction: Transaction,
+  keypad: KeypadRow,
+  { tokenHash, isLock }: ControllerRow,
+) {
   await updateController(transaction, tokenHash, { pairingHash: null });
   const vacant = await retireController(transaction, keypad);
-  const paired = await updateKeypad(transaction, vacant, { controllerHash: tokenHash });
+  const paired = await updateKeypad(transaction, vacant, {
+    controllerHash: tokenHash,
+    lockCheckedAt: isLock ? transaction.now : null,
+  });
   await logDeed(transaction, paired, "paired");
 }
 
@@ -87,20 +102,21 @@ async function takeOver(transaction: Transaction, keypad: KeypadRow, tokenHash: 
 export async function pair(
   transaction: Transaction,
   found: KeypadRow,
-  twoStep = false,
+  { twoStep, device }: z.infer<typeof pairingRequestSchema>,
 ): Promise<PairingReply> {
   const keypad = await findKeypad(transaction, found.id);
   // Another request may have redeemed the code since it was looked up.
   if (keypad?.pairingHash !== found.pairingHash) throw badPairingCode();
   const { id: keypadId, propertyId, serial, codeLength, pairingHash } = keypad;
   const token = newToken();
-  const tokenHash = digest(token);
-  await transaction.db
-    .insertInto("controllers")
-    .values({ tokenHash, propertyId, keypadId, pairedSerial: serial, pairingHash, ...NOT_RETIRED })
-    .execute();
-  if (!twoStep) await takeOver(transaction, keypad, tokenHash);
-  return { serial, token, codeLength };
+  const controller: ControllerRow = {
+    ...{ tokenHash: digest(token), propertyId, keypadId, pairedSerial: serial, pairingHash },
+    isLock: Number(device === "lock"),
+    ...NOT_RETIRED,
+  };
+  await transaction.db.insertInto("controllers").values(controller).execute();
+  if (!twoStep) await takeOver(transaction, keypad, controller);
+  return { serial, token, codeLength, device };
 }
 
 /** The second step, at a credential's first call. One whose code is gone is then turned away. */
@@ -111,7 +127,7 @@ export async function finishPairing(store: Store, controller: ControllerRow): Pr
     const stands =
       keypad?.pairingHash === controller.pairingHash &&
       transaction.now < (keypad.pairingExpiresAt ?? 0) + TAKE_OVER_GRACE;
-    if (stands) await takeOver(transaction, keypad, controller.tokenHash);
+    if (stands) await takeOver(transaction, keypad, controller);
     else await updateController(transaction, controller.tokenHash, { pairingHash: null });
   });
 }

@@ -20,10 +20,11 @@ export interface PollContent {
 
 type Fields = Partial<KeypadRow>;
 
-async function acknowledgement(
+/** What follows from a door's word that it holds this revision. */
+export async function acknowledgement(
   snapshot: Snapshot,
   keypad: KeypadRow,
-  { revision, report }: PollContent,
+  { revision, report }: { revision: string | null; report: { processId: string } | null },
 ): Promise<Fields> {
   if (await mustHold(snapshot, keypad, revision)) return heldFields(keypad);
   if (isDuplicated(keypad) || isSuperseded(keypad, report)) return {};
@@ -47,7 +48,9 @@ function condition(keypad: KeypadRow, { report, getsTime }: PollContent, now: nu
 
 /** What the poll changes in the keypad's row, besides when it was heard. */
 async function newsIn(snapshot: Snapshot, keypad: KeypadRow, poll: PollContent): Promise<Fields> {
-  const acknowledged = await acknowledgement(snapshot, keypad, poll);
+  const named = await acknowledgement(snapshot, keypad, poll);
+  // A bridge's disk says nothing of its lock, though it can show a restore.
+  const acknowledged = poll.controller.isLock && !named.held ? {} : named;
   const fields = {
     ...acknowledged,
     ...condition({ ...keypad, ...acknowledged }, poll, snapshot.now),

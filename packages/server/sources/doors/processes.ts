@@ -15,7 +15,7 @@ interface Superseded {
 
 const supersededOn = (keypad: KeypadRow): Superseded[] => JSON.parse(keypad.supersededProcesses);
 
-export const isSuperseded = (keypad: KeypadRow, report: DoorReport | null): boolean =>
+export const isSuperseded = (keypad: KeypadRow, report: { processId: string } | null): boolean =>
   supersededOn(keypad).some(({ id }) => id === report?.processId);
 
 /** For a poll from the present process, or from a new one. */

@@ -1,5 +1,7 @@
+import { ENDLESS } from "@bbac/core";
 import type { ControllerRow, KeypadRow } from "../database/tables";
 import { notFound } from "../http/errors";
+import { lingeringOn, uncheckedSince } from "../schedule/lockState";
 import { findKeypad, updateKeypad } from "../store/keypadRows";
 import type { Snapshot, Store, Transaction } from "../store/store";
 import { touchTombstone, whyMissing } from "../store/tombstones";
@@ -42,6 +44,23 @@ async function rememberEntries({ db, propertyId }: Transaction, keypadId: string
   await copy.expression(former.select(columns).select((it) => it.val(hash).as("hash"))).execute();
 }
 
+/** A lock may hold more than its schedule, and for longer. */
+async function rememberLock({ db, propertyId }: Transaction, keypad: KeypadRow, tokenHash: string) {
+  await db
+    .updateTable("retiredEntries")
+    .set({ validUntil: ENDLESS })
+    .where("tokenHash", "=", tokenHash)
+    .where("validUntil", ">", uncheckedSince(keypad) ?? ENDLESS)
+    .execute();
+  for (const { holderId, until } of lingeringOn(keypad)) {
+    const entry = { holderId, code: "", validFrom: 0, validUntil: until };
+    await db
+      .insertInto("retiredEntries")
+      .values({ ...entry, propertyId, keypadId: keypad.id, tokenHash })
+      .execute();
+  }
+}
+
 /** Ends the keypad's credential and any pairing code, and remembers what its controller may hold. */
 export async function retireController(
   transaction: Transaction,
@@ -59,6 +78,7 @@ export async function retireController(
       duplicated: Number(isDuplicated(keypad)),
     });
     if (mayOpen) await rememberEntries(transaction, keypad.id, keypad.controllerHash);
+    await rememberLock(transaction, keypad, keypad.controllerHash);
   }
   await db
     .deleteFrom("formerEntries")

@@ -2,18 +2,23 @@ import {
   doorEventUploadSchema,
   doorLogPageSchema,
   instantSchema,
+  lockReportSchema,
   MINUTE,
   pairingCodeSchema,
   pairingReplySchema,
   pairingRequestSchema,
+  refusal,
 } from "@bbac/core";
+import type { FastifyRequest } from "fastify";
 import { z } from "zod";
 import { idParams, noContent, refused, serialParams, type Api } from "../http/api";
+import { enforce } from "../http/errors";
 import { limitGuesses } from "../http/guessLimit";
-import { findKeypad, requireKeypad } from "../store/keypadRows";
 import { reviseSchedule } from "../schedule/revisions";
+import { findKeypad, requireKeypad } from "../store/keypadRows";
 import type { Store } from "../store/store";
 import { findController, notThisKeypad, type Controller } from "./controllers";
+import { takeLockReport } from "./lockReports";
 import { logDeed, readLog } from "./log";
 import {
   badPairingCode,
@@ -37,13 +42,36 @@ export function controllerRoutes(app: Api, store: Store): void {
     response: { 200: pairingReplySchema, ...refused },
   };
   app.post("/pairing", { schema: redeem }, async (request) => {
-    const { pairingCode, twoStep } = request.body;
+    const { pairingCode } = request.body;
     const keypad = await guard(request, () => findKeypadToPair(store, pairingCode));
     if (!keypad) throw badPairingCode();
-    return store.write(keypad.propertyId, (transaction) => pair(transaction, keypad, twoStep));
+    return store.write(keypad.propertyId, (transaction) => pair(transaction, keypad, request.body));
   });
 
   app.decorateRequest("controller");
+  async function onRequest(request: FastifyRequest<{ Params: { serial: string } }>) {
+    const controller = await findController(store.db, request, request.params.serial);
+    if (!controller) throw notThisKeypad();
+    request.setDecorator("controller", controller);
+  }
+
+  app.post("/schedule/:serial/lock", {
+    schema: {
+      summary: "Say what a lock has been read to hold. Each report replaces the one before",
+      security: [{ controller: [] }],
+      params: serialParams,
+      body: lockReportSchema,
+      response: { 204: noContent, ...refused },
+    },
+    onRequest,
+    async handler(request, reply) {
+      const controller = request.getDecorator<Controller>("controller");
+      await finishPairing(store, controller);
+      await takeLockReport(store, controller, request.body);
+      return reply.code(204).send();
+    },
+  });
+
   app.post("/schedule/:serial/events", {
     schema: {
       summary: "Upload the door's log, oldest first. An id seen before is ignored",
@@ -53,11 +81,7 @@ export function controllerRoutes(app: Api, store: Store): void {
       body: doorEventUploadSchema,
       response: { 204: noContent, ...refused },
     },
-    async onRequest(request) {
-      const controller = await findController(store.db, request, request.params.serial);
-      if (!controller) throw notThisKeypad();
-      request.setDecorator("controller", controller);
-    },
+    onRequest,
     async handler(request, reply) {
       const controller = request.getDecorator<Controller>("controller");
       const { events } = request.body;
@@ -145,6 +169,7 @@ export function doorRoutes(app: Api, store: Store): void {
   app.delete("/keypads/:id/lockout", { schema: lift }, async ({ propertyId, params }, reply) => {
     await store.write(propertyId, async (transaction) => {
       const keypad = await requireKeypad(findKeypad(transaction, params.id));
+      enforce(keypad.lockCheckedAt === null ? null : refusal("lockout_is_locks"));
       await reviseSchedule(transaction, await logDeed(transaction, keypad, "lifted"), {
         liftSequence: keypad.controllerHash === null ? null : keypad.sequence + 1,
         lockoutClearedAt: transaction.now,

@@ -2,6 +2,7 @@ import { faultSchema, toIso, type DoorDoubts, type Keypad } from "@bbac/core";
 import type { KeypadRow, TombstoneRow } from "../database/tables";
 import { faultsOf } from "../doors/condition";
 import { untoldControllers } from "../doors/retired";
+import { lockIsSettled, lockReportOf } from "../schedule/lockState";
 import { unconfirmedChanges } from "../schedule/unconfirmed";
 import { digest } from "../secrets";
 import { staffCodesUntil } from "../staff/renewals";
@@ -16,6 +17,15 @@ function gravestFault(row: KeypadRow): Keypad["fault"] {
     if (at !== undefined) return { reason, at: toIso(at) };
   }
   return null;
+}
+
+function lockOf(row: KeypadRow): Pick<Keypad, "lock" | "battery"> {
+  const { timedBy = null, battery = null } = lockReportOf(row) ?? {};
+  const { lockCheckedAt } = row;
+  return {
+    lock: lockCheckedAt === null ? null : { timedBy, checkedAt: toIso(lockCheckedAt) },
+    battery,
+  };
 }
 
 /** `row` is null for a deleted keypad. */
@@ -48,7 +58,8 @@ export const toKeypad = async (snapshot: Snapshot, row: KeypadRow): Promise<Keyp
   lastPolledAt: isoOrNull(row.lastPolledAt),
   paired: row.controllerHash !== null,
   pairingId: row.controllerHash && digest(row.controllerHash).slice(0, 16),
-  upToDate: row.ackedSequence >= row.changeSequence,
+  upToDate: row.ackedSequence >= row.changeSequence && lockIsSettled(row),
+  ...lockOf(row),
   staffCodesUntil: isoOrNull(await staffCodesUntil(snapshot, row)),
   ...(await doubtsAbout(snapshot, row.id, row)),
   held: row.held === 1,

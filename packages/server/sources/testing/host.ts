@@ -110,9 +110,9 @@ export function hostOf(call: Call) {
     keypadNow: async ({ id }: Keypad) => (await sync()).keypads.find((it) => it.id === id)!,
     schedule: ({ serial }: Keypad): Promise<Schedule> =>
       ok(call("GET", `/schedule/${encodeURIComponent(serial)}`)),
-    async pair({ id }: Keypad, report?: () => object) {
+    async pair({ id }: Keypad, report?: () => object, device?: "lock") {
       const code = await ok(call("POST", `/keypads/${id}/pairing`));
-      const { serial, token } = await ok(call("POST", "/pairing", code, null));
+      const { serial, token } = await ok(call("POST", "/pairing", { ...code, device }, null));
       return doorOf(call, serial, token, report);
     },
   };

@@ -80,15 +80,19 @@ export async function watchedHouse(newStorage: NewStorage, options: Partial<Serv
     },
 
     /** A keypad whose controller polls whenever the clock moves, and reports `says`. */
-    async addDoor(fields: object = {}) {
+    async addDoor(fields: object = {}, device?: "lock") {
       const keypad = await host.addKeypad(fields);
       const says: Record<string, unknown> = {};
       let lockedUntil = 0;
-      const controller = await host.pair(keypad, () => ({
-        ...{ processId: "first", version: "0.2.0", time: toIso(time), faults: [] },
-        lockoutSeconds: Math.max(0, lockedUntil - time) / SECOND,
-        ...says,
-      }));
+      const controller = await host.pair(
+        keypad,
+        () => ({
+          ...{ processId: "first", version: "0.2.0", time: toIso(time), faults: [] },
+          lockoutSeconds: Math.max(0, lockedUntil - time) / SECOND,
+          ...says,
+        }),
+        device,
+      );
       let revision: string | undefined;
       const door = {
         ...{ ...keypad, says, online: true, token: controller.token },

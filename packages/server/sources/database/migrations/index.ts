@@ -2,6 +2,7 @@ import type { Migration } from "kysely";
 import * as calendars from "./calendars";
 import * as doorKnowledge from "./doorKnowledge";
 import * as initial from "./initial";
+import * as locks from "./locks";
 import * as pairingSteps from "./pairingSteps";
 import * as receiptSenders from "./receiptSenders";
 import * as roomsAndHandovers from "./roomsAndHandovers";
@@ -18,4 +19,5 @@ export const MIGRATIONS: Record<string, Migration> = {
   "0006-staff-codes": staffCodes,
   "0007-timed-messages-and-alerts": timedMessagesAndAlerts,
   "0008-calendars": calendars,
+  "0009-locks": locks,
 };
