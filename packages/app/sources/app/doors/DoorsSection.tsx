@@ -11,6 +11,9 @@ import { doorConfirmations, grantOf, type Holder } from "./holders";
 function remarksOn(door: Confirmation, grant: Grant, house: House): Remark[] {
   const holding = holdingRemark(door, grant, house);
   const remarks = holding ? [holding] : [];
+  if (holding && keypadOf(door.keypadId, house)?.lock?.timedBy === "bridge" && !grant.revoked) {
+    remarks.push({ tone: "neutral", message: text.doors.needsBridge });
+  }
   if (door.oldCodeUntil) {
     const warning = text.doors.oldCode(doorName(door.keypadId, house));
     const message = isEndless(door.oldCodeUntil)

@@ -2,14 +2,17 @@ import { troubleIn } from "@bbac/core";
 import type { KeypadView } from "@/sync/types";
 import type { House } from "../reservations/house";
 import { DoorCallouts } from "./DoorCallouts";
-import { stateOf, troubleRemark } from "./remarks";
+import { batteryRemarks, stateOf, troubleRemark } from "./remarks";
 
-/** Lockouts and faults, either of which keeps a guest outside right now. */
+/** Lockouts, faults and low batteries, which keep a guest outside now or soon. */
 export function TroubleAlerts(props: { keypads: readonly KeypadView[]; house: House }) {
   const { keypads, house } = props;
   return keypads.map((keypad) => {
     const trouble = troubleIn(stateOf(keypad, house));
-    const remarks = trouble ? [troubleRemark(trouble, house)] : [];
+    const remarks = [
+      ...(trouble ? [troubleRemark(trouble, keypad, house)] : []),
+      ...batteryRemarks(keypad),
+    ];
     return <DoorCallouts key={keypad.id} door={keypad} remarks={remarks} named />;
   });
 }

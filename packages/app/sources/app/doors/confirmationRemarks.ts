@@ -1,7 +1,7 @@
-import { windowsLeft, type Confirmation, type Grant } from "@bbac/core";
+import { windowsLeft, type Absence, type Confirmation, type Grant } from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import { text } from "@/text";
-import { doorNames, keypadOf, type House } from "../reservations/house";
+import { describeRecent, doorNames, keypadOf, type House } from "../reservations/house";
 import { doorConfirmations, grantOf, type Holder } from "./holders";
 import {
   goodNews,
@@ -16,9 +16,17 @@ const words = text.doors;
 
 const isLive = (grant: Grant, { now }: House) => windowsLeft(grant, now).length > 0;
 
+/** A code that waits for its turn is no warning until that has come. */
+function absenceRemark({ why, goesOnAt }: Absence, house: House): Remark {
+  const turn = Date.parse(goesOnAt ?? "");
+  if (turn > house.now)
+    return { tone: "neutral", message: words.goesOn(describeRecent(turn, house)) };
+  return { tone: why === "waiting" ? "waiting" : "error", message: words.absent[why] };
+}
+
 /** Whether one door has a grant as it is now. Nothing, where the door's state says why not. */
 export function holdingRemark(
-  { keypadId, assigned, confirmed, oldCodeUntil }: Confirmation,
+  { keypadId, assigned, confirmed, oldCodeUntil, absent }: Confirmation,
   grant: Grant,
   house: House,
 ): Remark | null {
@@ -28,9 +36,10 @@ export function holdingRemark(
   if (!willConfirm(state)) return null;
   const certain = confirmed && !keypad.unknownSchedule;
   if (isLive(grant, house)) {
+    if (absent) return absenceRemark(absent, house);
     if (!certain) return { tone: "waiting", message: words.unconfirmed };
     const [runningOut] = grant.weekly ? runningOutRemarks(keypad, house) : [];
-    return runningOut ?? goodNews(words.confirmed, state, house);
+    return runningOut ?? goodNews(keypad.lock ? words.onLock : words.confirmed, state, house);
   }
   const removed = grant.revoked && certain && !oldCodeUntil;
   return removed ? { tone: "neutral", message: words.removed } : null;

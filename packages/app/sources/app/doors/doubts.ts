@@ -1,15 +1,20 @@
-import { isEndless } from "@bbac/core";
+import { endOf, isEndless } from "@bbac/core";
 import { text } from "@/text";
 import { describeRecent, keypadOf, type Door, type House } from "../reservations/house";
-import { doorConfirmations, holdersIn } from "./holders";
+import { doorConfirmations, holdersIn, isReservation, type Holder } from "./holders";
 import type { DoorRemark } from "./remarks";
 
 const words = text.doors;
 
 /** Until when a code that the host took back may open this door. Deleted holders count too. */
 export function oldCodeAt(door: Door, house: House) {
+  const { lock } = keypadOf(door.id, house) ?? {};
+  const checkedAt = lock && lock.timedBy !== "lock" ? Date.parse(lock.checkedAt) : Infinity;
+  const mayHaveEnded = (it: Holder) =>
+    checkedAt < house.now &&
+    (!isReservation(it) || (checkedAt < endOf(it) && endOf(it) <= house.now));
   const queued = holdersIn(house)
-    .filter(({ unreported }) => unreported)
+    .filter((it) => it.unreported || mayHaveEnded(it))
     .flatMap((it) => doorConfirmations(it, house))
     .filter(({ keypadId }) => keypadId === door.id);
   const until = Math.max(

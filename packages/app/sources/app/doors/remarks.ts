@@ -1,4 +1,12 @@
-import { doorState, isStale, troubleIn, WEEK, type DoorState, type Trouble } from "@bbac/core";
+import {
+  doorState,
+  isBatteryLow,
+  isStale,
+  troubleIn,
+  WEEK,
+  type DoorState,
+  type Trouble,
+} from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
@@ -27,13 +35,15 @@ export function goodNews(message: string, state: DoorState, house: House): Remar
   return { tone: isWorking(state) && !house.clocksDiffer ? "good" : "neutral", message };
 }
 
-export function troubleRemark(trouble: Trouble, house: House): DoorRemark {
+export function troubleRemark(trouble: Trouble, { lock }: KeypadView, house: House): DoorRemark {
   if (trouble.is === "faulty") {
     const { reason, since } = trouble;
     const help = words.reported(words.faultHelp[reason], describeRecent(since, house));
     return { tone: "error", message: words.fault[reason], help };
   }
   const until = describeRecent(trouble.until, house);
+  if (lock)
+    return { tone: "error", message: words.lockedOut(until), help: words.lockedOutOfLockHelp };
   return trouble.lifting
     ? { tone: "warning", message: words.lifting(until), help: words.liftingHelp }
     : { tone: "error", message: words.lockedOut(until), help: words.lockedOutHelp, action: "lift" };
@@ -61,6 +71,11 @@ export function linkRemarks(state: DoorState, house: House): DoorRemark[] {
 export const staleRemarks = (keypad: KeypadView, { now, asOf }: House): DoorRemark[] =>
   isStale(keypad, asOf ?? now) ? [{ tone: "warning", message: words.stale }] : [];
 
+export const batteryRemarks = ({ battery }: KeypadView): DoorRemark[] =>
+  isBatteryLow(battery)
+    ? [{ tone: "warning", message: words.lowBattery(battery ?? 0), help: words.lowBatteryHelp }]
+    : [];
+
 /** A door that connects is renewed long before this. */
 const RUNNING_OUT = 4 * WEEK;
 
@@ -75,12 +90,16 @@ export function runningOutRemarks({ staffCodesUntil }: KeypadView, house: House)
 export function problemRemarks(keypad: KeypadView, house: House): DoorRemark[] {
   const state = stateOf(keypad, house);
   const trouble = troubleIn(state);
-  const link = linkRemarks(state, house);
+  const needsBridge = state.is === "silent" && keypad.lock?.timedBy === "bridge";
+  const bridgeHelp = needsBridge && { help: words.silentBridgeHelp };
+  const link = linkRemarks(state, house).map((it) => ({ ...it, ...bridgeHelp }));
   const stale = staleRemarks(keypad, house);
   const lastingSilence = state.is === "silent" && stale.length > 0;
   return [
-    ...(trouble ? [troubleRemark(trouble, house)] : []),
-    ...(lastingSilence ? stale.map((it) => ({ ...it, help: words.silentHelp })) : link),
+    ...(trouble ? [troubleRemark(trouble, keypad, house)] : []),
+    ...(lastingSilence
+      ? stale.map((it) => ({ ...it, help: words.silentHelp, ...bridgeHelp }))
+      : link),
     ...(lastingSilence ? [] : stale),
   ];
 }

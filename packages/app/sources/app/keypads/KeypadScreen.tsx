@@ -19,6 +19,7 @@ import { describeRecent, keypadOf } from "../reservations/house";
 import { useHouse } from "../reservations/useHouse";
 import type { ScreenProps } from "../routes";
 import { AccessSection } from "./AccessSection";
+import { LockSection } from "./LockSection";
 import { PairingSection } from "./PairingSection";
 import { useKeypadActions } from "./useKeypadActions";
 
@@ -60,6 +61,7 @@ export const KeypadScreen = memo(function KeypadScreen({
 
         {/* A door with no working controller has pairing to see to first. */}
         {started && access}
+        <LockSection keypad={keypad} />
         <PairingSection keypad={keypad} house={house} />
         {!started && access}
         <CalendarsSection keypad={keypad} house={house} />

@@ -1,4 +1,11 @@
-import { pairingCommand, trialDoorCommand, type PairingCode } from "@bbac/core";
+import {
+  BRIDGE_COMMAND,
+  lockPairingCommand,
+  pairingCommand,
+  trialDoorCommand,
+  type PairingCode,
+} from "@bbac/core";
+import { useState } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSignIn } from "@/auth/session";
@@ -6,6 +13,7 @@ import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
+import { Segments } from "@/components/Segments";
 import { StatusLine, type Remark } from "@/components/StatusLine";
 import { confirm } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
@@ -62,7 +70,9 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
           <StatusLine {...outcome} />
         </View>
       )}
-      {keypad.paired && keypad.lastPolledAt === null && <FirstStart />}
+      {keypad.paired && keypad.lastPolledAt === null && (
+        <FirstStart isLock={keypad.lock !== null} />
+      )}
       <Row
         icon="hardware-chip-outline"
         title={keypad.paired ? words.replace : words.pair}
@@ -83,20 +93,27 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
   );
 }
 
-function FirstStart() {
+function FirstStart({ isLock }: { isLock: boolean }) {
   return (
     <View style={styles.block}>
       <View role="status" aria-live="polite">
         <StatusLine tone="waiting" message={words.notStarted} />
       </View>
-      <Label size="detail">{words.tryDoor}</Label>
-      <CommandToCopy command={trialDoorCommand()} />
-      <Label size="detail" ink="secondary">
-        {words.realParts}
-      </Label>
+      <Label size="detail">{isLock ? words.startBridge : words.tryDoor}</Label>
+      <CommandToCopy command={isLock ? BRIDGE_COMMAND : trialDoorCommand()} />
+      {!isLock && (
+        <Label size="detail" ink="secondary">
+          {words.realParts}
+        </Label>
+      )}
     </View>
   );
 }
+
+const DEVICES = [
+  { value: { run: words.run, command: pairingCommand }, label: words.devices.wired },
+  { value: { run: words.runForLock, command: lockPairingCommand }, label: words.devices.lock },
+] as const;
 
 interface InstructionsProps {
   offer: PairingCode;
@@ -108,6 +125,7 @@ function Instructions({ offer: { pairingCode, expiresAt }, closing, onClose }: I
   const serverUrl = useSignIn(({ session }) => session?.serverUrl ?? "");
   const { timeZone } = useProperty();
   const now = useNow();
+  const [device, setDevice] = useState<(typeof DEVICES)[number]["value"]>(DEVICES[0].value);
 
   return (
     <Section caption={words.caption}>
@@ -123,8 +141,9 @@ function Instructions({ offer: { pairingCode, expiresAt }, closing, onClose }: I
         </Label>
       </View>
       <View style={styles.block}>
-        <Label size="detail">{words.run}</Label>
-        <CommandToCopy command={pairingCommand(serverUrl, pairingCode)} />
+        <Segments label={words.device} options={DEVICES} value={device} onChange={setDevice} />
+        <Label size="detail">{device.run}</Label>
+        <CommandToCopy command={device.command(serverUrl, pairingCode)} />
       </View>
       <View role="status" aria-live="polite" style={styles.block}>
         <StatusLine tone="waiting" message={words.waiting} />

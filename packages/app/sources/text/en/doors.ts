@@ -1,10 +1,23 @@
-import { FAILED_TRY_TEXT, FAULT_HELP, FAULT_TEXT } from "@bbac/core";
+import { BATTERY_HELP, FAILED_TRY_TEXT, FAULT_HELP, FAULT_TEXT } from "@bbac/core";
 
 /** What a door has confirmed or reported. Reservations and keypads both show it. */
 export const doors = {
   confirmed: "On the keypad",
   unconfirmed: "Not on the keypad yet",
   removed: "Off the keypad",
+  onLock: "On the lock",
+  goesOn: (when: string) => `Goes on the lock ${when}`,
+  absent: {
+    waiting: "Not on the lock yet",
+    full: "Can't go on the lock: it is full",
+    refused: "Can't go on the lock: it refused this code",
+    unreachable: "Can't go on the lock: it is not answering",
+  },
+  refusesCode: "The lock refused a code",
+  refusesCodeHelp: "It may already have the same digits. Give that guest a new code.",
+  lowBattery: (percent: number) => `Batteries low (${percent}%)`,
+  lowBatteryHelp: BATTERY_HELP,
+  needsBridge: "Its bridge must be running at check-in and check-out",
   asOf: (when: string | null) => `As of ${when ?? "the last sync"}`,
   dated: (asOf: string, state: string) => `${asOf}: ${state}`,
 
@@ -20,6 +33,8 @@ export const doors = {
   silentHelp:
     "While it has power it keeps to the codes that it has, but it gets no changes. " +
     "Check its power and network.",
+  silentBridgeHelp:
+    "No code goes on or comes off unless its bridge is running. Check that computer.",
   heardInFuture: "Not heard from since the server's clock went back",
   heardInFutureHelp: "It may have the wrong time until it connects. Check its power and network.",
   stale: "Keypad hasn't synced recently",
@@ -29,6 +44,7 @@ export const doors = {
 
   lockedOut: (until: string) => `Locked until ${until} after wrong codes`,
   lockedOutHelp: "Even a right code is refused until then.",
+  lockedOutOfLockHelp: "Even a right code is refused. The lock ends that by itself.",
   liftLockout: "Lift lockout",
   lifting: (until: string) => `Locked until ${until} – the lift is waiting for the door`,
   liftingHelp: "It ends as soon as the door hears of the lift. If this stays, check its network.",

@@ -1,4 +1,4 @@
-import { DOOR_FOLDER } from "@bbac/core";
+import { DOOR_FOLDER, LOCKS_FOLDER } from "@bbac/core";
 
 const digits = (count: number) => `${count} digits`;
 const retires =
@@ -47,10 +47,31 @@ export const keypads = {
     next: (from: string) => `Next, from ${from}`,
   },
   controllerVersion: "Controller version",
+  lock: {
+    caption: "Lock",
+    timedBy: {
+      lock: {
+        title: "Timed by the lock",
+        subtitle: "It keeps to check-in and check-out with the bridge off",
+      },
+      bridge: {
+        title: "Timed by the bridge",
+        subtitle:
+          "The bridge must be running to add each code at check-in, and clear it at check-out",
+      },
+    },
+    battery: "Battery",
+    percent: (percent: number) => `${percent}%`,
+    unknown: "Not known",
+  },
   pairing: {
+    device: "Kind of door",
+    devices: { wired: "Wired keypad", lock: "Z-Wave lock" },
+    runForLock: `Stop the bridge, and run this on its computer as the user who owns ${LOCKS_FOLDER}. Add the lock's node number, which "bbac lock list" shows:`,
+    startBridge: `Run "bbac lock test" at the lock, so that it can keep the times itself. Then start the bridge:`,
     caption: "Controller",
     pair: "Pair controller",
-    pairHint: "Connects the computer beside the door",
+    pairHint: "For a wired keypad or a Z-Wave lock",
     replace: "Replace controller",
     replaceHint: "Pairs a new one and retires this one",
     afterSync: "You can pair it once this keypad has synced",

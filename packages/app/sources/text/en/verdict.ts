@@ -44,6 +44,7 @@ export const verdict = {
   },
   leak: {
     unconfirmed: (door) => `${door} hasn't confirmed the change`,
+    lock: (door) => `the code hasn't been seen to be off ${door}`,
     retired: (door) => `a retired controller of ${door} may have the code`,
     restore: (door) => `${door} has its codes from before the restore`,
     duplicate: (door) => `${door} has two controllers`,
