@@ -176,7 +176,7 @@ onBothDatabases((newStorage) => {
     const before = await state();
     for (const { route, method, path, body } of calls.filter((it) => !OPEN.includes(it.route))) {
       const wrong = [null, "made-up", neighbour.token];
-      if (route === "POST /schedule/{serial}/events") wrong.push(server.token);
+      if (route.includes("{serial}/")) wrong.push(server.token);
       else if (route !== "GET /schedule/{serial}") wrong.push(door.token);
       for (const token of wrong)
         expect((await call(method, path, body, token)).status, route).toBe(401);
