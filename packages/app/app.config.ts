@@ -72,7 +72,7 @@ const config: ExpoConfig = {
     "expo-localization",
     "@react-native-community/datetimepicker",
     ["./plugins/withStorageSize", { megabytes: 64 }],
-    ["./plugins/withCleartext", { anywhere: development }],
+    ["./plugins/withNetworkSecurity", { anywhere: development }],
     [
       "expo-build-properties",
       {

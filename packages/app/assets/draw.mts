@@ -1,4 +1,4 @@
-// Draws the PNG files in this folder from mark.svg: `npx tsx packages/app/assets/draw.mts`.
+// Draws the app's PNG files from mark.svg: `npx tsx packages/app/assets/draw.mts`.
 import { readFileSync } from "node:fs";
 import { fileURLToPath } from "node:url";
 import { findProgram } from "@bbac/core/testing";
@@ -11,6 +11,8 @@ const PICTURES = [
   { file: "mark-adaptive.png", size: 1024, ink: "white", ground: "none", scale: 0.7 },
   { file: "mark-white.png", size: 1024, ink: "white", ground: "none", scale: 1 },
   { file: "mark-black.png", size: 1024, ink: "black", ground: "none", scale: 1 },
+  { file: "../public/icons/192.png", size: 192, ink: "white", ground: "black", scale: 1 },
+  { file: "../public/icons/512.png", size: 512, ink: "white", ground: "black", scale: 0.9 },
 ];
 
 const beside = (file: string) => fileURLToPath(new URL(file, import.meta.url));

@@ -8,14 +8,24 @@ export type Tone = "neutral" | "good" | "waiting" | "warning" | "error";
 /** `fill` is for shapes, `ink` for text and icons, and `wash` for the ground behind ink. */
 type Tones = Record<Tone, { fill: string; ink: string; wash: string }>;
 
+/** A browser would fall back on a serif face. */
+const face = (name: string) => (Platform.OS === "web" ? `${name}, sans-serif` : name);
+
 const measures = {
   space: { xs: 4, sm: 8, md: 12, lg: 16, xl: 20, xxl: 24 },
   font: {
-    regular: "IBMPlexSans_400Regular",
-    semibold: "IBMPlexSans_600SemiBold",
-    mono: "IBMPlexMono_400Regular",
+    regular: face("IBMPlexSans_400Regular"),
+    semibold: face("IBMPlexSans_600SemiBold"),
+    mono: face("IBMPlexMono_400Regular"),
   },
-  fontSize: { body: byPlatform(17, 16), detail: byPlatform(15, 14), caption: byPlatform(13, 14) },
+  fontSize: {
+    headline: 28,
+    title: 24,
+    body: byPlatform(17, 16),
+    detail: byPlatform(15, 14),
+    caption: byPlatform(13, 14),
+    small: 12,
+  },
   group: { radius: byPlatform(10, 16), margin: byPlatform(16, 12) },
   rowHeight: byPlatform(44, 56),
   tabBarHeight: 56,

@@ -20,6 +20,8 @@ export async function openPhone(
     viewport: { width: 390, height: 844 },
     locale: "en-GB",
     permissions: ["clipboard-read", "clipboard-write"],
+    // Installing one copies the whole app, which few tests need.
+    serviceWorkers: "block",
     ...options,
   });
   context.setDefaultTimeout(20_000);

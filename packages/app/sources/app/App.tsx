@@ -1,23 +1,27 @@
-import { useFonts } from "expo-font";
 import { StatusBar } from "expo-status-bar";
 import { useEffect } from "react";
 import { View } from "react-native";
-import { KeyboardProvider } from "react-native-keyboard-controller";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
 import { restoreSession, useSignIn } from "@/auth/session";
+import { KeyboardProvider } from "@/components/keyboard";
 import { DialogHost } from "@/dialogs";
-import { fonts } from "@/fonts";
+import { useFontsSettled } from "@/fonts";
+import { endLaunch } from "./launch";
 import { SignedIn } from "./SignedIn";
 import { SignInScreen } from "./signIn/SignInScreen";
 
 export function App() {
-  const [fontsLoaded, fontsFailed] = useFonts(fonts);
+  const fontsSettled = useFontsSettled();
   const phase = useSignIn((session) => session.phase);
   const hostId = useSignIn(({ session, expired }) => (session ?? expired)?.host.id);
   useEffect(() => void restoreSession(), []);
 
-  const ready = (fontsLoaded || fontsFailed) && phase !== "loading";
+  const ready = fontsSettled && phase !== "loading";
+  useEffect(() => {
+    if (ready && phase === "signedOut") endLaunch();
+  }, [ready, phase]);
+
   return (
     <SafeAreaProvider>
       <KeyboardProvider>

@@ -1,32 +1,18 @@
 import { createBottomTabNavigator } from "@react-navigation/bottom-tabs";
 import { DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
+import type { ComponentType } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useUnistyles } from "react-native-unistyles";
 import { Icon, type IconName } from "@/components/Icon";
 import { RefreshButton } from "@/components/PullToRefresh";
 import { text } from "@/text";
 import type { Theme } from "@/theme";
-import { CalendarFormScreen } from "./calendars/CalendarFormScreen";
-import { ProposalsScreen } from "./calendars/ProposalsScreen";
-import { ContactPickerScreen } from "./contacts/ContactPickerScreen";
-import { DoorLogScreen } from "./keypads/DoorLogScreen";
-import { EntrancesScreen } from "./keypads/EntrancesScreen";
-import { KeypadFormScreen } from "./keypads/KeypadFormScreen";
-import { KeypadScreen } from "./keypads/KeypadScreen";
-import { KeypadsScreen } from "./keypads/KeypadsScreen";
 import { linking } from "./linking";
-import { NoticesScreen } from "./notices/NoticesScreen";
-import { ReservationScreen } from "./reservations/detail/ReservationScreen";
-import { ReservationFormScreen } from "./reservations/form/ReservationFormScreen";
 import { ReservationsScreen } from "./reservations/list/ReservationsScreen";
 import { RoomCalendarButton } from "./roomCalendar/RoomCalendarButton";
-import { RoomCalendarScreen } from "./roomCalendar/RoomCalendarScreen";
 import type { StackRoutes, TabRoutes } from "./routes";
-import { SettingsScreen } from "./settings/SettingsScreen";
-import { StaffCodeFormScreen } from "./staff/StaffCodeFormScreen";
-import { StaffCodeScreen } from "./staff/StaffCodeScreen";
-import { StaffCodesScreen } from "./staff/StaffCodesScreen";
+import { later } from "./screenLoader";
 
 const Stack = createNativeStackNavigator<StackRoutes>();
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -43,6 +29,38 @@ const tab = (title: string, icon: IconName, activeIcon: IconName) => ({
 });
 
 const refreshable = { headerRight: () => <RefreshButton /> };
+
+const [keypadsScreen, settingsScreen] = [later("Keypads"), later("Settings")];
+
+type Stacked = Exclude<keyof StackRoutes, "Tabs">;
+
+/** A form has one title for a new record, and another for an edit. */
+const TITLES: Record<Stacked, string | [add: string, edit: string]> = {
+  Reservation: titles.reservation,
+  ReservationForm: [titles.newReservation, titles.editReservation],
+  ContactPicker: titles.contactPicker,
+  Keypad: titles.keypad,
+  KeypadForm: [titles.addKeypad, titles.editKeypad],
+  Entrances: text.keypads.entrances.title,
+  StaffCodes: text.staff.title,
+  StaffCode: text.staff.one,
+  StaffCodeForm: [text.staff.add, text.staff.edit],
+  RoomCalendar: text.roomCalendar.title,
+  CalendarForm: [text.calendars.add, text.calendars.one],
+  Proposals: text.calendars.proposals,
+  TimeZone: text.settings.timeZone,
+  DoorLog: titles.doorLog,
+  Notices: text.notices.title,
+};
+
+const STACKED = (Object.keys(TITLES) as Stacked[]).map((name) => ({
+  name,
+  getComponent: later(name) as () => ComponentType<object>,
+  options({ route: { params = {} } }: { route: { params?: object } }) {
+    const [add, edit = add] = [TITLES[name]].flat();
+    return { title: "id" in params ? edit : add };
+  },
+}));
 
 function Tabs() {
   const { theme } = useUnistyles();
@@ -68,12 +86,12 @@ function Tabs() {
       />
       <Tab.Screen
         name="Keypads"
-        component={KeypadsScreen}
+        getComponent={keypadsScreen}
         options={{ ...tab(tabs.keypads, "keypad-outline", "keypad"), ...refreshable }}
       />
       <Tab.Screen
         name="Settings"
-        component={SettingsScreen}
+        getComponent={settingsScreen}
         options={tab(tabs.settings, "settings-outline", "settings")}
       />
     </Tab.Navigator>
@@ -109,78 +127,9 @@ export function Navigation() {
         }}
       >
         <Stack.Screen name="Tabs" component={Tabs} options={{ headerShown: false }} />
-        <Stack.Screen
-          name="Reservation"
-          component={ReservationScreen}
-          options={{ title: titles.reservation }}
-        />
-        <Stack.Screen
-          name="ReservationForm"
-          component={ReservationFormScreen}
-          options={({ route }) => ({
-            title: route.params?.id ? titles.editReservation : titles.newReservation,
-          })}
-        />
-        <Stack.Screen
-          name="ContactPicker"
-          component={ContactPickerScreen}
-          options={{ title: titles.contactPicker }}
-        />
-        <Stack.Screen name="Keypad" component={KeypadScreen} options={{ title: titles.keypad }} />
-        <Stack.Screen
-          name="KeypadForm"
-          component={KeypadFormScreen}
-          options={({ route }) => ({
-            title: route.params?.id ? titles.editKeypad : titles.addKeypad,
-          })}
-        />
-        <Stack.Screen
-          name="Entrances"
-          component={EntrancesScreen}
-          options={{ title: text.keypads.entrances.title }}
-        />
-        <Stack.Screen
-          name="StaffCodes"
-          component={StaffCodesScreen}
-          options={{ title: text.staff.title }}
-        />
-        <Stack.Screen
-          name="StaffCode"
-          component={StaffCodeScreen}
-          options={{ title: text.staff.one }}
-        />
-        <Stack.Screen
-          name="StaffCodeForm"
-          component={StaffCodeFormScreen}
-          options={({ route }) => ({ title: route.params ? text.staff.edit : text.staff.add })}
-        />
-        <Stack.Screen
-          name="RoomCalendar"
-          component={RoomCalendarScreen}
-          options={{ title: text.roomCalendar.title }}
-        />
-        <Stack.Screen
-          name="CalendarForm"
-          component={CalendarFormScreen}
-          options={({ route }) => ({
-            title: route.params.id ? text.calendars.one : text.calendars.add,
-          })}
-        />
-        <Stack.Screen
-          name="Proposals"
-          component={ProposalsScreen}
-          options={{ title: text.calendars.proposals }}
-        />
-        <Stack.Screen
-          name="DoorLog"
-          component={DoorLogScreen}
-          options={{ title: titles.doorLog }}
-        />
-        <Stack.Screen
-          name="Notices"
-          component={NoticesScreen}
-          options={{ title: text.notices.title }}
-        />
+        {STACKED.map(({ name, ...screen }) => (
+          <Stack.Screen key={name} name={name} {...screen} />
+        ))}
       </Stack.Navigator>
     </NavigationContainer>
   );

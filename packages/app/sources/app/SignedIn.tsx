@@ -1,3 +1,4 @@
+import { useEffect } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { signOut } from "@/auth/session";
@@ -9,6 +10,7 @@ import { useRefresh, useSyncState } from "@/sync/hooks";
 import { SyncProvider } from "@/sync/SyncProvider";
 import type { SyncState } from "@/sync/types";
 import { text } from "@/text";
+import { endLaunch } from "./launch";
 import { Navigation } from "./Navigation";
 
 export function SignedIn() {
@@ -36,12 +38,15 @@ function AfterFirstSync() {
   const ready = useSyncState(({ property }) => property !== null);
   const obstacle = useSyncState(obstacleIn);
   const { refresh } = useRefresh();
+  // By now the list is drawn, or else the phone has no copy and shows why it waits.
+  useEffect(() => endLaunch(), []);
   if (ready) return <Navigation />;
   return obstacle ? <Blocked {...obstacle} onRetry={refresh} /> : <Loading />;
 }
 
 function Blocked(props: { title: string; message: string; onRetry: () => void }) {
   const leave = useTask(signOut);
+  useEffect(() => endLaunch(), []);
   return (
     <View style={styles.centre}>
       <EmptyState icon="alert-circle-outline" title={props.title} message={props.message}>

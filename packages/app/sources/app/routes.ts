@@ -37,6 +37,7 @@ export type StackRoutes = {
   RoomCalendar: undefined;
   CalendarForm: { keypadId: string; id?: string };
   Proposals: undefined;
+  TimeZone: undefined;
   Notices: undefined;
   DoorLog: { id: string };
 };

@@ -1,8 +1,9 @@
-import Ionicons from "@expo/vector-icons/Ionicons";
-import { useUnistyles } from "react-native-unistyles";
+import glyphs from "@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/Ionicons.json";
+import { Text } from "react-native";
+import { StyleSheet } from "react-native-unistyles";
 import { inkColor, type Ink } from "./Label";
 
-export type IconName = keyof typeof Ionicons.glyphMap;
+export type IconName = keyof typeof glyphs;
 
 interface Props {
   name: IconName;
@@ -12,6 +13,17 @@ interface Props {
 
 /** Decoration only: whatever holds an icon carries the label. */
 export function Icon({ name, size = 22, ink = "secondary" }: Props) {
-  const { theme } = useUnistyles();
-  return <Ionicons name={name} size={size} color={inkColor(theme, ink)} aria-hidden />;
+  return (
+    <Text aria-hidden selectable={false} allowFontScaling={false} style={styles.icon(size, ink)}>
+      {String.fromCodePoint(glyphs[name])}
+    </Text>
+  );
 }
+
+const styles = StyleSheet.create((theme) => ({
+  icon: (size: number, ink: Ink) => ({
+    fontFamily: "ionicons",
+    fontSize: size,
+    color: inkColor(theme, ink),
+  }),
+}));

@@ -9,25 +9,25 @@ export const inkColor = (theme: Theme, ink: Ink): string =>
     ? theme.color[ink]
     : theme.tone[ink].ink;
 
+type Size = keyof Theme["fontSize"];
+
 interface Props extends TextProps {
-  size?: "headline" | "title" | "body" | "detail" | "caption" | "small";
+  size?: Size;
   face?: keyof Theme["font"];
   ink?: Ink;
 }
 
 /** All text in the app. */
 export function Label({ size = "body", face = "regular", ink = "text", style, ...rest }: Props) {
-  return <Text style={[styles[size], styles.voice(face, ink), style]} {...rest} />;
+  return <Text style={[styles.label(size, face, ink), style]} {...rest} />;
 }
 
+const LINE_HEIGHTS = { headline: 34, title: 30, body: 22, detail: 20, caption: 18, small: 16 };
+
 const styles = StyleSheet.create((theme) => ({
-  headline: { fontSize: 28, lineHeight: 34 },
-  title: { fontSize: 24, lineHeight: 30 },
-  body: { fontSize: theme.fontSize.body, lineHeight: 22 },
-  detail: { fontSize: theme.fontSize.detail, lineHeight: 20 },
-  caption: { fontSize: theme.fontSize.caption, lineHeight: 18 },
-  small: { fontSize: 12, lineHeight: 16 },
-  voice: (face: keyof Theme["font"], ink: Ink) => ({
+  label: (size: Size, face: keyof Theme["font"], ink: Ink) => ({
+    fontSize: theme.fontSize[size],
+    lineHeight: LINE_HEIGHTS[size],
     fontFamily: theme.font[face],
     color: inkColor(theme, ink),
     // Lets a browser break a long word, as phones do.

@@ -1,6 +1,6 @@
 import { useEffect, useRef, useState, type ComponentRef, type ReactNode } from "react";
 import { View, type ScrollViewProps } from "react-native";
-import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
+import { KeyboardAwareScrollView } from "./keyboard";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "./Column";
 import { ShownErrors } from "./FieldError";

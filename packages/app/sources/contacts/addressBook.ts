@@ -1,3 +1,4 @@
+import { foldedWords } from "@bbac/core";
 import * as Contacts from "expo-contacts";
 import { openSettings } from "expo-linking";
 import type { AddressBook, Contact } from "./types";
@@ -15,20 +16,27 @@ function toContact(entry: Contacts.PartialContactDetails<typeof FIELDS>): Contac
   return { id: entry.id, name: [...phones, ...emails].includes(name) ? "" : name, phones, emails };
 }
 
+/** Android sorts only by one part of a name, which a firm or a nickname lacks. The nameless go last. */
+const byName = (contacts: Contact[]) =>
+  contacts
+    .map((contact) => ({ contact, key: foldedWords(contact.name).join(" ") || "\uffff" }))
+    .sort((a, b) => Number(a.key > b.key) - Number(a.key < b.key))
+    .map(({ contact }) => contact);
+
 /** With `ask`, the system may show its permission prompt. */
 export async function readAddressBook({ ask }: { ask: boolean }): Promise<AddressBook> {
   const permission = await (ask
     ? Contacts.requestPermissionsAsync()
     : Contacts.getPermissionsAsync());
   if (!permission.granted) return { access: "denied" };
-  // The order "user default" is no order on Android, and the library misspells it on iOS.
-  const sortOrder = Contacts.ContactsSortOrder.GivenName;
-  const entries = await Contacts.Contact.getAllDetails(FIELDS, { sortOrder });
+  const entries = await Contacts.Contact.getAllDetails(FIELDS);
   return {
     access: permission.accessPrivileges === "limited" ? "limited" : "all",
-    contacts: entries
-      .map(toContact)
-      .filter(({ name, phones, emails }) => name || phones.length > 0 || emails.length > 0),
+    contacts: byName(
+      entries
+        .map(toContact)
+        .filter(({ name, phones, emails }) => name || phones.length > 0 || emails.length > 0),
+    ),
   };
 }
 

@@ -75,15 +75,21 @@ function nearMisses<T>(entries: Entry<T>[], typed: string): Entry<T>[] {
     .flatMap(({ refIndex }) => candidates[refIndex] ?? []);
 }
 
+/** An item is never altered, so it is indexed once. */
+const indexed = new WeakMap<object, Entry<object>>();
+
 /**
  * Indexes the items now. The search gives matches by name, then by email or phone, each in the
  * items' order; if there are none, names that are a typo away. An empty query gives everything.
  */
-export function createSearch<T>(
+export function createSearch<T extends object>(
   items: readonly T[],
   describe: (item: T) => Searchable,
 ): (query: string) => T[] {
-  const entries = items.map((item) => toEntry(item, describe(item)));
+  const entries = items.map((item) => {
+    if (!indexed.has(item)) indexed.set(item, toEntry(item, describe(item)));
+    return indexed.get(item) as Entry<T>;
+  });
 
   return (query) => {
     const words = query.split(/\s+/).map((word) => foldedWords(word).join(""));

@@ -1,5 +1,6 @@
-import { shallow } from "zustand/vanilla/shallow";
 import { createStore, type StoreApi } from "zustand/vanilla";
+import { shallow } from "zustand/vanilla/shallow";
+import { EVERY_BUCKET } from "./copy/Buckets";
 import type { Page } from "./copy/page";
 import { ServerCopy } from "./copy/ServerCopy";
 import type { Update } from "./copy/update";
@@ -10,7 +11,7 @@ import { keptAtSignOut, type Pending } from "./outbox/pending";
 import { caughtUp, noticeRestore, withoutFutureTimes } from "./outbox/reconcile";
 import { HostStorage } from "./storage/HostStorage";
 import type { KeyValueStorage } from "./storage/keyValueStorage";
-import { takeTurns } from "./turns";
+import { shareRuns, takeTurns } from "./turns";
 import type { SyncState } from "./types";
 import type { Layers } from "./views/overlay";
 import { layersOf, StateBuilder } from "./views/StateBuilder";
@@ -85,12 +86,13 @@ export class LocalData {
     return this.step(() => this.outbox.store(decide()));
   }
 
-  loadHistory(): Promise<void> {
-    return this.step(async () => {
-      await this.copy.buckets.load("history");
-      this.historyLoaded = true;
-    });
-  }
+  /** A bucket at a time, so that years of history hold up no tap and no save. */
+  readonly loadHistory = shareRuns(async () => {
+    for (const index of this.historyLoaded ? [] : EVERY_BUCKET) {
+      await this.inTurn(async () => this.builder.prepare(await this.copy.buckets.loadOld(index)));
+    }
+    await this.step(async () => void (this.historyLoaded = true));
+  });
 
   async observeTime(serverTime: number, askedAt: number): Promise<void> {
     const { clock, outbox } = this;

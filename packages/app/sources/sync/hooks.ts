@@ -4,7 +4,7 @@ import { useStore } from "zustand";
 import { SyncContext } from "./context";
 import type { PropertyView, ReservationView, SyncEngine, SyncState } from "./types";
 
-function useSync() {
+export function useSync() {
   const sync = useContext(SyncContext);
   if (!sync) throw new Error("There is no SyncProvider above this component");
   return sync;

@@ -47,15 +47,15 @@ const unlinked = (env = {}) =>
     env,
   );
 
-/** Runs `expo prebuild` for iOS on a copy of the app's settings. The result reads what it wrote. */
-async function prebuildIos(env) {
+/** Runs `expo prebuild` on a copy of the app's settings. The result reads what it wrote. */
+async function prebuild(platform, env = {}) {
   const copy = mkdtempSync(join(scratch, "app-"));
   for (const name of ["package.json", "app.config.ts", "plugins", "assets"]) {
     cpSync(join(app, name), join(copy, name), { recursive: true });
   }
   symlinkSync(join(app, "../../node_modules"), join(copy, "node_modules"));
-  await run([cli, "prebuild", "--platform", "ios", "--no-install"], env, copy);
-  return (file) => readFileSync(join(copy, "ios", file), "utf8");
+  await run([cli, "prebuild", "--platform", platform, "--no-install"], env, copy);
+  return (file) => readFileSync(join(copy, platform, file), "utf8");
 }
 
 const SCENE_DELEGATE = "EXExpoAppSceneDelegate";
@@ -97,7 +97,7 @@ describe.concurrent("the phone builds", () => {
     expect([config.ios.bundleIdentifier, config.android.package]).toEqual([id, id]);
     expect(config.extra.variant).toBe(variant);
     expect(plist.NSAppTransportSecurity.NSAllowsArbitraryLoads).toBe(anywhere);
-    expect(config.plugins).toContainEqual(["./plugins/withCleartext", { anywhere }]);
+    expect(config.plugins).toContainEqual(["./plugins/withNetworkSecurity", { anywhere }]);
   });
 
   it("use scenes on iOS, without which the app quits at launch", async () => {
@@ -106,6 +106,13 @@ describe.concurrent("the phone builds", () => {
     expect(UISceneConfigurations.UIWindowSceneSessionRoleApplication).toMatchObject([
       { UISceneDelegateClassName: SCENE_DELEGATE },
     ]);
+  });
+
+  it("trust a certificate authority that the host has installed on Android", async () => {
+    const written = await prebuild("android");
+    expect(written("app/src/main/res/xml/network_security_config.xml")).toMatch(
+      /<base-config cleartextTrafficPermitted="false">.*src="system".*src="user".*<\/base-config>/s,
+    );
   });
 
   it("refuse an unknown variant", async () => {
@@ -134,7 +141,7 @@ describe.concurrent("the phone builds", () => {
   it("configure Firebase as an iPhone launches, and leave starting the app to its scene", async () => {
     const env = { FIREBASE_FILES: mkdtempSync(join(scratch, "firebase-")) };
     writeFileSync(join(env.FIREBASE_FILES, "GoogleService-Info.plist"), "<plist><dict/></plist>");
-    const written = await prebuildIos(env);
+    const written = await prebuild("ios", env);
 
     const delegate = written("DoorCodes/AppDelegate.swift");
     const [launch] = /didFinishLaunchingWithOptions.*?\n\s*return /s.exec(delegate)!;

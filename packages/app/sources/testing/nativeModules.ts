@@ -59,3 +59,4 @@ jest.mock("expo-localization", () => ({
   getCalendars: () => [{ timeZone: "Europe/Madrid" }],
 }));
 jest.mock("expo-font", () => ({ useFonts: () => [true, null], isLoaded: () => true }));
+jest.mock("expo-splash-screen", () => ({ hide: jest.fn() }));

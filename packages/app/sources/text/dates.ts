@@ -1,8 +1,15 @@
 import { DAY, daysBetween, formatWallClock, HOUR, MINUTE, SECOND, wallClockAt } from "@bbac/core";
 import { common } from "./en/common";
 
-export const formatDateAs = (date: string, pattern: string): string =>
-  formatWallClock({ date, time: "00:00" }, pattern);
+/** A screen shows the same few days many times over. */
+const formatted = new Map<string, string>();
+
+export function formatDateAs(date: string, pattern: string): string {
+  const key = `${date} ${pattern}`;
+  const words = formatted.get(key) ?? formatWallClock({ date, time: "00:00" }, pattern);
+  formatted.set(key, words);
+  return words;
+}
 
 export const formatDate = (date: string): string => formatDateAs(date, "ddd D MMM YYYY");
 

@@ -3,6 +3,7 @@ import { common } from "./en/common";
 import { contacts } from "./en/contacts";
 import { delivery } from "./en/delivery";
 import { doors } from "./en/doors";
+import { firstRun } from "./en/firstRun";
 import { keypads } from "./en/keypads";
 import { notices } from "./en/notices";
 import { reservation } from "./en/reservation";
@@ -23,6 +24,7 @@ export const text = {
   contacts,
   delivery,
   doors,
+  firstRun,
   keypads,
   notices,
   settings,

@@ -6,8 +6,10 @@ import { checkProperty, tidyProperty } from "./rules";
 /** No house is in this zone, so the app asks the host for theirs while the property has it. */
 export const UNKNOWN_ZONE = "UTC";
 
+export const UNNAMED_PROPERTY = "My B&B";
+
 const DEFAULTS: PropertyFields = {
-  name: "My B&B",
+  name: UNNAMED_PROPERTY,
   timeZone: UNKNOWN_ZONE,
   locale: "en",
   country: null,

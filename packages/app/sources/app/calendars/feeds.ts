@@ -35,7 +35,7 @@ const without = (days: Days, taken: Days): Days[] =>
 
 /** Platforms close the nights that are booked elsewhere, so only the rest of a closure is news. */
 function findFeedNights(house: House): FeedNights[] {
-  const { calendarEvents, reservations, now, timeZone } = house;
+  const { calendarEvents, now, timeZone } = house;
   const today = wallClockAt(now, timeZone).date;
   const proposed = proposalsIn(house).map((proposal) => {
     const { event } = proposal;
@@ -47,7 +47,7 @@ function findFeedNights(house: House): FeedNights[] {
   );
   const closed = [...groupedBy(others, ({ keypadId }) => keypadId)].flatMap(([roomId, events]) => {
     const taken: Days[] = [
-      ...liveReservationsAt(roomId, { reservations, now }).map((it) => timesOfStay(it, timeZone)),
+      ...liveReservationsAt(roomId, house).map((it) => timesOfStay(it, timeZone)),
       ...proposed.filter(({ event }) => event.keypadId === roomId),
     ];
     return events.flatMap((event) => {

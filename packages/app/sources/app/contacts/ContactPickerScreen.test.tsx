@@ -1,6 +1,7 @@
 import { focusManager } from "@tanstack/react-query";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { Linking } from "react-native";
+import { expect, it } from "vitest";
 import { launchSignedIn } from "@/testing/launchApp";
 import { nativeContacts as native } from "@/testing/nativeContacts";
 
@@ -107,4 +108,17 @@ it("offers manual entry when the address book cannot be read", async () => {
   await openPicker();
   await screen.findByText("Can't read your contacts");
   await screen.findByText("Enter manually");
+});
+
+it("lists contacts by name, whatever order the phone gives", async () => {
+  const blank = { id: "c4", fullName: null, phones: [{ number: "600 000 004" }] };
+  givePermission({ granted: true }, [blank, MARTA, { id: "c5", fullName: "ángel Sol" }, CARLOS]);
+  await openPicker();
+  const shown = await screen.findAllByText(/Sol|Vega|Ruiz|600 000 004|null/);
+  expect([...new Set(shown.map(({ props }) => props.children))]).toEqual([
+    "ángel Sol",
+    "Carlos Vega",
+    "Marta Ruiz",
+    "600 000 004",
+  ]);
 });

@@ -22,7 +22,7 @@ interface Props {
 
 /** The present and the next guests, and then each staff code's present or next hours. */
 export function AccessSection({ keypadId, house }: Props) {
-  const turnsOf = (holders: Holder[]) =>
+  const turnsOf = (holders: readonly Holder[]) =>
     turnsAt(
       keypadId,
       holders.map((holder) => grantOf(holder, house)),

@@ -2,6 +2,7 @@ import { memo } from "react";
 import { Callout } from "@/components/Callout";
 import { Gone } from "@/components/Gone";
 import { Label } from "@/components/Label";
+import { Later } from "@/components/Later";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { RefusedChange } from "@/components/RefusedChange";
@@ -66,37 +67,39 @@ export const KeypadScreen = memo(function KeypadScreen({
         {!started && access}
         <CalendarsSection keypad={keypad} house={house} />
 
-        <Section caption={words.details}>
-          <Row title={words.kind} detail={words.kinds[keypad.kind]} />
-          {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
-          <Row title={words.serial}>
-            <Label face="mono" ink="secondary" selectable>
-              {keypad.serial}
-            </Label>
-          </Row>
-          <Row title={words.codeLength} detail={words.digits(keypad.codeLength)} />
-          {keypad.lastPolledAt && (
-            <Row
-              title={words.lastFetch}
-              detail={describeRecent(Date.parse(keypad.lastPolledAt), house)}
-            />
-          )}
-          {keypad.controllerVersion && (
-            <Row title={words.controllerVersion} detail={keypad.controllerVersion} />
-          )}
-          {keypad.onServer && (
-            <Row
-              title={words.log.open}
-              subtitle={words.log.openHint}
-              chevron
-              onPress={() => navigation.navigate("DoorLog", { id })}
-            />
-          )}
-        </Section>
+        <Later>
+          <Section caption={words.details}>
+            <Row title={words.kind} detail={words.kinds[keypad.kind]} />
+            {keypad.roomLabel !== "" && <Row title={words.roomLabel} detail={keypad.roomLabel} />}
+            <Row title={words.serial}>
+              <Label face="mono" ink="secondary" selectable>
+                {keypad.serial}
+              </Label>
+            </Row>
+            <Row title={words.codeLength} detail={words.digits(keypad.codeLength)} />
+            {keypad.lastPolledAt && (
+              <Row
+                title={words.lastFetch}
+                detail={describeRecent(Date.parse(keypad.lastPolledAt), house)}
+              />
+            )}
+            {keypad.controllerVersion && (
+              <Row title={words.controllerVersion} detail={keypad.controllerVersion} />
+            )}
+            {keypad.onServer && (
+              <Row
+                title={words.log.open}
+                subtitle={words.log.openHint}
+                chevron
+                onPress={() => navigation.navigate("DoorLog", { id })}
+              />
+            )}
+          </Section>
 
-        <Section>
-          <Row icon="trash-outline" title={words.delete} destructive onPress={remove.run} />
-        </Section>
+          <Section>
+            <Row icon="trash-outline" title={words.delete} destructive onPress={remove.run} />
+          </Section>
+        </Later>
       </Page>
     </>
   );

@@ -24,6 +24,8 @@ export interface House extends Pick<
   | "calendars"
   | "calendarEvents"
 > {
+  /** The upcoming and active reservations. */
+  live: SyncState["reservations"];
   now: number;
   timeZone: string;
   /** Set while this phone may have missed changes: when it last synced, or 0 if that is unknown. */
@@ -51,6 +53,7 @@ export function houseOf(state: SyncState, now: number): House {
     staffCodes,
     formerStaffCodes,
     notices,
+    live: reservations.filter((reservation) => isLive(reservation, now)),
     calendars: state.calendars,
     calendarEvents: state.calendarEvents,
     now,
@@ -74,10 +77,15 @@ export const formerDoors = ({ formerKeypads }: House): Door[] =>
 
 export const allDoors = (house: House): Door[] => [...house.keypads, ...formerDoors(house)];
 
-export const liveReservationsAt = (
-  keypadId: string,
-  { reservations, now }: Pick<House, "reservations" | "now">,
-) => reservations.filter((it) => isLive(it, now) && doorsOf(it).includes(keypadId));
+const byDoor = new WeakMap<House["live"], Map<string, House["live"]>>();
+
+/** Every row and bar asks, so the answer is kept. */
+export function liveReservationsAt(keypadId: string, { live }: House): House["live"] {
+  const doors = byDoor.get(live) ?? new Map<string, House["live"]>();
+  const found = doors.get(keypadId) ?? live.filter((it) => doorsOf(it).includes(keypadId));
+  byDoor.set(live, doors.set(keypadId, found));
+  return found;
+}
 
 export const staffCodesAt = (keypadId: string, { staffCodes }: House) =>
   staffCodes.filter(({ keypadIds }) => keypadIds.includes(keypadId));

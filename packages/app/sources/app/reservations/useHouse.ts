@@ -1,9 +1,40 @@
-import { useMemo } from "react";
-import { useNow, useSyncState } from "@/sync/hooks";
+import { useNavigation } from "@react-navigation/native";
+import { useMemo, useSyncExternalStore } from "react";
+import { useSync } from "@/sync/hooks";
+import type { SyncState } from "@/sync/types";
 import { houseOf, type House } from "./house";
 
+/** Every screen gets the same house for one state and time, and so shares what was worked out of it. */
+const houses = new WeakMap<SyncState, House>();
+
+function currentHouse(state: SyncState, now: number): House {
+  const known = houses.get(state);
+  const house = known?.now === now ? known : houseOf(state, now);
+  houses.set(state, house);
+  return house;
+}
+
+/** A screen that is covered is not drawn again for a change. It catches up as it comes back. */
 export function useHouse(): House {
-  const now = useNow();
-  const state = useSyncState((whole) => whole);
-  return useMemo(() => houseOf(state, now), [state, now]);
+  const { engine, now } = useSync();
+  const navigation = useNavigation();
+  const store = useMemo(() => {
+    const read = () => currentHouse(engine.state.getState(), now.get());
+    let shown = read();
+    return {
+      get: () => shown,
+      subscribe(listener: () => void) {
+        function update() {
+          if (!navigation.isFocused()) return;
+          shown = read();
+          listener();
+        }
+        update();
+        // The time moves with each change of the state.
+        const stops = [now.subscribe(update), navigation.addListener("focus", update)];
+        return () => stops.forEach((stop) => stop());
+      },
+    };
+  }, [engine, now, navigation]);
+  return useSyncExternalStore(store.subscribe, store.get);
 }

@@ -1,4 +1,12 @@
-import { changedEvents, contestedDoors, DAY, doorsOf, doubleBookings, isLive } from "@bbac/core";
+import {
+  changedEvents,
+  contestedDoors,
+  DAY,
+  doorsOf,
+  doubleBookings,
+  isLive,
+  roomsOf,
+} from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
 import { text } from "@/text";
@@ -8,7 +16,7 @@ import { doorConfirmations } from "../doors/holders";
 import { staleRemarks } from "../doors/remarks";
 import { deliveryWarning } from "./delivery";
 import { failedTry } from "./happenings";
-import { doorNames, keypadOf, type House } from "./house";
+import { doorNames, keypadOf, liveReservationsAt, type House } from "./house";
 import { describeLoss, leavesCodeWorking } from "./lostChanges";
 
 const words = text.reservations;
@@ -25,9 +33,11 @@ export const cancelIsPending = (reservation: ReservationView, house: House): boo
 
 /** Two phones can book one room, each unaware of the other. */
 export const doubleBooking: Check = (reservation, house) => {
-  const { reservations, keypads, now } = house;
+  const { keypads, now } = house;
   if (!isLive(reservation, now)) return null;
-  const others = doubleBookings(reservation, reservations, keypads, now);
+  const own = [reservation.keypadId, ...roomsOf(reservation, keypads).map(({ id }) => id)];
+  const near = new Set(own.flatMap((door) => liveReservationsAt(door, house)));
+  const others = doubleBookings(reservation, [...near], keypads, now);
   if (others.length === 0) return null;
   const doors = new Set(others.flatMap((other) => contestedDoors(reservation, other, keypads)));
   const guests = others.map(({ guest }) => guest.displayName);

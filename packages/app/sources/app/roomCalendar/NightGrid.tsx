@@ -1,7 +1,13 @@
 import { CODE_MEMORY, DAY, wallClockAt } from "@bbac/core";
-import { useMemo, useRef, useState } from "react";
-import { Animated, ScrollView, useWindowDimensions, View } from "react-native";
-import type { NativeScrollEvent, NativeSyntheticEvent } from "react-native";
+import { useDeferredValue, useMemo, useRef, useState } from "react";
+import {
+  Animated,
+  ScrollView,
+  useWindowDimensions,
+  View,
+  type NativeScrollEvent,
+  type NativeSyntheticEvent,
+} from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
 import { formatDateAs } from "@/text/dates";
@@ -59,9 +65,10 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
 
   const end = Math.max(today + NIGHTS_AHEAD, ...rows.map(({ bars }) => bars.at(-1)?.until ?? 0));
   const afterSight = firstInSight + Math.ceil((screen.width - size.names) / size.night) + 1;
+  const spareNights = useDeferredValue(SPARE_NIGHTS, 0);
   const drawn = {
-    from: firstInSight - SPARE_NIGHTS,
-    until: Math.min(end, afterSight + SPARE_NIGHTS),
+    from: firstInSight - spareNights,
+    until: Math.min(end, afterSight + spareNights),
   };
   const bookable = {
     from: Math.max(firstInSight - 1, nightOn(nightOf(clock))),

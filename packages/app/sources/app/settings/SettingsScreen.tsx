@@ -5,16 +5,17 @@ import { Callout } from "@/components/Callout";
 import { ClockField } from "@/components/ClockField";
 import { Column } from "@/components/Column";
 import { InputRow } from "@/components/InputRow";
+import { Later } from "@/components/Later";
 import { Page } from "@/components/Page";
 import { RefusedChange } from "@/components/RefusedChange";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { ToggleRow } from "@/components/ToggleRow";
 import { confirm } from "@/dialogs";
-import { useTypedFields } from "@/hooks/useTypedFields";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
+import { useTypedFields } from "@/hooks/useTypedFields";
 import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
 import { PinnedNotices } from "../notices/PinnedNotices";
@@ -107,9 +108,11 @@ export const SettingsScreen = memo(function SettingsScreen() {
         </Section>
 
         <ChannelsSection form={form} house={house} />
-        <TextsSection form={form} house={house} />
-        <RegionSection form={form} now={house.now} />
-        <AccountSection unsavedSettings={unsaved} />
+        <Later>
+          <TextsSection form={form} house={house} />
+          <RegionSection form={form} now={house.now} />
+          <AccountSection unsavedSettings={unsaved} />
+        </Later>
       </Page>
       {/* Below the page, so that it is always in view and moves no field as it comes. */}
       {footer && <Column style={styles.footer}>{footer}</Column>}

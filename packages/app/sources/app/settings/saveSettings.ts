@@ -3,6 +3,7 @@ import { confirm } from "@/dialogs";
 import type { FieldEdit } from "@/sync/fields";
 import type { PropertyView, SyncEngine } from "@/sync/types";
 import { text } from "@/text";
+import { holdersIn } from "../doors/holders";
 import { layOver } from "../notices/layOver";
 import type { House } from "../reservations/house";
 
@@ -17,7 +18,7 @@ export function saveSettings(
   return layOver({ kind: "property", edit, standing: was, house }, async (fields) => {
     const [broken] = checkProperty(fields);
     if (broken) throw new Error(broken.message);
-    const movesZone = fields.timeZone !== was.timeZone;
+    const movesZone = fields.timeZone !== was.timeZone && holdersIn(house).length > 0;
     if (movesZone && !(await confirm(text.settings.confirmZone(fields.timeZone)))) return false;
     await engine.saveProperty(fields, { basedOn: property.version, was });
     return true;

@@ -7,7 +7,7 @@ import { recordsSchema, type MaybeRecord, type Records } from "./records";
 // Both the count and the hash are part of the stored format.
 const BUCKETS = 128;
 const bucketOf = (id: string) => hashOf(id, 65521) % BUCKETS;
-const EVERY_BUCKET = Array.from({ length: BUCKETS }, (_, index) => index);
+export const EVERY_BUCKET = Array.from({ length: BUCKETS }, (_, index) => index);
 
 export type Tier = "recent" | "history";
 const nameOf = (tier: Tier, index: number) => `${tier}/${index}`;
@@ -36,8 +36,16 @@ export class Buckets {
   ) {}
 
   /** Reads the buckets that would hold these ids, or the whole tier. */
-  async load(tier: Tier, ids?: Iterable<string>): Promise<void> {
-    const indexes = ids ? [...new Set([...ids].map(bucketOf))] : EVERY_BUCKET;
+  load(tier: Tier, ids?: Iterable<string>): Promise<void> {
+    return this.read(tier, ids ? [...new Set([...ids].map(bucketOf))] : EVERY_BUCKET);
+  }
+
+  async loadOld(index: number): Promise<Records> {
+    await this.read("history", [index]);
+    return this.bucket("history", index);
+  }
+
+  private async read(tier: Tier, indexes: number[]): Promise<void> {
     const names = indexes.map((at) => nameOf(tier, at)).filter((name) => !this.loaded.has(name));
     const buckets = await this.storage.read(names, recordsSchema);
     for (const name of names) this.loaded.set(name, buckets.get(name) ?? EMPTY);

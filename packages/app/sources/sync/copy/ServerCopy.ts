@@ -3,7 +3,7 @@ import type { ReportFailure } from "../failure";
 import type { Kind } from "../kinds";
 import type { HostStorage } from "../storage/HostStorage";
 import { Buckets } from "./Buckets";
-import { EMPTY_HEAD, headSchema, UNDERSTANDING, type Head } from "./head";
+import { EMPTY_HEAD, headSchema, understanding, type Head } from "./head";
 import { idsOn, type Page } from "./page";
 import { asKind, type MaybeRecord } from "./records";
 import { updateOf, type Update } from "./update";
@@ -40,7 +40,7 @@ export class ServerCopy {
 
   /** Another release fetched it, and may have skipped what this one knows. */
   get outdated(): boolean {
-    return this.head.understanding !== UNDERSTANDING;
+    return this.head.understanding !== understanding();
   }
 
   /** The server's clock was ahead, so both its warnings and our tiers went by a wrong time. */

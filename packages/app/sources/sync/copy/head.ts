@@ -12,7 +12,7 @@ export const formerKeypadSchema = doorDoubtsSchema.extend({
 export const headSchema = z.object({
   /** Null when everything must be fetched. */
   cursor: z.string().nullable(),
-  /** The `UNDERSTANDING` of the release that last fetched everything. */
+  /** The `understanding` of the release that last fetched everything. */
   understanding: z.number().nullable().default(null),
   /** The latest time that the server gave with any part of the copy. */
   latestTime: z.number().default(0),
@@ -28,10 +28,16 @@ export type Head = z.infer<typeof headSchema>;
 
 export const EMPTY_HEAD = headSchema.parse({ cursor: null, records: {}, formerKeypads: {} });
 
-/** Changes by itself with any new kind, field or enum value, which an earlier release skipped. */
-export const UNDERSTANDING = hashOf(
-  JSON.stringify(
-    [serverRecordSchema, formerKeypadSchema].map((it) => z.toJSONSchema(it, { io: "input" })),
-  ),
-  2 ** 40 - 87,
-);
+let fingerprint: number | undefined;
+
+/**
+ * Changes by itself with any new kind, field or enum value, which an earlier release skipped. It is
+ * slow to work out, so it waits for the first pull.
+ */
+export const understanding = (): number =>
+  (fingerprint ??= hashOf(
+    JSON.stringify(
+      [serverRecordSchema, formerKeypadSchema].map((it) => z.toJSONSchema(it, { io: "input" })),
+    ),
+    2 ** 40 - 87,
+  ));

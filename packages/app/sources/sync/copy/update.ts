@@ -1,9 +1,16 @@
 import type { Delivery } from "@bbac/core";
 import { ruleOf, type Kind } from "../kinds";
-import { EMPTY_HEAD, UNDERSTANDING, type Head } from "./head";
+import { EMPTY_HEAD, understanding, type Head } from "./head";
 import type { Page } from "./page";
-import { asKind, later, mergeDeliveries, pairingOf } from "./records";
-import type { MaybeRecord, Records, ServerRecord } from "./records";
+import {
+  asKind,
+  later,
+  mergeDeliveries,
+  pairingOf,
+  type MaybeRecord,
+  type Records,
+  type ServerRecord,
+} from "./records";
 
 const REMEMBERED_PAIRINGS = 200;
 
@@ -21,7 +28,7 @@ export interface Update extends Copy {
 }
 
 export function updateOf(copy: Copy, pages: readonly Page[], whole: boolean): Update {
-  const start = whole ? { ...EMPTY_HEAD, understanding: UNDERSTANDING } : copy.head;
+  const start = whole ? { ...EMPTY_HEAD, understanding: understanding() } : copy.head;
   const records = new Map(start.records);
   const bucketed = new Map<string, ServerRecord | null>();
   const formerKeypads = { ...start.formerKeypads };

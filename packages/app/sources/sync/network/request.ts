@@ -1,4 +1,4 @@
-import { errorReplySchema, SECOND, type Refusal } from "@bbac/core";
+import { errorReplySchema, errorText, SECOND, type Refusal } from "@bbac/core";
 import type { z } from "zod";
 import { sync as text } from "../../text/en/sync";
 import { SyncFailure } from "../failure";
@@ -67,8 +67,12 @@ async function roundTrip({ serverUrl, token, fetch }: Endpoint, call: Call<unkno
       signal: abort.signal,
     });
     return { status: response.status, body: readJson(await response.text()) };
-  } catch {
-    throw new RequestFailure("no_answer", text.noAnswer);
+  } catch (error) {
+    // Expo's fetch passes on the system's words. A browser never says.
+    const distrusted = /certificate|trust anchor|SSLPeerUnverified|not verified/i.test(
+      errorText(error),
+    );
+    throw new RequestFailure("no_answer", distrusted ? text.badCertificate : text.noAnswer);
   } finally {
     clearTimeout(timer);
   }

@@ -1,11 +1,12 @@
 import type { CalendarEvent } from "@bbac/core";
 import { replaceEqualDeep } from "@tanstack/react-query";
 import type { Tier } from "../copy/Buckets";
-import { asKind, later, versionOf, type ServerRecord } from "../copy/records";
+import { asKind, later, versionOf, type Records, type ServerRecord } from "../copy/records";
 import type { ServerCopy } from "../copy/ServerCopy";
 import type { Kind } from "../kinds";
 import { noticeView } from "../outbox/notices";
 import type { Outbox } from "../outbox/Outbox";
+import { isEmpty } from "../outbox/pending";
 import type { CalendarView, FormerKeypad, ReservationView, Shown, ViewOf } from "../types";
 import { doubtsOf, keypadView } from "./keypadView";
 import { isDeleted, overlay, type Layers } from "./overlay";
@@ -90,6 +91,14 @@ export class StateBuilder {
       needsUpdate: unreadable.length > 0,
     };
     return this.last;
+  }
+
+  /** Works out a bucket's views ahead of the build that shows them. */
+  prepare(bucket: Records): void {
+    for (const [id, record] of bucket) {
+      const isSettled = record && record === this.copy.get(id) && isEmpty(this.outbox.get(id));
+      if (isSettled) this.settled.set(record, reservationView(this.layers(id)));
+    }
   }
 
   private layers(id: string): Layers {

@@ -1,5 +1,7 @@
 export const sync = {
   noAnswer: "Can't reach the server – check your connection and its address",
+  badCertificate:
+    "This phone does not trust the server's certificate – check the address, or install the server's certificate authority",
   notOurServer:
     "The answer didn't come from your server – check its address, or sign in to the Wi-Fi",
   serverError: (status: number) => `The server couldn't do that (error ${status}) – try again`,

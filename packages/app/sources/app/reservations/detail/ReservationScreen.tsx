@@ -5,6 +5,7 @@ import { ChangeAlert } from "@/app/calendars/ChangeAlert";
 import { EventSection } from "@/app/calendars/EventSection";
 import { CodeRow } from "@/components/CodeRow";
 import { Gone } from "@/components/Gone";
+import { Later } from "@/components/Later";
 import { Page } from "@/components/Page";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { Row } from "@/components/Row";
@@ -79,22 +80,29 @@ export const ReservationScreen = memo(function ReservationScreen({
           <Timeline {...detail} tone={verdict.tone} />
         </Section>
         <DoorsSection holder={reservation} house={house} />
-        {!refused && <ShortcutsSection {...detail} />}
-        <DeliverySection {...detail} />
-        {event && <EventSection event={event} house={house} />}
-        <DetailsSection reservation={reservation} />
-        <Section>
-          {live ? (
-            <Row
-              icon="close-circle-outline"
-              title={words.cancel}
-              destructive
-              onPress={cancel.run}
-            />
-          ) : (
-            <Row icon="trash-outline" title={text.common.delete} destructive onPress={remove.run} />
-          )}
-        </Section>
+        <Later>
+          {!refused && <ShortcutsSection {...detail} />}
+          <DeliverySection {...detail} />
+          {event && <EventSection event={event} house={house} />}
+          <DetailsSection reservation={reservation} />
+          <Section>
+            {live ? (
+              <Row
+                icon="close-circle-outline"
+                title={words.cancel}
+                destructive
+                onPress={cancel.run}
+              />
+            ) : (
+              <Row
+                icon="trash-outline"
+                title={text.common.delete}
+                destructive
+                onPress={remove.run}
+              />
+            )}
+          </Section>
+        </Later>
       </Page>
     </>
   );

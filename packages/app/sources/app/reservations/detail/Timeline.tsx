@@ -1,6 +1,5 @@
 import { endOf, startOf, wallClockAt } from "@bbac/core";
 import { View } from "react-native";
-import Animated from "react-native-reanimated";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
 import { text } from "@/text";
@@ -38,22 +37,20 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
       style={styles.timeline}
     >
       <View>
-        <Animated.View
+        <View
           style={{
             left: `${positionOf(now, start, end)}%`,
             width: MARKER_WIDTH,
             marginLeft: -MARKER_WIDTH / 2,
             alignItems: "center",
             zIndex: 1,
-            transitionProperty: "left",
-            transitionDuration: 400,
           }}
         >
           <Label size="small" face="semibold" maxFontSizeMultiplier={1.6}>
             {text.reservation.timeline.now}
           </Label>
           <View style={styles.marker} />
-        </Animated.View>
+        </View>
         <View style={styles.track}>
           <View style={styles.window(tone)} />
         </View>

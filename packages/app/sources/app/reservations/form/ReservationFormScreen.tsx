@@ -2,6 +2,7 @@ import { memo } from "react";
 import { EventSection } from "@/app/calendars/EventSection";
 import { Callout } from "@/components/Callout";
 import { InputRow } from "@/components/InputRow";
+import { Later } from "@/components/Later";
 import { Page } from "@/components/Page";
 import { Section } from "@/components/Section";
 import { choose } from "@/dialogs";
@@ -87,17 +88,19 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
       <DatesSection {...section} />
       <DoorsSection {...section} />
       <CodeSection {...section} code={form.code} />
-      <SendingSection {...section} isNew={!previous} />
-      <Section>
-        <InputRow
-          label={words.note}
-          placeholder={words.notePlaceholder}
-          multiline
-          value={draft.note}
-          onChangeText={(note) => change({ note })}
-          error={errorAt("note")}
-        />
-      </Section>
+      <Later>
+        <SendingSection {...section} isNew={!previous} />
+        <Section>
+          <InputRow
+            label={words.note}
+            placeholder={words.notePlaceholder}
+            multiline
+            value={draft.note}
+            onChangeText={(note) => change({ note })}
+            error={errorAt("note")}
+          />
+        </Section>
+      </Later>
     </Page>
   );
 });

@@ -10,7 +10,7 @@ import {
 import { feedName, feedNightsIn } from "@/app/calendars/feeds";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
-import { keypadOf, type House } from "../house";
+import { keypadOf, liveReservationsAt, type House } from "../house";
 
 /** What the host chose. Whatever is left out follows the dates. */
 export interface DoorChoice extends Partial<Doors> {
@@ -22,10 +22,10 @@ export type Nights = Dates & { id: string; calendarEventId?: string | null };
 
 /** Who or what else has this door to itself on these dates, in words. */
 export function occupantsOf(keypadId: string, nights: Nights, house: House): string[] {
-  const { reservations, keypads, now, timeZone } = house;
+  const { keypads, now, timeZone } = house;
   const stays = doubleBookings(
     { ...nights, keypadId, extraKeypadIds: [] },
-    reservations,
+    liveReservationsAt(keypadId, house),
     keypads,
     now,
   );

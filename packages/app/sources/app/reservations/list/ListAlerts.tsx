@@ -24,7 +24,7 @@ export function ListAlerts({ house, segment }: { house: House; segment: Segment 
       {allDoors(house).map((door) => (
         <DoorCallouts key={door.id} door={door} remarks={retiredRemarks(door)} />
       ))}
-      <ZoneAlert />
+      <ZoneAlert house={house} />
       <EntrancesAlert house={house} />
       <FailingCalendars house={house} />
       {segment === "upcoming" && <ProposalsRow house={house} />}

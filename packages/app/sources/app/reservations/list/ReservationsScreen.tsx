@@ -1,8 +1,9 @@
 import { useNavigation } from "@react-navigation/native";
-import { FlashList } from "@shopify/flash-list";
-import { memo, useCallback, useState } from "react";
+import { FlashList, type FlashListRef } from "@shopify/flash-list";
+import { memo, useCallback, useLayoutEffect, useRef, useState } from "react";
 import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { SetUpSection } from "@/app/firstRun/SetUpSection";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
@@ -16,9 +17,10 @@ import { NoticeBar } from "../../notices/NoticeBar";
 import { PhoneAlerts } from "../../PhoneAlerts";
 import { useHouse } from "../useHouse";
 import { GroupHeading } from "./GroupHeading";
+import type { ListItem } from "./groups";
 import { ListAlerts } from "./ListAlerts";
-import { SEGMENTS } from "./segments";
 import { ReservationRow } from "./ReservationRow";
+import { SEGMENTS } from "./segments";
 import { chooseSegment } from "./useChosenSegment";
 import { useListedReservations } from "./useListedReservations";
 
@@ -30,12 +32,22 @@ const SEGMENT_OPTIONS = SEGMENTS.map((value) => ({
 // Otherwise the list holds its place, and a new first row or alert appears out of sight.
 const START_AT_TOP = { disabled: true };
 
+/** About one row beyond the screen. */
+const DRAW_DISTANCE = 120;
+/** A screenful in one pass, where the list would draw and measure two rows at a time. */
+const FIRST_DRAW = { initialDrawBatchSize: 6 };
+
 export const ReservationsScreen = memo(function ReservationsScreen() {
   const navigation = useNavigation();
   const house = useHouse();
   const [query, setQuery] = useState("");
   const { rows, segment, searching, loading, noneAtAll } = useListedReservations(house, query);
 
+  const list = useRef<FlashListRef<ListItem>>(null);
+  useLayoutEffect(
+    () => list.current?.scrollToOffset({ offset: 0, animated: false }),
+    [segment, query],
+  );
   const open = useCallback(
     (id: string) => navigation.navigate("Reservation", { id }),
     [navigation],
@@ -51,9 +63,12 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
     if (!noneAtAll)
       return <EmptyState icon="bed-outline" title={text.reservations.emptySegment[segment]} />;
     return (
-      <EmptyState icon="bed-outline" {...text.reservations.none}>
-        <PillButton label={text.common.add} onPress={add} />
-      </EmptyState>
+      <>
+        <EmptyState icon="bed-outline" {...text.reservations.none}>
+          <PillButton label={text.common.add} onPress={add} />
+        </EmptyState>
+        <SetUpSection house={house} />
+      </>
     );
   }
 
@@ -73,7 +88,9 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
         )}
       </Column>
       <FlashList
-        key={searching ? query : segment}
+        ref={list}
+        drawDistance={DRAW_DISTANCE}
+        overrideProps={FIRST_DRAW}
         data={rows}
         keyExtractor={({ reservation }) => reservation.id}
         renderItem={({ item: { heading, ...row }, index }) => (

@@ -1,11 +1,11 @@
-import { useEffect, useMemo, useState } from "react";
+import { useMemo, useState } from "react";
 import { proposalsOf } from "@/app/calendars/feeds";
-import { useEngine, useSyncState } from "@/sync/hooks";
 import type { House } from "../house";
 import { itemsOf, searchGroups, segmentGroups } from "./groups";
 import { createReservationSearch } from "./search";
 import { segmentOf, type Segment } from "./segments";
 import { useChosenSegment } from "./useChosenSegment";
+import { useHistory } from "./useHistory";
 
 function openingSegment(house: House): Segment {
   const { reservations, now } = house;
@@ -17,17 +17,13 @@ function openingSegment(house: House): Segment {
 
 /** The rows for the chosen segment or, while there is a query, the matches from all three. */
 export function useListedReservations(house: House, query: string) {
-  const engine = useEngine();
   const { reservations, keypads, now, timeZone } = house;
   const [opening] = useState(() => openingSegment(house));
   const segment = useChosenSegment((chosen) => chosen.segment) ?? opening;
   const searching = query.trim() !== "";
 
-  const history = useSyncState((state) => state.history);
   const needsHistory = searching || segment === "past" || reservations.length === 0;
-  useEffect(() => {
-    if (needsHistory && !history) void engine.loadHistory();
-  }, [engine, needsHistory, history]);
+  const history = useHistory(needsHistory);
 
   const candidates = useMemo(
     () => (needsHistory && history ? [...reservations, ...history] : reservations),

@@ -4,7 +4,12 @@ const { AndroidConfig, withAndroidManifest, withDangerousMod } = require("expo/c
 
 const rules = (anywhere) => `<?xml version="1.0" encoding="utf-8"?>
 <network-security-config>
-  <base-config cleartextTrafficPermitted="${anywhere}" />
+  <base-config cleartextTrafficPermitted="${anywhere}">
+    <trust-anchors>
+      <certificates src="system" />
+      <certificates src="user" />
+    </trust-anchors>
+  </base-config>
   <domain-config cleartextTrafficPermitted="true">
     <domain includeSubdomains="false">localhost</domain>
     <domain includeSubdomains="false">127.0.0.1</domain>
@@ -12,7 +17,10 @@ const rules = (anywhere) => `<?xml version="1.0" encoding="utf-8"?>
 </network-security-config>
 `;
 
-/** Lets Android use plain HTTP on loopback, and beyond it only if `anywhere`. */
+/**
+ * Lets Android use plain HTTP on loopback, and beyond it only if `anywhere`. It also trusts the
+ * certificate authorities that the phone's owner has installed, as iOS does.
+ */
 module.exports = (config, { anywhere }) => {
   const withRulesFile = withDangerousMod(config, [
     "android",
