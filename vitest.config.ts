@@ -39,6 +39,7 @@ export default defineConfig(({ mode }) => ({
         include: ["packages/!(app)/sources/**/*.test.ts", "tests/**/*.test.ts"],
         // Installing takes minutes, so `npm run test:install` does it.
         exclude: ["**/node_modules/**", ...(mode === "install" ? [] : ["tests/install/**"])],
+        globalSetup: ["packages/server/sources/testing/sharedPostgres.ts"],
         // Files share a worker's modules, which saves a third of the work. So no `vi.mock` here.
         isolate: false,
       }),

@@ -6,7 +6,7 @@ test("a stay is on the keypad only once its door says so", async ({ scene }) => 
   const room = await scene.addKeypad();
   await scene.book(room, INES);
   const phone = await scene.phone();
-  expect(await phone.row("Ines Valcarce").innerText()).toMatch("No controller is paired");
+  await phone.sees("Room 1: No controller is paired");
   await phone.row("Ines Valcarce").click();
   await phone.sees("No controller is paired");
   await phone.seesNo("Not on the keypad yet");

@@ -240,6 +240,6 @@ test("a controller can be retired under a live stay, which is then off the keypa
   await phone.sees("No controller is paired");
   await phone.back();
   await phone.tab("Reservations");
-  await phone.row("Ines Valcarce").getByText("No controller is paired").waitFor();
+  await phone.sees("Room 1: No controller is paired");
   await phone.seesNo("Not on the keypad yet");
 });

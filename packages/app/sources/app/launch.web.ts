@@ -7,7 +7,8 @@ async function install(): Promise<void> {
   // First, since a new release takes the old one's files out of the cache.
   await loadLaterScreens();
   void navigator.storage.persist();
-  const registration = await navigator.serviceWorker.register("/service-worker.js");
+  await navigator.serviceWorker.register("/service-worker.js");
+  const registration = await navigator.serviceWorker.ready;
   // An app on a home screen may be resumed for weeks, and never loaded again.
   document.addEventListener("visibilitychange", () => void registration.update().catch(() => {}));
 }

@@ -35,7 +35,7 @@ const serveOn = async (storage) =>
 onBothDatabases((newStorage) => {
   describe("a version 1 database", () => {
     async function upgraded(...changes) {
-      const storage = await newStorage();
+      const storage = await newStorage({ bare: true });
       await storeVersion1(storage, ...changes);
       const url = await serveOn(storage);
       const host = hostOf(callerOf(url, synced.call[3]));
@@ -126,7 +126,7 @@ onBothDatabases((newStorage) => {
   });
 
   test("a database from a later release is refused", async () => {
-    const storage = await newStorage();
+    const storage = await newStorage({ bare: true });
     const database = await openDatabase(storage);
     await sql`insert into kysely_migration values ('9999-later', '2030-01-01')`.execute(
       database.queries,

@@ -1,6 +1,6 @@
 import { findProgram } from "@bbac/core/testing";
-import { afterAll, beforeAll, describe } from "vitest";
-import { startPostgres } from "./postgres";
+import { afterAll, beforeAll, describe, inject } from "vitest";
+import { createDatabase, startPostgres } from "./postgres";
 import { scratchFolder } from "./scratch";
 
 type Postgres = Awaited<ReturnType<typeof startPostgres>>;
@@ -10,11 +10,12 @@ export interface Storage {
   env: { DATABASE_URL?: string };
 }
 
-/** Makes an empty database for the running test. */
-export type NewStorage = () => Promise<Storage>;
+/** Makes a database with no rows for the running test. A `bare` one has no tables either. */
+export type NewStorage = (options?: { bare: boolean }) => Promise<Storage>;
 
 export const newSqlite: NewStorage = async () => ({ dataDir: scratchFolder(), env: {} });
 
+/** On a server of the suite's own, which it may stop. */
 export function onPostgres(suite: (newStorage: NewStorage, postgres: () => Postgres) => void) {
   describe.skipIf(!findProgram("initdb"))("on PostgreSQL", () => {
     let postgres: Postgres;
@@ -30,5 +31,11 @@ export function onPostgres(suite: (newStorage: NewStorage, postgres: () => Postg
 
 export function onBothDatabases(suite: (newStorage: NewStorage) => void) {
   describe("on SQLite", () => suite(newSqlite));
-  onPostgres(suite);
+  const migrated = inject("migratedPostgres");
+  describe.skipIf(!migrated)("on PostgreSQL", () =>
+    suite(async (options) => ({
+      dataDir: scratchFolder(),
+      env: { DATABASE_URL: await createDatabase(migrated, { copy: !options?.bare }) },
+    })),
+  );
 }

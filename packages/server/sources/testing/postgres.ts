@@ -17,6 +17,20 @@ function owner(): { uid: number; gid: number } | undefined {
   return { uid: id("-u"), gid: id("-g") };
 }
 
+async function queryAt(url: string, statement: string) {
+  const client = new pg.Client(url);
+  await client.connect();
+  return (await client.query(statement).finally(() => client.end())).rows;
+}
+
+/** The address of a new database on the server of `url`: an empty one, or a `copy` of that one. */
+export async function createDatabase(url: string, { copy = false } = {}) {
+  const name = `test_${randomUUID().replaceAll("-", "")}`;
+  const template = copy ? new URL(url).pathname.slice(1) : "template1";
+  await queryAt(new URL("/postgres", url).href, `create database ${name} template ${template}`);
+  return new URL(`/${name}`, url).href;
+}
+
 /** A PostgreSQL server of its own, on loopback. Skip the test unless `findProgram("initdb")`. */
 export async function startPostgres() {
   const initdb = findProgram("initdb");
@@ -33,15 +47,23 @@ export async function startPostgres() {
   const url = urlOf("postgres");
   let server: ChildProcess;
 
-  async function query(statement: string) {
-    const client = new pg.Client(url);
-    await client.connect();
-    return (await client.query(statement).finally(() => client.end())).rows;
-  }
+  const query = (statement: string) => queryAt(url, statement);
 
   async function start() {
     // -F spares the disk: no test here cuts the power.
-    const flags = ["-D", folder, "-h", "127.0.0.1", "-p", String(port), "-k", "", "-F"];
+    const flags = [
+      "-D",
+      folder,
+      "-h",
+      "127.0.0.1",
+      "-p",
+      String(port),
+      "-k",
+      "",
+      "-F",
+      "-N",
+      "300",
+    ];
     server = spawn(join(dirname(initdb!), "postgres"), flags, { ...asOwner, stdio: "ignore" });
     while (!(await query("select 1").catch(() => null))) {
       if (server.exitCode !== null) throw new Error("PostgreSQL did not start");
@@ -60,12 +82,7 @@ export async function startPostgres() {
     query,
     start,
     stop,
-    /** The address of a new, empty database. */
-    async createDatabase() {
-      const name = `test_${randomUUID().replaceAll("-", "")}`;
-      await query(`create database ${name}`);
-      return urlOf(name);
-    },
+    createDatabase: () => createDatabase(url),
     async close() {
       await stop();
       rmSync(folder, { recursive: true, force: true });

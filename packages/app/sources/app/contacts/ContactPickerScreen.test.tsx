@@ -1,7 +1,6 @@
 import { focusManager } from "@tanstack/react-query";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { Linking } from "react-native";
-import { expect, it } from "vitest";
 import { launchSignedIn } from "@/testing/launchApp";
 import { nativeContacts as native } from "@/testing/nativeContacts";
 

@@ -14,27 +14,33 @@ function currentHouse(state: SyncState, now: number): House {
   return house;
 }
 
+interface Screen {
+  isFocused(): boolean;
+  addListener(event: "focus", listener: () => void): () => void;
+}
+
+function houseStore({ engine, now }: ReturnType<typeof useSync>, screen: Screen) {
+  const read = () => currentHouse(engine.state.getState(), now.get());
+  let shown = read();
+  return {
+    get: () => shown,
+    subscribe(listener: () => void) {
+      function update() {
+        if (!screen.isFocused()) return;
+        shown = read();
+        listener();
+      }
+      update();
+      // The time moves with each change of the state.
+      const stops = [now.subscribe(update), screen.addListener("focus", update)];
+      return () => stops.forEach((stop) => stop());
+    },
+  };
+}
+
 /** A screen that is covered is not drawn again for a change. It catches up as it comes back. */
 export function useHouse(): House {
-  const { engine, now } = useSync();
-  const navigation = useNavigation();
-  const store = useMemo(() => {
-    const read = () => currentHouse(engine.state.getState(), now.get());
-    let shown = read();
-    return {
-      get: () => shown,
-      subscribe(listener: () => void) {
-        function update() {
-          if (!navigation.isFocused()) return;
-          shown = read();
-          listener();
-        }
-        update();
-        // The time moves with each change of the state.
-        const stops = [now.subscribe(update), navigation.addListener("focus", update)];
-        return () => stops.forEach((stop) => stop());
-      },
-    };
-  }, [engine, now, navigation]);
+  const [sync, screen] = [useSync(), useNavigation()];
+  const store = useMemo(() => houseStore(sync, screen), [sync, screen]);
   return useSyncExternalStore(store.subscribe, store.get);
 }

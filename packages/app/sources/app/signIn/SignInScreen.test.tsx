@@ -1,6 +1,5 @@
 import { screen } from "@testing-library/react-native";
 import * as SplashScreen from "expo-splash-screen";
-import { expect, it } from "vitest";
 import { launchApp, submitSignIn } from "@/testing/launchApp";
 
 it("sends the password to the typed server, and only over TLS", async () => {
