@@ -15,7 +15,7 @@ const development = variant === "development";
 const config: ExpoConfig = {
   name: identity.name,
   slug: "bbac",
-  version: "0.1.0",
+  version: "0.2.0",
   platforms: ["ios", "android", "web"],
   userInterfaceStyle: "automatic",
   icon: "./assets/icon.png",

@@ -2,7 +2,12 @@ import { findProgram } from "@bbac/core/testing";
 import { chromium, type Browser } from "playwright-core";
 
 /** Null when no browser is installed: use `describe.skipIf(!CHROMIUM)`. */
-export const CHROMIUM = findProgram("chromium", "chromium-browser", "google-chrome");
+export const CHROMIUM = findProgram(
+  "chromium-headless-shell",
+  "chromium",
+  "chromium-browser",
+  "google-chrome",
+);
 
 /** Chromium heeds only one such list, so this replaces Playwright's. */
 const FEATURES_OFF = [
