@@ -13,7 +13,6 @@ export const compactEntriesSchema = scheduleEntrySchema
       .refine((times) => times.length % 2 === 0)
       .describe("`validFrom` and `validUntil` of each entry in turn, in epoch milliseconds"),
   });
-export type CompactEntries = z.infer<typeof compactEntriesSchema>;
 
 /** It has no `entries`, so nothing that does not know this form can take it for an empty schedule. */
 export const compactScheduleSchema = scheduleSchema

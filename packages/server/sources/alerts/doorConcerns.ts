@@ -64,7 +64,7 @@ function silence(keypad: Keypad, situation: Situation): Concern[] {
       from: Math.max(needed, startedAt + PATIENCE, known ? heard + PATIENCE : 0),
       patience: known ? 0 : PATIENCE,
       headline: `${name} has not been heard from${known ? ` since ${timeIn(situation, heard)}` : ""}`,
-      advice: "A guest is in or due, and the door gets no changes. Check its power and network.",
+      advice: `A guest is in or due, and the door gets no changes. ${keypad.lock ? "Check that its bridge is running." : "Check its power and network."}`,
     },
   ];
 }

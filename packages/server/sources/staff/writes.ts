@@ -43,6 +43,12 @@ async function checkedColumns(
   const all = await staffCodesOf(transaction).execute();
   const recent = await reservationsOf(transaction)
     .where("checkOutAt", ">", now - CODE_MEMORY)
+    .where((row) =>
+      row.or([
+        row("accessCode", "=", fields.accessCode),
+        row("guestHolds", "like", `%"${fields.accessCode}"%`),
+      ]),
+    )
     .execute();
   enforce(
     ...checkStaffCode(fields, {

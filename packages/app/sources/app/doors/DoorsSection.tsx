@@ -1,4 +1,4 @@
-import { isEndless, type Confirmation, type Grant } from "@bbac/core";
+import { isEndless, windowsLeft, type Confirmation, type Grant } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
@@ -11,7 +11,8 @@ import { doorConfirmations, grantOf, type Holder } from "./holders";
 function remarksOn(door: Confirmation, grant: Grant, house: House): Remark[] {
   const holding = holdingRemark(door, grant, house);
   const remarks = holding ? [holding] : [];
-  if (holding && keypadOf(door.keypadId, house)?.lock?.timedBy === "bridge" && !grant.revoked) {
+  const ends = windowsLeft(grant, house.now).some(({ until }) => !isEndless(until));
+  if (holding && ends && keypadOf(door.keypadId, house)?.lock?.timedBy === "bridge") {
     remarks.push({ tone: "neutral", message: text.doors.needsBridge });
   }
   if (door.oldCodeUntil) {

@@ -1,4 +1,10 @@
-import { windowsLeft, type Absence, type Confirmation, type Grant } from "@bbac/core";
+import {
+  windowsLeft,
+  type Absence,
+  type Confirmation,
+  type DoorState,
+  type Grant,
+} from "@bbac/core";
 import type { Remark } from "@/components/StatusLine";
 import { text } from "@/text";
 import { describeRecent, doorNames, keypadOf, type House } from "../reservations/house";
@@ -17,11 +23,12 @@ const words = text.doors;
 const isLive = (grant: Grant, { now }: House) => windowsLeft(grant, now).length > 0;
 
 /** A code that waits for its turn is no warning until that has come. */
-function absenceRemark({ why, goesOnAt }: Absence, house: House): Remark {
+function absenceRemark({ why, goesOnAt }: Absence, state: DoorState, house: House): Remark {
   const turn = Date.parse(goesOnAt ?? "");
   if (turn > house.now)
     return { tone: "neutral", message: words.goesOn(describeRecent(turn, house)) };
-  return { tone: why === "waiting" ? "waiting" : "error", message: words.absent[why] };
+  const waitingHelps = why === "waiting" && state.is !== "silent";
+  return { tone: waitingHelps ? "waiting" : "error", message: words.absent[why] };
 }
 
 /** Whether one door has a grant as it is now. Nothing, where the door's state says why not. */
@@ -36,7 +43,7 @@ export function holdingRemark(
   if (!willConfirm(state)) return null;
   const certain = confirmed && !keypad.unknownSchedule;
   if (isLive(grant, house)) {
-    if (absent) return absenceRemark(absent, house);
+    if (absent) return absenceRemark(absent, state, house);
     if (!certain) return { tone: "waiting", message: words.unconfirmed };
     const [runningOut] = grant.weekly ? runningOutRemarks(keypad, house) : [];
     return runningOut ?? goodNews(keypad.lock ? words.onLock : words.confirmed, state, house);

@@ -1,4 +1,4 @@
-import { DAY, MINUTE } from "@bbac/core";
+import { DAY, HOUR, MINUTE } from "@bbac/core";
 import { expect, it } from "vitest";
 import {
   after,
@@ -8,7 +8,7 @@ import {
   NOW,
   reservationView,
 } from "../testing/exampleHouse";
-import { doorProblems, lackRemark } from "./confirmationRemarks";
+import { doorProblems, holdingRemark, lackRemark } from "./confirmationRemarks";
 import { doorConfirmations, grantOf } from "./holders";
 import { keypadRemarks } from "./keypadRemarks";
 
@@ -81,4 +81,22 @@ it("warns of a cancel that is still on the phone, at that reservation's doors on
   const reservations = [reservationView({ status: "cancelled", unreported: [reservationView()] })];
   expect(messages(remarksOn({ upToDate: false }, { reservations }))).toEqual([OLD_CODE, WAITING]);
   expect(messages(remarksOn({ id: "other" }, { reservations }))).toEqual(["Up to date"]);
+});
+
+it.each([
+  [HOUR, 0, "neutral", "Goes on the lock 13:00"],
+  [-MINUTE, 0, "waiting", "Not on the lock yet"],
+  [-MINUTE, -HOUR, "error", "Not on the lock yet"],
+])("a code whose turn is in %i ms, on a lock heard in %i, is %s", (turn, heard, tone, message) => {
+  const stay = reservationView();
+  const absent = { why: "waiting", validFrom: stay.checkInAt, goesOnAt: after(turn) };
+  const keypad = keypadView({
+    lastPolledAt: after(heard),
+    unconfirmed: [{ reservationId: stay.id, absent }],
+  });
+  const house = exampleHouse({ keypads: [keypad], reservations: [stay] });
+  expect(holdingRemark(doorConfirmations(stay, house)[0], grantOf(stay, house), house)).toEqual({
+    tone,
+    message,
+  });
 });

@@ -17,7 +17,7 @@ export const doors = {
   refusesCodeHelp: "It may already have the same digits. Give that guest a new code.",
   lowBattery: (percent: number) => `Batteries low (${percent}%)`,
   lowBatteryHelp: BATTERY_HELP,
-  needsBridge: "Its bridge must be running at check-in and check-out",
+  needsBridge: "Needs its bridge running to start and to end",
   asOf: (when: string | null) => `As of ${when ?? "the last sync"}`,
   dated: (asOf: string, state: string) => `${asOf}: ${state}`,
 

@@ -7,7 +7,7 @@ export const firstRun = {
   doorsHint: "A keypad for each room and entrance",
   paired: (paired: number, all: number) => `${paired} of ${all} paired`,
   test: "Send yourself a test",
-  testHint: "An email, as guests' codes and your alerts will go",
+  testHint: "To see that email works",
   tested: {
     title: "The test is on its way",
     message: "Look in your inbox. Settings can test SMS too.",
