@@ -93,6 +93,21 @@ test.each(Object.keys(TROUBLES))(
   },
 );
 
+test.each(["a lockout", "a fault", "a held door", "a withdrawn code"])(
+  "%s is alerted on a door where no guest is due for weeks",
+  async (name) => {
+    const [cause, quietMinutes, words] = TROUBLES[name];
+    const house = await watchedHouse(newSqlite);
+    const door = await house.addDoor();
+    const [checkInAt, checkOutAt] = [30, 32].map((days) => toIso(CHECK_IN + days * DAY));
+    const stay = await house.book(door, { checkInAt, checkOutAt });
+    await house.jumpTo(CHECK_IN - 3 * HOUR);
+    await cause({ ...house, door, stay });
+    await house.wait((quietMinutes + 3) * MINUTE);
+    expect(house.alerts().map(({ text }) => text.trim())).toEqual([expect.stringMatching(words)]);
+  },
+);
+
 onBothDatabases((newStorage) => {
   test("an alert is tried again on the channel that failed, while its trouble lasts", async () => {
     const { door, mail, gateway, setProperty, wait, alerts } = await beforeArrival(newStorage);

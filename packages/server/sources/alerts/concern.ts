@@ -34,6 +34,7 @@ export interface Situation {
   startedAt: number;
   timeZone: string;
   defaultCheckIn: string;
+  /** Without those that are well and that no reservation or calendar here names. */
   keypads: Keypad[];
   formerKeypads: (DoorDoubts & { id: string; name: string })[];
   /** Those that are near, were lately refused, have had a timed message, or are tied to an event. */

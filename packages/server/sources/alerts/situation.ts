@@ -1,12 +1,12 @@
-import { DAY, wallClockAt } from "@bbac/core";
+import { DAY, doorsOf, wallClockAt } from "@bbac/core";
 import { toFormerKeypad, toKeypad } from "../keypads/present";
 import { toProperty } from "../property/property";
 import { reservationsOf, toReservation } from "../reservations/rows";
 import { calendarsOf, eventsOf, toEvent } from "../store/calendarRows";
-import { keypadsOf } from "../store/keypadRows";
 import type { Transaction } from "../store/store";
 import type { Situation } from "./concern";
 import { REFUSAL_MATTERS } from "./guestConcerns";
+import { watchedKeypads } from "./watchedKeypads";
 
 export async function readSituation(
   transaction: Transaction,
@@ -21,7 +21,6 @@ export async function readSituation(
       row("reservationId", "is not", null),
     ]),
   );
-  const keypads = await keypadsOf(transaction).orderBy("name").execute();
   const deleted = await db
     .selectFrom("tombstones")
     .selectAll()
@@ -38,17 +37,22 @@ export async function readSituation(
         row("timedSends", "!=", "[]"),
       ]),
     );
-  const reservations = await relevant.execute();
+  const reservations = (await relevant.execute()).map((row) => toReservation(row, now));
+  const calendars = await calendarsOf(transaction).execute();
+  const keypads = await watchedKeypads(transaction, [
+    ...reservations.flatMap(doorsOf),
+    ...calendars.map(({ keypadId }) => keypadId),
+  ]);
   return {
     now,
     startedAt,
     timeZone,
     defaultCheckIn,
-    calendars: await calendarsOf(transaction).execute(),
+    calendars,
     calendarEvents: (await events.execute()).map(toEvent),
     keypads: await Promise.all(keypads.map((row) => toKeypad(transaction, row))),
     formerKeypads: await Promise.all(deleted.map((row) => toFormerKeypad(transaction, row))),
-    reservations: reservations.map((row) => toReservation(row, now)),
+    reservations,
     deliveries: await db
       .selectFrom("deliveries")
       .selectAll()

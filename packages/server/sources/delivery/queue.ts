@@ -1,25 +1,26 @@
+import { randomUUID } from "node:crypto";
 import {
   checkSend,
   composeMessage,
   destinationOf,
+  doorsOf,
   handoverOf,
   refusal,
   type Channel,
   type GrantFields,
   type Handover,
 } from "@bbac/core";
-import { randomUUID } from "node:crypto";
 import type { DeliveryRow } from "../database/tables";
 import { enforce, notFound } from "../http/errors";
-import { keypadsOf } from "../store/keypadRows";
 import { toProperty } from "../property/property";
 import { holdsAfter } from "../reservations/handovers";
 import {
-  grantFieldsOf,
   findReservation,
+  grantFieldsOf,
   toReservation,
   updateReservation,
 } from "../reservations/rows";
+import { keypadsOf } from "../store/keypadRows";
 import type { Transaction } from "../store/store";
 import { INTERRUPTED, type Outcome } from "./attempt";
 import { enforceHourlyLimit } from "./hourlyLimit";
@@ -84,7 +85,7 @@ export async function queueSend(
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(transaction, row, {});
   const property = toProperty(transaction.property);
-  const keypads = await keypadsOf(transaction).execute();
+  const keypads = await keypadsOf(transaction).where("id", "in", doorsOf(reservation)).execute();
   const { guest, accessCode } = reservation;
   const message = composeMessage(property, keypads, reservation);
   return deliveries.map((delivery) => ({

@@ -1,4 +1,11 @@
-import { channelsOf, sendKeyOfVersion, timedMessageOf, toIso, type TimedSend } from "@bbac/core";
+import {
+  channelsOf,
+  doorsOf,
+  sendKeyOfVersion,
+  timedMessageOf,
+  toIso,
+  type TimedSend,
+} from "@bbac/core";
 import { findReservation, toReservation, updateReservation } from "../reservations/rows";
 import type { Job } from "../runner/job";
 import { digest } from "../secrets";
@@ -19,7 +26,7 @@ async function decide(snapshot: Snapshot, id: string) {
   const row = await findReservation(snapshot, id);
   if (!row || row.sendAt === null) return null;
   const reservation = toReservation(row, now);
-  const keypads = await keypadsOf(snapshot).execute();
+  const keypads = await keypadsOf(snapshot).where("id", "in", doorsOf(reservation)).execute();
   const doors = keypads.map((keypad) => ({ id: keypad.id, held: keypad.held === 1 }));
   const timed = timedMessageOf(reservation, {
     keypads: doors,
