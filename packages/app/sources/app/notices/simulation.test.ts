@@ -115,7 +115,8 @@ it.each(SEEDS)("names exactly what was lost, and redoes only that, seed %i", asy
     }
   }
 
-  for (let step = 0; step < 520; step++) {
+  // Some seeds take longer to lose a change of each kind, both contested and not.
+  for (let step = 0; step < (met.size < 8 ? 3000 : 520); step++) {
     const host = pick(hosts);
     const roll = random();
     if (roll < 0.65) await edit(host);
