@@ -83,7 +83,7 @@ describe("the acceptance checks", () => {
     await phone.back();
     await phone.answer("Discard");
     await phone.sees("No reservations yet");
-    expect(await scene.reservations()).toEqual([]);
+    await expect.poll(scene.reservations).toEqual([]);
   });
 
   test("Code clash", async ({ scene }) => {
@@ -94,7 +94,7 @@ describe("the acceptance checks", () => {
     await phone.field("Access code").fill("482913");
     await phone.tap("Save");
     await phone.sees("Code already in use on this keypad for overlapping dates");
-    expect(await scene.reservations()).toHaveLength(1);
+    await expect.poll(scene.reservations).toHaveLength(1);
   });
 
   test("Status change", async ({ scene }) => {
@@ -117,7 +117,7 @@ describe("the acceptance checks", () => {
     await phone.answer("Cancel reservation");
     await phone.sees("Cancelled");
     await expect.poll(scene.entries).toMatchObject([{ code: "482913", revoked: true }]);
-    expect(await scene.reservations()).toMatchObject([{ status: "cancelled" }]);
+    await expect.poll(scene.reservations).toMatchObject([{ status: "cancelled" }]);
   });
 
   test("Offline save", async ({ scene }) => {
@@ -130,7 +130,7 @@ describe("the acceptance checks", () => {
     await phone.back();
     await phone.sees("Offline – changes will sync later");
     expect(await phone.row("Marta Ruiz").innerText()).toContain("Waiting to sync");
-    expect(await scene.reservations()).toEqual([]);
+    await expect.poll(scene.reservations).toEqual([]);
     expect(scene.server.sent).toEqual([]);
 
     await phone.context.setOffline(false);

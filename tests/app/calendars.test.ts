@@ -90,9 +90,9 @@ test("a proposal is a sent stay in four taps, and another is dismissed in one, o
   await phone.tap("Save");
   await phone.sees(/^Code sent/);
   const { checkInAt, checkOutAt } = INES;
-  expect(await scene.reservations()).toMatchObject([
-    { checkInAt, checkOutAt, calendarEventId: expect.any(String) },
-  ]);
+  await expect
+    .poll(scene.reservations)
+    .toMatchObject([{ checkInAt, checkOutAt, calendarEventId: expect.any(String) }]);
 
   await phone.back();
   await phone.context.setOffline(true);
@@ -138,5 +138,5 @@ test("a moved booking is followed, and a dropped one kept", async ({ scene }) =>
   await phone.sees("Airbnb no longer has this booking");
   await phone.tap("Keep the stay");
   await phone.seesNo("Airbnb no longer has this booking");
-  expect(await scene.entries()).toMatchObject([{ revoked: false }]);
+  await expect.poll(() => scene.entries()).toMatchObject([{ revoked: false }]);
 });

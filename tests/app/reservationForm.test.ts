@@ -23,9 +23,11 @@ describe("a new reservation", () => {
     await phone.sees(/^1 night/);
     await phone.button("Save").dblclick();
     await phone.sees("Synced");
-    expect(await scene.reservations()).toMatchObject([
-      { checkInAt: "2027-06-09T13:00:00.000Z", checkOutAt: "2027-06-10T09:00:00.000Z" },
-    ]);
+    await expect
+      .poll(scene.reservations)
+      .toMatchObject([
+        { checkInAt: "2027-06-09T13:00:00.000Z", checkOutAt: "2027-06-10T09:00:00.000Z" },
+      ]);
   });
 
   test("offers Now once the default check-in is an hour old", async ({ scene }) => {
@@ -110,9 +112,9 @@ describe("a new reservation", () => {
     await phone.tap("Save");
     await phone.sees("Synced");
     await phone.sees("Code not sent");
-    expect(await scene.reservations()).toMatchObject([
-      { guest: { phone: "+442079460958" }, sendSms: false },
-    ]);
+    await expect
+      .poll(scene.reservations)
+      .toMatchObject([{ guest: { phone: "+442079460958" }, sendSms: false }]);
     expect(scene.server.sent).toEqual([]);
   });
 
@@ -180,7 +182,7 @@ describe("a new reservation", () => {
     await phone.page.getByRole("radio", { name: "Room 2 Free" }).click();
     await phone.tap("Save");
     await expect.poll(() => scene.entries("KP-FRONT")).toHaveLength(2);
-    expect(await scene.entries("KP-0002")).toHaveLength(1);
+    await expect.poll(() => scene.entries("KP-0002")).toHaveLength(1);
   });
 
   test("may arrive as the last guest leaves, with a warning for their code", async ({ scene }) => {
@@ -238,7 +240,7 @@ describe("an edit", () => {
     await expect
       .poll(() => scene.entries("KP-0004"))
       .toMatchObject([{ code: expect.stringMatching(/^\d{4}$/) }]);
-    expect(await scene.entries()).toEqual([]);
+    await expect.poll(() => scene.entries()).toEqual([]);
   });
 
   test("of a number that was sent the code offers a new one", async ({ scene }) => {

@@ -99,7 +99,7 @@ test("the browser's Back button goes back a screen, and asks before losing input
   await phone.sees("Synced");
   await phone.page.evaluate("history.back()");
   await phone.row("Ines Valcarce").waitFor();
-  expect(await scene.reservations()).toMatchObject([{ note: "Late arrival" }]);
+  await expect.poll(scene.reservations).toMatchObject([{ note: "Late arrival" }]);
 });
 
 test("the app follows the system from light to dark", async ({ scene }) => {

@@ -27,12 +27,14 @@ test("a free night becomes a sent stay in four taps, with no dialog", async ({ s
   await phone.tap("Save");
 
   await expect.poll(() => scene.server.sent.length).toBe(2);
-  expect((await scene.reservations()).at(-1)).toMatchObject({
-    keypadId: two.id,
-    extraKeypadIds: [front.id],
-    checkInAt: "2027-06-11T13:00:00.000Z",
-    checkOutAt: "2027-06-12T09:00:00.000Z",
-  });
+  await expect
+    .poll(async () => (await scene.reservations()).at(-1))
+    .toMatchObject({
+      keypadId: two.id,
+      extraKeypadIds: [front.id],
+      checkInAt: "2027-06-11T13:00:00.000Z",
+      checkOutAt: "2027-06-12T09:00:00.000Z",
+    });
   await phone.back();
   expect((await phone.row("Marta Ruiz").boundingBox())!.x).toBeLessThan(390);
 });

@@ -41,19 +41,21 @@ test("every setting is checked, tidied and stored", async ({ scene }) => {
   await pick(phone, "Country", "portugal", "Portugal");
   await phone.tap("Save");
   await phone.sees("Settings saved");
-  expect(await stored(scene)).toMatchObject({
-    name: "Casa Verde",
-    defaultCheckIn: "16:30",
-    defaultCheckOut: "10:00",
-    defaultSms: false,
-    defaultEmail: true,
-    smsTemplate: "Hi {guest}: {code}",
-    emailSubject: "{property}",
-    emailTemplate: "Your code:\n{code}",
-    timeZone: "Europe/Madrid",
-    locale: "es",
-    country: "PT",
-  });
+  await expect
+    .poll(() => stored(scene))
+    .toMatchObject({
+      name: "Casa Verde",
+      defaultCheckIn: "16:30",
+      defaultCheckOut: "10:00",
+      defaultSms: false,
+      defaultEmail: true,
+      smsTemplate: "Hi {guest}: {code}",
+      emailSubject: "{property}",
+      emailTemplate: "Your code:\n{code}",
+      timeZone: "Europe/Madrid",
+      locale: "es",
+      country: "PT",
+    });
 });
 
 test("a house with no zone is asked for one, and UK finds English", async ({ scene }) => {
@@ -94,12 +96,12 @@ test("a new time zone is confirmed first, and moves no window", async ({ scene }
   await phone.tap("Save");
   await phone.sees(/^Guests' codes keep the exact moments/);
   await phone.answer("Go back");
-  expect(await stored(scene)).toMatchObject({ timeZone: "Europe/Madrid" });
+  await expect.poll(() => stored(scene)).toMatchObject({ timeZone: "Europe/Madrid" });
 
   await phone.tap("Save");
   await phone.answer("Change time zone");
   await phone.sees("Settings saved");
-  expect(await scene.entries()).toMatchObject([{ validFrom: INES.checkInAt }]);
+  await expect.poll(() => scene.entries()).toMatchObject([{ validFrom: INES.checkInAt }]);
   await phone.tab("Reservations");
   await phone.sees(/Thu 10 Jun 14:00/);
 });
@@ -115,10 +117,12 @@ test("typed text outlasts a tab switch and another device's change", async ({ sc
     .toBe("Casa Roja");
   await phone.tap("Save");
   await phone.sees("Settings saved");
-  expect(await stored(scene)).toMatchObject({
-    name: "Casa Roja",
-    emailSubject: "Welcome, {guest}",
-  });
+  await expect
+    .poll(() => stored(scene))
+    .toMatchObject({
+      name: "Casa Roja",
+      emailSubject: "Welcome, {guest}",
+    });
 });
 
 test("settings conflict field by field, in the form and after a lost save", async ({ scene }) => {

@@ -45,10 +45,12 @@ test("the owner's code takes four taps and the name, and the cleaner's nine", as
   await phone.tap("Save");
   await phone.sees("Doesn't open yet – it starts Thu 10 Jun 10:30");
   await phone.sees("Mon, Tue, Thu–Sat 10:30–14:00");
-  expect((await scene.sync()).staffCodes).toMatchObject([
-    { name: "Owner", keypadIds: [front.id, room.id], weekly: null },
-    { name: "Cleaner", weekly: { days: [1, 2, 4, 5, 6], from: "10:30", until: "14:00" } },
-  ]);
+  await expect
+    .poll(async () => (await scene.sync()).staffCodes)
+    .toMatchObject([
+      { name: "Owner", keypadIds: [front.id, room.id], weekly: null },
+      { name: "Cleaner", weekly: { days: [1, 2, 4, 5, 6], from: "10:30", until: "14:00" } },
+    ]);
 
   await phone.tap(/^Room 1/);
   await phone.sees("Now, and at all hours");

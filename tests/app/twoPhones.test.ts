@@ -18,7 +18,7 @@ test("of two offline phones with one code, the second must fix it", async ({ sce
   await expect.poll(() => scene.server.sent).toHaveLength(2);
   await second.context.setOffline(false);
   await second.sees(CLASH);
-  expect(await scene.reservations()).toHaveLength(1);
+  await expect.poll(scene.reservations).toHaveLength(1);
   expect(scene.server.sent).toHaveLength(2);
 
   await second.back();
@@ -81,7 +81,7 @@ test("an edit does not undo what another phone saved while the form was open", a
   expect(await phone.field("Note").inputValue()).toBe("Gluten free");
   await phone.tap("Save");
   await phone.sees("Updated on another device – reloaded");
-  expect(await scene.entries()).toMatchObject([{ code: "750316" }]);
+  await expect.poll(() => scene.entries()).toMatchObject([{ code: "750316" }]);
 
   await phone.tap("Do it again");
   await expect
@@ -105,7 +105,7 @@ test("a stay saved offline survives a restart, and syncs two hours later", async
   await phone.page.unrouteAll();
   await phone.seesNo("Waiting to sync");
   await expect.poll(() => scene.server.sent).toHaveLength(2);
-  expect(await scene.reservations()).toMatchObject([{ checkInAt: "2027-06-10T13:00:00.000Z" }]);
+  await expect.poll(scene.reservations).toMatchObject([{ checkInAt: "2027-06-10T13:00:00.000Z" }]);
 });
 
 test("a lost edit lists its fields, and redoing it asks before it replaces or revives", async ({
@@ -160,7 +160,7 @@ test("a lost edit lists its fields, and redoing it asks before it replaces or re
   await phone.context.setOffline(false);
   await phone.tap("Book it again");
   await phone.sees(/^This reservation was deleted on another device/);
-  expect(await scene.reservations()).toEqual([]);
+  await expect.poll(scene.reservations).toEqual([]);
   await phone.answer("Book again");
   await expect.poll(scene.reservations).toMatchObject([{ note: "Cot" }]);
 });
