@@ -1,4 +1,4 @@
-export { reservation, VALID_EMAILS } from "./examples";
+export { reservation, SEEDED, VALID_EMAILS } from "./examples";
 export { findProgram } from "./findProgram";
 export { wellKeypad } from "./keypad";
 export { runLength } from "./runLength";
