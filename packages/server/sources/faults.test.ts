@@ -36,7 +36,7 @@ async function hangingGateway() {
 const MAY_HAVE_ARRIVED = { state: "failed", error: expect.stringContaining("may have arrived") };
 
 onBothDatabases((newStorage) => {
-  test("over 20 kills nothing acknowledged is lost, and entries match reservations", async () => {
+  test("over repeated kills nothing acknowledged is lost, and entries match reservations", async () => {
     const house = await startHouseProcess(newStorage);
     const doors = [house.room, await house.addKeypad()];
     const acknowledged = new Map();
@@ -174,10 +174,12 @@ test.skipIf(!prlimit)("a disk that takes no more gives errors, and loses nothing
 
 onPostgres((newStorage, postgres) => {
   test("a lost database gives errors, never a 401 or 410, and the server recovers", async () => {
-    const { room, tryBooking, book, pair, call, sync } = await startHouseProcess(newStorage);
+    const { room, tryBooking, book, pair, call, sync, keypadNow } =
+      await startHouseProcess(newStorage);
     const door = await pair(room);
-    const held = door.poll((await door.catchUp()).revision, 50);
-    await sleep(300);
+    // This poll is also the acknowledgement, which shows when the server has it.
+    const held = door.poll((await ok(door.poll())).revision, 50);
+    await expect.poll(() => keypadNow(room)).toMatchObject({ upToDate: true });
     await postgres().stop();
     expect(await outcome(call("GET", "/health"))).toBe("503 unavailable");
     for (const answer of [tryBooking(room), door.poll()])

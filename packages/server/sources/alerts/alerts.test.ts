@@ -184,7 +184,7 @@ test("a night of key-mashing is one alert, and another door's first still comes"
   ]);
 });
 
-test("a quiet month of stays, restarts and short link drops gives no alert", async () => {
+test("day after day of stays, restarts and short link drops gives no alert", async () => {
   const random = seeded(1);
   const below = (limit) => Math.floor(random() * limit);
   const house = await watchedHouse(newSqlite);

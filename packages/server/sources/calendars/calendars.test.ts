@@ -45,7 +45,7 @@ onBothDatabases((newStorage) => {
     expect((await seen()).changesOf(stay)).toEqual([]);
   });
 
-  test("an unchanged feed is read every 10 minutes, and writes only when", async () => {
+  test("an unchanged feed is read every 10 minutes, and only its time of fetch changes", async () => {
     const { sync, wait, feeds } = await withFeed([JUNE, JULY], newStorage);
     const { cursor } = await sync();
     await wait(10 * MINUTE, 5 * MINUTE);

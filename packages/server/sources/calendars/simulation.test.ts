@@ -14,7 +14,7 @@ const datesOf = ({ from, until }) => ({
 });
 
 test.each(SEEDS)(
-  "a year of three feeds flags every change and no other (seed %i)",
+  "months of three feeds flag every change and no other (seed %i)",
   { timeout: 300_000 },
   async (seed) => {
     const random = seeded(seed);

@@ -1,4 +1,3 @@
-import { setTimeout as sleep } from "node:timers/promises";
 import { describe, expect, test } from "vitest";
 import { onBothDatabases } from "../testing/databases";
 import { INES, ok } from "../testing/host";
@@ -82,8 +81,10 @@ onBothDatabases((newStorage) => {
     test("confirms nothing once a copy of it has run beside it, until it is paired again", async () => {
       const house = await confirmedHouse(newStorage);
       const { door, revision, keypad, reservation } = house;
+      // The new version shows when the server has this poll.
+      house.says.version = "0.2.1";
       const waiting = door.poll(revision, 50);
-      await sleep(50);
+      await expect.poll(keypad).toMatchObject({ controllerVersion: "0.2.1" });
       const copy = house.process("copy");
       await copy.poll(revision);
       expect((await waiting).status).toBe(304);
