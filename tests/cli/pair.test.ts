@@ -1,9 +1,9 @@
 import { DOOR_FOLDER, pairingCommand, trialDoorCommand } from "@bbac/core";
 import { chmodSync, chownSync, copyFileSync, cpSync, mkdirSync, statSync } from "node:fs";
-import { once } from "node:events";
-import { createServer, request } from "node:http";
+import { request } from "node:http";
 import { dirname, join } from "node:path";
-import { expect, it, onTestFinished } from "vitest";
+import { expect, it } from "vitest";
+import { listen } from "../../packages/controller/sources/testing/mockServer";
 import { makeCertificate, openssl } from "../../packages/server/sources/testing/certificate";
 import {
   builtBbac,
@@ -28,7 +28,7 @@ async function house() {
 /** Passes each request on. While `loses` says so, the server acts and its reply never arrives. */
 async function lossyLink(target: string) {
   const link: { url: string; loses(path: string): boolean } = { url: "", loses: () => false };
-  const proxy = createServer((incoming, outgoing) => {
+  link.url = await listen((incoming, outgoing) => {
     const { method, headers, url = "" } = incoming;
     const onward = request(target + url, { method, headers, agent: false }, (reply) => {
       if (link.loses(url)) return void (reply.resume(), outgoing.destroy());
@@ -36,10 +36,7 @@ async function lossyLink(target: string) {
     });
     outgoing.on("close", () => onward.destroy());
     incoming.pipe(onward.on("error", () => outgoing.destroy()));
-  }).listen(0, "127.0.0.1");
-  await once(proxy, "listening");
-  onTestFinished(() => void proxy.close().closeAllConnections());
-  link.url = `http://127.0.0.1:${(proxy.address() as { port: number }).port}`;
+  });
   return link;
 }
 
@@ -84,8 +81,8 @@ it.runIf(openssl)("the app's commands work over HTTPS, for a user who is not roo
   const { server, host, keypad } = await house();
   const { code } = await host.pairing(keypad);
   await server.stop();
-  const { certFile } = makeCertificate();
-  const args = ["--tls-cert", certFile, "--tls-key", join(dirname(certFile), "key")];
+  const { certFile, keyFile } = makeCertificate();
+  const args = ["--tls-cert", certFile, "--tls-key", keyFile];
   const { url } = await startServe({ dataDir: server.dataDir, args });
   expect(url).toMatch(/^https:/);
 

@@ -1,12 +1,9 @@
-import { findProgram } from "@bbac/core/testing";
-import { execFileSync } from "node:child_process";
 import { readdirSync, statSync } from "node:fs";
 import { join } from "node:path";
 import { describe, expect, it } from "vitest";
+import { makeCertificate, openssl } from "../../packages/server/sources/testing/certificate";
 import { HOST, runBbac, scratchFolder, signIn, startDoor, startServe } from "../testing";
 import { expectMistake } from "./testing/mistakes";
-
-const openssl = findProgram("openssl");
 
 it("creates a data folder that only its owner can read", async () => {
   const dataDir = join(scratchFolder(), "new", "data");
@@ -19,9 +16,11 @@ it("creates a data folder that only its owner can read", async () => {
 });
 
 it("has neither the demo's address book nor its sign-in", async () => {
-  const { url } = await startServe({ dataDir: scratchFolder() });
+  const { url, dataDir } = await startServe({ dataDir: scratchFolder() });
   expect(await (await fetch(`${url}/address-book`)).text()).not.toContain("Marta");
-  await expect(signIn(url, HOST)).rejects.toThrow("Sign-in failed");
+  // The demo's password is random, so a failed sign-in would not show that its host is absent.
+  const change = ["host", "password", "--data", dataDir, "--email", "host@example.com"];
+  expectMistake(await runBbac(change, { input: HOST.password }), /no host/i);
 });
 
 it("names the option to change when its port is taken", async () => {
@@ -66,15 +65,6 @@ it.each(["SIGTERM", "SIGINT"] as const)(
 );
 
 describe.skipIf(!openssl)("with TLS", () => {
-  function selfSigned() {
-    const cwd = scratchFolder();
-    const request =
-      "req -x509 -newkey ec -pkeyopt ec_paramgen_curve:P-256 -nodes -days 2 -subj /CN=bbac " +
-      "-addext subjectAltName=IP:127.0.0.1 -keyout key.pem -out cert.pem";
-    execFileSync(openssl!, request.split(" "), { cwd, stdio: "ignore" });
-    return { cert: join(cwd, "cert.pem"), key: join(cwd, "key.pem") };
-  }
-
   it("serves a door that trusts its certificate, and no other", async () => {
     const plain = await startServe();
     const host = await signIn(plain.url, HOST);
@@ -83,22 +73,27 @@ describe.skipIf(!openssl)("with TLS", () => {
     const { code } = await host.pairing(keypad);
     await plain.stop();
 
-    const { cert, key } = selfSigned();
-    const args = ["--tls-cert", cert, "--tls-key", key];
+    const { certFile, keyFile } = makeCertificate();
+    const args = ["--tls-cert", certFile, "--tls-key", keyFile];
     const { url } = await startServe({ dataDir: plain.dataDir, args });
     expect(url).toMatch(/^https:/);
 
     const pair = ["pair", "--data", scratchFolder(), "--server", url, "--code", code];
     expectMistake(await runBbac(pair), /cert/i);
 
-    const env = { NODE_EXTRA_CA_CERTS: cert };
+    const env = { NODE_EXTRA_CA_CERTS: certFile };
     const door = await startDoor({ pairing: { server: url, code }, env });
     await door.nextEvent("schedule");
     expect(await door.type("482913")).toMatchObject({ event: "opened" });
   });
 
   it("refuses a key that is not the certificate's", async () => {
-    const files = ["--tls-cert", selfSigned().cert, "--tls-key", selfSigned().key];
+    const files = [
+      "--tls-cert",
+      makeCertificate().certFile,
+      "--tls-key",
+      makeCertificate().keyFile,
+    ];
     expectMistake(
       await runBbac(["serve", "--data", scratchFolder(), ...files]),
       /certificate and key/,

@@ -82,7 +82,8 @@ describe("entry", () => {
     expect(pad.type("29").open).toBe(true);
     pad.type("48");
     pad.wait(10 * SECOND);
-    expect(pad.type(RIGHT).open).toBe(true);
+    expect([pad.type("482"), pad.state.lockout.refusals]).toEqual([undefined, 0]);
+    expect(pad.type("9").open).toBe(true);
   });
 
   test("a refusal names the first reason that applies", () => {

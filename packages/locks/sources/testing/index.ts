@@ -1,3 +1,3 @@
-export { KINDS, MockLock } from "./mockLock";
-export { startMockNetwork, type MockNetwork } from "./mockNetwork";
+export { KINDS } from "./mockLock";
+export { startMockNetwork } from "./mockNetwork";
 export type { RadioLock } from "./mockNode";

@@ -70,4 +70,3 @@ export async function startMockNetwork<Name extends string>(kinds: Record<Name, 
     },
   };
 }
-export type MockNetwork<Name extends string> = Awaited<ReturnType<typeof startMockNetwork<Name>>>;

@@ -12,6 +12,6 @@ export function makeCertificate() {
   const request = "req -x509 -newkey rsa:2048 -nodes -keyout key -out cert -subj /CN=test";
   const names = "subjectAltName=IP:127.0.0.1,IP:::ffff:127.0.0.1";
   execFileSync(openssl!, [...request.split(" "), "-addext", names], { cwd, stdio: "ignore" });
-  const certFile = join(cwd, "cert");
-  return { certFile, cert: readFileSync(certFile), key: readFileSync(join(cwd, "key")) };
+  const [certFile, keyFile] = [join(cwd, "cert"), join(cwd, "key")];
+  return { certFile, keyFile, cert: readFileSync(certFile), key: readFileSync(keyFile) };
 }

@@ -1,8 +1,7 @@
-export { callerOf, type Call } from "./call";
+export { callerOf } from "./call";
 export { feedOf, startFeedServer } from "./feeds";
 export { CLEANER, hostOf, ok, outboxItem } from "./host";
 export { signInAt } from "./house";
-export { startPostgres } from "./postgres";
 export { startServerProcess } from "./serverProcess";
 export { startSmsGateway } from "./smsGateway";
 export { startSmtpServer } from "./smtpServer";
