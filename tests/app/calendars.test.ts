@@ -68,8 +68,10 @@ test("adding a calendar says what it found, or what is wrong; removing it takes 
   await phone.tap(/^Airbnb/);
   await phone.tap("Remove calendar");
   await phone.answer("Remove");
+  await phone.button(/^Add a calendar/).waitFor();
   await phone.back();
   await phone.tab("Reservations");
+  await phone.sees("No reservations yet");
   await phone.seesNo("2 bookings need a guest");
   await expect.poll(scene.sync).toMatchObject({ calendars: [], calendarEvents: [] });
 });

@@ -87,6 +87,7 @@ test("a retired controller is warned of until it has been told", async ({ scene 
   await startDoor({ dataDir: door.dataDir });
   await phone.sees("Doesn't open – the reservation is cancelled");
   await phone.tap(/^Room 1/);
+  await phone.button(/^Door log/).waitFor();
   await phone.seesNo(RETIRED);
   await phone.tap(/^Door log/);
   await phone.sees("A retired controller wiped its codes");

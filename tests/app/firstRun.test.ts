@@ -27,5 +27,6 @@ test("the empty start leads through name, zone, doors and a test, until there is
 
   await scene.book(room, INES);
   await phone.tab("Reservations");
+  await phone.row("Ines Valcarce").waitFor();
   await phone.seesNo("Set up your house");
 });

@@ -32,6 +32,7 @@ test("the web app can be installed, and opens and books with its server gone", a
   await phone.row("Ines Valcarce").click();
   await phone.tap("Cancel reservation");
   await phone.answer("Cancel reservation");
+  await phone.sees("Cancelled");
   await phone.page.reload();
   await phone.tab("Past");
   await phone.sees("Waiting to sync");

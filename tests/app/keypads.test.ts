@@ -44,6 +44,7 @@ test("the form names each broken rule, and loses nothing", async ({ scene }) => 
 
   await phone.back();
   await phone.answer("Keep editing");
+  expect(await phone.field("Serial number").inputValue()).toBe(" kp-0001 ");
   await phone.field("Name").fill("Garden  gate");
   await phone.field("Serial number").fill("KP-0002");
   await phone.tab("4");
@@ -151,7 +152,7 @@ test("one tap lifts a lockout, and the door log tells the story", async ({ scene
   await phone.sees("Locked for 1 minute");
   await phone.sees("Lockout lifted from the app");
   await phone.sees("Refused during a lockout");
-  expect(await phone.text("Refused with an unknown code").count()).toBe(5);
+  await expect.poll(() => phone.text("Refused with an unknown code").count()).toBe(5);
 });
 
 test("a fault shows, and a long door log is read page by page", async ({ scene }) => {
@@ -164,11 +165,7 @@ test("a fault shows, and a long door log is read page by page", async ({ scene }
     ...(index === 0 ? { event: "restart" } : { event: "fault", reason: "strike" }),
   }));
   const upload = (events) =>
-    fetch(`${scene.server.url}/schedule/KP-0001/events`, {
-      method: "POST",
-      headers: { authorization: `Bearer ${token}`, "content-type": "application/json" },
-      body: JSON.stringify({ events }),
-    });
+    scene.server.call("POST", "/schedule/KP-0001/events", { events }, token);
   await upload(events);
   const phone = await onKeypad(scene);
   await phone.sees("The lock did not respond");

@@ -18,6 +18,7 @@ test(
     await phone.tap(/^Pair controller/);
     await phone.tab("Z-Wave lock");
     await phone.tap("Copy command");
+    await phone.button("Copied").waitFor();
     const dataDir = scratchFolder();
     const command = (await phone.page.evaluate<string>("navigator.clipboard.readText()"))
       .replace("/var/lib/bbac-locks", dataDir)

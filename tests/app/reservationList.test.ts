@@ -62,6 +62,7 @@ test("a past stay cannot be edited, but can be booked again or deleted", async (
   await phone.tab("Past");
   await phone.row("Ines Valcarce").click();
   await phone.sees("Completed");
+  await phone.button("Delete").waitFor();
   expect(await phone.button(/^(Edit|Resend code|Cancel reservation)/).count()).toBe(0);
 
   await phone.tap("Book again");
@@ -128,7 +129,7 @@ test("the day shows at a glance, and Past starts with who left last", async ({ s
   const headings = () => phone.text(/^(Arriving|Leaving|Left|Cancelled) /).allTextContents();
 
   await phone.button(/^Marta Ruiz.*Tried at 08:51, before check-in$/).waitFor();
-  expect(await headings()).toEqual(["Arriving today", "Arriving tomorrow"]);
+  await expect.poll(headings).toEqual(["Arriving today", "Arriving tomorrow"]);
   expect(await phone.text(/No controller is paired/).allTextContents()).toEqual([
     "Room 12: No controller is paired",
   ]);
@@ -149,6 +150,7 @@ test("keypads from before rooms and entrances are asked about once", async ({ sc
   await phone.tap("Choose entrances");
   await phone.check(/^Front door/);
   await phone.tap("Save");
+  await phone.sees("No reservations yet");
   await phone.seesNo("Which doors do guests share?");
 
   await phone.startBooking();

@@ -18,6 +18,7 @@ test("a free night becomes a sent stay in four taps, with no dialog", async ({ s
   await scene.book(one, { ...INES, extraKeypadIds: [front.id] });
   const phone = await scene.phone();
   await phone.tap("Calendar");
+  await phone.button("Book Room 2, Fri 11 Jun 2027").waitFor();
   await phone.row("Ines Valcarce").waitFor();
   expect(await phone.button(/^Book (Front door|Room 1, Fri 11 Jun|.*Tue 8 Jun)/).count()).toBe(0);
 

@@ -6,6 +6,7 @@ test("a stay far ahead gets its code now and again two days before", async ({ sc
   const phone = await scene.phone();
   const timed = phone.page.getByRole("switch", { name: "Send 2 days before check-in" });
   await phone.startBooking();
+  await phone.sees("Send now");
   expect(await timed.count()).toBe(0);
   await phone.checkIn("2027-06-14 15:00");
   expect(await timed.isChecked()).toBe(false);

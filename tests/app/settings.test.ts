@@ -72,7 +72,7 @@ test("a house with no zone is asked for one, and UK finds English", async ({ sce
     .toMatchObject({ timeZone: "Europe/Madrid", locale: "en-GB" });
 });
 
-test("each text has a preview, and each channel a state and a test", async ({ scene }) => {
+test("the SMS text has a preview, and email a state and a test", async ({ scene }) => {
   const phone = await inSettings(scene);
   await phone.field("SMS template").fill("Hi {guest name}, {{code}}");
   await phone.sees("{guest name} is not a placeholder");

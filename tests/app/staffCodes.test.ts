@@ -31,6 +31,7 @@ test("the owner's code takes four taps and the name, and the cleaner's nine", as
   await phone.tap("Save");
   await phone.sees("The code opens the door now");
   await phone.tap("Copy code");
+  await phone.sees("Copied");
   const code = await phone.page.evaluate("navigator.clipboard.readText()");
   expect(await door.type(code)).toMatchObject({ event: "opened" });
 
