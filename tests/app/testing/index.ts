@@ -19,7 +19,7 @@ export const test = base
       { scope: "file" },
     ],
     scene: async ({ browser }, provide) => {
-      const scene = await startScene(browser, process.env.BBAC_TEST_WEB_ROOT);
+      const scene = await startScene(browser);
       await provide(scene);
       await scene.close();
     },

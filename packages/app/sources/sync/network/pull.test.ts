@@ -1,23 +1,12 @@
 import { DAY, toIso } from "@bbac/core";
 import { randomUUID } from "node:crypto";
 import { describe, expect, it } from "vitest";
-import { openHouse, ROOM } from "../testing/house";
+import { confirmedReservation, openHouse, ROOM } from "../testing/house";
 import { HOST_ID, offline, only, rewriting } from "../testing/phone";
-
-/** A reservation that a paired door has confirmed. */
-async function confirmed() {
-  const house = await openHouse();
-  const poll = await house.pairDoor();
-  const { id, first, second } = await house.sharedReservation();
-  await poll();
-  for (const phone of [first, second]) await phone.sync();
-  expect(house.doorOf(second, id).confirmed).toBe(true);
-  return { house, poll, id, first, second };
-}
 
 describe("a later server", () => {
   it("has its unknown kinds, lists and fields skipped, and a cancel still goes", async () => {
-    const { house, id, first } = await confirmed();
+    const { house, id, first } = await confirmedReservation();
     await first.engine.cancelReservation(id);
     await first.sync(
       rewriting(/sync/, (page) => {
@@ -32,7 +21,7 @@ describe("a later server", () => {
   });
 
   it("has an unknown fault shown as a fault, and unknown events left out", async () => {
-    const { house, id, first, second } = await confirmed();
+    const { house, id, first, second } = await confirmedReservation();
     const at = toIso(house.now());
     await first.edit(id, { accessCode: "750316" });
     await first.sync();
@@ -50,10 +39,10 @@ describe("a later server", () => {
   });
 
   it("leaves nothing confirmed of what cannot be read, until an upgrade fetches it", async () => {
-    const { house, poll, id, first, second } = await confirmed();
+    const { house, acknowledge, id, first, second } = await confirmedReservation();
     await first.edit(id, { accessCode: "750316" });
     await first.sync();
-    await poll();
+    await acknowledge();
     await second.sync(
       rewriting(/sync/, (page) => {
         page.reservations[0].status = "suspended";
@@ -80,7 +69,7 @@ describe("a later server", () => {
   });
 
   it("has a message in an unknown state no longer shown as sent", async () => {
-    const { id, first } = await confirmed();
+    const { id, first } = await confirmedReservation();
     await first.engine.requestSend(id);
     await first.sync();
     await first.edit(id, { note: "Cot" });
@@ -93,7 +82,7 @@ describe("a later server", () => {
   });
 
   it("has its refusal of a cancel told, even if the record in it cannot be read", async () => {
-    const { house, id, first } = await confirmed();
+    const { house, id, first } = await confirmedReservation();
     await first.engine.cancelReservation(id);
     house.server.switches.forceConflict = true;
     await first.sync(

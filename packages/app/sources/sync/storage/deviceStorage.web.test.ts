@@ -30,11 +30,7 @@ test("a browser holds 10,000 reservations, opens them offline, and drops them at
 });
 
 test("a second tab takes over the outbox, and the first can take it back", async ({ scene }) => {
-  const keypadId = crypto.randomUUID();
-  const keypad = { version: 0, name: "Room 1", roomLabel: "", serial: "KP-0001", codeLength: 6 };
-  await scene.server.call("PUT", `/keypads/${keypadId}`, keypad);
-  const reservation = { ...INES, version: 0, keypadId, sendSms: true, sendEmail: false };
-  await scene.server.call("PUT", `/reservations/${crypto.randomUUID()}`, reservation);
+  await scene.book(await scene.addKeypad(), INES);
   const phone = await scene.phone();
   const hosts = new Set();
   phone.context.on("request", (request) => hosts.add(new URL(request.url()).host));

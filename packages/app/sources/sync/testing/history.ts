@@ -8,7 +8,7 @@ import { randomUUID } from "node:crypto";
  */
 export async function fillWithReservations(server: StandIn, count: number, now: number) {
   const { call, db } = server;
-  const keypadId: string = randomUUID();
+  const keypadId = randomUUID();
   const keypad = { name: "Garden room", roomLabel: "", serial: "KP-9000", codeLength: 6 };
   await call("PUT", `/keypads/${keypadId}`, { version: 0, ...keypad });
 
@@ -55,5 +55,5 @@ export async function fillWithReservations(server: StandIn, count: number, now: 
       .set({ counter: reservation.changed + count })
       .execute();
   });
-  return { keypadId, id };
+  return { id };
 }

@@ -1,7 +1,7 @@
 import { reservationConfirmations, type ReservationFields } from "@bbac/core";
 import { startStandIn } from "@bbac/server/testing";
 import { randomUUID } from "node:crypto";
-import { onTestFinished } from "vitest";
+import { expect, onTestFinished } from "vitest";
 import { openPhone, type Phone } from "./phone";
 
 export const ROOM = { name: "Room 1", roomLabel: "Room 1", serial: "KP-0001", codeLength: 6 };
@@ -92,4 +92,17 @@ export async function openHouse(options: Parameters<typeof startStandIn>[0] = {}
   onTestFinished(() => house.server.close());
   await house.server.call("PUT", `/keypads/${room}`, { version: 0, ...ROOM });
   return house;
+}
+
+/** A reservation that a paired door has confirmed, on two phones. */
+export async function confirmedReservation() {
+  const house = await openHouse();
+  const acknowledge = await house.pairDoor();
+  const { id, first, second } = await house.sharedReservation();
+  await acknowledge();
+  for (const phone of [first, second]) {
+    await phone.sync();
+    expect(house.doorOf(phone, id).confirmed).toBe(true);
+  }
+  return { house, acknowledge, id, first, second };
 }

@@ -1,5 +1,5 @@
 import { describe, expect, it } from "vitest";
-import { openHouse } from "../testing/house";
+import { confirmedReservation, openHouse } from "../testing/house";
 import { losingReplies, offline, only } from "../testing/phone";
 
 const CHECK_OUT = "2027-06-12T09:00:00.000Z";
@@ -12,16 +12,6 @@ function cutAfterPush() {
     pushed = request.path === "/outbox";
     return forward();
   };
-}
-
-async function confirmedReservation() {
-  const house = await openHouse();
-  const acknowledge = await house.pairDoor();
-  const { id, first: phone, second } = await house.sharedReservation();
-  await acknowledge();
-  for (const each of [phone, second]) await each.sync();
-  expect(house.doorOf(phone, id).confirmed).toBe(true);
-  return { house, acknowledge, id, phone, second };
 }
 
 describe("what a door is said to hold", () => {
@@ -48,7 +38,7 @@ describe("what a door is said to hold", () => {
   });
 
   it("warns of the old code at every stage of a change", async () => {
-    const { house, acknowledge, id, phone } = await confirmedReservation();
+    const { house, acknowledge, id, first: phone } = await confirmedReservation();
     const warning = { confirmed: false, oldCodeUntil: Date.parse(CHECK_OUT) };
     await phone.edit(id, { accessCode: "750316" });
     for (const link of [offline, only(/outbox/, losingReplies), cutAfterPush(), undefined]) {
@@ -62,7 +52,7 @@ describe("what a door is said to hold", () => {
   });
 
   it("counts an extension that may have reached the door before the cancel", async () => {
-    const { house, id, phone } = await confirmedReservation();
+    const { house, id, first: phone } = await confirmedReservation();
     const checkOutAt = "2027-06-14T09:00:00.000Z";
     await phone.edit(id, { checkOutAt });
     await phone.sync(only(/outbox/, losingReplies));
@@ -71,7 +61,7 @@ describe("what a door is said to hold", () => {
   });
 
   it("moves the warning to the keypad when the stay is deleted", async () => {
-    const { house, acknowledge, id, phone } = await confirmedReservation();
+    const { house, acknowledge, id, first: phone } = await confirmedReservation();
     await phone.engine.cancelReservation(id);
     await phone.engine.deleteReservation(id);
     for (const link of [offline, cutAfterPush(), cutAfterPush(), undefined]) {
@@ -89,7 +79,7 @@ describe("what a door is said to hold", () => {
   });
 
   it("never confirms another phone's change early, wherever a pull crashes", async () => {
-    const { house, id, phone, second } = await confirmedReservation();
+    const { house, id, first: phone, second } = await confirmedReservation();
     await second.edit(id, { accessCode: "750316" });
     await second.sync();
     for (let writes = 0; phone.reservation(id).accessCode !== "750316"; writes++) {
