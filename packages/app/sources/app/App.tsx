@@ -1,10 +1,10 @@
 import { StatusBar } from "expo-status-bar";
 import { useEffect } from "react";
-import { View } from "react-native";
 import { SafeAreaProvider } from "react-native-safe-area-context";
 import { StyleSheet } from "react-native-unistyles";
 import { restoreSession, useSignIn } from "@/auth/session";
 import { KeyboardProvider } from "@/components/keyboard";
+import { Box } from "@/components/primitives";
 import { DialogHost } from "@/dialogs";
 import { useFontsSettled } from "@/fonts";
 import { endLaunch } from "./launch";
@@ -26,15 +26,15 @@ export function App() {
     <SafeAreaProvider>
       <KeyboardProvider>
         <StatusBar style="auto" />
-        <View style={styles.ground}>
+        <Box style={styles.ground}>
           {/* After a 401 the screens stay, with what was typed. Another host gets new ones. */}
           {ready && hostId && (
-            <View key={hostId} style={phase === "signedIn" ? styles.shown : styles.hidden}>
+            <Box key={hostId} style={phase === "signedIn" ? styles.shown : styles.hidden}>
               <SignedIn />
-            </View>
+            </Box>
           )}
           {ready && phase === "signedOut" && <SignInScreen />}
-        </View>
+        </Box>
         <DialogHost />
       </KeyboardProvider>
     </SafeAreaProvider>

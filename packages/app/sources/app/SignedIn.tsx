@@ -1,10 +1,10 @@
 import { useEffect } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { signOut } from "@/auth/session";
 import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { useTask } from "@/hooks/useTask";
 import { useRefresh, useSyncState } from "@/sync/hooks";
 import { SyncProvider } from "@/sync/SyncProvider";
@@ -48,12 +48,12 @@ function Blocked(props: { title: string; message: string; onRetry: () => void })
   const leave = useTask(signOut);
   useEffect(() => endLaunch(), []);
   return (
-    <View style={styles.centre}>
+    <Box style={styles.centre}>
       <EmptyState icon="alert-circle-outline" title={props.title} message={props.message}>
         <PillButton label={text.common.tryAgain} onPress={props.onRetry} />
         <PillButton label={text.common.signOut} kind="secondary" onPress={leave.run} />
       </EmptyState>
-    </View>
+    </Box>
   );
 }
 

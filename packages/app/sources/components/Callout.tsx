@@ -1,10 +1,10 @@
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import type { Tone } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Label } from "./Label";
 import { PillButton, type Action } from "./PillButton";
+import { Box } from "./primitives";
 import { TONE_ICONS } from "./StatusLine";
 
 interface Props {
@@ -20,16 +20,16 @@ interface Props {
 
 export function Callout({ tone, title, message, icon, children, actions = [] }: Props) {
   return (
-    <View role="status" aria-live="polite" style={styles.box(tone)}>
+    <Box role="status" aria-live="polite" style={styles.box(tone)}>
       <Icon name={icon ?? TONE_ICONS[tone]} size={20} ink={tone} />
-      <View style={styles.body}>
+      <Box style={styles.body}>
         <Label size="detail" face="semibold" ink={tone}>
           {title}
         </Label>
         {message && <Label size="detail">{message}</Label>}
         {children}
         {actions.length > 0 && (
-          <View style={styles.actions}>
+          <Box style={styles.actions}>
             {actions.map((action, index) => (
               <PillButton
                 key={action.label}
@@ -38,10 +38,10 @@ export function Callout({ tone, title, message, icon, children, actions = [] }: 
                 compact
               />
             ))}
-          </View>
+          </Box>
         )}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

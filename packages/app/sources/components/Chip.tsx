@@ -1,15 +1,15 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import type { Tone } from "@/theme";
 import { Label } from "./Label";
+import { Box } from "./primitives";
 
 export function Chip({ label, tone }: { label: string; tone: Tone }) {
   return (
-    <View style={styles.chip(tone)}>
+    <Box style={styles.chip(tone)}>
       <Label size="small" face="semibold" ink={tone}>
         {label}
       </Label>
-    </View>
+    </Box>
   );
 }
 

@@ -1,12 +1,12 @@
 import { SECOND } from "@bbac/core";
 import * as Clipboard from "expo-clipboard";
 import { useEffect, useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { IconButton } from "@/components/IconButton";
 import { Label } from "@/components/Label";
 import { useTask } from "@/hooks/useTask";
 import { text } from "@/text";
+import { Box } from "./primitives";
 
 const COPIED_FOR = 2 * SECOND;
 
@@ -22,8 +22,8 @@ export function CodeRow({ code }: { code: string }) {
   }, [copied]);
 
   return (
-    <View style={styles.row}>
-      <View style={styles.words}>
+    <Box style={styles.row}>
+      <Box style={styles.words}>
         <Label size="caption" ink={copied ? "good" : "secondary"} aria-live="polite">
           {copied ? text.common.copied : text.reservationForm.code}
         </Label>
@@ -36,7 +36,7 @@ export function CodeRow({ code }: { code: string }) {
         >
           {revealed ? code : "•".repeat(code.length)}
         </Label>
-      </View>
+      </Box>
       <IconButton
         icon={revealed ? "eye-off-outline" : "eye-outline"}
         label={revealed ? text.reservation.hide : text.reservation.reveal}
@@ -47,7 +47,7 @@ export function CodeRow({ code }: { code: string }) {
         label={text.reservation.copy}
         onPress={copy.run}
       />
-    </View>
+    </Box>
   );
 }
 

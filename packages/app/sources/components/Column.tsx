@@ -1,9 +1,9 @@
-import { View, type ViewProps } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { Box, type BoxProps } from "./primitives";
 
 /** Centres content on a wide screen, with the side margins of a group. */
-export function Column({ style, ...rest }: ViewProps) {
-  return <View style={[styles.column, style]} {...rest} />;
+export function Column({ style, ...rest }: BoxProps) {
+  return <Box style={[styles.column, style]} {...rest} />;
 }
 
 const styles = StyleSheet.create((theme) => ({

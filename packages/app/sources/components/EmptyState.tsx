@@ -1,8 +1,8 @@
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Icon, type IconName } from "./Icon";
 import { Label } from "./Label";
+import { Box } from "./primitives";
 
 interface Props {
   icon: IconName;
@@ -14,7 +14,7 @@ interface Props {
 
 export function EmptyState({ icon, title, message, children }: Props) {
   return (
-    <View style={styles.box}>
+    <Box style={styles.box}>
       <Icon name={icon} size={48} />
       <Label role="heading" face="semibold" style={styles.centred}>
         {title}
@@ -24,8 +24,8 @@ export function EmptyState({ icon, title, message, children }: Props) {
           {message}
         </Label>
       )}
-      <View style={styles.actions}>{children}</View>
-    </View>
+      <Box style={styles.actions}>{children}</Box>
+    </Box>
   );
 }
 

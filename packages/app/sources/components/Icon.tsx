@@ -1,7 +1,7 @@
 import glyphs from "@expo/vector-icons/build/vendor/react-native-vector-icons/glyphmaps/Ionicons.json";
-import { Text } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { inkColor, type Ink } from "./Label";
+import { Letters } from "./primitives";
 
 export type IconName = keyof typeof glyphs;
 
@@ -14,9 +14,9 @@ interface Props {
 /** Decoration only: whatever holds an icon carries the label. */
 export function Icon({ name, size = 22, ink = "secondary" }: Props) {
   return (
-    <Text aria-hidden selectable={false} allowFontScaling={false} style={styles.icon(size, ink)}>
+    <Letters aria-hidden selectable={false} allowFontScaling={false} style={styles.icon(size, ink)}>
       {String.fromCodePoint(glyphs[name])}
-    </Text>
+    </Letters>
   );
 }
 

@@ -1,9 +1,10 @@
 import type { ReactNode, Ref } from "react";
-import { TextInput, View, type TextInputProps } from "react-native";
+import { TextInput, type TextInputProps } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 import { FieldError } from "./FieldError";
 import { Label, type Ink } from "./Label";
 import type { Action } from "./PillButton";
+import { Box } from "./primitives";
 
 interface Props extends Omit<TextInputProps, "style"> {
   ref?: Ref<TextInput>;
@@ -24,8 +25,8 @@ export function InputRow(props: Props) {
   const { theme } = useUnistyles();
   return (
     <>
-      <View style={styles.row}>
-        <View style={styles.field}>
+      <Box style={styles.row}>
+        <Box style={styles.field}>
           <Label
             size="caption"
             ink={error ? "error" : "secondary"}
@@ -40,9 +41,9 @@ export function InputRow(props: Props) {
             {...input}
             style={[styles.input, mono && styles.mono, input.multiline && styles.multiline]}
           />
-        </View>
-        {trailing && <View style={styles.trailing}>{trailing}</View>}
-      </View>
+        </Box>
+        {trailing && <Box style={styles.trailing}>{trailing}</Box>}
+      </Box>
       {hint && !error && (
         <Label size="detail" ink={hintInk ?? "secondary"} style={styles.hint}>
           {hint}

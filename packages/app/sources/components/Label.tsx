@@ -1,6 +1,6 @@
-import { Text, type TextProps } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import type { Theme, Tone } from "@/theme";
+import { Letters, type LettersProps } from "./primitives";
 
 export type Ink = Tone | "text" | "secondary" | "onPrimary";
 
@@ -11,7 +11,7 @@ export const inkColor = (theme: Theme, ink: Ink): string =>
 
 type Size = keyof Theme["fontSize"];
 
-interface Props extends TextProps {
+interface Props extends LettersProps {
   size?: Size;
   face?: keyof Theme["font"];
   ink?: Ink;
@@ -19,7 +19,7 @@ interface Props extends TextProps {
 
 /** All text in the app. */
 export function Label({ size = "body", face = "regular", ink = "text", style, ...rest }: Props) {
-  return <Text style={[styles.label(size, face, ink), style]} {...rest} />;
+  return <Letters style={[styles.label(size, face, ink), style]} {...rest} />;
 }
 
 const LINE_HEIGHTS = { headline: 34, title: 30, body: 22, detail: 20, caption: 18, small: 16 };

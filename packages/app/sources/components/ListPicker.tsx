@@ -1,6 +1,6 @@
 import { FlashList } from "@shopify/flash-list";
 import { useState } from "react";
-import { Modal, View } from "react-native";
+import { Modal } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { createSearch } from "@/contacts/search";
 import { text } from "@/text";
@@ -8,6 +8,7 @@ import { ChoiceRow } from "./ChoiceRow";
 import { Column } from "./Column";
 import { EmptyState } from "./EmptyState";
 import { HeaderAction } from "./HeaderAction";
+import { Box } from "./primitives";
 import { SearchField } from "./SearchField";
 import { SectionItem } from "./SectionItem";
 
@@ -41,11 +42,11 @@ export function ListPicker({ searchLabel, options, value, onClose }: Props) {
   const found = search(query);
   return (
     <Modal statusBarTranslucent navigationBarTranslucent onRequestClose={() => onClose()}>
-      <View style={styles.screen}>
+      <Box style={styles.screen}>
         <Column style={styles.controls}>
-          <View style={styles.grows}>
+          <Box style={styles.grows}>
             <SearchField label={searchLabel} value={query} onChange={setQuery} autoFocus />
-          </View>
+          </Box>
           <HeaderAction label={text.common.goBack} onPress={() => onClose()} />
         </Column>
         <FlashList
@@ -67,7 +68,7 @@ export function ListPicker({ searchLabel, options, value, onClose }: Props) {
           keyboardShouldPersistTaps="handled"
           keyboardDismissMode="on-drag"
         />
-      </View>
+      </Box>
     </Modal>
   );
 }

@@ -1,13 +1,14 @@
-import { ActivityIndicator, View } from "react-native";
+import { ActivityIndicator } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 import { text } from "@/text";
+import { Box } from "./primitives";
 
 export function Loading() {
   const { theme } = useUnistyles();
   return (
-    <View style={styles.box}>
+    <Box style={styles.box}>
       <ActivityIndicator aria-label={text.common.loading} color={theme.color.secondary} />
-    </View>
+    </Box>
   );
 }
 

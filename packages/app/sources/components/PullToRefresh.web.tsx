@@ -1,18 +1,18 @@
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useRefresh } from "@/sync/hooks";
 import { text } from "@/text";
 import { IconButton } from "./IconButton";
+import { Box } from "./primitives";
 
 export const PullToRefresh = ({ children }: { children?: ReactNode }) => children;
 
 export function RefreshButton() {
   const { refreshing, refresh } = useRefresh();
   return (
-    <View aria-busy={refreshing} style={[styles.slot, refreshing && styles.busy]}>
+    <Box aria-busy={refreshing} style={[styles.slot, refreshing && styles.busy]}>
       <IconButton icon="refresh" label={text.common.refresh} onPress={refresh} />
-    </View>
+    </Box>
   );
 }
 

@@ -1,9 +1,10 @@
 import type { ReactNode } from "react";
-import { Pressable, View, type AccessibilityProps } from "react-native";
+import { Pressable, type AccessibilityProps } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { FieldError } from "./FieldError";
 import { Icon, type IconName } from "./Icon";
 import { Label, type Ink } from "./Label";
+import { Box } from "./primitives";
 
 export interface RowProps extends Pick<
   AccessibilityProps,
@@ -33,8 +34,8 @@ export function Row(props: RowProps) {
   const content = (
     <>
       {icon && <Icon name={icon} ink={destructive ? "error" : iconInk} />}
-      <View style={styles.words}>
-        <View style={styles.titleLine}>
+      <Box style={styles.words}>
+        <Box style={styles.titleLine}>
           <Label ink={destructive ? "error" : "text"} style={styles.shrinks}>
             {title}
           </Label>
@@ -43,15 +44,15 @@ export function Row(props: RowProps) {
               {detail}
             </Label>
           )}
-        </View>
+        </Box>
         {subtitle && (
           <Label size="detail" ink="secondary">
             {subtitle}
           </Label>
         )}
         {children}
-      </View>
-      {trailing && <View style={styles.trailing}>{trailing}</View>}
+      </Box>
+      {trailing && <Box style={styles.trailing}>{trailing}</Box>}
       {chevron && <Icon name="chevron-forward" size={18} />}
     </>
   );
@@ -67,9 +68,9 @@ export function Row(props: RowProps) {
           {content}
         </Pressable>
       ) : (
-        <View {...accessibility} style={styles.row}>
+        <Box {...accessibility} style={styles.row}>
           {content}
-        </View>
+        </Box>
       )}
       <FieldError message={error} />
     </>

@@ -1,8 +1,9 @@
-import { TextInput, View } from "react-native";
+import { TextInput } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
 import { text } from "@/text";
 import { Icon } from "./Icon";
 import { IconButton } from "./IconButton";
+import { Box } from "./primitives";
 
 interface Props {
   label: string;
@@ -14,7 +15,7 @@ interface Props {
 export function SearchField({ label, value, onChange, autoFocus }: Props) {
   const { theme } = useUnistyles();
   return (
-    <View style={styles.field}>
+    <Box style={styles.field}>
       <Icon name="search" size={18} />
       <TextInput
         role="searchbox"
@@ -32,7 +33,7 @@ export function SearchField({ label, value, onChange, autoFocus }: Props) {
       {value !== "" && (
         <IconButton icon="close" label={text.common.clearSearch} onPress={() => onChange("")} />
       )}
-    </View>
+    </Box>
   );
 }
 

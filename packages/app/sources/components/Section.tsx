@@ -1,8 +1,8 @@
 import { Children, isValidElement, type ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Caption } from "./Caption";
 import { Label } from "./Label";
+import { Box } from "./primitives";
 
 interface Props {
   caption?: string;
@@ -14,21 +14,21 @@ interface Props {
 export function Section({ caption, footnote, children }: Props) {
   const rows = Children.toArray(children).filter(isValidElement);
   return (
-    <View style={styles.section}>
+    <Box style={styles.section}>
       {caption && <Caption>{caption}</Caption>}
-      <View style={styles.group}>
+      <Box style={styles.group}>
         {rows.map((row, index) => (
-          <View key={row.key} style={index > 0 && styles.divided}>
+          <Box key={row.key} style={index > 0 && styles.divided}>
             {row}
-          </View>
+          </Box>
         ))}
-      </View>
+      </Box>
       {footnote && (
         <Label size="caption" ink="secondary" style={styles.footnote}>
           {footnote}
         </Label>
       )}
-    </View>
+    </Box>
   );
 }
 

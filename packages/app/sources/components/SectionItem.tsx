@@ -1,7 +1,7 @@
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "./Column";
+import { Box } from "./primitives";
 
 interface Props {
   first: boolean;
@@ -13,9 +13,9 @@ interface Props {
 export function SectionItem({ first, last, children }: Props) {
   return (
     <Column>
-      <View style={[styles.slice, first ? styles.first : styles.divided, last && styles.last]}>
+      <Box style={[styles.slice, first ? styles.first : styles.divided, last && styles.last]}>
         {children}
-      </View>
+      </Box>
     </Column>
   );
 }

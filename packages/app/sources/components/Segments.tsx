@@ -1,6 +1,7 @@
-import { Pressable, View } from "react-native";
+import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "./Label";
+import { Box } from "./primitives";
 
 interface Props<Value> {
   label: string;
@@ -11,7 +12,7 @@ interface Props<Value> {
 
 export function Segments<Value>({ label, options, value, onChange }: Props<Value>) {
   return (
-    <View role="tablist" aria-label={label} style={styles.track}>
+    <Box role="tablist" aria-label={label} style={styles.track}>
       {options.map((option) => {
         const selected = option.value === value;
         return (
@@ -37,7 +38,7 @@ export function Segments<Value>({ label, options, value, onChange }: Props<Value
           </Pressable>
         );
       })}
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import type { Tone } from "@/theme";
 import { Icon, type IconName } from "./Icon";
 import { Label } from "./Label";
+import { Box } from "./primitives";
 
 export const TONE_ICONS: Record<Tone, IconName> = {
   neutral: "information-circle-outline",
@@ -20,14 +20,14 @@ export interface Remark {
 /** One short state or warning, inside a row. */
 export function StatusLine({ tone, message }: Remark) {
   return (
-    <View style={styles.line}>
-      <View style={styles.icon}>
+    <Box style={styles.line}>
+      <Box style={styles.icon}>
         <Icon name={TONE_ICONS[tone]} size={14} ink={tone} />
-      </View>
+      </Box>
       <Label size="detail" ink={tone} style={styles.message}>
         {message}
       </Label>
-    </View>
+    </Box>
   );
 }
 

@@ -1,5 +1,6 @@
-import { Switch, View } from "react-native";
+import { Switch } from "react-native";
 import { StyleSheet, useUnistyles } from "react-native-unistyles";
+import { Box } from "./primitives";
 import { Row, type RowProps } from "./Row";
 
 const THUMB = "#FFFFFF";
@@ -23,14 +24,14 @@ export function ToggleRow({ value, onChange, ...row }: Props) {
       aria-checked={value}
       onPress={() => onChange(!value)}
       trailing={
-        <View aria-hidden {...WEB_INERT} style={styles.inert}>
+        <Box aria-hidden {...WEB_INERT} style={styles.inert}>
           <Switch
             value={value}
             trackColor={{ true: theme.tone.good.fill, false: theme.tone.neutral.fill }}
             thumbColor={THUMB}
             {...WEB_THUMB}
           />
-        </View>
+        </Box>
       }
     />
   );

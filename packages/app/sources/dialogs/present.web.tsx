@@ -1,8 +1,9 @@
-import { Modal, ScrollView, View } from "react-native";
+import { Modal, ScrollView } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { create } from "zustand";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { text } from "@/text";
 import { choicesOf, type Question } from "./question";
 
@@ -39,8 +40,8 @@ export function DialogHost() {
   const backOut = () => answer(undefined);
   return (
     <Modal key={title} transparent aria-label={title} onRequestClose={backOut}>
-      <View style={styles.scrim}>
-        <View style={styles.card}>
+      <Box style={styles.scrim}>
+        <Box style={styles.card}>
           <Label role="heading" face="semibold" style={styles.centred}>
             {title}
           </Label>
@@ -51,7 +52,7 @@ export function DialogHost() {
               </Label>
             </ScrollView>
           )}
-          <View style={styles.choices}>
+          <Box style={styles.choices}>
             {choices.map(({ label, value, kind }) => (
               <PillButton
                 key={label}
@@ -65,9 +66,9 @@ export function DialogHost() {
               kind={choices.length > 0 ? "secondary" : "primary"}
               onPress={backOut}
             />
-          </View>
-        </View>
-      </View>
+          </Box>
+        </Box>
+      </Box>
     </Modal>
   );
 }

@@ -2,12 +2,12 @@ import type { Proposal } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { FlashList } from "@shopify/flash-list";
 import { memo } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
 import { SectionItem } from "@/components/SectionItem";
 import { useTask } from "@/hooks/useTask";
@@ -44,7 +44,7 @@ export const ProposalsScreen = memo(function ProposalsScreen() {
         </Column>
       }
       ListEmptyComponent={<EmptyState icon="checkmark-circle-outline" {...words.noProposals} />}
-      ListFooterComponent={<View style={styles.footer} />}
+      ListFooterComponent={<Box style={styles.footer} />}
     />
   );
 });
@@ -56,8 +56,8 @@ function ProposalRow({ proposal: { event, events }, house }: { proposal: Proposa
   const title = [doorName(event.keypadId, house), event.guestName].filter(Boolean).join(" · ");
   const days = describeDays(event, house);
   return (
-    <View style={styles.row}>
-      <View style={styles.grows}>
+    <Box style={styles.row}>
+      <Box style={styles.grows}>
         <Row
           title={title}
           onPress={() => navigation.navigate("ReservationForm", { eventId: event.id })}
@@ -72,7 +72,7 @@ function ProposalRow({ proposal: { event, events }, house }: { proposal: Proposa
             </Label>
           )}
         </Row>
-      </View>
+      </Box>
       <PillButton
         label={text.common.dismiss}
         spoken={words.dismissOne(`${title}, ${days}`)}
@@ -80,7 +80,7 @@ function ProposalRow({ proposal: { event, events }, house }: { proposal: Proposa
         compact
         onPress={dismiss.run}
       />
-    </View>
+    </Box>
   );
 }
 

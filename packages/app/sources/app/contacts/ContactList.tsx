@@ -1,10 +1,10 @@
 import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { useEffect, useMemo, useRef, useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
+import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
 import { SearchField } from "@/components/SearchField";
 import { Section } from "@/components/Section";
@@ -33,7 +33,7 @@ export function ContactList({ contacts, country, onPick, onManual, onShareMore }
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query]);
 
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Column style={styles.controls}>
         <SearchField label={words.search} value={query} onChange={setQuery} />
         <Section>
@@ -85,7 +85,7 @@ export function ContactList({ contacts, country, onPick, onManual, onShareMore }
           </Column>
         }
       />
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Icon } from "@/components/Icon";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { TONE_ICONS, type Remark } from "@/components/StatusLine";
 import type { Tone } from "@/theme";
 
@@ -12,13 +12,13 @@ const LONG_VERDICT = 60;
 /** The largest thing on its screen. */
 export function VerdictBox({ tone, message, children }: Remark & { children?: ReactNode }) {
   return (
-    <View aria-live="polite" style={styles.box(tone)}>
+    <Box aria-live="polite" style={styles.box(tone)}>
       <Icon name={TONE_ICONS[tone]} size={28} ink={tone} />
       <Label size={message.length > LONG_VERDICT ? "title" : "headline"} face="semibold" ink={tone}>
         {message}
       </Label>
       {children}
-    </View>
+    </Box>
   );
 }
 

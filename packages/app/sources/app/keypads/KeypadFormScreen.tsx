@@ -7,13 +7,13 @@ import {
   type KeypadFields,
 } from "@bbac/core";
 import { memo, useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { FieldError } from "@/components/FieldError";
 import { InputRow } from "@/components/InputRow";
 import { Gone } from "@/components/Gone";
 import { Page } from "@/components/Page";
+import { Box } from "@/components/primitives";
 import { Section } from "@/components/Section";
 import { Segments } from "@/components/Segments";
 import { StatusLine } from "@/components/StatusLine";
@@ -108,18 +108,18 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
         />
       </Section>
       <Section caption={words.kind} footnote={words.kindHint[draft.kind ?? "room"]}>
-        <View style={styles.choice}>
+        <Box style={styles.choice}>
           <Segments
             label={words.kind}
             options={KINDS}
             value={draft.kind}
             onChange={setter("kind")}
           />
-        </View>
+        </Box>
       </Section>
       <Section caption={words.codeLength}>
-        <View>
-          <View style={styles.choice}>
+        <Box>
+          <Box style={styles.choice}>
             <Segments
               label={words.codeLength}
               options={LENGTHS}
@@ -129,9 +129,9 @@ export const KeypadFormScreen = memo(function KeypadFormScreen({
             {draft.codeLength < DEFAULT_CODE_LENGTH && (
               <StatusLine tone="warning" message={words.shortCodes} />
             )}
-          </View>
+          </Box>
           <FieldError message={errorAt("codeLength")} />
-        </View>
+        </Box>
       </Section>
     </Page>
   );

@@ -1,12 +1,12 @@
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
@@ -32,7 +32,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
   const add = () => navigation.navigate("KeypadForm");
 
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Page refreshControl={<PullToRefresh />}>
         <PhoneAlerts house={house} />
         <RestoreAlert house={house} />
@@ -46,7 +46,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
             <PillButton label={text.common.add} onPress={add} />
           </EmptyState>
         ) : (
-          <View style={styles.sections}>
+          <Box style={styles.sections}>
             <Section>
               <Row
                 icon="people-outline"
@@ -65,11 +65,11 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
                 <KeypadRow key={keypad.id} keypad={keypad} house={house} />
               ))}
             </Section>
-          </View>
+          </Box>
         )}
       </Page>
       <AddButton label={words.add} onPress={add} />
-    </View>
+    </Box>
   );
 });
 

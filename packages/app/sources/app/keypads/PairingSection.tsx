@@ -6,11 +6,11 @@ import {
   type PairingCode,
 } from "@bbac/core";
 import { useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { useSignIn } from "@/auth/session";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { Segments } from "@/components/Segments";
@@ -66,9 +66,9 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
   return (
     <Section caption={words.caption}>
       {outcome && (
-        <View role="status" aria-live="polite" style={styles.block}>
+        <Box role="status" aria-live="polite" style={styles.block}>
           <StatusLine {...outcome} />
-        </View>
+        </Box>
       )}
       {keypad.paired && keypad.lastPolledAt === null && (
         <FirstStart isLock={keypad.lock !== null} />
@@ -95,10 +95,10 @@ export function PairingSection({ keypad, house }: { keypad: KeypadView; house: H
 
 function FirstStart({ isLock }: { isLock: boolean }) {
   return (
-    <View style={styles.block}>
-      <View role="status" aria-live="polite">
+    <Box style={styles.block}>
+      <Box role="status" aria-live="polite">
         <StatusLine tone="waiting" message={words.notStarted} />
-      </View>
+      </Box>
       <Label size="detail">{isLock ? words.startBridge : words.tryDoor}</Label>
       <CommandToCopy command={isLock ? BRIDGE_COMMAND : trialDoorCommand()} />
       {!isLock && (
@@ -106,7 +106,7 @@ function FirstStart({ isLock }: { isLock: boolean }) {
           {words.realParts}
         </Label>
       )}
-    </View>
+    </Box>
   );
 }
 
@@ -129,7 +129,7 @@ function Instructions({ offer: { pairingCode, expiresAt }, closing, onClose }: I
 
   return (
     <Section caption={words.caption}>
-      <View style={styles.block}>
+      <Box style={styles.block}>
         <Label size="caption" ink="secondary">
           {words.code}
         </Label>
@@ -139,19 +139,19 @@ function Instructions({ offer: { pairingCode, expiresAt }, closing, onClose }: I
         <Label size="detail" ink="secondary">
           {words.expires(formatRecent(Date.parse(expiresAt), timeZone, now))}
         </Label>
-      </View>
-      <View style={styles.block}>
+      </Box>
+      <Box style={styles.block}>
         <Segments label={words.device} options={DEVICES} value={device} onChange={setDevice} />
         <Label size="detail">{device.run}</Label>
         <CommandToCopy command={device.command(serverUrl, pairingCode)} />
-      </View>
-      <View role="status" aria-live="polite" style={styles.block}>
+      </Box>
+      <Box role="status" aria-live="polite" style={styles.block}>
         <StatusLine tone="waiting" message={words.waiting} />
         <PillButton label={words.close} kind="secondary" compact busy={closing} onPress={onClose} />
         <Label size="detail" ink="secondary">
           {words.closeHint}
         </Label>
-      </View>
+      </Box>
     </Section>
   );
 }

@@ -1,8 +1,9 @@
 import { useNavigation } from "@react-navigation/native";
-import { Pressable, View } from "react-native";
+import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Icon } from "@/components/Icon";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { TONE_ICONS } from "@/components/StatusLine";
 import { text } from "@/text";
 import { leavesCodeWorking } from "../reservations/lostChanges";
@@ -24,14 +25,14 @@ export function NoticeBar() {
       style={({ pressed }) => [styles.bar, pressed && styles.pressed]}
     >
       <Icon name={TONE_ICONS.warning} size={20} ink="warning" />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         <Label size="detail" face="semibold" ink="warning">
           {words.count(notices.length)}
         </Label>
         {notices.some((notice) => leavesCodeWorking(notice, house)) && (
           <Label size="detail">{words.codeMayWork}</Label>
         )}
-      </View>
+      </Box>
       <Icon name="chevron-forward" size={18} ink="warning" />
     </Pressable>
   );

@@ -1,7 +1,7 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { useTask } from "@/hooks/useTask";
 import { useEngine } from "@/sync/hooks";
 import type { Notice } from "@/sync/types";
@@ -52,13 +52,13 @@ export function NoticeCard({ notice, house, named }: Props) {
 
 function Field({ label, wanted, stands }: FieldLine) {
   return (
-    <View style={styles.field}>
+    <Box style={styles.field}>
       <Label size="detail" face="semibold">
         {label}
       </Label>
       <Label size="detail">{words.about(words.wanted, wanted)}</Label>
       {stands && <Label size="detail">{words.about(words.stands, stands)}</Label>}
-    </View>
+    </Box>
   );
 }
 

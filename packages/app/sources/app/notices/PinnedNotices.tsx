@@ -1,6 +1,7 @@
-import { ScrollView, View } from "react-native";
+import { ScrollView } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "@/components/Column";
+import { Box } from "@/components/primitives";
 import { useHouse } from "../reservations/useHouse";
 import { NoticeBar } from "./NoticeBar";
 import { NoticeCard } from "./NoticeCard";
@@ -11,7 +12,7 @@ export function PinnedNotices({ target }: { target: string }) {
   const [notice, ...others] = house.notices.filter((it) => it.target === target);
   if (!notice) return null;
   return (
-    <View style={styles.pinned}>
+    <Box style={styles.pinned}>
       <ScrollView>
         <Column style={styles.cards}>
           {others.length > 0 ? (
@@ -21,7 +22,7 @@ export function PinnedNotices({ target }: { target: string }) {
           )}
         </Column>
       </ScrollView>
-    </View>
+    </Box>
   );
 }
 

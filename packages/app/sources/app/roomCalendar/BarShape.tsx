@@ -1,7 +1,8 @@
-import { Pressable, View, type ViewStyle } from "react-native";
+import { Pressable, type ViewStyle } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Icon } from "@/components/Icon";
 import { Label, type Ink } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { TONE_ICONS, type Remark } from "@/components/StatusLine";
 import { text } from "@/text";
 import type { Tone } from "@/theme";
@@ -44,8 +45,8 @@ export function BarShape(props: Props) {
       onPress={onPress}
       style={({ pressed }) => [styles.slot, pressed && styles.pressed, place]}
     >
-      <View style={[styles.bar, remark ? styles.toned(remark.tone) : styles[look]]}>
-        <View style={{ marginLeft: hidden }}>
+      <Box style={[styles.bar, remark ? styles.toned(remark.tone) : styles[look]]}>
+        <Box style={{ marginLeft: hidden }}>
           <Label size="small" face="semibold" ink={ink} numberOfLines={1}>
             {title}
           </Label>
@@ -59,12 +60,12 @@ export function BarShape(props: Props) {
               <Icon name={TONE_ICONS[remark.tone]} size={12} ink={ink} /> {remark.message}
             </Label>
           )}
-        </View>
-      </View>
+        </Box>
+      </Box>
       {turnover && (
-        <View style={styles.turnover}>
+        <Box style={styles.turnover}>
           <Icon name="swap-horizontal" size={12} ink="text" />
-        </View>
+        </Box>
       )}
     </Pressable>
   );

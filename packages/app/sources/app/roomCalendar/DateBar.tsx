@@ -1,8 +1,8 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { ClockField } from "@/components/ClockField";
 import { IconButton } from "@/components/IconButton";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { text } from "@/text";
 import { dateOf, nightOn } from "./nights";
 
@@ -18,19 +18,19 @@ interface Props {
 export function DateBar({ firstInSight, onShow, onToday }: Props) {
   const by = (nights: number) => () => onShow(firstInSight + nights);
   return (
-    <View style={styles.bar}>
+    <Box style={styles.bar}>
       <ClockField
         part="date"
         label={words.goTo}
         value={{ date: dateOf(firstInSight), time: "12:00" }}
         onChange={(date) => onShow(nightOn(date))}
       />
-      <View style={styles.steps}>
+      <Box style={styles.steps}>
         <IconButton icon="chevron-back" label={words.earlier} onPress={by(-7)} />
         <PillButton label={words.today} kind="secondary" compact onPress={onToday} />
         <IconButton icon="chevron-forward" label={words.later} onPress={by(7)} />
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

@@ -1,7 +1,7 @@
 import { memo } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { formatDateAs } from "@/text/dates";
 import { dateOf } from "./nights";
 
@@ -17,19 +17,19 @@ export const NightColumn = memo(function NightColumn({ night, today, left, width
   const [weekday, name, day, month] = formatDateAs(dateOf(night), "E ddd D MMM").split(" ");
   const weekend = Number(weekday) > 5;
   return (
-    <View
+    <Box
       aria-hidden
       style={[styles.column, weekend && styles.weekend, today && styles.today, { left, width }]}
     >
-      <View style={[styles.date, today && styles.todaysDate]}>
+      <Box style={[styles.date, today && styles.todaysDate]}>
         <Label size="small" ink={today ? "onPrimary" : "secondary"}>
           {day === "1" ? month : name}
         </Label>
         <Label face="semibold" ink={today ? "onPrimary" : "text"}>
           {day}
         </Label>
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 });
 

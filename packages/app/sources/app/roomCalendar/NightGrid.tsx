@@ -4,12 +4,12 @@ import {
   Animated,
   ScrollView,
   useWindowDimensions,
-  View,
   type NativeScrollEvent,
   type NativeSyntheticEvent,
 } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { formatDateAs } from "@/text/dates";
 import { nightOf } from "../reservations/form/reservationDates";
 import type { House } from "../reservations/house";
@@ -80,15 +80,15 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
   return (
     <>
       <DateBar firstInSight={firstInSight} onShow={show} onToday={() => show(home)} />
-      <View style={[styles.grid, { height: height + size.lane }]}>
-        <View style={[styles.names, { width: size.names }]}>
-          <View style={[styles.month, { height: size.lane }]}>
+      <Box style={[styles.grid, { height: height + size.lane }]}>
+        <Box style={[styles.names, { width: size.names }]}>
+          <Box style={[styles.month, { height: size.lane }]}>
             <Label role="heading" aria-live="polite" size="caption" ink="secondary">
               {formatDateAs(dateOf(firstInSight), "MMM YYYY")}
             </Label>
-          </View>
+          </Box>
           <RoomNames rows={rows} laneHeight={size.lane} scrolled={scrolledDown} />
-        </View>
+        </Box>
         <ScrollView
           ref={across}
           horizontal
@@ -99,7 +99,7 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
           onScroll={onScrollAcross}
           scrollEventThrottle={16}
         >
-          <View style={{ width: leftOf(end), paddingTop: size.lane }}>
+          <Box style={{ width: leftOf(end), paddingTop: size.lane }}>
             {eachOf(drawn).map((night) => (
               <NightColumn
                 key={night}
@@ -125,9 +125,9 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
                   />
                 ))}
             </Animated.ScrollView>
-          </View>
+          </Box>
         </ScrollView>
-      </View>
+      </Box>
     </>
   );
 }

@@ -1,10 +1,10 @@
 import { memo, useMemo } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { text } from "@/text";
 import { feedNightsIn } from "../calendars/feeds";
 import { PhoneAlerts } from "../PhoneAlerts";
@@ -28,7 +28,7 @@ export const RoomCalendarScreen = memo(function RoomCalendarScreen({
     );
   }
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Column style={styles.alerts}>
         <PhoneAlerts house={house} />
       </Column>
@@ -36,7 +36,7 @@ export const RoomCalendarScreen = memo(function RoomCalendarScreen({
       <Label size="caption" ink="secondary" style={styles.hint}>
         {words.hint}
       </Label>
-    </View>
+    </Box>
   );
 });
 

@@ -1,7 +1,8 @@
 import { memo } from "react";
-import { Animated, View } from "react-native";
+import { Animated } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import type { RoomRow } from "./roomRows";
 
 interface Props {
@@ -14,17 +15,17 @@ interface Props {
 /** Bars and free nights speak their own room, so a screen reader skips this. */
 export const RoomNames = memo(function RoomNames({ rows, laneHeight, scrolled }: Props) {
   return (
-    <View aria-hidden style={styles.window}>
+    <Box aria-hidden style={styles.window}>
       <Animated.View style={{ transform: [{ translateY: Animated.multiply(scrolled, -1) }] }}>
         {rows.map(({ room, lanes }) => (
-          <View key={room.id} style={[styles.name, { height: lanes * laneHeight }]}>
+          <Box key={room.id} style={[styles.name, { height: lanes * laneHeight }]}>
             <Label size="caption" face="semibold" numberOfLines={2}>
               {room.name}
             </Label>
-          </View>
+          </Box>
         ))}
       </Animated.View>
-    </View>
+    </Box>
   );
 });
 

@@ -1,7 +1,8 @@
 import { useNavigation } from "@react-navigation/native";
 import { memo } from "react";
-import { Pressable, View } from "react-native";
+import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { Box } from "@/components/primitives";
 import type { KeypadView } from "@/sync/types";
 import { text } from "@/text";
 import { formatDate } from "@/text/dates";
@@ -34,7 +35,7 @@ export function RoomNights({ row, house, firstInSight, drawn, bookable, ...grid 
   const startOf = (item: Bar | number) => (typeof item === "number" ? item : item.from);
   const hiddenOf = ({ from, until }: Bar) => Math.max(0, Math.min(firstInSight, until - 1) - from);
   return (
-    <View style={[styles.row, { top: top * grid.size.lane, height: lanes * grid.size.lane }]}>
+    <Box style={[styles.row, { top: top * grid.size.lane, height: lanes * grid.size.lane }]}>
       {[...free, ...bars]
         .sort((a, b) => startOf(a) - startOf(b))
         .map((item) =>
@@ -50,7 +51,7 @@ export function RoomNights({ row, house, firstInSight, drawn, bookable, ...grid 
             />
           ),
         )}
-    </View>
+    </Box>
   );
 }
 

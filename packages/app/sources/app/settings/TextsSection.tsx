@@ -1,8 +1,8 @@
 import { checkProperty, composeMessage, smsParts, type PropertyFields } from "@bbac/core";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { InputRow } from "@/components/InputRow";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { Section } from "@/components/Section";
 import { text } from "@/text";
 import { instantsOf, nextDates } from "../reservations/form/reservationDates";
@@ -44,14 +44,14 @@ export function TextsSection({ form, house }: { form: SettingsForm; house: House
           hintInk="warning"
         />
         {!problem && (
-          <View style={styles.preview}>
+          <Box style={styles.preview}>
             <Label size="small" ink="secondary">
               {name === "smsTemplate"
                 ? words.preview.parts(smsParts(filled))
                 : words.preview.caption}
             </Label>
             <Label size="detail">{filled}</Label>
-          </View>
+          </Box>
         )}
       </>
     );

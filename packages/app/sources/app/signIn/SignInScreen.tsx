@@ -1,6 +1,6 @@
 import type { Refusal } from "@bbac/core";
 import { memo, useRef, useState } from "react";
-import { View, type TextInput } from "react-native";
+import { type TextInput } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { fixedServerUrl } from "@/auth/fixedServer";
 import { parseServerAddress } from "@/auth/serverAddress";
@@ -12,6 +12,7 @@ import { InputRow } from "@/components/InputRow";
 import { Label } from "@/components/Label";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { Section } from "@/components/Section";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useTask } from "@/hooks/useTask";
@@ -49,19 +50,19 @@ export const SignInScreen = memo(function SignInScreen() {
   });
 
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Page refusedSaves={refusedSaves}>
-        <View style={styles.welcome}>
-          <View style={styles.mark}>
+        <Box style={styles.welcome}>
+          <Box style={styles.mark}>
             <Icon name="keypad" size={36} ink="onPrimary" />
-          </View>
+          </Box>
           <Label role="heading" size="title" face="semibold">
             {text.common.appName}
           </Label>
           <Label ink="secondary" style={styles.centred}>
             {words.tagline}
           </Label>
-        </View>
+        </Box>
         {(failed || cause) && !submit.busy && (
           <Callout tone="error" title={words.failed} message={cause} />
         )}
@@ -114,7 +115,7 @@ export const SignInScreen = memo(function SignInScreen() {
           {words.help}
         </Label>
       </Page>
-    </View>
+    </Box>
   );
 });
 

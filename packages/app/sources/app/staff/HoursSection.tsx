@@ -6,10 +6,10 @@ import {
   type WeeklyHours,
 } from "@bbac/core";
 import { useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { ClockField } from "@/components/ClockField";
 import { FieldError } from "@/components/FieldError";
+import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { Segments } from "@/components/Segments";
@@ -96,14 +96,14 @@ export function HoursSection({ hours, house, setter, errorAt }: Props) {
       caption={words.hours}
       footnote={weekly?.days.length === 0 ? undefined : describeHours(hours, house)}
     >
-      <View style={styles.kinds}>
+      <Box style={styles.kinds}>
         <Segments
           label={words.hours}
           options={KINDS}
           value={weekly !== null}
           onChange={chooseKind}
         />
-      </View>
+      </Box>
       {weekly && (
         <>
           <WeekdayPicker days={weekly.days} onChange={(days) => setWeekly({ ...weekly, days })} />

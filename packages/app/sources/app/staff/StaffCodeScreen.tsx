@@ -1,9 +1,9 @@
 import { memo } from "react";
-import { View } from "react-native";
 import { CodeRow } from "@/components/CodeRow";
 import { Gone } from "@/components/Gone";
 import { Label } from "@/components/Label";
 import { Page } from "@/components/Page";
+import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { RefusedChange } from "@/components/RefusedChange";
 import { Row } from "@/components/Row";
@@ -57,12 +57,12 @@ export const StaffCodeScreen = memo(function StaffCodeScreen({
     <>
       <PinnedNotices target={id} />
       <Page refreshControl={<PullToRefresh />}>
-        <View>
+        <Box>
           <Label role="heading" size="title" face="semibold">
             {staffCode.name}
           </Label>
           <Label ink="secondary">{describeHours(staffCode, house)}</Label>
-        </View>
+        </Box>
         <VerdictBox {...verdictOn(staffCode, house)} />
         <PhoneAlerts house={house} />
         <RefusedChange record={staffCode} onFix={edit} />

@@ -1,13 +1,13 @@
 import { useNavigation } from "@react-navigation/native";
 import { FlashList } from "@shopify/flash-list";
 import { memo } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { Row } from "@/components/Row";
 import { SectionItem } from "@/components/SectionItem";
@@ -33,7 +33,7 @@ export const StaffCodesScreen = memo(function StaffCodesScreen({
   const { staffCodes } = house;
   const add = () => navigation.navigate("StaffCodeForm");
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <FlashList
         data={staffCodes}
         keyExtractor={({ id }) => id}
@@ -54,12 +54,12 @@ export const StaffCodesScreen = memo(function StaffCodesScreen({
             <PillButton label={text.common.add} onPress={add} />
           </EmptyState>
         }
-        ListFooterComponent={<View style={styles.clearance} />}
+        ListFooterComponent={<Box style={styles.clearance} />}
         refreshControl={<PullToRefresh />}
         maintainVisibleContentPosition={{ disabled: true }}
       />
       <AddButton label={words.add} onPress={add} />
-    </View>
+    </Box>
   );
 });
 

@@ -1,6 +1,7 @@
-import { Pressable, View } from "react-native";
+import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { text } from "@/text";
 
 interface Props {
@@ -11,7 +12,7 @@ interface Props {
 
 export function WeekdayPicker({ days, onChange }: Props) {
   return (
-    <View style={styles.week}>
+    <Box style={styles.week}>
       {text.staff.weekdays.map((name, index) => {
         const day = index + 1;
         const chosen = days.includes(day);
@@ -33,7 +34,7 @@ export function WeekdayPicker({ days, onChange }: Props) {
           </Pressable>
         );
       })}
-    </View>
+    </Box>
   );
 }
 

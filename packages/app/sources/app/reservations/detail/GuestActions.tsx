@@ -1,7 +1,7 @@
 import { channelsOf, holdingOn, isLive, MINUTE, toE164 } from "@bbac/core";
 import * as Linking from "expo-linking";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
+import { Box } from "@/components/primitives";
 import { inform } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useEngine } from "@/sync/hooks";
@@ -61,8 +61,8 @@ export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGre
   ];
 
   return (
-    <View style={styles.actions}>
-      <View style={styles.tiles}>
+    <Box style={styles.actions}>
+      <Box style={styles.tiles}>
         {mayTell && hasChannel && (
           <ActionTile
             icon="paper-plane-outline"
@@ -83,13 +83,13 @@ export function GuestActions({ allowGreen, ...detail }: DetailProps & { allowGre
         {phone && (
           <ActionTile icon="call-outline" label={words.call} onPress={() => void dial(phone)} />
         )}
-      </View>
+      </Box>
       {mayTell && (
-        <View aria-live="polite" style={styles.remarks}>
+        <Box aria-live="polite" style={styles.remarks}>
           <RemarkLines remarks={remarks} allowGreen={allowGreen && !sendRefusal} />
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,6 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { StatusLine } from "@/components/StatusLine";
 import type { Explained } from "../outdatedRemarks";
 
@@ -12,14 +12,14 @@ interface Props {
 
 export function RemarkLines({ remarks, allowGreen }: Props) {
   return remarks.map(({ tone, message, why }, index) => (
-    <View key={index}>
+    <Box key={index}>
       <StatusLine tone={tone === "good" && !allowGreen ? "neutral" : tone} message={message} />
       {why && (
         <Label size="caption" ink="secondary" style={styles.why}>
           {why}
         </Label>
       )}
-    </View>
+    </Box>
   ));
 }
 

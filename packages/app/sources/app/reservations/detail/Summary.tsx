@@ -1,7 +1,7 @@
 import { statusAt } from "@bbac/core";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import type { Remark } from "@/components/StatusLine";
 import { VerdictBox } from "../../doors/VerdictBox";
 import { arrival, failedTry } from "../happenings";
@@ -17,18 +17,18 @@ export function Summary({ verdict, ...detail }: DetailProps & { verdict: Remark 
   const allowGreen = tone === "good" || (tone === "waiting" && !reservation.arrivedAt);
   const happenings = [arrival, failedTry].flatMap((seen) => seen(reservation, house) ?? []);
   return (
-    <View style={styles.summary}>
-      <View style={styles.heading}>
+    <Box style={styles.summary}>
+      <Box style={styles.heading}>
         <Label role="heading" face="semibold" numberOfLines={2} style={styles.grows}>
           {reservation.guest.displayName}
         </Label>
         <StatusChip status={statusAt(reservation, house.now)} />
-      </View>
+      </Box>
       <VerdictBox {...verdict}>
         <RemarkLines remarks={happenings} allowGreen={allowGreen} />
       </VerdictBox>
       <GuestActions {...detail} allowGreen={allowGreen} />
-    </View>
+    </Box>
   );
 }
 

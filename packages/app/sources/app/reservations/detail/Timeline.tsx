@@ -1,7 +1,7 @@
 import { endOf, startOf, wallClockAt } from "@bbac/core";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Label } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { text } from "@/text";
 import { formatDay } from "@/text/dates";
 import type { Tone } from "@/theme";
@@ -27,7 +27,7 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
     { title: text.reservationForm.checkOut.title, instant: end },
   ];
   return (
-    <View
+    <Box
       accessible
       role="group"
       aria-label={text.reservation.timeline.label(
@@ -36,8 +36,8 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
       )}
       style={styles.timeline}
     >
-      <View>
-        <View
+      <Box>
+        <Box
           style={{
             left: `${positionOf(now, start, end)}%`,
             width: MARKER_WIDTH,
@@ -49,15 +49,15 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
           <Label size="small" face="semibold" maxFontSizeMultiplier={1.6}>
             {text.reservation.timeline.now}
           </Label>
-          <View style={styles.marker} />
-        </View>
-        <View style={styles.track}>
-          <View style={styles.window(tone)} />
-        </View>
-      </View>
-      <View style={styles.edges}>
+          <Box style={styles.marker} />
+        </Box>
+        <Box style={styles.track}>
+          <Box style={styles.window(tone)} />
+        </Box>
+      </Box>
+      <Box style={styles.edges}>
         {edges.map(({ title, instant }, index) => (
-          <View key={title} style={[styles.edge, index > 0 && styles.right]}>
+          <Box key={title} style={[styles.edge, index > 0 && styles.right]}>
             <Label size="caption" ink="secondary">
               {title}
             </Label>
@@ -65,10 +65,10 @@ export function Timeline({ reservation, house, tone }: DetailProps & { tone: Ton
             <Label size="detail">
               {formatDay(wallClockAt(instant, timeZone).date, wallClockAt(now, timeZone).date)}
             </Label>
-          </View>
+          </Box>
         ))}
-      </View>
-    </View>
+      </Box>
+    </Box>
   );
 }
 

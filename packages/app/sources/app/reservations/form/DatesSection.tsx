@@ -1,11 +1,11 @@
 import { REFUSAL_TEXT } from "@bbac/core";
 import type { ReactNode } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { ClockField } from "@/components/ClockField";
 import { FieldError } from "@/components/FieldError";
 import { Label } from "@/components/Label";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { Section } from "@/components/Section";
 import { StatusLine } from "@/components/StatusLine";
 import { useEngine } from "@/sync/hooks";
@@ -75,14 +75,14 @@ interface EdgeProps {
 function EdgeFields({ edge, value, timeZone, aside, onChange, children }: EdgeProps) {
   const wall = { date: value.date, time: value.time };
   return (
-    <View style={styles.edge}>
-      <View style={[styles.line, styles.spread]}>
+    <Box style={styles.edge}>
+      <Box style={[styles.line, styles.spread]}>
         <Label>{words[edge].title}</Label>
         <Label size="detail" ink="secondary">
           {[aside, formatDate(wall.date)].filter(Boolean).join(" · ")}
         </Label>
-      </View>
-      <View style={styles.line}>
+      </Box>
+      <Box style={styles.line}>
         {(["date", "time"] as const).map((part) => (
           <ClockField
             key={part}
@@ -93,9 +93,9 @@ function EdgeFields({ edge, value, timeZone, aside, onChange, children }: EdgePr
           />
         ))}
         {children}
-      </View>
+      </Box>
       {isRepeated(value, timeZone) && <StatusLine tone="neutral" message={words.repeated[edge]} />}
-    </View>
+    </Box>
   );
 }
 

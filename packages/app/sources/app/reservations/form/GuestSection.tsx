@@ -1,10 +1,10 @@
 import { tidyEmail, tidyPhone, type GuestFields } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
 import { useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { InputRow } from "@/components/InputRow";
 import { PillButton, type Action } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { Section } from "@/components/Section";
 import { useProperty } from "@/sync/hooks";
 import { text } from "@/text";
@@ -116,11 +116,11 @@ export function GuestSection({ draft, fields, change, errorAt }: SectionProps) {
 function Offers({ offers }: { offers: Action[] }) {
   if (offers.length === 0) return null;
   return (
-    <View style={styles.offers}>
+    <Box style={styles.offers}>
       {offers.map((offer, index) => (
         <PillButton key={index} {...offer} kind="secondary" compact />
       ))}
-    </View>
+    </Box>
   );
 }
 

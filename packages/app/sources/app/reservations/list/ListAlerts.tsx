@@ -1,7 +1,7 @@
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { FailingCalendars, ProposalsRow } from "@/app/calendars/CalendarAlerts";
 import { Column } from "@/components/Column";
+import { Box } from "@/components/primitives";
 import { DoorCallouts } from "../../doors/DoorCallouts";
 import { retiredRemarks } from "../../doors/doubts";
 import { OldCodeAlert } from "../../doors/OldCodeAlert";
@@ -29,7 +29,7 @@ export function ListAlerts({ house, segment }: { house: House; segment: Segment 
       <FailingCalendars house={house} />
       {segment === "upcoming" && <ProposalsRow house={house} />}
       {/* Makes the gap follow the last alert too. */}
-      <View />
+      <Box />
     </Column>
   );
 }

@@ -1,9 +1,10 @@
 import { statusAt } from "@bbac/core";
 import { memo } from "react";
-import { Pressable, View } from "react-native";
+import { Pressable } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { Icon, type IconName } from "@/components/Icon";
 import { Label, type Ink } from "@/components/Label";
+import { Box } from "@/components/primitives";
 import { SectionItem } from "@/components/SectionItem";
 import { StatusLine } from "@/components/StatusLine";
 import type { ReservationView } from "@/sync/types";
@@ -61,13 +62,13 @@ export const ReservationRow = memo(function ReservationRow({
         onPress={() => onOpen(reservation.id)}
         style={({ pressed }) => [styles.row, pressed && styles.pressed]}
       >
-        <View style={styles.line}>
+        <Box style={styles.line}>
           <Label face="semibold" numberOfLines={2} style={styles.grows}>
             {reservation.guest.displayName}
           </Label>
           <StatusChip status={status} />
-        </View>
-        <View style={styles.line}>
+        </Box>
+        <Box style={styles.line}>
           <Label size="detail" ink="secondary" numberOfLines={2} style={styles.grows}>
             {doors}
           </Label>
@@ -75,7 +76,7 @@ export const ReservationRow = memo(function ReservationRow({
             {text.reservations.maskedCode}
           </Label>
           <Icon {...DELIVERY_ICONS[delivery]} size={18} />
-        </View>
+        </Box>
         <Label size="detail">{window}</Label>
         {today !== "" && (
           <Label size="detail" face="semibold">

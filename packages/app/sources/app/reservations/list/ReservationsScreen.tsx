@@ -1,7 +1,6 @@
 import { useNavigation } from "@react-navigation/native";
 import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { memo, useCallback, useLayoutEffect, useRef, useState } from "react";
-import { View } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
 import { SetUpSection } from "@/app/firstRun/SetUpSection";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
@@ -9,6 +8,7 @@ import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
 import { PillButton } from "@/components/PillButton";
+import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
 import { SearchField } from "@/components/SearchField";
 import { Segments } from "@/components/Segments";
@@ -73,7 +73,7 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
   }
 
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <Column style={styles.controls}>
         <PhoneAlerts house={house} />
         <NoticeBar />
@@ -101,14 +101,14 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
         )}
         ListHeaderComponent={searching ? null : <ListAlerts house={house} segment={segment} />}
         ListEmptyComponent={whenEmpty()}
-        ListFooterComponent={<View style={styles.clearance} />}
+        ListFooterComponent={<Box style={styles.clearance} />}
         refreshControl={<PullToRefresh />}
         maintainVisibleContentPosition={START_AT_TOP}
         keyboardShouldPersistTaps="handled"
         keyboardDismissMode="on-drag"
       />
       <AddButton label={text.reservations.add} onPress={add} />
-    </View>
+    </Box>
   );
 });
 
