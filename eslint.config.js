@@ -97,5 +97,9 @@ export default defineConfig(
       ],
     },
   },
-  { files: testCode, rules: { "@typescript-eslint/no-non-null-assertion": "off" } },
+  {
+    files: testCode,
+    // No compiler sees these, and a name that is not exported would quietly be undefined.
+    rules: { "import/named": "error", "@typescript-eslint/no-non-null-assertion": "off" },
+  },
 );
