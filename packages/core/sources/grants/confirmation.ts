@@ -41,6 +41,7 @@ export function confirmationsOf(
   now: number,
 ): Confirmation[] {
   const assigned = grant.keypadIds;
+  const [next] = windowsLeft(grant, now);
 
   const confirmationBy = (keypadId: string): Confirmation => {
     const keypad = keypads.find(({ id }) => id === keypadId);
@@ -50,9 +51,8 @@ export function confirmationsOf(
       keypad && mayLinger(grant, keypad, now) ? ENDLESS : 0,
       ...(unreported ?? []).map((earlier) => oldCodeUntil(earlier, grant, keypadId, now) ?? 0),
     );
-    const [next] = windowsLeft(grant, now);
     const absent = unreported ? undefined : report?.absent;
-    const lacksOnlyLater = !!next && Date.parse(absent?.validFrom ?? "") >= next.until;
+    const lacksOnlyLater = !!next && !!absent && Date.parse(absent.validFrom) >= next.until;
     return {
       keypadId,
       ...(absent && !lacksOnlyLater && { absent }),

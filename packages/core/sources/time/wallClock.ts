@@ -10,21 +10,26 @@ export interface WallClock {
 
 export const isTimeOfDay = (text: string): boolean => /^([01]\d|2[0-3]):[0-5]\d$/.test(text);
 
+let zoneNames: Map<string, string> | undefined;
+
 /** The zone's own spelling, or null. Like IANA, it ignores letter case; a space is an underscore. */
 export const findTimeZone = (name: string): string | null => {
-  const wanted = name.trim().replace(/\s+/g, "_").toLowerCase();
-  return moment.tz.names().find((zone) => zone.toLowerCase() === wanted) ?? null;
+  zoneNames ??= new Map(moment.tz.names().map((zone) => [zone.toLowerCase(), zone]));
+  return zoneNames.get(name.trim().replace(/\s+/g, "_").toLowerCase()) ?? null;
 };
 
 /** Each country's code, with the zones that are in use there. */
 export const zonesByCountry = (): [country: string, zones: string[]][] =>
   moment.tz.countries().map((country) => [country, moment.tz.zonesForCountry(country)]);
 
+/** Looking a zone up costs more than converting a time in it. */
+let lastZone: moment.MomentZone | null = null;
+
 function zoneNamed(timeZone: string): moment.MomentZone {
-  const zone = moment.tz.zone(timeZone);
+  if (lastZone?.name !== timeZone) lastZone = moment.tz.zone(timeZone);
   // moment would quietly use UTC, and move every window.
-  if (!zone) throw new RangeError("Unknown time zone");
-  return zone;
+  if (!lastZone) throw new RangeError("Unknown time zone");
+  return lastZone;
 }
 
 /** The wall clock's reading as if it were a UTC instant, which is what date pickers are handed. */
