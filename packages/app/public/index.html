@@ -17,7 +17,7 @@
         font-family: IBMPlexSans_400Regular;
         src: url(/fonts/regular.ttf);
         font-display: swap;
-        unicode-range: U+100-DFFF, U+FB00-FFFF;
+        unicode-range: U+100-202E, U+2030-DFFF, U+FB00-FFFF;
       }
       @font-face {
         font-family: IBMPlexSans_400Regular;
@@ -29,7 +29,7 @@
         font-family: IBMPlexSans_600SemiBold;
         src: url(/fonts/semibold.ttf);
         font-display: swap;
-        unicode-range: U+100-DFFF, U+FB00-FFFF;
+        unicode-range: U+100-202E, U+2030-DFFF, U+FB00-FFFF;
       }
       @font-face {
         font-family: IBMPlexSans_600SemiBold;
@@ -41,7 +41,7 @@
         font-family: IBMPlexMono_400Regular;
         src: url(/fonts/mono.ttf);
         font-display: swap;
-        unicode-range: U+100-DFFF, U+FB00-FFFF;
+        unicode-range: U+100-202E, U+2030-DFFF, U+FB00-FFFF;
       }
       @font-face {
         font-family: IBMPlexMono_400Regular;

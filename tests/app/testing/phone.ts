@@ -44,6 +44,7 @@ export async function openPhone(
       .getByText(words, { exact: true })
       .and(page.locator(":not([aria-hidden=true] *)"))
       .filter({ visible: true });
+  const backButton = page.getByLabel(/back$/i).filter({ visible: true }).last();
   const tap = (name: string | RegExp) => button(name).click();
   const row = (guest: string) => button(new RegExp(`^${guest}\\. `));
 
@@ -81,7 +82,8 @@ export async function openPhone(
     tab: (name: string) => page.getByRole("tab", matching(name)).click(),
     toggle: (name: string) => page.getByRole("switch", matching(name)).click(),
     check: (name: string | RegExp) => page.getByRole("checkbox", matching(name)).click(),
-    back: () => page.getByLabel(/back$/i).filter({ visible: true }).last().click(),
+    backButton,
+    back: () => backButton.click(),
 
     async signIn({ email, password }: { email: string; password: string }) {
       await field("Email").fill(email);

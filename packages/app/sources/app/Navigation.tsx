@@ -4,6 +4,7 @@ import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import type { ComponentType } from "react";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { useUnistyles } from "react-native-unistyles";
+import { frame } from "@/components/frame";
 import { Icon, type IconName } from "@/components/Icon";
 import { RefreshButton } from "@/components/PullToRefresh";
 import { text } from "@/text";
@@ -18,7 +19,13 @@ const Stack = createNativeStackNavigator<StackRoutes>();
 const Tab = createBottomTabNavigator<TabRoutes>();
 const { tabs, titles } = text.common;
 
-const header = { headerShadowVisible: false, headerTitleAlign: "center" } as const;
+const headerOptions = ({ font }: Theme) =>
+  ({
+    header: frame.header,
+    headerShadowVisible: false,
+    headerTitleAlign: "center",
+    headerTitleStyle: { fontFamily: font.semibold, fontSize: 17 },
+  }) as const;
 
 const tab = (title: string, icon: IconName, activeIcon: IconName) => ({
   title,
@@ -67,9 +74,10 @@ function Tabs() {
   const insets = useSafeAreaInsets();
   return (
     <Tab.Navigator
+      tabBar={frame.tabBar}
+      screenLayout={frame.screenLayout}
       screenOptions={{
-        ...header,
-        headerTitleStyle: { fontFamily: theme.font.semibold, fontSize: 17 },
+        ...headerOptions(theme),
         tabBarInactiveTintColor: theme.color.secondary,
         tabBarLabelStyle: { fontSize: 11, lineHeight: 14 },
         tabBarStyle: { height: theme.tabBarHeight + insets.bottom },
@@ -120,9 +128,10 @@ export function Navigation() {
   return (
     <NavigationContainer theme={navigationTheme(theme)} linking={linking}>
       <Stack.Navigator
+        screenLayout={frame.screenLayout}
         screenOptions={{
-          ...header,
-          headerTitleStyle: { fontFamily: theme.font.semibold, fontSize: 17 },
+          ...headerOptions(theme),
+          presentation: frame.presentation,
           headerBackButtonDisplayMode: "minimal",
         }}
       >

@@ -16,7 +16,6 @@ import { Navigation } from "./Navigation";
 export function SignedIn() {
   return (
     <SyncProvider
-      fallback={<Loading />}
       renderError={(error, retry) => (
         <Blocked title={text.common.localCopyFailed} message={error.message} onRetry={retry} />
       )}

@@ -1,4 +1,3 @@
-import { FlashList } from "@shopify/flash-list";
 import { useState } from "react";
 import { Modal } from "react-native";
 import { StyleSheet } from "react-native-unistyles";
@@ -8,6 +7,7 @@ import { ChoiceRow } from "./ChoiceRow";
 import { Column } from "./Column";
 import { EmptyState } from "./EmptyState";
 import { HeaderAction } from "./HeaderAction";
+import { LongList } from "./LongList";
 import { Box } from "./primitives";
 import { SearchField } from "./SearchField";
 import { SectionItem } from "./SectionItem";
@@ -49,7 +49,7 @@ export function ListPicker({ searchLabel, options, value, onClose }: Props) {
           </Box>
           <HeaderAction label={text.common.goBack} onPress={() => onClose()} />
         </Column>
-        <FlashList
+        <LongList
           key={query}
           data={found}
           keyExtractor={(option) => option.value}
@@ -65,8 +65,6 @@ export function ListPicker({ searchLabel, options, value, onClose }: Props) {
             </SectionItem>
           )}
           ListEmptyComponent={<EmptyState icon="search" title={text.common.noMatch} />}
-          keyboardShouldPersistTaps="handled"
-          keyboardDismissMode="on-drag"
         />
       </Box>
     </Modal>

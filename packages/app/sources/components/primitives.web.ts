@@ -36,6 +36,7 @@ const styles = StyleSheet.create({
   letters: {
     margin: 0,
     fontWeight: "normal",
+    textAlign: "left",
     boxSizing: "border-box",
     _web: { whiteSpace: "pre-wrap", overflowWrap: "break-word", unicodeBidi: "plaintext" },
   },

@@ -23,11 +23,13 @@ const byName = (contacts: Contact[]) =>
     .sort((a, b) => Number(a.key > b.key) - Number(a.key < b.key))
     .map(({ contact }) => contact);
 
-/** With `ask`, the system may show its permission prompt. */
-export async function readAddressBook({ ask }: { ask: boolean }): Promise<AddressBook> {
-  const permission = await (ask
-    ? Contacts.requestPermissionsAsync()
-    : Contacts.getPermissionsAsync());
+/** The system may show its permission prompt. */
+export async function askForContacts(): Promise<void> {
+  await Contacts.requestPermissionsAsync();
+}
+
+export async function readAddressBook(): Promise<AddressBook> {
+  const permission = await Contacts.getPermissionsAsync();
   if (!permission.granted) return { access: "denied" };
   const entries = await Contacts.Contact.getAllDetails(FIELDS);
   return {

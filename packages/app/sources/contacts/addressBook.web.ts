@@ -22,6 +22,8 @@ export const readAddressBook: typeof phone.readAddressBook = async () => {
   }
 };
 
+export const askForContacts: typeof phone.askForContacts = async () => {};
+
 export const shareMoreContacts: typeof phone.shareMoreContacts = async () => {};
 
 export const openSystemSettings: typeof phone.openSystemSettings = async () => false;

@@ -14,9 +14,8 @@ function readPhone(typed: string, country: string | null): string {
 }
 
 /** Those that pass come first, and the order is otherwise kept. */
-const preferring = (values: string[], passes: (value: string) => boolean) => [
-  ...new Set([...values.filter(passes), ...values]),
-];
+const preferring = (values: string[], passes: (value: string) => boolean) =>
+  values.length < 2 ? values : [...new Set([...values.filter(passes), ...values])];
 
 /** A contact's numbers and addresses: the one searched for first, and else a mobile. */
 export function bestFirst(contact: Contact, query: string, country: string | null): Contact {

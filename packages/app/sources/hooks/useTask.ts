@@ -1,25 +1,36 @@
 import { errorText } from "@bbac/core";
-import { useRef, useState } from "react";
+import { useReducer, useRef } from "react";
 import { inform } from "@/dialogs";
 import { text } from "@/text";
 
 /** Runs an action one at a time, so that a double tap acts once, and shows its failure. */
 export function useTask<Args extends unknown[] = []>(action: (...args: Args) => Promise<unknown>) {
   const running = useRef(false);
-  const [busy, setBusy] = useState(false);
+  const watched = useRef(false);
+  const [, redraw] = useReducer((count: number) => count + 1, 0);
+
+  function setBusy(busy: boolean) {
+    running.current = busy;
+    if (watched.current) redraw();
+  }
 
   async function attempt(args: Args) {
-    running.current = true;
     setBusy(true);
     try {
       await action(...args);
     } catch (error) {
       void inform(text.common.failed, errorText(error));
     } finally {
-      running.current = false;
       setBusy(false);
     }
   }
 
-  return { busy, run: (...args: Args): void => void (running.current || attempt(args)) };
+  return {
+    /** Only a component that reads this is drawn again when it changes. */
+    get busy() {
+      watched.current = true;
+      return running.current;
+    },
+    run: (...args: Args): void => void (running.current || attempt(args)),
+  };
 }

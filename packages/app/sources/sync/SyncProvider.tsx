@@ -1,6 +1,7 @@
 import { focusManager, QueryClient, QueryClientProvider } from "@tanstack/react-query";
 import { useEffect, useLayoutEffect, useMemo, useState, type ReactNode } from "react";
 import { expireSession, useSignIn, type Session } from "@/auth/session";
+import { Later } from "@/components/Later";
 import { sync as text } from "@/text/en/sync";
 import { SyncContext } from "./context";
 import { closeDeviceEngine, openDeviceEngine } from "./deviceEngine";
@@ -10,8 +11,6 @@ import { useSyncSchedule } from "./useSyncSchedule";
 
 interface Props {
   children: ReactNode;
-  /** Shown while the local copy is being read. */
-  fallback?: ReactNode;
   renderError?: (error: Error, retry: () => void) => ReactNode;
 }
 
@@ -59,11 +58,11 @@ function Opening(props: Props & { session: Session; retry: () => void }) {
     if (opened && !(opened instanceof Error)) opened.resume(session);
   }, [opened, session]);
 
-  if (!opened) return props.fallback;
+  if (!opened) return null;
   if (opened instanceof Error) return props.renderError?.(opened, props.retry);
   return (
     <QueryClientProvider client={queryClient}>
-      {signedIn && <Schedule engine={opened} serverUrl={session.serverUrl} />}
+      <Later>{signedIn && <Schedule engine={opened} serverUrl={session.serverUrl} />}</Later>
       <Open engine={opened}>{props.children}</Open>
     </QueryClientProvider>
   );
@@ -77,12 +76,9 @@ function Schedule({ engine, serverUrl }: { engine: OpenEngine; serverUrl: string
 function Open({ engine, children }: { engine: OpenEngine; children: ReactNode }) {
   const sync = useMemo(() => ({ engine, now: createNowStore(engine) }), [engine]);
   useEffect(() => {
-    let stop = sync.now.run();
+    const stop = sync.now.run();
     // Timers stand still while a phone sleeps.
-    const unsubscribe = focusManager.subscribe(() => {
-      stop();
-      stop = sync.now.run();
-    });
+    const unsubscribe = focusManager.subscribe((focused) => focused && sync.now.tick());
     return () => {
       unsubscribe();
       stop();

@@ -1,8 +1,8 @@
 import { useMutation } from "@tanstack/react-query";
-import { useCallback, useContext, useEffect, useSyncExternalStore } from "react";
+import { useCallback, useContext, useSyncExternalStore } from "react";
 import { useStore } from "zustand";
 import { SyncContext } from "./context";
-import type { PropertyView, ReservationView, SyncEngine, SyncState } from "./types";
+import type { PropertyView, SyncEngine, SyncState } from "./types";
 
 export function useSync() {
   const sync = useContext(SyncContext);
@@ -20,19 +20,6 @@ export function useProperty(): PropertyView {
   const property = useSyncState((state) => state.property);
   if (!property) throw new Error("The property has not been fetched yet");
   return property;
-}
-
-export function useReservation(id: string | undefined): ReservationView | undefined {
-  const engine = useEngine();
-  const isIt = (reservation: ReservationView) => reservation.id === id;
-  const reservation = useSyncState(
-    ({ reservations, history }) => reservations.find(isIt) ?? history?.find(isIt),
-  );
-  const missing = id !== undefined && !reservation;
-  useEffect(() => {
-    if (missing) void engine.loadHistory();
-  }, [engine, missing]);
-  return reservation;
 }
 
 /** The server's time. It re-renders whenever a status could change, and at each minute. */

@@ -4,17 +4,13 @@ import { createNowStore } from "./nowStore";
 import { pollInterval } from "./timing";
 
 const at = (time) => `2027-06-10T${time}Z`;
+const NOTHING = { reservations: [], keypads: [], formerKeypads: {}, syncedAt: null };
 
 beforeEach(() => vi.useFakeTimers({ now: new Date(at("12:59:10.000")) }));
 afterEach(() => vi.useRealTimers());
 
 it("moves at each edge of a stay, lockout, old code and silence, and at each minute", () => {
-  const state = createStore(() => ({
-    reservations: [],
-    keypads: [],
-    formerKeypads: {},
-    syncedAt: null,
-  }));
+  const state = createStore(() => NOTHING);
   const store = createNowStore({ state, now: Date.now });
   const stop = store.run();
   const times = [];
@@ -44,6 +40,18 @@ it("moves at each edge of a stay, lockout, old code and silence, and at each min
       "13:01:00.000",
     ].map(at),
   );
+});
+
+it("stays as it is when only the history has been read", () => {
+  const state = createStore(() => ({ ...NOTHING, history: null }));
+  const store = createNowStore({ state, now: Date.now });
+  const listener = vi.fn();
+  store.subscribe(listener);
+  store.run();
+  state.setState({ history: [] });
+  expect(listener).not.toHaveBeenCalled();
+  state.setState({ history: [], reservations: [] });
+  expect(listener).toHaveBeenCalledOnce();
 });
 
 it("polls faster only shortly after a change that a paired door has yet to confirm", () => {

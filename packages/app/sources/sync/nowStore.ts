@@ -1,3 +1,4 @@
+import { shallow } from "zustand/vanilla/shallow";
 import { nextTurningPoint } from "./timing";
 import type { SyncEngine } from "./types";
 
@@ -7,23 +8,31 @@ export function createNowStore(engine: Pick<SyncEngine, "now" | "state">) {
   let now = engine.now();
   let timer: ReturnType<typeof setTimeout> | undefined;
 
+  function planTick(): void {
+    clearTimeout(timer);
+    timer = setTimeout(tick, nextTurningPoint(engine.state.getState(), now) - engine.now());
+  }
+
   function tick(): void {
     now = engine.now();
-    clearTimeout(timer);
-    timer = setTimeout(tick, nextTurningPoint(engine.state.getState(), now) - now);
+    planTick();
     listeners.forEach((listener) => listener());
   }
 
   return {
     get: () => now,
+    tick,
     subscribe(listener: () => void): () => void {
       listeners.add(listener);
       return () => listeners.delete(listener);
     },
     /** Returns the way to stop. */
     run(): () => void {
-      tick();
-      const unsubscribe = engine.state.subscribe(tick);
+      planTick();
+      const unsubscribe = engine.state.subscribe((state, before) => {
+        // Reading the older stays changes nothing that a screen says of the present.
+        if (!shallow({ ...state, history: before.history }, before)) tick();
+      });
       return () => {
         unsubscribe();
         clearTimeout(timer);

@@ -1,11 +1,11 @@
 import type { Proposal } from "@bbac/core";
 import { useNavigation } from "@react-navigation/native";
-import { FlashList } from "@shopify/flash-list";
 import { memo } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
+import { LongList } from "@/components/LongList";
 import { PillButton } from "@/components/PillButton";
 import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
@@ -24,10 +24,9 @@ export const ProposalsScreen = memo(function ProposalsScreen() {
   const house = useHouse();
   const proposals = proposalsOf(house);
   return (
-    <FlashList
+    <LongList
       data={proposals}
       keyExtractor={({ event }) => event.id}
-      maintainVisibleContentPosition={{ disabled: true }}
       renderItem={({ item, index }) => (
         <SectionItem first={index === 0} last={index === proposals.length - 1}>
           <ProposalRow proposal={item} house={house} />

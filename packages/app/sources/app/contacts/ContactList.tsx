@@ -1,9 +1,9 @@
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { useEffect, useMemo, useRef, useState } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
+import { LongList, type LongListRef } from "@/components/LongList";
 import { Box } from "@/components/primitives";
 import { Row } from "@/components/Row";
 import { SearchField } from "@/components/SearchField";
@@ -29,7 +29,7 @@ export function ContactList({ contacts, country, onPick, onManual, onShareMore }
   const [query, setQuery] = useState("");
   const search = useMemo(() => createSearch(contacts, (contact) => contact), [contacts]);
   const found = useMemo(() => search(query), [search, query]);
-  const list = useRef<FlashListRef<Contact>>(null);
+  const list = useRef<LongListRef<Contact>>(null);
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [query]);
 
   return (
@@ -40,15 +40,12 @@ export function ContactList({ contacts, country, onPick, onManual, onShareMore }
           <Row icon="create-outline" title={words.manual} chevron onPress={() => onManual(query)} />
         </Section>
       </Column>
-      <FlashList
+      <LongList
         ref={list}
         data={found}
         extraData={query}
         automaticallyAdjustKeyboardInsets
         keyExtractor={({ id }) => id}
-        keyboardShouldPersistTaps="handled"
-        keyboardDismissMode="on-drag"
-        maintainVisibleContentPosition={{ disabled: true }}
         renderItem={({ item, index }) => {
           const contact = bestFirst(item, query, country);
           const [phone] = contact.phones;

@@ -53,6 +53,29 @@ it("Contact search", async () => {
   expect(sent()).not.toMatch(/Carlos|612345678|910000000|agency/);
 });
 
+it("asks at the first use, and calls nothing denied while the host decides", async () => {
+  givePermission({ granted: false });
+  let answer;
+  native.requestPermissionsAsync.mockReturnValue(new Promise((resolve) => (answer = resolve)));
+  await openPicker();
+  await waitFor(() => expect(native.requestPermissionsAsync).toHaveBeenCalled());
+  expect(screen.queryByText("Open settings")).toBeNull();
+
+  givePermission({ granted: true });
+  await act(async () => answer({ granted: true }));
+  await screen.findByText("Marta Ruiz");
+});
+
+it("has the contacts read by the time that the picker opens", async () => {
+  givePermission({ granted: true });
+  await launchSignedIn();
+  await press("Add reservation");
+  await waitFor(() => expect(native.Contact.getAllDetails).toHaveBeenCalled());
+  await press("Choose guest");
+  expect(screen.getByText("Marta Ruiz")).toBeTruthy();
+  expect(native.requestPermissionsAsync).not.toHaveBeenCalled();
+});
+
 it("Permission denied", async () => {
   givePermission({ granted: false });
   await openPicker();

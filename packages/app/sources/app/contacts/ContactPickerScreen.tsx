@@ -1,11 +1,11 @@
-import { useQuery } from "@tanstack/react-query";
-import { memo, useRef, useState } from "react";
+import { memo, useState } from "react";
 import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
 import { Page } from "@/components/Page";
 import { PillButton } from "@/components/PillButton";
-import { openSystemSettings, readAddressBook, shareMoreContacts } from "@/contacts/addressBook";
+import { openSystemSettings, shareMoreContacts } from "@/contacts/addressBook";
 import type { PickedGuest } from "@/contacts/types";
+import { useAddressBook } from "@/contacts/useAddressBook";
 import { inform } from "@/dialogs";
 import { useTask } from "@/hooks/useTask";
 import { useProperty } from "@/sync/hooks";
@@ -16,27 +16,12 @@ import { ManualGuestForm } from "./ManualGuestForm";
 
 const words = text.contacts;
 
-/** Asks for permission once, and looks again when the host comes back from system settings. */
-function useAddressBook() {
-  const asked = useRef(false);
-  return useQuery({
-    queryKey: ["addressBook"],
-    queryFn: () => {
-      const ask = !asked.current;
-      asked.current = true;
-      return readAddressBook({ ask });
-    },
-    refetchOnWindowFocus: ({ state }) => state.data?.access !== "none" && "always",
-    refetchOnReconnect: false,
-  });
-}
-
 export const ContactPickerScreen = memo(function ContactPickerScreen({
   navigation,
   route,
 }: ScreenProps<"ContactPicker">) {
   const { country } = useProperty();
-  const { data: book, error, refetch } = useAddressBook();
+  const { book, error, refetch } = useAddressBook();
   /** What had been searched for when the host chose manual entry. */
   const [manual, setManual] = useState<string | null>(null);
 

@@ -1,5 +1,4 @@
 import { MINUTE, SECOND, type LogLine } from "@bbac/core";
-import { FlashList } from "@shopify/flash-list";
 import { memo, useEffect, useMemo } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { Callout } from "@/components/Callout";
@@ -7,6 +6,7 @@ import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
 import { Loading } from "@/components/Loading";
+import { LongList } from "@/components/LongList";
 import { PillButton } from "@/components/PillButton";
 import { Row, type RowProps } from "@/components/Row";
 import { SectionItem } from "@/components/SectionItem";
@@ -76,10 +76,9 @@ export const DoorLogScreen = memo(function DoorLogScreen({ route }: ScreenProps<
   const { lines, pages, latest } = useDoorLog(id);
 
   return (
-    <FlashList
+    <LongList
       data={lines}
       keyExtractor={(event) => event.id}
-      maintainVisibleContentPosition={{ disabled: true }}
       renderItem={({ item, index }) => {
         const who = "reservationId" in item && names.get(item.reservationId ?? "");
         const when = formatDateTime(Date.parse(item.at), timeZone, now);

@@ -1,5 +1,5 @@
 import { useNavigation } from "@react-navigation/native";
-import { memo } from "react";
+import { memo, useDeferredValue } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { EmptyState } from "@/components/EmptyState";
@@ -25,10 +25,14 @@ import { EntrancesAlert } from "./EntrancesAlert";
 
 const words = text.keypads;
 
+/** The others are drawn just after these. */
+const ROWS_IN_SIGHT = 7;
+
 export const KeypadsScreen = memo(function KeypadsScreen() {
   const navigation = useNavigation();
   const house = useHouse();
   const { keypads } = house;
+  const drawn = useDeferredValue(Math.max(keypads.length, ROWS_IN_SIGHT), ROWS_IN_SIGHT);
   const add = () => navigation.navigate("KeypadForm");
 
   return (
@@ -61,7 +65,7 @@ export const KeypadsScreen = memo(function KeypadsScreen() {
               </Row>
             </Section>
             <Section>
-              {keypads.map((keypad) => (
+              {keypads.slice(0, drawn).map((keypad) => (
                 <KeypadRow key={keypad.id} keypad={keypad} house={house} />
               ))}
             </Section>

@@ -7,6 +7,8 @@ import { TONE_ICONS, type Remark } from "@/components/StatusLine";
 import { text } from "@/text";
 import type { Tone } from "@/theme";
 
+const WORDS_INSET = 6;
+
 const INKS = {
   present: "onPrimary",
   coming: "text",
@@ -45,22 +47,26 @@ export function BarShape(props: Props) {
       onPress={onPress}
       style={({ pressed }) => [styles.slot, pressed && styles.pressed, place]}
     >
-      <Box style={[styles.bar, remark ? styles.toned(remark.tone) : styles[look]]}>
-        <Box style={{ marginLeft: hidden }}>
-          <Label size="small" face="semibold" ink={ink} numberOfLines={1}>
-            {title}
+      <Box
+        style={[
+          styles.bar,
+          remark ? styles.toned(remark.tone) : styles[look],
+          { paddingLeft: WORDS_INSET + hidden },
+        ]}
+      >
+        <Label size="small" face="semibold" ink={ink} numberOfLines={1}>
+          {title}
+        </Label>
+        {subtitle && (
+          <Label size="small" ink={ink} numberOfLines={1}>
+            {subtitle}
           </Label>
-          {subtitle && (
-            <Label size="small" ink={ink} numberOfLines={1}>
-              {subtitle}
-            </Label>
-          )}
-          {remark && (
-            <Label size="small" ink={ink} numberOfLines={1}>
-              <Icon name={TONE_ICONS[remark.tone]} size={12} ink={ink} /> {remark.message}
-            </Label>
-          )}
-        </Box>
+        )}
+        {remark && (
+          <Label size="small" ink={ink} numberOfLines={1}>
+            <Icon name={TONE_ICONS[remark.tone]} size={12} ink={ink} /> {remark.message}
+          </Label>
+        )}
       </Box>
       {turnover && (
         <Box style={styles.turnover}>
@@ -77,7 +83,6 @@ const styles = StyleSheet.create((theme) => ({
   bar: {
     flex: 1,
     justifyContent: "center",
-    paddingLeft: 6,
     borderRadius: 10,
     borderWidth: 1,
     overflow: "hidden",

@@ -49,7 +49,7 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
   const leftOf = (night: number) => (night - origin) * size.night;
   const show = (night: number) => across.current?.scrollTo({ x: leftOf(night), animated: false });
   function onScrollAcross({ nativeEvent: { contentOffset, layoutMeasurement } }: Scroll) {
-    // A browser reports an offset of 0 for a screen that has just been covered.
+    // A browser reports an offset of 0 for a screen that the sign-in has just hidden.
     if (layoutMeasurement.width === 0) return;
     setFirstInSight(origin + Math.round(contentOffset.x / size.night));
   }

@@ -5,7 +5,6 @@ import { PillButton } from "@/components/PillButton";
 import { Row } from "@/components/Row";
 import { Section } from "@/components/Section";
 import { StatusLine, type Remark } from "@/components/StatusLine";
-import { ToggleRow } from "@/components/ToggleRow";
 import { useTask } from "@/hooks/useTask";
 import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
@@ -14,7 +13,7 @@ import type { SettingsForm } from "./settingsForm";
 
 const words = text.settings.channels;
 
-/** Where alerts go, and whether the server can send at all. */
+/** Whether the server can send at all. */
 export function ChannelsSection({ form, house }: { form: SettingsForm; house: House }) {
   const engine = useEngine();
   const { phone } = useProperty();
@@ -33,23 +32,17 @@ export function ChannelsSection({ form, house }: { form: SettingsForm; house: Ho
   }
 
   return (
-    <>
-      <Section caption={text.settings.alerts} footnote={text.settings.alertsHint}>
-        <ToggleRow {...form.toggle("alertEmail")} />
-        <ToggleRow {...form.toggle("alertSms")} />
-      </Section>
-      <Section caption={words.caption} footnote={states.isError ? words.unknown : undefined}>
-        {channelSchema.options.map((channel) => (
-          <ChannelRow
-            key={channel}
-            name={text.reservations.channel[channel]}
-            state={states.isError ? undefined : states.data?.[channel]}
-            house={house}
-            onTest={() => sendTest(channel)}
-          />
-        ))}
-      </Section>
-    </>
+    <Section caption={words.caption} footnote={states.isError ? words.unknown : undefined}>
+      {channelSchema.options.map((channel) => (
+        <ChannelRow
+          key={channel}
+          name={text.reservations.channel[channel]}
+          state={states.isError ? undefined : states.data?.[channel]}
+          house={house}
+          onTest={() => sendTest(channel)}
+        />
+      ))}
+    </Section>
   );
 }
 

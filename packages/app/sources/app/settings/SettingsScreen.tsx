@@ -40,7 +40,7 @@ export const SettingsScreen = memo(function SettingsScreen() {
   const house = useHouse();
   const { draft, was, unsaved, setter, settle, discard } = useTypedFields<PropertyFields>(property);
   const fields = tidyProperty(draft);
-  const refusals = checkProperty(fields);
+  const refusals = unsaved ? checkProperty(fields) : [];
   const { refusedSaves, errorAt, showErrors } = useFormErrors(refusals);
   const [savedVersion, setSavedVersion] = useState<number | null>(null);
 
@@ -107,8 +107,13 @@ export const SettingsScreen = memo(function SettingsScreen() {
           <ToggleRow {...toggle("defaultEmail")} />
         </Section>
 
-        <ChannelsSection form={form} house={house} />
+        <Section caption={words.alerts} footnote={words.alertsHint}>
+          <ToggleRow {...toggle("alertEmail")} />
+          <ToggleRow {...toggle("alertSms")} />
+        </Section>
+
         <Later>
+          <ChannelsSection form={form} house={house} />
           <TextsSection form={form} house={house} />
           <RegionSection form={form} now={house.now} />
           <AccountSection unsavedSettings={unsaved} />

@@ -1,11 +1,11 @@
 import { useNavigation } from "@react-navigation/native";
-import { FlashList } from "@shopify/flash-list";
 import { memo } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Label } from "@/components/Label";
+import { LongList } from "@/components/LongList";
 import { PillButton } from "@/components/PillButton";
 import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
@@ -34,7 +34,7 @@ export const StaffCodesScreen = memo(function StaffCodesScreen({
   const add = () => navigation.navigate("StaffCodeForm");
   return (
     <Box style={styles.screen}>
-      <FlashList
+      <LongList
         data={staffCodes}
         keyExtractor={({ id }) => id}
         renderItem={({ item, index }) => (
@@ -56,7 +56,6 @@ export const StaffCodesScreen = memo(function StaffCodesScreen({
         }
         ListFooterComponent={<Box style={styles.clearance} />}
         refreshControl={<PullToRefresh />}
-        maintainVisibleContentPosition={{ disabled: true }}
       />
       <AddButton label={words.add} onPress={add} />
     </Box>

@@ -8,6 +8,7 @@ export const common = {
   discard: "Discard",
   dismiss: "Dismiss",
   ok: "OK",
+  back: "Back",
   goBack: "Go back",
   tryAgain: "Try again",
   signOut: "Sign out",

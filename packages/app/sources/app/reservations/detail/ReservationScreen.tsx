@@ -13,13 +13,14 @@ import { Section } from "@/components/Section";
 import { confirm } from "@/dialogs";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
 import { useTask } from "@/hooks/useTask";
-import { useEngine, useReservation } from "@/sync/hooks";
+import { useEngine } from "@/sync/hooks";
 import { text } from "@/text";
 import { DoorsSection } from "../../doors/DoorsSection";
 import { verdictOn } from "../../doors/verdict";
 import { PinnedNotices } from "../../notices/PinnedNotices";
 import type { ScreenProps } from "../../routes";
 import { useHouse } from "../useHouse";
+import { useReservation } from "../useReservation";
 import { DeliverySection } from "./DeliverySection";
 import { DetailsSection } from "./DetailsSection";
 import { ReservationAlerts } from "./ReservationAlerts";
@@ -36,7 +37,7 @@ export const ReservationScreen = memo(function ReservationScreen({
   const { id } = route.params;
   const engine = useEngine();
   const house = useHouse();
-  const reservation = useReservation(id);
+  const reservation = useReservation(id, house);
   const live = reservation !== undefined && isLive(reservation, house.now);
   const refused = reservation?.syncState === "failed";
 

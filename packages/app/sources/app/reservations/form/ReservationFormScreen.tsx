@@ -1,10 +1,11 @@
-import { memo } from "react";
+import { memo, useDeferredValue } from "react";
 import { EventSection } from "@/app/calendars/EventSection";
 import { Callout } from "@/components/Callout";
 import { InputRow } from "@/components/InputRow";
 import { Later } from "@/components/Later";
 import { Page } from "@/components/Page";
 import { Section } from "@/components/Section";
+import { ReadAddressBookAhead } from "@/contacts/useAddressBook";
 import { choose } from "@/dialogs";
 import { useFormErrors } from "@/hooks/useFormErrors";
 import { useHeaderAction } from "@/hooks/useHeaderAction";
@@ -14,8 +15,10 @@ import { useEngine, useProperty } from "@/sync/hooks";
 import { text } from "@/text";
 import type { ScreenProps } from "../../routes";
 import { commitReservation } from "../commitReservation";
+import type { House } from "../house";
 import { segmentOf } from "../list/segments";
 import { chooseSegment } from "../list/useChosenSegment";
+import { useHouse } from "../useHouse";
 import { CodeSection } from "./CodeSection";
 import { DatesSection } from "./DatesSection";
 import { DoorsSection } from "./DoorsSection";
@@ -26,12 +29,20 @@ import { useReservationForm } from "./useReservationForm";
 
 const words = text.reservationForm;
 
-export const ReservationFormScreen = memo(function ReservationFormScreen({
+type Props = ScreenProps<"ReservationForm">;
+
+/** A change to the house, the form's own save included, holds up no key and no change of screen. */
+export const ReservationFormScreen = memo(function ReservationFormScreen(props: Props) {
+  return <ReservationForm {...props} shown={useDeferredValue(useHouse())} />;
+});
+
+const ReservationForm = memo(function ReservationForm({
   navigation,
   route,
-}: ScreenProps<"ReservationForm">) {
+  shown,
+}: Props & { shown: House }) {
   const engine = useEngine();
-  const form = useReservationForm(route.params ?? {});
+  const form = useReservationForm(route.params ?? {}, shown);
   const { id, draft, previous, house, change } = form;
   const { country } = useProperty();
   const { refusedSaves, errorAt, showErrors } = useFormErrors(form.refusals, !!form.refusedBecause);
@@ -100,6 +111,7 @@ export const ReservationFormScreen = memo(function ReservationFormScreen({
             error={errorAt("note")}
           />
         </Section>
+        {draft.guest.displayName === "" && <ReadAddressBookAhead />}
       </Later>
     </Page>
   );

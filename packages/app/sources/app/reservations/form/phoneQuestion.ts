@@ -15,7 +15,8 @@ export interface PhoneDoubt {
 }
 
 export function doubtAbout(typed: string | null, country: string | null): PhoneDoubt | null {
-  const judged = judgePhone(typed ?? "", country);
+  if (!typed) return null;
+  const judged = judgePhone(typed, country);
   if (judged.is === "proposal") {
     return {
       message: words.meant(judged.number),

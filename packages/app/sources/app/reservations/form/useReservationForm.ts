@@ -1,19 +1,23 @@
 import { REFUSAL_TEXT } from "@bbac/core";
 import { useState } from "react";
-import { useEngine, useProperty, useReservation } from "@/sync/hooks";
+import { useEngine, useProperty } from "@/sync/hooks";
 import { newId } from "@/sync/random";
 import { text } from "@/text";
 import type { StackRoutes } from "../../routes";
 import { freshCode } from "../freshCode";
+import type { House } from "../house";
 import { asPrevious } from "../reservationChanges";
-import { useHouse } from "../useHouse";
+import { useReservation } from "../useReservation";
 import { draftOf, newDraft, readDraft, withPickedGuest, type Draft } from "./draft";
 
 /** The form's state. A sync in the background never touches what has been typed. */
-export function useReservationForm(params: NonNullable<StackRoutes["ReservationForm"]>) {
+export function useReservationForm(
+  params: NonNullable<StackRoutes["ReservationForm"]>,
+  shown: House,
+) {
   const property = useProperty();
-  const house = { ...useHouse(), now: useEngine().now() };
-  const source = useReservation(params.id ?? params.bookAgain);
+  const house = { ...shown, now: useEngine().now() };
+  const source = useReservation(params.id ?? params.bookAgain, house);
 
   const [opened] = useState(() =>
     params.id && source

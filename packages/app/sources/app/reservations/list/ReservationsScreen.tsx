@@ -1,5 +1,4 @@
 import { useNavigation } from "@react-navigation/native";
-import { FlashList, type FlashListRef } from "@shopify/flash-list";
 import { memo, useCallback, useLayoutEffect, useRef, useState } from "react";
 import { StyleSheet } from "react-native-unistyles";
 import { SetUpSection } from "@/app/firstRun/SetUpSection";
@@ -7,6 +6,7 @@ import { ADD_BUTTON_CLEARANCE, AddButton } from "@/components/AddButton";
 import { Column } from "@/components/Column";
 import { EmptyState } from "@/components/EmptyState";
 import { Loading } from "@/components/Loading";
+import { LongList, type LongListRef } from "@/components/LongList";
 import { PillButton } from "@/components/PillButton";
 import { Box } from "@/components/primitives";
 import { PullToRefresh } from "@/components/PullToRefresh";
@@ -29,21 +29,13 @@ const SEGMENT_OPTIONS = SEGMENTS.map((value) => ({
   label: text.reservations.segments[value],
 }));
 
-// Otherwise the list holds its place, and a new first row or alert appears out of sight.
-const START_AT_TOP = { disabled: true };
-
-/** About one row beyond the screen. */
-const DRAW_DISTANCE = 120;
-/** A screenful in one pass, where the list would draw and measure two rows at a time. */
-const FIRST_DRAW = { initialDrawBatchSize: 6 };
-
 export const ReservationsScreen = memo(function ReservationsScreen() {
   const navigation = useNavigation();
   const house = useHouse();
   const [query, setQuery] = useState("");
   const { rows, segment, searching, loading, noneAtAll } = useListedReservations(house, query);
 
-  const list = useRef<FlashListRef<ListItem>>(null);
+  const list = useRef<LongListRef<ListItem>>(null);
   useLayoutEffect(
     () => list.current?.scrollToOffset({ offset: 0, animated: false }),
     [segment, query],
@@ -87,10 +79,8 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
           />
         )}
       </Column>
-      <FlashList
+      <LongList
         ref={list}
-        drawDistance={DRAW_DISTANCE}
-        overrideProps={FIRST_DRAW}
         data={rows}
         keyExtractor={({ reservation }) => reservation.id}
         renderItem={({ item: { heading, ...row }, index }) => (
@@ -103,9 +93,6 @@ export const ReservationsScreen = memo(function ReservationsScreen() {
         ListEmptyComponent={whenEmpty()}
         ListFooterComponent={<Box style={styles.clearance} />}
         refreshControl={<PullToRefresh />}
-        maintainVisibleContentPosition={START_AT_TOP}
-        keyboardShouldPersistTaps="handled"
-        keyboardDismissMode="on-drag"
       />
       <AddButton label={text.reservations.add} onPress={add} />
     </Box>

@@ -7,27 +7,23 @@ const INDEXED_AT_ONCE = 100;
 /** Long enough for a launch, and the first sync, to be over. */
 const IDLE_AFTER = SECOND;
 
-/** The older reservations. Unless they are `needed` now, they are read and indexed once the app is idle. */
+/** The older reservations, while they are `needed`. They are read and indexed once the app is idle. */
 export function useHistory(needed: boolean) {
   const engine = useEngine();
-  const history = useSyncState((state) => state.history);
 
   useEffect(() => {
-    if (history) return;
-    const timer = setTimeout(() => void engine.loadHistory(), needed ? 0 : IDLE_AFTER);
-    return () => clearTimeout(timer);
-  }, [engine, needed, history]);
+    if (needed) void engine.loadHistory();
+  }, [engine, needed]);
 
   useEffect(() => {
-    let timer: ReturnType<typeof setTimeout>;
+    let timer = setTimeout(() => engine.loadHistory().then(() => indexFrom(0)), IDLE_AFTER);
     function indexFrom(start: number) {
-      const slice = history?.slice(start, start + INDEXED_AT_ONCE) ?? [];
+      const slice = engine.state.getState().history?.slice(start, start + INDEXED_AT_ONCE) ?? [];
       createReservationSearch(slice);
       if (slice.length > 0) timer = setTimeout(() => indexFrom(start + slice.length));
     }
-    indexFrom(0);
     return () => clearTimeout(timer);
-  }, [history]);
+  }, [engine]);
 
-  return history;
+  return useSyncState(({ history }) => (needed ? history : null));
 }
