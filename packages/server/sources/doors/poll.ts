@@ -2,7 +2,7 @@ import type { CompactSchedule, Schedule } from "@bbac/core";
 import type { ServerResponse } from "node:http";
 import type { KeypadRow } from "../database/tables";
 import { ApiError } from "../http/errors";
-import { readEitherForm, readSchedule } from "../schedule/forms";
+import { readCompactSchedule, readSchedule } from "../schedule/forms";
 import type { Store } from "../store/store";
 import { doorTopic } from "../store/waiters";
 import { isDuplicated } from "./condition";
@@ -49,7 +49,7 @@ const lookUp = (store: Store, poll: Poll) =>
       keypad.revision === poll.revision || (await mustHold(snapshot, keypad, poll.revision));
     // A controller checks the serial letter for letter, and the host may have changed its case.
     const { pairedSerial } = poll.controller;
-    const read = poll.takesCompact ? readEitherForm : readSchedule;
+    const read = poll.takesCompact ? readCompactSchedule : readSchedule;
     return {
       keypad,
       schedule: withheld ? null : await read(snapshot, keypad, pairedSerial),

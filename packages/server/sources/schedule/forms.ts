@@ -1,7 +1,6 @@
 import { toIso, type CompactSchedule, type Schedule } from "@bbac/core";
 import { sql } from "kysely";
 import type { KeypadRow } from "../database/tables";
-import { staffCodesOn } from "../store/staffRows";
 import type { Snapshot } from "../store/store";
 import { scheduledEntries } from "./entries";
 import { labelsOf } from "./labels";
@@ -40,7 +39,7 @@ export async function readSchedule(
 }
 
 /** The database joins each holder's times, since handing over a row costs more than reading it. */
-async function readCompactSchedule(
+export async function readCompactSchedule(
   snapshot: Snapshot,
   keypad: KeypadRow,
   serial: string,
@@ -66,11 +65,4 @@ async function readCompactSchedule(
       times: JSON.parse(`[${times}]`) as number[],
     })),
   };
-}
-
-/** For a controller that takes either form. Without weekly hours, the compact one gains nothing. */
-export async function readEitherForm(snapshot: Snapshot, keypad: KeypadRow, serial: string) {
-  const staffCodes = await staffCodesOn(snapshot, keypad.id);
-  const hasWeeklyHours = staffCodes.some(({ expandedAt }) => expandedAt !== null);
-  return (hasWeeklyHours ? readCompactSchedule : readSchedule)(snapshot, keypad, serial);
 }
