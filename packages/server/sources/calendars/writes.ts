@@ -19,7 +19,7 @@ import {
   updateCalendar,
   updateEvent,
 } from "../store/calendarRows";
-import { keypadsOf } from "../store/keypadRows";
+import { findKeypads } from "../store/keypadRows";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
 import { deleteEvents } from "./eventChanges";
@@ -53,7 +53,7 @@ export async function putCalendar(
   if (isNew) await refuseRevival(transaction, "calendar", id);
   const before = isNew ? null : await calendarAtVersion(transaction, id, input.version);
   const fields = tidyCalendar(input);
-  const keypads = await keypadsOf(transaction).execute();
+  const keypads = await findKeypads(transaction, [fields.keypadId]);
   const others = await calendarsOf(transaction).where("id", "!=", id).execute();
   enforce(...checkCalendar(fields, { keypads, others }));
 

@@ -20,7 +20,7 @@ import {
   toReservation,
   updateReservation,
 } from "../reservations/rows";
-import { keypadsOf } from "../store/keypadRows";
+import { findKeypads } from "../store/keypadRows";
 import type { Transaction } from "../store/store";
 import { INTERRUPTED, type Outcome } from "./attempt";
 import { enforceHourlyLimit } from "./hourlyLimit";
@@ -85,7 +85,7 @@ export async function queueSend(
   await db.insertInto("deliveries").values(deliveries).execute();
   await updateReservation(transaction, row, {});
   const property = toProperty(transaction.property);
-  const keypads = await keypadsOf(transaction).where("id", "in", doorsOf(reservation)).execute();
+  const keypads = await findKeypads(transaction, doorsOf(reservation));
   const { guest, accessCode } = reservation;
   const message = composeMessage(property, keypads, reservation);
   return deliveries.map((delivery) => ({

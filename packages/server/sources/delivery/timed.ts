@@ -11,7 +11,7 @@ import type { Job } from "../runner/job";
 import { digest } from "../secrets";
 import { eventsTiedTo } from "../store/calendarRows";
 import { isInTheFuture } from "../store/futureTime";
-import { keypadsOf } from "../store/keypadRows";
+import { findKeypads } from "../store/keypadRows";
 import { readSettings } from "../store/settings";
 import type { Snapshot } from "../store/store";
 import type { SendServices } from "./attempt";
@@ -26,7 +26,7 @@ async function decide(snapshot: Snapshot, id: string) {
   const row = await findReservation(snapshot, id);
   if (!row || row.sendAt === null) return null;
   const reservation = toReservation(row, now);
-  const keypads = await keypadsOf(snapshot).where("id", "in", doorsOf(reservation)).execute();
+  const keypads = await findKeypads(snapshot, doorsOf(reservation));
   const doors = keypads.map((keypad) => ({ id: keypad.id, held: keypad.held === 1 }));
   const timed = timedMessageOf(reservation, {
     keypads: doors,

@@ -21,6 +21,7 @@ import { conflict, enforce, parse } from "../http/errors";
 import { toProperty } from "../property/property";
 import { grantsWithCode } from "../schedule/entries";
 import { deleteGrant, storeGrant } from "../schedule/grants";
+import { findKeypads } from "../store/keypadRows";
 import { staffCodesWithCode } from "../store/staffRows";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
@@ -65,14 +66,9 @@ async function checkedColumns(
   input: ReservationWrite,
   previous: Reservation | null,
 ) {
-  const { db, propertyId, now } = transaction;
+  const { now } = transaction;
   const reservation = merged(input, previous);
-  const keypads = await db
-    .selectFrom("keypads")
-    .select(["id", "codeLength"])
-    .where("propertyId", "=", propertyId)
-    .where("id", "in", doorsOf(reservation).slice(0, LIMITS.doorsPerReservation))
-    .execute();
+  const doors = doorsOf(reservation).slice(0, LIMITS.doorsPerReservation);
   enforce(
     ...checkReservation(reservation, {
       id,
@@ -80,7 +76,7 @@ async function checkedColumns(
       now,
       savedAt: input.savedAt ? Date.parse(input.savedAt) : now,
       timeZone: toProperty(transaction.property).timeZone,
-      keypads,
+      keypads: await findKeypads(transaction, doors),
       otherGrants: await grantsWithCode(transaction, reservation.accessCode),
       staffCodes: await staffCodesWithCode(transaction, reservation.accessCode),
     }),

@@ -3,7 +3,7 @@ import type { StaffCodeRow } from "../database/staffTables";
 import type { StoredGrant } from "./entryChanges";
 import { storeGrant, type GrantSource } from "./grants";
 import { renewGrantOn } from "./renewal";
-import { keypadsOf, updateKeypad } from "../store/keypadRows";
+import { findKeypads, updateKeypad } from "../store/keypadRows";
 import { readSettings } from "../store/settings";
 import type { Transaction } from "../store/store";
 import { staffCodesOf, toStaffCode, updateStaffCode } from "../store/staffRows";
@@ -23,8 +23,7 @@ async function expand(transaction: Transaction, row: StaffCodeRow) {
   const { now } = transaction;
   const staffCode = toStaffCode(row);
   const { timeZone } = await readSettings(transaction);
-  const all = await keypadsOf(transaction).execute();
-  const keypads = all.filter(({ id }) => staffCode.keypadIds.includes(id));
+  const keypads = await findKeypads(transaction, staffCode.keypadIds);
   await updateStaffCode(transaction, row, {
     expandedAt: hasGaps(staffCode.weekly) ? now : null,
     horizon: staffHorizon(staffCode, timeZone, now),

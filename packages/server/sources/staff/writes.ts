@@ -9,7 +9,7 @@ import type { StaffCodeRow } from "../database/staffTables";
 import { conflict, enforce } from "../http/errors";
 import { reservationsOf, toReservation } from "../reservations/rows";
 import { deleteGrant } from "../schedule/grants";
-import { keypadsOf } from "../store/keypadRows";
+import { findKeypads } from "../store/keypadRows";
 import { readSettings } from "../store/settings";
 import type { Transaction } from "../store/store";
 import { leaveTombstone, refuseRevival, whyMissing } from "../store/tombstones";
@@ -55,7 +55,7 @@ async function checkedColumns(
       previous: previous && toStaffCode(previous),
       now,
       timeZone: (await readSettings(transaction)).timeZone,
-      keypads: await keypadsOf(transaction).execute(),
+      keypads: await findKeypads(transaction, fields.keypadIds),
       others: all.filter(({ id }) => id !== previous?.id).map(toStaffCode),
       reservations: recent.map((row) => toReservation(row, now)),
     }),

@@ -1,4 +1,5 @@
 import { serialKey } from "@bbac/core";
+import { inBatches } from "../database/batches";
 import type { KeypadRow } from "../database/tables";
 import { notFound } from "../http/errors";
 import type { Transaction, Snapshot } from "./store";
@@ -8,6 +9,15 @@ export const keypadsOf = ({ db, propertyId }: Snapshot) =>
 
 export const findKeypad = (snapshot: Snapshot, id: string) =>
   keypadsOf(snapshot).where("id", "=", id).executeTakeFirst();
+
+/** In no order, and without those that do not exist. */
+export async function findKeypads(snapshot: Snapshot, ids: readonly string[]) {
+  const found: KeypadRow[] = [];
+  for (const batch of inBatches([...new Set(ids)])) {
+    found.push(...(await keypadsOf(snapshot).where("id", "in", batch).execute()));
+  }
+  return found;
+}
 
 export const findKeypadBySerial = (snapshot: Snapshot, serial: string) =>
   keypadsOf(snapshot).where("serialKey", "=", serialKey(serial)).executeTakeFirst();
