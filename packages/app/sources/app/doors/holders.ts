@@ -22,7 +22,17 @@ export const nameOf = (holder: Holder): string =>
 export const grantOf = (holder: Holder, { timeZone, now }: House): Grant =>
   isReservation(holder) ? reservationGrant(holder) : staffGrant(holder, timeZone, now);
 
-export function doorConfirmations(holder: Holder, house: House): Confirmation[] {
+const confirmations = new WeakMap<House, Map<Holder, readonly Confirmation[]>>();
+
+/** Each of a row's warnings asks, so the answer is kept. */
+export function doorConfirmations(holder: Holder, house: House): readonly Confirmation[] {
+  const known = confirmations.get(house) ?? new Map<Holder, readonly Confirmation[]>();
+  const doors = known.get(holder) ?? findConfirmations(holder, house);
+  confirmations.set(house, known.set(holder, doors));
+  return doors;
+}
+
+function findConfirmations(holder: Holder, house: House): Confirmation[] {
   const { now, timeZone } = house;
   const doors = allDoors(house);
   if (isReservation(holder)) return reservationConfirmations(holder, holder.unreported, doors, now);

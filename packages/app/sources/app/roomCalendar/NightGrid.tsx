@@ -1,5 +1,5 @@
 import { CODE_MEMORY, DAY, wallClockAt } from "@bbac/core";
-import { useDeferredValue, useMemo, useRef, useState } from "react";
+import { useDeferredValue, useLayoutEffect, useMemo, useRef, useState } from "react";
 import {
   Animated,
   ScrollView,
@@ -40,7 +40,7 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
   // Last night is in sight too, as its guests leave today.
   const home = today - 1;
 
-  const [{ origin, start }] = useState({ origin: today - NIGHTS_BACK, start: home });
+  const [origin] = useState(today - NIGHTS_BACK);
   const [firstInSight, setFirstInSight] = useState(home);
   const [topLane, setTopLane] = useState(0);
   const [scrolledDown] = useState(() => new Animated.Value(0));
@@ -48,6 +48,12 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
 
   const leftOf = (night: number) => (night - origin) * size.night;
   const show = (night: number) => across.current?.scrollTo({ x: leftOf(night), animated: false });
+  const [firstOffset] = useState({ x: leftOf(home), y: 0 });
+  // A browser takes no first offset, and would show a frame of the wrong nights.
+  useLayoutEffect(
+    () => across.current?.scrollTo({ ...firstOffset, animated: false }),
+    [firstOffset],
+  );
   function onScrollAcross({ nativeEvent: { contentOffset, layoutMeasurement } }: Scroll) {
     // A browser reports an offset of 0 for a screen that the sign-in has just hidden.
     if (layoutMeasurement.width === 0) return;
@@ -64,15 +70,14 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
   );
 
   const end = Math.max(today + NIGHTS_AHEAD, ...rows.map(({ bars }) => bars.at(-1)?.until ?? 0));
-  const afterSight = firstInSight + Math.ceil((screen.width - size.names) / size.night) + 1;
-  const spareNights = useDeferredValue(SPARE_NIGHTS, 0);
-  const drawn = {
-    from: firstInSight - spareNights,
-    until: Math.min(end, afterSight + spareNights),
-  };
+  const afterSight = firstInSight + Math.ceil((screen.width - size.names) / size.night);
+  // What cannot be seen, free nights included, is left out of the first frame.
+  const firstFrame = useDeferredValue(false, true);
+  const spare = firstFrame ? 0 : SPARE_NIGHTS;
+  const drawn = { from: firstInSight - spare, until: Math.min(end, afterSight + spare) };
   const bookable = {
     from: Math.max(firstInSight - 1, nightOn(nightOf(clock))),
-    until: Math.min(end, afterSight),
+    until: firstFrame ? 0 : Math.min(end, afterSight + 1),
   };
   const bottomLane = topLane + screen.height / size.lane;
   const height = rows.reduce((sum, { lanes }) => sum + lanes * size.lane, 0);
@@ -93,8 +98,7 @@ export function NightGrid({ rows, house }: { rows: readonly RoomRow[]; house: Ho
           ref={across}
           horizontal
           showsHorizontalScrollIndicator={false}
-          contentOffset={{ x: leftOf(start), y: 0 }}
-          // A browser takes no first offset.
+          contentOffset={firstOffset}
           onLayout={() => show(firstInSight)}
           onScroll={onScrollAcross}
           scrollEventThrottle={16}
