@@ -22,10 +22,11 @@ export function ReadAddressBookAhead(): null {
 export function useAddressBook() {
   const { data, error, refetch } = useQuery(addressBook);
   const [asked, setAsked] = useState(false);
-  const asking = data?.access === "denied" && !asked;
+  const denied = data?.access === "denied";
+  const asking = denied && !asked;
   useEffect(() => {
     const readAgain = () => refetch().then(() => setAsked(true));
     if (asking) void askForContacts().then(readAgain, readAgain);
   }, [asking, refetch]);
-  return { book: asking || error ? undefined : data, error, refetch };
+  return { book: asking || (denied && error) ? undefined : data, error, refetch };
 }

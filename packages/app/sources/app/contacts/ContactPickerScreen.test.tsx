@@ -132,6 +132,21 @@ it("offers manual entry when the address book cannot be read", async () => {
   await screen.findByText("Enter manually");
 });
 
+it("keeps the list that it has when a later read fails", async () => {
+  givePermission({ granted: true, accessPrivileges: "limited" });
+  await openPicker();
+  await screen.findByText("Marta Ruiz");
+
+  native.Contact.presentAccessPicker.mockResolvedValue([]);
+  native.Contact.getAllDetails.mockClear().mockRejectedValue(new Error("The provider died"));
+  await press("Share more");
+  await waitFor(() => expect(native.Contact.getAllDetails).toHaveBeenCalled());
+  await expect(
+    screen.findByText("Can't read your contacts", {}, { timeout: 200 }),
+  ).rejects.toThrow();
+  expect(screen.getByText("Marta Ruiz")).toBeTruthy();
+});
+
 it("lists contacts by name, whatever order the phone gives", async () => {
   const blank = { id: "c4", fullName: null, phones: [{ number: "600 000 004" }] };
   givePermission({ granted: true }, [blank, MARTA, { id: "c5", fullName: "ángel Sol" }, CARLOS]);
