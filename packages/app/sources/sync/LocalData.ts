@@ -88,7 +88,8 @@ export class LocalData {
 
   /** A bucket at a time, so that years of history hold up no tap and no save. */
   readonly loadHistory = shareRuns(async () => {
-    for (const index of this.historyLoaded ? [] : EVERY_BUCKET) {
+    if (this.historyLoaded) return;
+    for (const index of EVERY_BUCKET) {
       await this.inTurn(async () => this.builder.prepare(await this.copy.buckets.loadOld(index)));
     }
     await this.step(async () => void (this.historyLoaded = true));
