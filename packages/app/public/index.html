@@ -13,6 +13,7 @@
     <link rel="preload" href="/fonts/semibold.woff2" as="font" crossorigin />
     <link rel="preload" href="/fonts/icons.woff2" as="font" crossorigin />
     <style>
+      /* A browser's time field holds U+202F, a narrow space, which must not fetch a whole font. */
       @font-face {
         font-family: IBMPlexSans_400Regular;
         src: url(/fonts/regular.ttf);
